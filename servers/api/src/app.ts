@@ -2,17 +2,14 @@ import jwt from '@fastify/jwt';
 import type { FastifyInstance } from 'fastify';
 import { createDataFolder, signingSecretOf } from './data-folder';
 import { connectDatabase, type Database } from './db/database';
-import {
-  openFeed,
-  type FeedRepository,
-} from './db/repositories/feed/feed.repository';
+import { openFeed, type FeedRepository } from './feed/feed.repository';
 import { NodeLink } from './db/postgres/nodes';
 import { prepareViewerLookup } from './db/repositories/viewer.repository';
 import { createHttpServer, MAX_PAYLOAD_BYTES } from './http/server';
 import { openPlaces } from './places';
 import { addRoutes } from './routes';
 import { createServices } from './services';
-import { AccessTokens } from './services/access-tokens';
+import { AccessTokens } from './services/accounts/access-tokens';
 import type { Settings } from './settings';
 import { Audience } from './socket/audience';
 import { serveChat } from './socket/chat-events';

@@ -1,5 +1,5 @@
 import type { FastifyInstance } from 'fastify';
-import type { ErasureService } from './services/erasure.service';
+import type { ErasureService } from './services/accounts/erasure.service';
 import { HOUR_MS } from './time';
 
 /** Sweeps on start and then hourly, for as long as the server runs. */

@@ -2,7 +2,7 @@ import { once } from 'node:events';
 import { readdirSync, readFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { expect, onTestFinished, test, vi } from 'vitest';
-import { PhotoFiles } from '../src/services/photo-files';
+import { PhotoFiles } from '../src/services/photos/photo-files';
 import { HOUR_MS } from '../src/time';
 import {
   advanceClock,

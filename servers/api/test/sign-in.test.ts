@@ -2,7 +2,7 @@ import { randomUUID } from 'node:crypto';
 import { readFileSync, statSync } from 'node:fs';
 import { join } from 'node:path';
 import { describe, expect, test, vi } from 'vitest';
-import { AccessTokens } from '../src/services/access-tokens';
+import { AccessTokens } from '../src/services/accounts/access-tokens';
 import { MINUTE_MS, DAY_MS } from '../src/time';
 import {
   advanceClock,

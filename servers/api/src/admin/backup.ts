@@ -6,7 +6,7 @@ import { openPostgres } from '../db/postgres';
 import { photoKeysIn, snapshotPostgres, snapshotSqlite } from '../db/snapshots';
 import { OperatorError } from '../operator-error';
 import type { ServerSettings } from '../settings';
-import { fileNamesOf } from '../services/photo-files';
+import { fileNamesOf } from '../services/photos/photo-files';
 import { requireInstallation, withDatabase } from './connection';
 
 const MAX_SNAPSHOTS = 5;

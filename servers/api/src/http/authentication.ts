@@ -1,6 +1,9 @@
 import type { FastifyInstance } from 'fastify';
 import type { Viewer } from '../db/repositories/viewer.repository';
-import { bearerTokenOf, type AccessTokens } from '../services/access-tokens';
+import {
+  bearerTokenOf,
+  type AccessTokens,
+} from '../services/accounts/access-tokens';
 
 declare module 'fastify' {
   interface FastifyRequest {

@@ -1,6 +1,6 @@
 import { ByDeviceToken, Device } from '@item-sharing/shared/schemas';
 import { NO_CONTENT, noContent, type Api } from '../http/api';
-import type { DeviceService } from '../services/device.service';
+import type { DeviceService } from '../services/alerts/device.service';
 
 const tags = ['Account'];
 

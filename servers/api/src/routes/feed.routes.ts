@@ -8,7 +8,7 @@ import {
 } from '@item-sharing/shared/schemas';
 import { Type } from '@sinclair/typebox';
 import type { Api } from '../http/api';
-import type { FeedService } from '../services/feed.service';
+import type { FeedService } from '../services/items/feed.service';
 
 export function feedRoutes(api: Api, feed: FeedService): void {
   api.get(

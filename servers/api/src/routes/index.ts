@@ -17,7 +17,7 @@ import { monitoringRoutes } from './monitoring.routes';
 import { photoRoutes } from './photo.routes';
 import { placeRoutes } from './place.routes';
 import { safetyRoutes } from './safety.routes';
-import { shelfRoutes } from './shelf.routes';
+import { itemListRoutes } from './item-list.routes';
 import { tileRoutes } from './tile.routes';
 
 // Beside helmet's defaults, which already allow the inline styles of react-native-web.
@@ -61,7 +61,7 @@ export async function addRoutes(
     feedRoutes(guarded, services.feed);
     placeRoutes(guarded, services.places);
     itemRoutes(guarded, services);
-    shelfRoutes(guarded, services);
+    itemListRoutes(guarded, services);
     conversationRoutes(guarded, services);
     safetyRoutes(guarded, services);
   });

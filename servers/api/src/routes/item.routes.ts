@@ -18,7 +18,7 @@ const oneItem = { tags, params: ById, response };
 
 export function itemRoutes(
   api: Api,
-  { handover, photos, posting, shelves }: Services,
+  { handover, photos, posting, itemLists }: Services,
 ): void {
   api.post('/media', {
     config: PER_ADDRESS.upload,
@@ -44,7 +44,7 @@ export function itemRoutes(
   api.get('/items/:id', {
     schema: { ...oneItem, summary: "An item's detail" },
     handler: ({ viewer, params }) =>
-      enveloped(shelves.detail(viewer, params.id)),
+      enveloped(itemLists.detail(viewer, params.id)),
   });
 
   api.patch('/items/:id', {

@@ -1,7 +1,7 @@
 import staticFiles from '@fastify/static';
 import { Type } from '@sinclair/typebox';
 import type { Api } from '../http/api';
-import type { PhotoService } from '../services/photo.service';
+import type { PhotoService } from '../services/photos/photo.service';
 import { PHOTOS_PATH } from '../views/photo.view';
 
 const WEEK_SECONDS = 7 * 24 * 60 * 60;

@@ -1,7 +1,7 @@
 import { answerOf, Place, PlaceQuery } from '@item-sharing/shared/schemas';
 import { Type } from '@sinclair/typebox';
 import type { Api } from '../http/api';
-import type { PlaceService } from '../services/place.service';
+import type { PlaceService } from '../services/places/place.service';
 
 export function placeRoutes(api: Api, places: PlaceService): void {
   api.get(

@@ -1,32 +1,32 @@
 import type { DataFolder } from '../data-folder';
 import type { Database } from '../db/database';
-import type { FeedRepository } from '../db/repositories/feed/feed.repository';
+import type { FeedRepository } from '../feed/feed.repository';
 import { Store } from '../db/store';
 import type { Places } from '../places';
 import type { Settings } from '../settings';
 import type { Audience } from '../socket/audience';
-import type { AccessTokens } from './access-tokens';
-import { AccountService } from './account.service';
+import type { AccessTokens } from './accounts/access-tokens';
+import { AccountService } from './accounts/account.service';
 import { Announcer } from './announcer';
-import { BlockService } from './block.service';
-import { ConversationService } from './conversation.service';
-import { DeviceService } from './device.service';
-import { ErasureService } from './erasure.service';
-import { ExportService } from './export.service';
-import { FeedService } from './feed.service';
-import { HandoverService } from './handover.service';
+import { BlockService } from './safety/block.service';
+import { ConversationService } from './chat/conversation.service';
+import { DeviceService } from './alerts/device.service';
+import { ErasureService } from './accounts/erasure.service';
+import { ExportService } from './accounts/export.service';
+import { FeedService } from './items/feed.service';
+import { HandoverService } from './items/handover.service';
 import { HealthService } from './health.service';
-import { ImpactService } from './impact.service';
-import { MessageService } from './message.service';
-import { ModerationService } from './moderation.service';
-import { NearbyAlertService } from './nearby-alert.service';
-import { PhotoService } from './photo.service';
-import { PlaceService } from './place.service';
-import { PostingService } from './posting.service';
-import { ReportService } from './report.service';
-import { SessionService } from './session.service';
-import { ShelfService } from './shelf.service';
-import { SignInService } from './sign-in.service';
+import { ImpactService } from './impact/impact.service';
+import { MessageService } from './chat/message.service';
+import { ModerationService } from './safety/moderation.service';
+import { NearbyAlertService } from './alerts/nearby-alert.service';
+import { PhotoService } from './photos/photo.service';
+import { PlaceService } from './places/place.service';
+import { PostingService } from './items/posting.service';
+import { ReportService } from './safety/report.service';
+import { SessionService } from './accounts/session.service';
+import { ItemListService } from './items/item-list.service';
+import { SignInService } from './accounts/sign-in.service';
 
 interface Foundations {
   settings: Settings;
@@ -61,7 +61,7 @@ export interface Services {
   posting: PostingService;
   reports: ReportService;
   sessions: SessionService;
-  shelves: ShelfService;
+  itemLists: ItemListService;
   signIn: SignInService;
 }
 
@@ -107,7 +107,7 @@ export function createServices({
     posting: new PostingService(store, places, nearbyAlerts),
     reports: new ReportService(store, announcer),
     sessions,
-    shelves: new ShelfService(store),
+    itemLists: new ItemListService(store),
     signIn: new SignInService(
       store,
       sessions,

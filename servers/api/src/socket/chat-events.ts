@@ -10,7 +10,7 @@ import type { FastifyBaseLogger } from 'fastify';
 import type { Viewer } from '../db/repositories/viewer.repository';
 import { Refusal } from '../refusal';
 import type { Services } from '../services';
-import { bearerTokenOf } from '../services/access-tokens';
+import { bearerTokenOf } from '../services/accounts/access-tokens';
 import { roomsOf } from './audience';
 import type { AppSocket, SocketServer } from './socket-server';
 

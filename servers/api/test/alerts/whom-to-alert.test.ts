@@ -22,7 +22,7 @@ import { cubesAround } from '../../src/db/repositories/home-cubes';
 import { NearbyRepository } from '../../src/db/repositories/nearby.repository';
 import { openSqlite } from '../../src/db/sqlite';
 import { Store } from '../../src/db/store';
-import { NearbyAlertService } from '../../src/services/nearby-alert.service';
+import { NearbyAlertService } from '../../src/services/alerts/nearby-alert.service';
 import type { Audience } from '../../src/socket/audience';
 import { folderForTest, PARIS, serverForTest } from '../support';
 

@@ -7,7 +7,7 @@ import {
   quarterOf,
   radiusMetresOf,
   WORLD,
-} from '../../src/db/repositories/feed/cells';
+} from '../../src/feed/cells';
 
 const degrees = (limit: number) =>
   fc.oneof(

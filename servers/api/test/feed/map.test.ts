@@ -7,8 +7,8 @@ import {
 import fc from 'fast-check';
 import { describe, expect, it, onTestFinished, vi } from 'vitest';
 import { Random } from '../../bench/support/random';
-import type { Filters } from '../../src/db/repositories/feed/feed-search';
-import { Patch } from '../../src/db/repositories/feed/map/patch';
+import type { Filters } from '../../src/feed/feed-search';
+import { Patch } from '../../src/feed/map/patch';
 import { DAY_MS, HOUR_MS } from '../../src/time';
 import { itemsAround, PLACES, searchOf, Shelf, type Point } from './shelf';
 

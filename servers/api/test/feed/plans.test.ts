@@ -4,7 +4,7 @@ import {
   CHANGES_SQL,
   LISTINGS_SQL,
   withWordsSql,
-} from '../../src/db/repositories/feed/sqlite-sql';
+} from '../../src/feed/sqlite-sql';
 import { openSqlite } from '../../src/db/sqlite';
 
 const { sqlite } = openSqlite(':memory:');

@@ -1,6 +1,6 @@
 import { describe, expect, it, onTestFinished } from 'vitest';
 import type { PostgresDatabase } from '../../src/db/database';
-import type { FeedRepository } from '../../src/db/repositories/feed/feed.repository';
+import type { FeedRepository } from '../../src/feed/feed.repository';
 import {
   CARDS_SQL,
   CHANGES_SQL,
@@ -10,7 +10,7 @@ import {
   MATCHES_IN_CELLS_SQL,
   SETTINGS_SQL,
   SNAPSHOT_SQL,
-} from '../../src/db/repositories/feed/postgres-sql';
+} from '../../src/feed/postgres-sql';
 import { ON_POSTGRES } from '../support';
 import { feedForTest, searchOf, Shelf } from './shelf';
 

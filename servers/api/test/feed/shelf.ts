@@ -9,11 +9,8 @@ import { Stock, type StockItem } from '../../bench/support/stock';
 import { connectDatabase, type Database } from '../../src/db/database';
 import { applyMigrations } from '../../src/db/migrate';
 import { MIGRATIONS } from '../../src/db/migrations';
-import type { FeedSearch } from '../../src/db/repositories/feed/feed-search';
-import {
-  openFeed,
-  type FeedRepository,
-} from '../../src/db/repositories/feed/feed.repository';
+import type { FeedSearch } from '../../src/feed/feed-search';
+import { openFeed, type FeedRepository } from '../../src/feed/feed.repository';
 import { databaseForTest, folderForTest } from '../support';
 
 const USERS = 8;

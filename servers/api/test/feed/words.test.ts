@@ -2,7 +2,7 @@ import { searchWords } from '@item-sharing/shared/rules';
 import fc from 'fast-check';
 import { describe, expect, it, vi } from 'vitest';
 import type { SqliteDatabase } from '../../src/db/database';
-import { TextIndex } from '../../src/db/repositories/feed/text-index';
+import { TextIndex } from '../../src/feed/text-index';
 import { ON_POSTGRES } from '../support';
 import { searchOf, Shelf } from './shelf';
 

@@ -1,0 +1,71 @@
+import {
+  ByItem,
+  ItemSummary,
+  OwnItemsQuery,
+  pageOf,
+  PageQuery,
+  Timestamp,
+} from '@item-sharing/shared/schemas';
+import { Type } from '@sinclair/typebox';
+import { NO_CONTENT, noContent, type Api } from '../http/api';
+import type { Services } from '../services';
+
+const tags = ['Lists'];
+const CollectedItem = Type.Object({
+  ...ItemSummary.properties,
+  givenAt: Timestamp,
+});
+
+export function itemListRoutes(api: Api, { itemLists }: Services): void {
+  api.get('/me/items', {
+    schema: {
+      tags,
+      summary: "The user's own items, newest first",
+      querystring: OwnItemsQuery,
+      response: { 200: pageOf(ItemSummary) },
+    },
+    handler: ({ viewer, query }) => itemLists.posted(viewer, query),
+  });
+
+  api.get('/me/collected', {
+    schema: {
+      tags,
+      summary: 'Items given to the user, latest first',
+      querystring: PageQuery,
+      response: { 200: pageOf(CollectedItem) },
+    },
+    handler: ({ viewer, query }) => itemLists.collected(viewer, query),
+  });
+
+  api.get('/favourites', {
+    schema: {
+      tags,
+      summary: 'Favourites, last added first',
+      querystring: PageQuery,
+      response: { 200: pageOf(ItemSummary) },
+    },
+    handler: ({ viewer, query }) => itemLists.favourites(viewer, query),
+  });
+
+  api.put('/favourites/:itemId', {
+    schema: {
+      tags,
+      summary: 'Add a favourite',
+      params: ByItem,
+      response: NO_CONTENT,
+    },
+    handler: ({ viewer, params }, reply) =>
+      noContent(reply, itemLists.addFavourite(viewer, params.itemId)),
+  });
+
+  api.delete('/favourites/:itemId', {
+    schema: {
+      tags,
+      summary: 'Remove a favourite',
+      params: ByItem,
+      response: NO_CONTENT,
+    },
+    handler: ({ viewer, params }, reply) =>
+      noContent(reply, itemLists.removeFavourite(viewer, params.itemId)),
+  });
+}

@@ -1,0 +1,79 @@
+import type { Account, AccountChanges } from '@item-sharing/shared/schemas';
+import type {
+  UserChanges,
+  UserRow,
+} from '../../db/repositories/user.repository';
+import type { Viewer } from '../../db/repositories/viewer.repository';
+import type { Store } from '../../db/store';
+import { Refusal } from '../../refusal';
+import { toAccount } from '../../views/user.view';
+import { acceptedText } from '../accepted-text';
+import { requireOwnPhotos } from '../photos/photo.service';
+import { requireExisting } from './account-status';
+
+export async function loadAccount(
+  store: Store,
+  user: UserRow,
+): Promise<Account> {
+  return toAccount(user, await store.items.countCollected(user.key));
+}
+
+export class AccountService {
+  constructor(private readonly store: Store) {}
+
+  async get(viewer: Viewer): Promise<Account> {
+    return loadAccount(this.store, await this.store.users.byKey(viewer.key));
+  }
+
+  change(viewer: Viewer, changes: AccountChanges): Promise<Account> {
+    return this.store.transaction(async store => {
+      const user = await store.users.lock(viewer.key);
+      requireExisting(user);
+      if (changes.avatarKey)
+        await requireOwnPhotos(store, viewer, [changes.avatarKey], 'avatarKey');
+
+      const changed = await store.users.update(
+        user.key,
+        columnsFor(changes, user),
+      );
+      if ((changed.home_lat === null) !== (changed.home_lng === null)) {
+        throw new Refusal(
+          'invalid_request',
+          'homeLat and homeLng are set and cleared together.',
+          'homeLat',
+        );
+      }
+      return loadAccount(store, changed);
+    });
+  }
+}
+
+/** A column that comes out undefined is left as it is. */
+function columnsFor(changes: AccountChanges, user: UserRow): UserChanges {
+  const { displayName, homeLabel, celebratedCount = 0 } = changes;
+  return {
+    display_name:
+      displayName === undefined
+        ? undefined
+        : acceptedText('displayName', displayName),
+    avatar_key: changes.avatarKey,
+    language: changes.language,
+    theme: changes.theme,
+    home_lat: changes.homeLat,
+    home_lng: changes.homeLng,
+    home_label: homeLabel && acceptedText('homeLabel', homeLabel),
+    radius_km: changes.radiusKm,
+    notify_messages: flagFor(changes.notifyMessages),
+    notify_reserved: flagFor(changes.notifyReserved),
+    notify_nearby: flagFor(changes.notifyNearby),
+    celebrated_count: Math.max(
+      user.celebrated_count,
+      Math.min(celebratedCount, user.given_count),
+    ),
+  };
+}
+
+function flagFor(isOn: boolean | undefined): 0 | 1 | undefined {
+  if (isOn === undefined) return undefined;
+  return isOn ? 1 : 0;
+}

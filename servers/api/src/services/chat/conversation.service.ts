@@ -1,0 +1,121 @@
+import { randomUUID } from 'node:crypto';
+import { OPEN_STATES } from '@item-sharing/shared/rules';
+import type {
+  Conversation,
+  ConversationsQuery,
+  Page,
+} from '@item-sharing/shared/schemas';
+import type { ConversationRow } from '../../db/repositories/conversation.repository';
+import type { MessageRow } from '../../db/repositories/message.repository';
+import { expandPage } from '../../db/repositories/paging';
+import type { UserRow } from '../../db/repositories/user.repository';
+import type { Viewer } from '../../db/repositories/viewer.repository';
+import type { Store } from '../../db/store';
+import { Refusal } from '../../refusal';
+import { toMessage } from '../../views/message.view';
+import { toPerson } from '../../views/user.view';
+import {
+  findVisibleItem,
+  stateConflict,
+  summaryFor,
+} from '../items/item-access';
+import { requireActive, requireSomeoneElse } from '../accounts/account-status';
+
+/** Someone else's conversation answers like one that does not exist. */
+export async function findOwnConversation(
+  store: Store,
+  viewer: Viewer,
+  id: string,
+): Promise<ConversationRow> {
+  const conversation = await store.conversations.find(id, viewer.key);
+  if (!conversation) throw Refusal.notFound('conversation');
+  return conversation;
+}
+
+export function isReadOnly(
+  conversation: ConversationRow,
+  other: UserRow,
+): boolean {
+  return Boolean(conversation.blocked) || other.status === 'deleted';
+}
+
+export class ConversationService {
+  constructor(private readonly store: Store) {}
+
+  /** There is one conversation per item and seeker, so asking again returns it. */
+  async open(viewer: Viewer, itemId: string): Promise<Conversation> {
+    const id = await this.store.transaction(async store => {
+      requireActive(await store.users.lock(viewer.key));
+      const item = await findVisibleItem(store, viewer, itemId);
+      requireSomeoneElse(viewer, item.owner_key);
+      const existing = await store.conversations.findAbout(
+        item.key,
+        viewer.key,
+      );
+      if (existing) return existing.id;
+      if (!OPEN_STATES.includes(item.state)) throw stateConflict(item);
+
+      const conversation = {
+        id: randomUUID(),
+        item_key: item.key,
+        giver_key: item.owner_key,
+        seeker_key: viewer.key,
+        active_at: Date.now(),
+      };
+      await store.conversations.add(conversation);
+      return conversation.id;
+    });
+    return this.get(viewer, id);
+  }
+
+  async get(viewer: Viewer, id: string): Promise<Conversation> {
+    const row = await findOwnConversation(this.store, viewer, id);
+    return (await this.describing(viewer, [row]))(row);
+  }
+
+  async list(
+    viewer: Viewer,
+    query: ConversationsQuery,
+  ): Promise<Page<Conversation>> {
+    const page = await this.store.conversations.listedFor(viewer.key, query);
+    return expandPage(page, await this.describing(viewer, page.data));
+  }
+
+  /** Reads what these conversations show in three queries, however many they are. */
+  private async describing(
+    viewer: Viewer,
+    rows: ConversationRow[],
+  ): Promise<(row: ConversationRow) => Promise<Conversation>> {
+    const { items, users, messages } = this.store;
+    const [itemAt, userAt, messageAt] = await Promise.all([
+      items.byKeys(
+        rows.map(row => row.item_key),
+        viewer.key,
+      ),
+      users.byKeys(rows.map(row => row.other_key)),
+      messages.byKeys(rows.flatMap(row => row.last_message_key ?? [])),
+    ]);
+
+    async function lastShownIn(
+      row: ConversationRow,
+    ): Promise<MessageRow | undefined> {
+      if (row.last_message_key === null) return undefined;
+      if (!row.blocked) return messageAt(row.last_message_key);
+      return (await messages.shownIn(row, { limit: 1 })).data[0];
+    }
+
+    return async row => {
+      const [item, other] = [itemAt(row.item_key), userAt(row.other_key)];
+      const lastMessage = await lastShownIn(row);
+      return {
+        id: row.id,
+        item: summaryFor(viewer, item),
+        otherUser: toPerson(other),
+        seekerIsRecipient: item.recipient_key === row.seeker_key,
+        lastMessage: lastMessage ? toMessage(lastMessage) : null,
+        unread: row.unread,
+        readOnly: isReadOnly(row, other),
+      };
+    };
+  }
+}

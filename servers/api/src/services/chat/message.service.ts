@@ -1,0 +1,137 @@
+import { randomUUID } from 'node:crypto';
+import { setImmediate as nextTurn } from 'node:timers/promises';
+import { LIMITS } from '@item-sharing/shared/rules';
+import type {
+  Message,
+  OutgoingMessage,
+  Page,
+  PageQuery,
+} from '@item-sharing/shared/schemas';
+import type { ConversationRow } from '../../db/repositories/conversation.repository';
+import { mapPage } from '../../db/repositories/paging';
+import type { UserRow } from '../../db/repositories/user.repository';
+import type { Viewer } from '../../db/repositories/viewer.repository';
+import type { Store } from '../../db/store';
+import { Refusal } from '../../refusal';
+import { MINUTE_MS } from '../../time';
+import { toMessage } from '../../views/message.view';
+import { acceptedText } from '../accepted-text';
+import type { Announcer } from '../announcer';
+import { findOwnConversation, isReadOnly } from './conversation.service';
+import { requireActive } from '../accounts/account-status';
+
+interface Sent {
+  message: Message;
+  /** Missing for a repeat, which nobody hears of again. */
+  delivery?: { reader: UserRow; unread: number; itemKey: number };
+}
+
+export class MessageService {
+  constructor(
+    private readonly store: Store,
+    private readonly announcer: Announcer,
+  ) {}
+
+  async list(
+    viewer: Viewer,
+    conversationId: string,
+    page: PageQuery,
+  ): Promise<Page<Message>> {
+    const conversation = await findOwnConversation(
+      this.store,
+      viewer,
+      conversationId,
+    );
+    return mapPage(
+      await this.store.messages.shownIn(conversation, page),
+      toMessage,
+    );
+  }
+
+  async send(viewer: Viewer, outgoing: OutgoingMessage): Promise<Message> {
+    const { message, delivery } = await this.store.transaction(store =>
+      record(store, viewer, outgoing),
+    );
+    if (delivery) {
+      const { reader, unread, itemKey } = delivery;
+      const { conversationId } = message;
+      this.announcer.message(message, [reader.key, viewer.key]);
+      // Messages that arrived meanwhile go ahead of this one's alert and count.
+      await nextTurn();
+      const { id: itemId } = await this.store.items.byKey(itemKey, reader.key);
+      this.announcer.push(reader, { kind: 'message', itemId, conversationId });
+      await this.announcer.unread(reader.key, { conversationId, unread });
+    }
+    return message;
+  }
+
+  async markRead(viewer: Viewer, conversationId: string): Promise<void> {
+    const conversation = await findOwnConversation(
+      this.store,
+      viewer,
+      conversationId,
+    );
+    if (conversation.unread === 0) return;
+    await this.store.conversations.markRead(conversation, viewer.key);
+    await this.announcer.unread(viewer.key, { conversationId, unread: 0 });
+  }
+}
+
+async function record(
+  store: Store,
+  viewer: Viewer,
+  { clientId, conversationId, text }: OutgoingMessage,
+): Promise<Sent> {
+  const sender = await store.users.byKey(viewer.key);
+  const repeat = await store.messages.findSent(sender.key, clientId);
+  if (repeat) return { message: toMessage(repeat) };
+
+  const conversation = await findOwnConversation(store, viewer, conversationId);
+  const reader = await store.users.byKey(conversation.other_key);
+  await requireMayWrite(store, sender, reader, conversation);
+  const stored = await store.messages.insert({
+    id: randomUUID(),
+    conversation_key: conversation.key,
+    sender_key: sender.key,
+    client_id: clientId,
+    text: acceptedText('message', text, 'text'),
+    // A thread keeps its order even when the clock is set back.
+    sent_at: Math.max(Date.now(), conversation.active_at),
+  });
+  return {
+    message: toMessage({
+      ...stored,
+      conversation_id: conversation.id,
+      sender_id: sender.id,
+    }),
+    delivery: {
+      reader,
+      itemKey: conversation.item_key,
+      unread: await store.conversations.noteMessage(conversation, stored),
+    },
+  };
+}
+
+async function requireMayWrite(
+  store: Store,
+  sender: UserRow,
+  reader: UserRow,
+  conversation: ConversationRow,
+): Promise<void> {
+  requireActive(sender);
+  if (isReadOnly(conversation, reader)) {
+    throw new Refusal(
+      'conversation_read_only',
+      'This conversation takes no more messages.',
+    );
+  }
+  if (
+    (await store.messages.countSentAfter(sender.key, Date.now() - MINUTE_MS)) >=
+    LIMITS.messagesPerMinute
+  ) {
+    throw new Refusal(
+      'rate_limited',
+      `At most ${LIMITS.messagesPerMinute} messages can be sent in a minute.`,
+    );
+  }
+}

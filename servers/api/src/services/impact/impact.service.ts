@@ -1,0 +1,53 @@
+import { CATEGORIES, stepReached } from '@item-sharing/shared/rules';
+import type {
+  CelebrationClaim,
+  CelebrationVerdict,
+  ImpactRecord,
+} from '@item-sharing/shared/schemas';
+import type { Viewer } from '../../db/repositories/viewer.repository';
+import type { Store } from '../../db/store';
+import type { Settings } from '../../settings';
+import { isoTime } from '../../time';
+
+/** The facts from which the device derives badges and totals. */
+export class ImpactService {
+  constructor(
+    private readonly store: Store,
+    private readonly factors: Settings['impactFactors'],
+  ) {}
+
+  async recordOf(viewer: Viewer): Promise<ImpactRecord> {
+    const gifts = await this.store.items.giftsOf(viewer.key);
+    return {
+      gifts: gifts.map(({ id, title, category, given_at }) => ({
+        itemId: id,
+        title,
+        category,
+        givenAt: isoTime(given_at),
+      })),
+      factors: CATEGORIES.map(category => ({
+        category,
+        ...this.factors[category],
+      })),
+    };
+  }
+
+  /** Of several devices that see a new badge, the first to ask celebrates it, and may ask again if the answer is lost. */
+  claimCelebration(
+    viewer: Viewer,
+    { claimId, givenCount }: CelebrationClaim,
+  ): Promise<CelebrationVerdict> {
+    return this.store.transaction(async store => {
+      const user = await store.users.lock(viewer.key);
+      const step = stepReached(givenCount);
+      if (!step || givenCount > user.given_count) return { granted: false };
+      if (user.celebrated_count >= step.from)
+        return { granted: user.celebration_claim === claimId };
+      await store.users.update(user.key, {
+        celebrated_count: givenCount,
+        celebration_claim: claimId,
+      });
+      return { granted: true };
+    });
+  }
+}

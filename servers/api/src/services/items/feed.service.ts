@@ -1,0 +1,90 @@
+import {
+  CATEGORIES,
+  LIMITS,
+  searchWords,
+  sectionMaxAgeMs,
+  sectionReachMetres,
+} from '@item-sharing/shared/rules';
+import type {
+  Cluster,
+  FeedFilters,
+  FeedQuery,
+  ItemSummary,
+  MapQuery,
+  Page,
+} from '@item-sharing/shared/schemas';
+import type { Filters } from '../../feed/feed-search';
+import type { FeedRepository } from '../../feed/feed.repository';
+import { Patch } from '../../feed/map/patch';
+import type { Viewer } from '../../db/repositories/viewer.repository';
+import { Refusal } from '../../refusal';
+import { acceptedText } from '../accepted-text';
+import { feedCursorOf, positionAt } from './feed-cursor';
+import { queriedPoint } from '../queried-point';
+
+/** With no limit on distance and the newest first, the origin plays no part. */
+const ANYWHERE = { lat: 0, lng: 0 };
+
+function filtersFor(viewer: Viewer, query: FeedFilters): Filters {
+  const {
+    section = 'all',
+    postedWithin = 'any',
+    radiusKm = viewer.radius_km,
+  } = query;
+  const origin = queriedPoint(query);
+  if (!origin && section !== 'all') {
+    throw new Refusal(
+      'location_required',
+      `The section "${section}" needs lat and lng.`,
+      'lat',
+    );
+  }
+  const wanted = query.categories?.split(',') ?? [];
+  return {
+    viewerKey: viewer.key,
+    origin: origin ?? ANYWHERE,
+    reachMetres: sectionReachMetres(section, radiusKm),
+    postedSince: Math.max(
+      0,
+      Date.now() - sectionMaxAgeMs(section, postedWithin),
+    ),
+    categories: CATEGORIES.filter(category => wanted.includes(category)),
+    words: searchWords(acceptedText('search', query.q ?? '', 'q')),
+  };
+}
+
+function patchOf(clusterId: string): Patch {
+  const patch = Patch.named(clusterId);
+  if (patch) return patch;
+  throw new Refusal(
+    'invalid_request',
+    'This cluster is not from the map.',
+    'cluster',
+  );
+}
+
+export class FeedService {
+  constructor(private readonly feed: FeedRepository) {}
+
+  async list(viewer: Viewer, query: FeedQuery): Promise<Page<ItemSummary>> {
+    const sort = queriedPoint(query) ? (query.sort ?? 'distance') : 'newest';
+    const { items, next } = await this.feed.find({
+      ...filtersFor(viewer, query),
+      patch: query.cluster ? patchOf(query.cluster) : undefined,
+      sort,
+      after: query.cursor ? positionAt(sort, query.cursor) : null,
+      limit: query.limit ?? LIMITS.pageSize.default,
+    });
+    return { data: items, nextCursor: next && feedCursorOf(sort, next) };
+  }
+
+  clusters(viewer: Viewer, query: MapQuery): Promise<Cluster[]> {
+    if (query.south > query.north)
+      throw new Refusal(
+        'invalid_request',
+        'south must not exceed north.',
+        'south',
+      );
+    return this.feed.clusters(filtersFor(viewer, query), query);
+  }
+}

@@ -1,0 +1,133 @@
+import type { Item } from '@item-sharing/shared/schemas';
+import type { StateChange } from '../../db/repositories/item-state.repository';
+import type { ItemRow } from '../../db/repositories/item.repository';
+import type { UserRow } from '../../db/repositories/user.repository';
+import type { Viewer } from '../../db/repositories/viewer.repository';
+import type { Store } from '../../db/store';
+import { Refusal } from '../../refusal';
+import type { Announcer } from '../announcer';
+import { findOwnItem, loadDetail, stateConflict } from './item-access';
+import { requireActive, requireSomeoneElse } from '../accounts/account-status';
+
+interface Step {
+  /** One conditional write. */
+  write(store: Store, item: ItemRow, owner: UserRow): Promise<StateChange[]>;
+  /** Whether the item is already as asked, so that a repeat succeeds and changes nothing. */
+  isDone(item: ItemRow): boolean;
+  /** Runs once the write has committed, and not for a repeat. */
+  onTaken?(change: StateChange): Promise<void>;
+}
+
+/** The owner's steps from available to given. */
+export class HandoverService {
+  constructor(
+    private readonly store: Store,
+    private readonly announcer: Announcer,
+  ) {}
+
+  async reserve(viewer: Viewer, id: string, userId: string): Promise<Item> {
+    const recipientKey = await this.recipientKeyOf(viewer, id, userId);
+    return this.take(viewer, id, {
+      isDone: item =>
+        item.state === 'reserved' && item.recipient_key === recipientKey,
+      write: async (store, item) => {
+        const conversation = await store.conversations.findAbout(
+          item.key,
+          recipientKey,
+        );
+        const { status } = await store.users.byKey(recipientKey);
+        if (!conversation || conversation.blocked || status !== 'active')
+          throw unknownRecipient();
+        return store.itemStates.reserve(item.key, recipientKey);
+      },
+      onTaken: item => this.pushReserved(item, recipientKey),
+    });
+  }
+
+  unreserve(viewer: Viewer, id: string): Promise<Item> {
+    return this.take(viewer, id, {
+      isDone: item => item.state === 'available',
+      write: (store, item) => store.itemStates.unreserve(item.key),
+    });
+  }
+
+  /** The only place where a given count changes: with the write that gives, or not at all. */
+  async give(viewer: Viewer, id: string, userId: string): Promise<Item> {
+    const recipientKey = await this.recipientKeyOf(viewer, id, userId);
+    return this.take(viewer, id, {
+      isDone: item =>
+        item.given_at !== null && item.recipient_key === recipientKey,
+      write: async (store, item, owner) => {
+        const givenCount = owner.given_count + 1;
+        const changes = await store.itemStates.give(
+          item.key,
+          recipientKey,
+          givenCount,
+        );
+        if (changes.length > 0)
+          await store.users.update(owner.key, { given_count: givenCount });
+        return changes;
+      },
+    });
+  }
+
+  withdraw(viewer: Viewer, id: string): Promise<Item> {
+    return this.take(viewer, id, {
+      isDone: item => item.withdrawn_at !== null,
+      write: (store, item) => store.itemStates.withdraw(item.key),
+    });
+  }
+
+  private async take(viewer: Viewer, id: string, step: Step): Promise<Item> {
+    const changes = await this.store.transaction(async store => {
+      const owner = await store.users.lock(viewer.key);
+      requireActive(owner);
+      const item = await findOwnItem(store, viewer, id);
+      if (step.isDone(item)) return [];
+      const written = await step.write(store, item, owner);
+      if (written.length === 0) throw stateConflict(item);
+      return written;
+    });
+    await this.announcer.itemStates(changes);
+    if (changes[0]) await step.onTaken?.(changes[0]);
+    return loadDetail(
+      this.store,
+      viewer,
+      await findOwnItem(this.store, viewer, id),
+    );
+  }
+
+  private async pushReserved(
+    item: StateChange,
+    recipientKey: number,
+  ): Promise<void> {
+    const { conversations, users } = this.store;
+    const conversation = await conversations.findAbout(item.key, recipientKey);
+    if (!conversation || conversation.blocked) return;
+    this.announcer.push(await users.byKey(recipientKey), {
+      kind: 'reserved',
+      itemId: item.id,
+      conversationId: conversation.id,
+    });
+  }
+
+  private async recipientKeyOf(
+    viewer: Viewer,
+    itemId: string,
+    userId: string,
+  ): Promise<number> {
+    await findOwnItem(this.store, viewer, itemId);
+    const recipient = await this.store.users.find('id', userId);
+    if (!recipient) throw unknownRecipient();
+    requireSomeoneElse(viewer, recipient.key);
+    return recipient.key;
+  }
+}
+
+function unknownRecipient(): Refusal {
+  return new Refusal(
+    'recipient_unknown',
+    'The recipient must have an open conversation about the item.',
+    'userId',
+  );
+}

@@ -1,0 +1,74 @@
+import type {
+  ItemSummary,
+  Item,
+  OwnItemsQuery,
+  Page,
+  PageQuery,
+} from '@item-sharing/shared/schemas';
+import { mapPage } from '../../db/repositories/paging';
+import type { Viewer } from '../../db/repositories/viewer.repository';
+import type { Store } from '../../db/store';
+import { isoTime } from '../../time';
+import { findVisibleItem, loadDetail, summaryFor } from './item-access';
+import { requireExisting } from '../accounts/account-status';
+
+/** Items outside Discover: one by its id, and a user's own lists. */
+export class ItemListService {
+  constructor(private readonly store: Store) {}
+
+  async detail(viewer: Viewer, id: string): Promise<Item> {
+    return loadDetail(
+      this.store,
+      viewer,
+      await findVisibleItem(this.store, viewer, id),
+    );
+  }
+
+  async posted(
+    viewer: Viewer,
+    query: OwnItemsQuery,
+  ): Promise<Page<ItemSummary>> {
+    return mapPage(await this.store.items.ownedBy(viewer.key, query), item =>
+      summaryFor(viewer, item),
+    );
+  }
+
+  async collected(
+    viewer: Viewer,
+    page: PageQuery,
+  ): Promise<Page<ItemSummary & { givenAt: string }>> {
+    return mapPage(
+      await this.store.items.collectedBy(viewer.key, page),
+      item => ({
+        ...summaryFor(viewer, item),
+        givenAt: isoTime(item.given_at),
+      }),
+    );
+  }
+
+  async favourites(
+    viewer: Viewer,
+    page: PageQuery,
+  ): Promise<Page<ItemSummary>> {
+    return mapPage(await this.store.items.favouredBy(viewer.key, page), item =>
+      summaryFor(viewer, item),
+    );
+  }
+
+  addFavourite(viewer: Viewer, itemId: string): Promise<void> {
+    return this.store.transaction(async store => {
+      requireExisting(await store.users.lock(viewer.key));
+      const item = await findVisibleItem(store, viewer, itemId);
+      await store.favourites.add({
+        user_key: viewer.key,
+        item_key: item.key,
+        created_at: Date.now(),
+      });
+    });
+  }
+
+  async removeFavourite(viewer: Viewer, itemId: string): Promise<void> {
+    const item = await this.store.items.find(itemId, viewer.key);
+    if (item) await this.store.favourites.remove(viewer.key, item.key);
+  }
+}

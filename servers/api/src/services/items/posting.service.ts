@@ -1,0 +1,168 @@
+import { randomUUID } from 'node:crypto';
+import {
+  LIMITS,
+  OPEN_STATES,
+  pointAt,
+  type GeoPoint,
+} from '@item-sharing/shared/rules';
+import type { Item, ItemChanges, NewItem } from '@item-sharing/shared/schemas';
+import { cellNumberAt } from '../../feed/cells';
+import { searchTextOf } from '../../feed/search-text';
+import type { ItemRow } from '../../db/repositories/item.repository';
+import type { Viewer } from '../../db/repositories/viewer.repository';
+import type { Store } from '../../db/store';
+import type { Places } from '../../places';
+import { Refusal } from '../../refusal';
+import { acceptedText } from '../accepted-text';
+import { offsetFor } from './fuzzing';
+import { findOwnItem, loadDetail, stateConflict } from './item-access';
+import type { NearbyAlertService } from '../alerts/nearby-alert.service';
+import { requireOwnPhotos } from '../photos/photo.service';
+import { requireActive } from '../accounts/account-status';
+
+type Content = Omit<NewItem, 'clientId' | 'lat' | 'lng'>;
+
+type ContentColumns = Pick<
+  ItemRow,
+  | 'title'
+  | 'description'
+  | 'category'
+  | 'availability'
+  | 'pickup_instructions'
+  | 'first_photo_key'
+  | 'search_text'
+  | 'updated_at'
+>;
+
+type PlaceColumns = Pick<
+  ItemRow,
+  | 'exact_lat'
+  | 'exact_lng'
+  | 'offset_metres'
+  | 'offset_bearing'
+  | 'public_lat'
+  | 'public_lng'
+  | 'area_label'
+  | 'cell'
+>;
+
+export class PostingService {
+  constructor(
+    private readonly store: Store,
+    private readonly places: Places,
+    private readonly nearbyAlerts: NearbyAlertService,
+  ) {}
+
+  /** A repeat of the same `clientId` answers with the item that it already made. */
+  async post(viewer: Viewer, draft: NewItem): Promise<Item> {
+    const { detail, created } = await this.store.transaction(async store => {
+      requireActive(await store.users.lock(viewer.key));
+      const posted = await store.items.findPosted(viewer.key, draft.clientId);
+      if (posted) return { detail: await loadDetail(store, viewer, posted) };
+
+      const content = await acceptedContent(store, viewer, draft);
+      if (
+        (await store.items.countOpen(viewer.key)) >= LIMITS.openItemsPerUser
+      ) {
+        throw new Refusal(
+          'item_limit_reached',
+          `At most ${LIMITS.openItemsPerUser} items can be open at once.`,
+        );
+      }
+      const key = await store.items.insert({
+        id: randomUUID(),
+        owner_key: viewer.key,
+        client_id: draft.clientId,
+        created_at: content.updated_at,
+        ...content,
+        ...(await this.place(store, viewer, draft)),
+      });
+      await store.photos.setOfItem(key, draft.photoKeys);
+      const item = await store.items.byKey(key, viewer.key);
+      return { detail: await loadDetail(store, viewer, item), created: item };
+    });
+    if (created) this.nearbyAlerts.announce(created);
+    return detail;
+  }
+
+  /** The location is not among the changes: a second public point would help to find the exact one. */
+  edit(viewer: Viewer, id: string, changes: ItemChanges): Promise<Item> {
+    return this.store.transaction(async store => {
+      requireActive(await store.users.lock(viewer.key));
+      const item = await findOwnItem(store, viewer, id);
+      if (!OPEN_STATES.includes(item.state)) throw stateConflict(item);
+
+      const { photoKeys = [], ...current } = await loadDetail(
+        store,
+        viewer,
+        item,
+      );
+      const content = { ...current, photoKeys, ...changes };
+      await store.items.update(
+        item.key,
+        await acceptedContent(store, viewer, content),
+      );
+      await store.photos.setOfItem(item.key, content.photoKeys);
+      return loadDetail(
+        store,
+        viewer,
+        await store.items.byKey(item.key, viewer.key),
+      );
+    });
+  }
+
+  private async place(
+    store: Store,
+    viewer: Viewer,
+    exact: GeoPoint,
+  ): Promise<PlaceColumns> {
+    const { metres, bearing } = offsetFor(
+      exact,
+      await store.items.placementsOf(viewer.key),
+    );
+    const publicPoint = pointAt(exact, metres, bearing);
+    return {
+      exact_lat: exact.lat,
+      exact_lng: exact.lng,
+      offset_metres: metres,
+      offset_bearing: bearing,
+      public_lat: publicPoint.lat,
+      public_lng: publicPoint.lng,
+      area_label: this.places.areaLabelAt(publicPoint),
+      cell: cellNumberAt(publicPoint),
+    };
+  }
+}
+
+async function acceptedContent(
+  store: Store,
+  viewer: Viewer,
+  content: Content,
+): Promise<ContentColumns> {
+  const { photoKeys } = content;
+  const { min, max } = LIMITS.photosPerItem;
+  if (photoKeys.length < min || photoKeys.length > max) {
+    throw new Refusal(
+      'photo_count',
+      `An item has ${min} to ${max} photos.`,
+      'photoKeys',
+    );
+  }
+  await requireOwnPhotos(store, viewer, photoKeys, 'photoKeys');
+
+  const title = acceptedText('title', content.title);
+  const description = acceptedText('description', content.description ?? '');
+  return {
+    title,
+    description,
+    category: content.category,
+    availability: acceptedText('availability', content.availability ?? ''),
+    pickup_instructions: acceptedText(
+      'pickupInstructions',
+      content.pickupInstructions ?? '',
+    ),
+    first_photo_key: photoKeys[0] ?? null,
+    search_text: searchTextOf(title, description),
+    updated_at: Date.now(),
+  };
+}

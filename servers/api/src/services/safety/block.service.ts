@@ -1,0 +1,62 @@
+import type {
+  BlockedPerson,
+  Page,
+  PageQuery,
+} from '@item-sharing/shared/schemas';
+import { mapPage } from '../../db/repositories/paging';
+import type { Viewer } from '../../db/repositories/viewer.repository';
+import type { Store } from '../../db/store';
+import { Refusal } from '../../refusal';
+import { toBlockedPerson } from '../../views/user.view';
+import type { Announcer } from '../announcer';
+import {
+  requireExisting,
+  requireSomeoneElse,
+} from '../accounts/account-status';
+
+export class BlockService {
+  constructor(
+    private readonly store: Store,
+    private readonly announcer: Announcer,
+  ) {}
+
+  async list(viewer: Viewer, page: PageQuery): Promise<Page<BlockedPerson>> {
+    return mapPage(
+      await this.store.blocks.madeBy(viewer.key, page),
+      toBlockedPerson,
+    );
+  }
+
+  async block(viewer: Viewer, userId: string): Promise<void> {
+    const otherKey = await this.otherKeyOf(viewer, userId);
+    const released = await this.store.transaction(async store => {
+      requireExisting(await store.users.lock(viewer.key));
+      await store.blocks.add({
+        blocker_key: viewer.key,
+        blocked_key: otherKey,
+        created_at: Date.now(),
+      });
+      return store.itemStates.releaseReservations(viewer.key, otherKey);
+    });
+    await this.announcer.itemStates(released);
+    await this.announceAccess([viewer.key, otherKey]);
+  }
+
+  async unblock(viewer: Viewer, userId: string): Promise<void> {
+    const otherKey = await this.otherKeyOf(viewer, userId);
+    await this.store.blocks.remove(viewer.key, otherKey);
+    await this.announceAccess([viewer.key, otherKey]);
+  }
+
+  private async otherKeyOf(viewer: Viewer, userId: string): Promise<number> {
+    const other = await this.store.users.find('id', userId);
+    if (!other) throw Refusal.notFound('user');
+    requireSomeoneElse(viewer, other.key);
+    return other.key;
+  }
+
+  private async announceAccess(userKeys: number[]): Promise<void> {
+    this.announcer.accessChanged(userKeys);
+    await Promise.all(userKeys.map(key => this.announcer.unread(key)));
+  }
+}
