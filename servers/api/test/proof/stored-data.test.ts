@@ -3,6 +3,7 @@ import { join } from 'node:path';
 import { expect, onTestFinished, test } from 'vitest';
 import { runCommand } from '../../src/admin/commands';
 import { ROOT } from '../../src/installation';
+import { MINUTE_MS } from '../../src/time';
 import { advanceClock, Client, dataOf, TestServer, TestUser } from '../support';
 
 const FIXTURES = join(ROOT, 'fixtures');
@@ -31,7 +32,8 @@ test.each(readdirSync(FIXTURES))(
     const { recordedAt, accounts }: Recording = JSON.parse(
       readFileSync(join(FIXTURES, name, 'server.json'), 'utf8'),
     );
-    advanceClock(recordedAt - Date.now());
+    // The hourly limit on nearby alerts is stored too, so let it pass.
+    advanceClock(recordedAt + 61 * MINUTE_MS - Date.now());
     const server = await serverOver(join(FIXTURES, name, 'data'));
 
     const users = [];
