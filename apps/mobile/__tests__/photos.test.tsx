@@ -14,7 +14,7 @@ import { request, RESULTS } from 'react-native-permissions';
 import { ToastProvider } from '@item-sharing/shared/components';
 import { AppearanceProvider } from '@item-sharing/shared/contexts';
 import { LIMITS } from '@item-sharing/shared/rules';
-import { usePhotoPicker } from '../src/components/photos/usePhotoPicker';
+import { usePhotoPicker } from '../src/hooks/usePhotoPicker';
 import { PhotoViewer } from '../src/platform/photo-viewer';
 import { pickPhotos } from '../src/platform/photos';
 

@@ -4,7 +4,7 @@ import { CORNER, SIZE, SPACE } from '../constants';
 import { usePalette } from '../contexts';
 import { Icon, type IconDefinition } from './Icon';
 import { Tappable, type TappableProps } from './Tappable';
-import { Words, type Tone } from './Words';
+import { AppText, type Tone } from './AppText';
 
 const KINDS = {
   filled: { ink: 'onPrimary', fill: 'primary', edge: 'primary' },
@@ -56,9 +56,9 @@ export function ActionButton({
       ) : (
         icon && <Icon icon={icon} tone={ink} />
       )}
-      <Words size="row" tone={ink} strong centred style={styles.label}>
+      <AppText size="row" tone={ink} strong centred style={styles.label}>
         {label}
-      </Words>
+      </AppText>
     </Tappable>
   );
 }

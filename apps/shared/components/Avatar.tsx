@@ -4,7 +4,7 @@ import { Image, StyleSheet, View } from 'react-native';
 import { usePalette, useSession } from '../contexts';
 import type { Person } from '../schemas';
 import { Icon } from './Icon';
-import { Words } from './Words';
+import { AppText } from './AppText';
 
 interface Props {
   person: Pick<Person, 'displayName' | 'avatarUrl'>;
@@ -29,14 +29,14 @@ export function Avatar({ person, size = 40 }: Props): ReactElement {
       ]}
     >
       {initial ? (
-        <Words
+        <AppText
           tone="primary"
           strong
           allowFontScaling={false}
           style={{ fontSize: size * 0.42, lineHeight: size * 0.56 }}
         >
           {initial.toUpperCase()}
-        </Words>
+        </AppText>
       ) : (
         <Icon icon={faUser} size={size * 0.42} tone="primary" />
       )}

@@ -4,7 +4,7 @@ import { CORNER, SIZE, SPACE } from '../constants';
 import { usePalette } from '../contexts';
 import { Icon, type IconDefinition } from './Icon';
 import { Tappable } from './Tappable';
-import { Words } from './Words';
+import { AppText } from './AppText';
 
 interface Props {
   label: string;
@@ -40,9 +40,9 @@ export function Chip({
         ]}
       >
         {icon && <Icon icon={icon} size={13} tone={ink} />}
-        <Words size="small" tone={ink} strong>
+        <AppText size="small" tone={ink} strong>
           {label}
-        </Words>
+        </AppText>
       </View>
     </Tappable>
   );

@@ -4,7 +4,7 @@ import { SPACE } from '../constants';
 import { Chip } from './Chip';
 import { FieldNote } from './FieldNote';
 import type { IconDefinition } from './Icon';
-import { Words } from './Words';
+import { AppText } from './AppText';
 
 export interface Choice<Value> {
   value: Value;
@@ -30,7 +30,7 @@ export function ChipChoice<Value extends string>({
 }: Props<Value>): ReactElement {
   return (
     <View>
-      <Words strong>{label}</Words>
+      <AppText strong>{label}</AppText>
       <View role="radiogroup" aria-label={label} style={styles.chips}>
         {choices.map(choice => (
           <Chip

@@ -13,7 +13,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { CORNER, SPACE } from '../constants';
 import { usePalette } from '../contexts';
 import { ActionButton, type ActionButtonProps } from './ActionButton';
-import { Words } from './Words';
+import { AppText } from './AppText';
 
 export interface DialogProps {
   title: string;
@@ -82,12 +82,12 @@ export function DialogPanel({
         <ScrollView keyboardShouldPersistTaps="handled">
           {banner}
           <View style={styles.content}>
-            {!hideTitle && <Words size="section">{title}</Words>}
+            {!hideTitle && <AppText size="section">{title}</AppText>}
             {children}
             {error && (
-              <Words tone="error" role="alert">
+              <AppText tone="error" role="alert">
                 {error}
-              </Words>
+              </AppText>
             )}
           </View>
         </ScrollView>

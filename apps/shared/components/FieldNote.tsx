@@ -1,5 +1,5 @@
 import type { ReactElement } from 'react';
-import { Words } from './Words';
+import { AppText } from './AppText';
 
 interface Props {
   id?: string;
@@ -12,13 +12,13 @@ export function FieldNote({ id, hint, error }: Props): ReactElement | null {
   const note = error ?? hint;
   if (!note) return null;
   return (
-    <Words
+    <AppText
       id={id}
       size="small"
       tone={error ? 'error' : 'muted'}
       role={error ? 'alert' : undefined}
     >
       {note}
-    </Words>
+    </AppText>
   );
 }

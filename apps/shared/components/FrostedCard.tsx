@@ -3,7 +3,7 @@ import { StyleSheet, View, type ViewProps } from 'react-native';
 import { CORNER, SPACE } from '../constants';
 import { usePalette } from '../contexts';
 import { Frost } from './Frost';
-import { Words } from './Words';
+import { AppText } from './AppText';
 
 interface Props extends ViewProps {
   title?: string;
@@ -29,7 +29,7 @@ export function FrostedCard({
       ]}
     >
       <Frost />
-      {title && <Words size="section">{title}</Words>}
+      {title && <AppText size="section">{title}</AppText>}
       {children}
     </View>
   );

@@ -3,7 +3,7 @@ import { FontAwesomeIcon } from '@fortawesome/react-native-fontawesome';
 import { memo, type ReactElement } from 'react';
 import { View } from 'react-native';
 import { usePalette } from '../contexts';
-import type { Tone } from './Words';
+import type { Tone } from './AppText';
 
 export type { IconDefinition };
 

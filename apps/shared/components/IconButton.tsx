@@ -3,7 +3,7 @@ import { StyleSheet } from 'react-native';
 import { SIZE } from '../constants';
 import { Icon, type IconDefinition } from './Icon';
 import { Tappable, type TappableProps } from './Tappable';
-import type { Tone } from './Words';
+import type { Tone } from './AppText';
 
 interface Props extends Omit<TappableProps, 'children'> {
   icon: IconDefinition;

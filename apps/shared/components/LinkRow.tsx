@@ -5,7 +5,7 @@ import { SIZE, SPACE } from '../constants';
 import { usePalette } from '../contexts';
 import { Icon, type IconDefinition } from './Icon';
 import { Tappable } from './Tappable';
-import { Words } from './Words';
+import { AppText } from './AppText';
 
 interface Props {
   icon: IconDefinition;
@@ -38,9 +38,13 @@ export function LinkRow({
       <View style={styles.icon}>
         <Icon icon={icon} tone={isDanger ? 'error' : 'muted'} />
       </View>
-      <Words size="row" tone={isDanger ? 'error' : 'text'} style={styles.label}>
+      <AppText
+        size="row"
+        tone={isDanger ? 'error' : 'text'}
+        style={styles.label}
+      >
         {label}
-      </Words>
+      </AppText>
       {busy && <ActivityIndicator aria-hidden color={colors.primary} />}
       {opensScreen && (
         <Icon icon={faChevronRight} size={14} tone="inputBorder" />

@@ -7,7 +7,7 @@ import { usePalette } from '../contexts';
 import { useWording } from '../hooks';
 import { ActionButton } from './ActionButton';
 import { Icon, type IconDefinition } from './Icon';
-import { Words } from './Words';
+import { AppText } from './AppText';
 
 interface Props {
   icon: IconDefinition;
@@ -22,13 +22,13 @@ export function Notice({ icon, title, detail, children }: Props): ReactElement {
   return (
     <View style={styles.notice}>
       <Icon icon={icon} size={44} tone="inputBorder" />
-      <Words size="row" strong centred>
+      <AppText size="row" strong centred>
         {title}
-      </Words>
+      </AppText>
       {typeof detail === 'string' ? (
-        <Words tone="muted" centred>
+        <AppText tone="muted" centred>
           {detail}
-        </Words>
+        </AppText>
       ) : (
         detail
       )}

@@ -6,7 +6,7 @@ import { SPACE } from '../constants';
 import { usePalette } from '../contexts';
 import { useIsCutOff } from '../hooks';
 import { Icon } from './Icon';
-import { Words } from './Words';
+import { AppText } from './AppText';
 
 /** `error` is that of the screen's query. */
 export function OfflineBanner({
@@ -24,9 +24,9 @@ export function OfflineBanner({
       style={[styles.banner, { backgroundColor: colors.surface }]}
     >
       <Icon icon={faPlugCircleXmark} size={14} tone="muted" />
-      <Words size="small" style={styles.text}>
+      <AppText size="small" style={styles.text}>
         {t('common.offline')}
-      </Words>
+      </AppText>
     </View>
   );
 }

@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { SPACE } from '../constants';
 import { usePalette } from '../contexts';
-import { Words } from './Words';
+import { AppText } from './AppText';
 
 interface Props {
   label: string;
@@ -27,8 +27,8 @@ export function ProgressBar({ label, reading, fraction }: Props): ReactElement {
       style={styles.progress}
     >
       <View style={styles.heading}>
-        <Words style={styles.label}>{label}</Words>
-        <Words strong>{reading}</Words>
+        <AppText style={styles.label}>{label}</AppText>
+        <AppText strong>{reading}</AppText>
       </View>
       <View style={[styles.track, { backgroundColor: colors.divider }]}>
         <View

@@ -4,7 +4,7 @@ import { StyleSheet, View } from 'react-native';
 import { CORNER, SPACE } from '../constants';
 import { usePalette } from '../contexts';
 import type { ItemState } from '../rules';
-import { Words, type Tone } from './Words';
+import { AppText, type Tone } from './AppText';
 
 const STATE_TONES: Record<ItemState, Tone> = {
   available: 'success',
@@ -20,9 +20,9 @@ export function StateTag({ state }: { state: ItemState }): ReactElement {
   const tone = STATE_TONES[state];
   return (
     <View style={[styles.tag, { borderColor: colors[tone] }]}>
-      <Words size="fine" tone={tone} strong>
+      <AppText size="fine" tone={tone} strong>
         {t(`common.states.${state}`)}
-      </Words>
+      </AppText>
     </View>
   );
 }

@@ -3,7 +3,7 @@ import { StyleSheet, View } from 'react-native';
 import { SIZE, SPACE, TEXT_SCALE } from '../constants';
 import { usePalette } from '../contexts';
 import { Tappable } from './Tappable';
-import { Words } from './Words';
+import { AppText } from './AppText';
 
 interface Props<Value> {
   tabs: readonly { value: Value; label: string; caption?: string }[];
@@ -32,23 +32,23 @@ export function TabStrip<Value extends string>({
             onPress={() => onChange(tab.value)}
             style={styles.tab}
           >
-            <Words
+            <AppText
               maxFontSizeMultiplier={TEXT_SCALE.inTabs}
               tone={active ? 'primary' : 'muted'}
               strong
               centred
             >
               {tab.label}
-            </Words>
+            </AppText>
             {tab.caption && (
-              <Words
+              <AppText
                 maxFontSizeMultiplier={TEXT_SCALE.inTabs}
                 size="fine"
                 tone={active ? 'primary' : 'muted'}
                 centred
               >
                 {tab.caption}
-              </Words>
+              </AppText>
             )}
             {active && (
               <View

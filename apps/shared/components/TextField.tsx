@@ -11,7 +11,7 @@ import { CORNER, SIZE, SPACE, TEXT_SCALE, TEXT_STYLES } from '../constants';
 import { useAppearance } from '../contexts';
 import { TEXT_LIMITS, textLength, type LimitedText } from '../rules';
 import { FieldNote } from './FieldNote';
-import { Words } from './Words';
+import { AppText } from './AppText';
 
 export interface TextFieldProps extends TextInputProps {
   label: string;
@@ -53,9 +53,9 @@ export function TextField({
     <View style={styles.field}>
       {!hideLabel && (
         <View aria-hidden style={styles.heading}>
-          <Words strong style={styles.label}>
+          <AppText strong style={styles.label}>
             {label}
-          </Words>
+          </AppText>
           {counted && <LengthCounter kind={counted} text={input.value} />}
         </View>
       )}
@@ -110,10 +110,10 @@ function LengthCounter({
   const length = textLength(text);
   const { max } = TEXT_LIMITS[kind];
   return (
-    <Words
+    <AppText
       size="fine"
       tone={length > max ? 'error' : 'muted'}
-    >{`${length} / ${max}`}</Words>
+    >{`${length} / ${max}`}</AppText>
   );
 }
 

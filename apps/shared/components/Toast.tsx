@@ -15,8 +15,8 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { CORNER, SIZE, SPACE } from '../constants';
 import { usePalette } from '../contexts';
 import { Icon } from './Icon';
-import { ToastContext, type ToastContent } from './useToasts';
-import { Words } from './Words';
+import { ToastContext, type ToastContent } from '../hooks';
+import { AppText } from './AppText';
 
 /** Leaves the Back button within reach. */
 const BELOW_HEADER = 68;
@@ -48,17 +48,17 @@ function ToastCard({
           tone={link ? 'primary' : outcome.tone}
         />
         <View style={styles.text}>
-          <Words strong>{message}</Words>
+          <AppText strong>{message}</AppText>
           {detail && (
-            <Words size="small" tone="muted" numberOfLines={link && 2}>
+            <AppText size="small" tone="muted" numberOfLines={link && 2}>
               {detail}
-            </Words>
+            </AppText>
           )}
         </View>
         {(onRetry ?? link) && (
-          <Words tone="primary" strong>
+          <AppText tone="primary" strong>
             {t(link ? 'alerts.open' : 'common.retry')}
-          </Words>
+          </AppText>
         )}
       </View>
     </View>

@@ -17,5 +17,4 @@ export * from './Tappable';
 export * from './TextField';
 export * from './Thumbnail';
 export * from './Toast';
-export { useToasts } from './useToasts';
-export * from './Words';
+export * from './AppText';

@@ -35,7 +35,7 @@ export function isBlank(draft: Draft): boolean {
 }
 
 /** Keeps the one unpublished item on the device. */
-export class DraftShelf {
+export class DraftStore {
   private readonly storedPhotoIds = new Set<string>();
   private lastWrite: Promise<unknown> = Promise.resolve();
 

@@ -152,7 +152,7 @@ test('with no cache and no answer, Impact offers to try again', async ({
 for (const wording of [
   {
     language: 'fr',
-    standing: 'Héros : 12 objets donnés',
+    summary: 'Héros : 12 objets donnés',
     collected: '0 objet récupéré',
     progress: 'Plus que 8 dons avant Champion',
     impact: 'Votre impact',
@@ -175,7 +175,7 @@ for (const wording of [
   },
   {
     language: 'es',
-    standing: 'Héroe: 12 objetos regalados',
+    summary: 'Héroe: 12 objetos regalados',
     collected: '0 objetos recogidos',
     progress: 'Faltan 8 para Campeón',
     impact: 'Tu impacto',
@@ -205,7 +205,7 @@ for (const wording of [
       prepare: inOctober,
     });
 
-    await expect(button(page, wording.standing)).toBeVisible();
+    await expect(button(page, wording.summary)).toBeVisible();
     await expect(figure(page, wording.collected)).toBeVisible();
     await expect(
       page.getByRole('progressbar', { name: wording.progress }),

@@ -2,11 +2,9 @@ import AsyncStorage from '@react-native-async-storage/async-storage';
 import type { ReactElement } from 'react';
 import { createRoot } from 'react-dom/client';
 import { StyleSheet, View } from 'react-native';
-import { Words } from '@item-sharing/shared/components';
-import {
-  Emblem,
-  useBadgeWording,
-} from '@item-sharing/shared/components/badges';
+import { AppText } from '@item-sharing/shared/components';
+import { Emblem } from '@item-sharing/shared/components/badges';
+import { useBadgeWording } from '@item-sharing/shared/hooks';
 import { SPACE } from '@item-sharing/shared/constants';
 import { AppearanceProvider, usePalette } from '@item-sharing/shared/contexts';
 import { BADGE_LADDER, type Badge } from '@item-sharing/shared/rules';
@@ -31,7 +29,7 @@ function Panel(): ReactElement {
       {BADGE_LADDER.map(({ badge }) => (
         <View key={badge} style={styles.column}>
           <Emblem badge={badge} size={160} />
-          <Words size="section">{badgeName(badge)}</Words>
+          <AppText size="section">{badgeName(badge)}</AppText>
           <View style={styles.row}>
             <Sizes badge={badge} />
           </View>

@@ -4,7 +4,7 @@ import { ToastProvider } from '@item-sharing/shared/components';
 import { SIZE } from '@item-sharing/shared/constants';
 import { useAppearance } from '@item-sharing/shared/contexts';
 import { tellSystem } from '../platform/system-appearance';
-import { useIsWide } from './useIsWide';
+import { useIsWide } from '@item-sharing/shared/hooks';
 
 /** The app's ground. On a tablet or in a wide window, the screens keep to a column. */
 export function CentredColumn({

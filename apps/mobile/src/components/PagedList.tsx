@@ -7,8 +7,8 @@ import { useState, type ReactElement, type Ref } from 'react';
 import { View } from 'react-native';
 import { QueryFallback } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
-import type { PagedQuery } from '@item-sharing/shared/hooks';
-import { useClearance } from './useClearance';
+import { type PagedQuery } from '@item-sharing/shared/hooks';
+import { useClearance } from '../hooks/useClearance';
 
 /** What a list needs of a paged query. */
 export interface ListSource<Row> extends Pick<

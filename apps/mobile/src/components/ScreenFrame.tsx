@@ -6,9 +6,9 @@ import {
   View,
   type ScrollViewProps,
 } from 'react-native';
-import { Words } from '@item-sharing/shared/components';
+import { AppText } from '@item-sharing/shared/components';
 import { SIZE, SPACE } from '@item-sharing/shared/constants';
-import { useClearance } from './useClearance';
+import { useClearance } from '../hooks/useClearance';
 
 /** Keeps a screen below the status bar and above the keyboard. */
 export function ScreenFrame({
@@ -60,9 +60,9 @@ export function PageTitle({
 }): ReactElement {
   return (
     <View style={styles.titleRow}>
-      <Words size="title" style={styles.title}>
+      <AppText size="title" style={styles.title}>
         {title}
-      </Words>
+      </AppText>
       {children}
     </View>
   );

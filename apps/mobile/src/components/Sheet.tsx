@@ -11,7 +11,7 @@ import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import {
   ActionButton,
-  Words,
+  AppText,
   type ActionButtonProps,
 } from '@item-sharing/shared/components';
 import { CORNER, SIZE, SPACE } from '@item-sharing/shared/constants';
@@ -115,9 +115,9 @@ export function Sheet({
           style={[styles.sheet, { backgroundColor: colors.raised }]}
         >
           <View style={[styles.heading, { borderColor: colors.divider }]}>
-            <Words size="section" style={styles.title}>
+            <AppText size="section" style={styles.title}>
               {title}
-            </Words>
+            </AppText>
             {action && <ActionButton kind="plain" {...action} />}
             <ActionButton
               kind="plain"

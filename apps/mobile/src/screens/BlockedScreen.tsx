@@ -7,7 +7,7 @@ import {
   Avatar,
   Notice,
   OfflineBanner,
-  Words,
+  AppText,
 } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
@@ -63,9 +63,9 @@ function BlockedRow({
     <View style={[styles.row, { borderColor: colors.divider }]}>
       <Avatar person={person} />
       <View style={styles.name}>
-        <Words size="row" strong numberOfLines={2}>
+        <AppText size="row" strong numberOfLines={2}>
           {name}
-        </Words>
+        </AppText>
       </View>
       <ActionButton
         kind="outlined"

@@ -6,9 +6,9 @@ import {
   ActionButton,
   Notice,
   QueryFallback,
-  useToasts,
-  Words,
+  AppText,
 } from '@item-sharing/shared/components';
+import { useToasts } from '@item-sharing/shared/hooks';
 import { SPACE } from '@item-sharing/shared/constants';
 import type { Item } from '@item-sharing/shared/schemas';
 import type { ItemFields } from '@item-sharing/shared/services';
@@ -74,11 +74,11 @@ function EditForm({ item, saved, onSaved }: Props): ReactElement {
         hasLocation
         renderLocation={() => (
           <View style={styles.location}>
-            <Words strong>{t('posting.location')}</Words>
+            <AppText strong>{t('posting.location')}</AppText>
             <ItemWhereabouts item={item} />
-            <Words size="small" tone="muted">
+            <AppText size="small" tone="muted">
               {t('posting.locationFixed')}
-            </Words>
+            </AppText>
           </View>
         )}
       />

@@ -14,7 +14,7 @@ import { ScrollingScreen } from '../components/ScreenFrame';
 import { CategoryCard } from './Impact/CategoryCard';
 import { MethodCard } from './Impact/MethodCard';
 import { MonthsCard } from './Impact/MonthsCard';
-import { StandingCard } from './Impact/StandingCard';
+import { BadgeCard } from './Impact/BadgeCard';
 import { TotalsCard } from './Impact/TotalsCard';
 
 export function ImpactScreen(): ReactElement {
@@ -29,7 +29,7 @@ export function ImpactScreen(): ReactElement {
     <>
       <OfflineBanner error={query.error} />
       <ScrollingScreen contentContainerStyle={styles.cards}>
-        <StandingCard givenCount={gifts.length} co2Kg={impact.co2Kg} />
+        <BadgeCard givenCount={gifts.length} co2Kg={impact.co2Kg} />
         <TotalsCard impact={impact} hasGiven={hasGiven} />
         {hasGiven && <MonthsCard gifts={gifts} />}
         {hasGiven && <CategoryCard gifts={gifts} factors={factors} />}

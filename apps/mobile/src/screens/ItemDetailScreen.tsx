@@ -14,7 +14,7 @@ import { useItem, useListedItem } from '@item-sharing/shared/hooks';
 import { OPEN_STATES } from '@item-sharing/shared/rules';
 import { ItemWhereabouts } from '../components/map/ItemWhereabouts';
 import { SafetyActions } from '../components/safety/SafetyActions';
-import { useClearance } from '../components/useClearance';
+import { useClearance } from '../hooks/useClearance';
 import type { StackScreen } from '../navigation/routes';
 import { GiverRow } from './ItemDetail/GiverRow';
 import { ItemHeading } from './ItemDetail/ItemHeading';

@@ -10,18 +10,22 @@ import {
 } from '@item-sharing/shared/components';
 import { ItemRow } from '@item-sharing/shared/components/items';
 import { SPACE } from '@item-sharing/shared/constants';
+import { useRefreshItems } from '@item-sharing/shared/hooks';
 import {
   useCollectedItems,
   useFavouriteItems,
   useOwnItems,
-  useRefreshItems,
-} from '@item-sharing/shared/hooks';
+} from './Profile/useItemLists';
 import { isGone, type ItemState } from '@item-sharing/shared/rules';
 import type { ItemSummary } from '@item-sharing/shared/schemas';
 import { PagedList } from '../components/PagedList';
 import { SuspensionNotice } from '../components/safety/SuspensionNotice';
 import { PageTitle, ScreenFrame } from '../components/ScreenFrame';
-import { EmptyShelf, SHELVES, type Shelf } from './Profile/EmptyShelf';
+import {
+  EmptyList,
+  PROFILE_LISTS,
+  type ProfileList,
+} from './Profile/EmptyList';
 import { GoneFavourite } from './Profile/GoneFavourite';
 import { Identity } from './Profile/Identity';
 import { ModerationButton } from './Profile/ModerationButton';
@@ -32,16 +36,16 @@ export function ProfileScreen(): ReactElement {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const refreshItems = useRefreshItems();
-  const [shelf, setShelf] = useState<Shelf>('own');
+  const [list, setList] = useState<ProfileList>('own');
   const [state, setState] = useState<ItemState>();
   // All three load with the screen, so that a tab opens at once, and offline too.
   const query = {
     own: useOwnItems(state),
     favourites: useFavouriteItems(),
     collected: useCollectedItems(),
-  }[shelf];
-  const isFiltered = shelf === 'own' && state !== undefined;
-  const hasOwnItems = shelf === 'own' && query.data?.length !== 0;
+  }[list];
+  const isFiltered = list === 'own' && state !== undefined;
+  const hasOwnItems = list === 'own' && query.data?.length !== 0;
 
   const open = useCallback(
     (item: ItemSummary) =>
@@ -50,9 +54,9 @@ export function ProfileScreen(): ReactElement {
   );
   const renderRow = ({ item }: { item: ItemSummary }): ReactElement => {
     const row = (
-      <ItemRow item={item} onPress={open} showState={shelf !== 'collected'} />
+      <ItemRow item={item} onPress={open} showState={list !== 'collected'} />
     );
-    return shelf === 'favourites' && isGone(item) ? (
+    return list === 'favourites' && isGone(item) ? (
       <GoneFavourite key={item.id} itemId={item.id}>
         {row}
       </GoneFavourite>
@@ -69,8 +73,8 @@ export function ProfileScreen(): ReactElement {
         onPull={refreshItems}
         renderItem={renderRow}
         empty={
-          <EmptyShelf
-            shelf={shelf}
+          <EmptyList
+            list={list}
             onShowAll={isFiltered ? () => setState(undefined) : undefined}
           />
         }
@@ -90,12 +94,12 @@ export function ProfileScreen(): ReactElement {
               <RecordCard />
             </View>
             <TabStrip
-              tabs={SHELVES.map(value => ({
+              tabs={PROFILE_LISTS.map(value => ({
                 value,
                 label: t(`profile.tabs.${value}`),
               }))}
-              value={shelf}
-              onChange={setShelf}
+              value={list}
+              onChange={setList}
             />
             {(isFiltered || hasOwnItems) && (
               <StateFilter value={state} onChange={setState} />

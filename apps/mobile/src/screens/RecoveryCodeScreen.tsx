@@ -6,7 +6,7 @@ import {
   ActionButton,
   FrostedCard,
   Icon,
-  Words,
+  AppText,
 } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
 import { ScrollingScreen } from '../components/ScreenFrame';
@@ -22,15 +22,15 @@ export function RecoveryCodeScreen({ code, onSaved }: Props): ReactElement {
     <ScrollingScreen contentContainerStyle={styles.screen}>
       <View style={styles.heading}>
         <Icon icon={faKey} size={44} tone="primary" />
-        <Words size="title" centred>
+        <AppText size="title" centred>
           {t('account.recoveryCode.title')}
-        </Words>
-        <Words tone="muted" centred>
+        </AppText>
+        <AppText tone="muted" centred>
           {t('account.recoveryCode.body')}
-        </Words>
+        </AppText>
       </View>
       <FrostedCard>
-        <Words
+        <AppText
           testID="recovery-code"
           selectable
           size="row"
@@ -39,7 +39,7 @@ export function RecoveryCodeScreen({ code, onSaved }: Props): ReactElement {
           style={styles.code}
         >
           {code}
-        </Words>
+        </AppText>
       </FrostedCard>
       <ActionButton label={t('account.recoveryCode.saved')} onPress={onSaved} />
     </ScrollingScreen>

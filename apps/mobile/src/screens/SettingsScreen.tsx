@@ -1,7 +1,8 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { FrostedCard, useToasts, Words } from '@item-sharing/shared/components';
+import { FrostedCard, AppText } from '@item-sharing/shared/components';
+import { useToasts } from '@item-sharing/shared/hooks';
 import { SPACE } from '@item-sharing/shared/constants';
 import { useAccount } from '@item-sharing/shared/contexts';
 import { ScrollingScreen } from '../components/ScreenFrame';
@@ -28,13 +29,13 @@ export function SettingsScreen(): ReactElement {
       </FrostedCard>
       <PrivacyCard />
       <View style={styles.closing}>
-        <Words size="small" tone="muted" centred>
+        <AppText size="small" tone="muted" centred>
           {t('account.settings.signedInAs', { email })}
-        </Words>
+        </AppText>
         <SignOutButton />
-        <Words size="fine" tone="muted" centred>
+        <AppText size="fine" tone="muted" centred>
           {t('account.settings.credits')}
-        </Words>
+        </AppText>
       </View>
     </ScrollingScreen>
   );

@@ -1,7 +1,7 @@
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { ActionButton, Dialog, Words } from '@item-sharing/shared/components';
+import { ActionButton, Dialog, AppText } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
 import { useAppearance } from '@item-sharing/shared/contexts';
 import type { SignedIn } from '@item-sharing/shared/schemas';
@@ -40,16 +40,16 @@ export function WelcomeScreen({
       <View style={styles.middle}>
         <View style={styles.pitch}>
           <AppMark />
-          <Words size="title" centred>
+          <AppText size="title" centred>
             {t('common.appName')}
-          </Words>
-          <Words size="row" tone="muted" centred>
+          </AppText>
+          <AppText size="row" tone="muted" centred>
             {t('account.pitch')}
-          </Words>
+          </AppText>
           {sessionExpired && (
-            <Words role="alert" tone="error" centred>
+            <AppText role="alert" tone="error" centred>
               {t('failures.refresh_refused')}
-            </Words>
+            </AppText>
           )}
         </View>
         <CredentialsCard onSignedIn={onSignedIn} />

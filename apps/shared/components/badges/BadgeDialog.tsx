@@ -1,12 +1,11 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useAccount } from '../../contexts';
-import { useImpact, useWording } from '../../hooks';
+import { useBadgeWording, useImpact, useWording } from '../../hooks';
 import type { Person } from '../../schemas';
 import { Dialog } from '../Dialog';
-import { Words } from '../Words';
+import { AppText } from '../AppText';
 import { BadgeLadder } from './BadgeLadder';
-import { useBadgeWording } from './useBadgeWording';
 
 interface Props {
   person: Person;
@@ -17,15 +16,15 @@ interface Props {
 export function BadgeDialog({ person, onClose }: Props): ReactElement {
   const { t } = useTranslation();
   const { nameOf } = useWording();
-  const { standing } = useBadgeWording();
+  const { summary } = useBadgeWording();
   const isOwn = useAccount().id === person.id;
   return (
-    <Dialog title={standing(person.givenCount)} onClose={onClose}>
-      <Words tone="muted">
+    <Dialog title={summary(person.givenCount)} onClose={onClose}>
+      <AppText tone="muted">
         {isOwn
           ? t('badges.explainOwn')
           : t('badges.explainOther', { name: nameOf(person) })}
-      </Words>
+      </AppText>
       {isOwn ? (
         <OwnLadder givenCount={person.givenCount} />
       ) : (

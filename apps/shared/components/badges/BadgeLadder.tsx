@@ -5,10 +5,9 @@ import { CORNER, SPACE } from '../../constants';
 import { useLanguage } from '../../contexts';
 import { badgeFor, ladderOf, type LadderRung } from '../../rules';
 import type { Gift } from '../../schemas';
-import { Words } from '../Words';
+import { AppText } from '../AppText';
 import { Emblem } from './emblem/Emblem';
-import { useBadgeTint } from './useBadgeTint';
-import { useBadgeWording } from './useBadgeWording';
+import { useBadgeTint, useBadgeWording } from '../../hooks';
 
 interface Props {
   givenCount: number;
@@ -53,25 +52,25 @@ function Rung({
       <Emblem badge={badge} size={56} locked={!isEarned} />
       <View style={styles.text}>
         <View style={styles.heading}>
-          <Words size="row" strong tone={isEarned ? 'text' : 'muted'}>
+          <AppText size="row" strong tone={isEarned ? 'text' : 'muted'}>
             {badgeName(badge)}
-          </Words>
-          <Words
+          </AppText>
+          <AppText
             size="fine"
             tone="muted"
             strong={isEarned}
             style={isEarned && { color: ink }}
           >
             {t(isEarned ? 'badges.ladder.earned' : 'badges.ladder.locked')}
-          </Words>
+          </AppText>
         </View>
-        <Words size="small" tone="muted">
+        <AppText size="small" tone="muted">
           {to === null
             ? t('badges.ladder.openRange', { from })
             : t('badges.ladder.range', { from, to })}
-        </Words>
+        </AppText>
         {earnedBy && (
-          <Words size="small">
+          <AppText size="small">
             {t('badges.ladder.earnedWith', {
               date: new Date(earnedBy.givenAt).toLocaleDateString(language, {
                 day: 'numeric',
@@ -80,7 +79,7 @@ function Rung({
               }),
               title: earnedBy.title,
             })}
-          </Words>
+          </AppText>
         )}
       </View>
     </View>

@@ -7,7 +7,7 @@ import { useLanguage } from '../../contexts';
 import { formatNumber, type Badge } from '../../rules';
 import { Confetti, Night, Rays } from './emblem/Backdrop';
 import { EmblemArt } from './emblem/EmblemArt';
-import { useBadgeWording } from './useBadgeWording';
+import { useBadgeWording } from '../../hooks';
 
 /** In points: the 4:5 portrait that social apps show uncropped. */
 export const PICTURE_SIZE = { width: 360, height: 450 } as const;

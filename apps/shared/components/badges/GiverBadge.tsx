@@ -5,11 +5,10 @@ import { useAccount } from '../../contexts';
 import { badgeFor, type Badge } from '../../rules';
 import type { Person } from '../../schemas';
 import { Tappable } from '../Tappable';
-import { Words } from '../Words';
+import { AppText } from '../AppText';
 import { BadgeDialog } from './BadgeDialog';
 import { Emblem } from './emblem/Emblem';
-import { useBadgeTint } from './useBadgeTint';
-import { useBadgeWording } from './useBadgeWording';
+import { useBadgeTint, useBadgeWording } from '../../hooks';
 
 interface Props {
   person: Person;
@@ -20,7 +19,7 @@ interface Props {
 /** A person's badge, as a button that explains it. Nothing before their first gift. */
 export function GiverBadge({ person, compact }: Props): ReactElement | null {
   const account = useAccount();
-  const { standing } = useBadgeWording();
+  const { summary } = useBadgeWording();
   const [isOpen, setIsOpen] = useState(false);
   // A cached card may hold the user's count from before their latest gift.
   const giver = person.id === account.id ? account : person;
@@ -29,7 +28,7 @@ export function GiverBadge({ person, compact }: Props): ReactElement | null {
   return (
     <>
       <Tappable
-        aria-label={standing(giver.givenCount)}
+        aria-label={summary(giver.givenCount)}
         onPress={() => setIsOpen(true)}
         style={styles.target}
       >
@@ -52,9 +51,9 @@ function NamedEmblem({ badge }: { badge: Badge }): ReactElement {
   return (
     <View style={[styles.pill, { backgroundColor: wash }]}>
       <Emblem badge={badge} size={22} />
-      <Words size="small" strong style={[styles.name, { color: ink }]}>
+      <AppText size="small" strong style={[styles.name, { color: ink }]}>
         {badgeName(badge)}
-      </Words>
+      </AppText>
     </View>
   );
 }

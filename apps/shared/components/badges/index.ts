@@ -3,5 +3,3 @@ export * from './BadgePicture';
 export * from './BadgeStage';
 export * from './emblem/Emblem';
 export * from './GiverBadge';
-export * from './useBadgeTint';
-export * from './useBadgeWording';

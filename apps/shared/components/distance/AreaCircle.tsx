@@ -5,7 +5,7 @@ import Svg, { Circle, Line } from 'react-native-svg';
 import { SPACE } from '../../constants';
 import { usePalette } from '../../contexts';
 import { FUZZ_METRES } from '../../rules';
-import { Words } from '../Words';
+import { AppText } from '../AppText';
 import { HiddenSpot } from './SketchMarks';
 
 const SIDE = 84;
@@ -25,11 +25,11 @@ export function AreaCircle({ areaLabel, map }: Props): ReactElement {
       {map ?? <Drawing />}
       <View style={styles.text}>
         {areaLabel ? (
-          <Words strong>{t('distance.near', { area: areaLabel })}</Words>
+          <AppText strong>{t('distance.near', { area: areaLabel })}</AppText>
         ) : null}
-        <Words size="small" tone="muted">
+        <AppText size="small" tone="muted">
           {t('distance.whyApproximate', { radius: FUZZ_METRES.max })}
-        </Words>
+        </AppText>
       </View>
     </View>
   );
@@ -52,7 +52,7 @@ function Drawing(): ReactElement {
         />
         <Circle cx={MIDDLE} cy={MIDDLE} r={2.5} fill={secondary} />
       </Svg>
-      <Words
+      <AppText
         size="fine"
         strong
         centred
@@ -60,7 +60,7 @@ function Drawing(): ReactElement {
         style={styles.radius}
       >
         {`${FUZZ_METRES.max}\u00a0m`}
-      </Words>
+      </AppText>
     </View>
   );
 }

@@ -22,13 +22,13 @@ import {
 import type { ItemSummary } from '../../schemas';
 import { FrostedCard } from '../FrostedCard';
 import { Icon, type IconDefinition } from '../Icon';
-import { Words } from '../Words';
+import { AppText } from '../AppText';
 import { AreaCircle } from './AreaCircle';
 import { DistanceLabel } from './DistanceLabel';
-import { SpokenWords } from './SpokenWords';
+import { SpokenText } from './SpokenText';
 import { TripPicture } from './TripPicture';
 import { TripSketch } from './TripSketch';
-import { useDistanceWording } from './useDistanceWording';
+import { useDistanceWording } from '../../hooks';
 
 const MODE_ICONS = { foot: faPersonWalking, bicycle: faBicycle };
 
@@ -51,7 +51,7 @@ export function DistanceCard({ item, map }: Props): ReactElement | null {
       <FrostedCard role="group" aria-label={t('distance.title')}>
         <AreaCircle areaLabel={item.areaLabel} map={map} />
         <Fact icon={faCircleInfo}>
-          <Words size="small">{t('distance.needsOrigin')}</Words>
+          <AppText size="small">{t('distance.needsOrigin')}</AppText>
         </Fact>
       </FrostedCard>
     );
@@ -63,20 +63,20 @@ export function DistanceCard({ item, map }: Props): ReactElement | null {
       <View>
         <View style={styles.headline}>
           <DistanceLabel item={item} large />
-          <Words size="row" strong style={styles.direction}>
+          <AppText size="row" strong style={styles.direction}>
             {t(`distance.directions.${trip.direction ?? 'around'}`)}
-          </Words>
+          </AppText>
         </View>
         <View style={styles.ends}>
-          <Words size="small" tone="muted">
+          <AppText size="small" tone="muted">
             {wording.origin(origin)}
-          </Words>
-          <Words size="small" tone="muted" aria-hidden>
+          </AppText>
+          <AppText size="small" tone="muted" aria-hidden>
             ·
-          </Words>
-          <Words size="small" tone="muted">
+          </AppText>
+          <AppText size="small" tone="muted">
             {t('distance.near', { area: item.areaLabel })}
-          </Words>
+          </AppText>
         </View>
       </View>
       <TripPicture
@@ -86,23 +86,23 @@ export function DistanceCard({ item, map }: Props): ReactElement | null {
         }
       />
       <Fact icon={faRulerHorizontal}>
-        <SpokenWords {...wording.range(trip.range)} strong />
+        <SpokenText {...wording.range(trip.range)} strong />
       </Fact>
       {isRough(origin) && (
         <Fact icon={faCrosshairs}>
-          <Words>{t('distance.roughPosition')}</Words>
+          <AppText>{t('distance.roughPosition')}</AppText>
         </Fact>
       )}
       {trip.times.length > 0 && <TravelTimes times={trip.times} />}
       {trip.metres > sectionReachMetres('recent', radiusKm) && (
         <Fact icon={faCircleInfo}>
-          <Words>{t('distance.beyondRadius', { radius: radiusKm })}</Words>
+          <AppText>{t('distance.beyondRadius', { radius: radiusKm })}</AppText>
         </Fact>
       )}
       <Fact icon={faLock}>
-        <Words size="small" tone="muted">
+        <AppText size="small" tone="muted">
           {t('distance.whyApproximate', { radius: FUZZ_METRES.max })}
-        </Words>
+        </AppText>
       </Fact>
     </FrostedCard>
   );
@@ -122,22 +122,22 @@ function TravelTimes({ times }: { times: TravelTime[] }): ReactElement {
           >
             <Icon icon={MODE_ICONS[mode]} size={22} tone="primary" />
             <View style={styles.grow}>
-              <SpokenWords
+              <SpokenText
                 text={t('distance.minutes', { minutes })}
                 spoken={t('distance.minutesSpoken', { minutes })}
                 size="row"
                 strong
               />
-              <Words size="fine" tone="muted">
+              <AppText size="fine" tone="muted">
                 {t(`distance.modes.${mode}`)}
-              </Words>
+              </AppText>
             </View>
           </View>
         ))}
       </View>
-      <Words size="fine" tone="muted">
+      <AppText size="fine" tone="muted">
         {t('distance.estimate')}
-      </Words>
+      </AppText>
     </View>
   );
 }

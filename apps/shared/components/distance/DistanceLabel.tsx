@@ -19,9 +19,9 @@ import {
 } from '../../rules';
 import type { ItemSummary } from '../../schemas';
 import { Icon, type IconDefinition } from '../Icon';
-import type { Tone } from '../Words';
-import { SpokenWords } from './SpokenWords';
-import { useDistanceWording } from './useDistanceWording';
+import type { Tone } from '../AppText';
+import { SpokenText } from './SpokenText';
+import { useDistanceWording } from '../../hooks';
 
 interface Props {
   item: ItemSummary;
@@ -113,7 +113,7 @@ function Tag({
         size={large ? 22 : 12}
         tone={tone === 'text' ? 'muted' : tone}
       />
-      <SpokenWords
+      <SpokenText
         {...phrase}
         size={large ? 'title' : 'small'}
         tone={tone}

@@ -6,7 +6,7 @@ import { StyleSheet, View } from 'react-native';
 import { SIZE, SPACE } from '../../constants';
 import { Icon } from '../Icon';
 import { Tappable } from '../Tappable';
-import { Words } from '../Words';
+import { AppText } from '../AppText';
 
 interface Props {
   map?: ReactElement;
@@ -23,9 +23,9 @@ export function TripPicture({ map, sketch }: Props): ReactElement {
       {showsMap ? map : sketch}
       <Tappable onPress={() => setShowsMap(!showsMap)} style={styles.swap}>
         <Icon icon={showsMap ? faCompass : faMap} tone="primary" />
-        <Words size="small" tone="primary" strong>
+        <AppText size="small" tone="primary" strong>
           {t(showsMap ? 'distance.showDirection' : 'distance.showMap')}
-        </Words>
+        </AppText>
       </Tappable>
     </View>
   );

@@ -10,7 +10,7 @@ import {
   type Origin,
   type Trip,
 } from '../../rules';
-import { Words } from '../Words';
+import { AppText } from '../AppText';
 import { layOutSketch } from './sketch-layout';
 import { Arrow, Emblem, HiddenSpot } from './SketchMarks';
 
@@ -98,7 +98,7 @@ function Drawing({
         />
       </Svg>
       <Emblem spot={spot} viewer={viewer} category={category} />
-      <Words
+      <AppText
         size="fine"
         strong
         centred
@@ -108,14 +108,14 @@ function Drawing({
       >
         {origin.name ??
           t(origin.source === 'home' ? 'location.home' : 'distance.you')}
-      </Words>
+      </AppText>
       <View style={styles.north}>
         <Svg width={10} height={13}>
           <Path d="M5 0 10 13 5 10 0 13Z" fill={colors.muted} />
         </Svg>
-        <Words size="fine" tone="muted" strong allowFontScaling={false}>
+        <AppText size="fine" tone="muted" strong allowFontScaling={false}>
           {t('distance.northMark')}
-        </Words>
+        </AppText>
       </View>
       {/* In the corner that the viewer and the circle leave free. */}
       <View
@@ -126,9 +126,9 @@ function Drawing({
             : styles.scaleLeft,
         ]}
       >
-        <Words size="fine" tone="muted" allowFontScaling={false}>
+        <AppText size="fine" tone="muted" allowFontScaling={false}>
           {formatDistance(ring.metres, language)}
-        </Words>
+        </AppText>
         <View
           style={[
             styles.bar,

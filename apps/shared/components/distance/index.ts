@@ -1,6 +1,5 @@
 export * from './AreaCircle';
 export * from './DistanceCard';
 export * from './DistanceLabel';
-export * from './SpokenWords';
+export * from './SpokenText';
 export { PICTURE_HEIGHT } from './TripSketch';
-export * from './useDistanceWording';

@@ -9,8 +9,8 @@ import { DistanceLabel } from '../distance';
 import { StateTag } from '../StateTag';
 import { Tappable } from '../Tappable';
 import { Thumbnail } from '../Thumbnail';
-import { Words } from '../Words';
-import { useAgeText } from './useAgeText';
+import { AppText } from '../AppText';
+import { useAgeText } from '../../hooks';
 
 interface Props {
   item: ItemSummary;
@@ -34,17 +34,17 @@ export const ItemRow = memo(function ItemRow({
     >
       <Thumbnail item={item} style={styles.photo} />
       <View style={styles.text}>
-        <Words
+        <AppText
           size="row"
           tone={isGone(item) ? 'muted' : 'text'}
           strong
           numberOfLines={2}
         >
           {isGone(item) ? t('common.noLongerAvailable') : item.title}
-        </Words>
-        <Words size="small" tone="muted">
+        </AppText>
+        <AppText size="small" tone="muted">
           {`${t(`common.categories.${item.category}`)} · ${ageText(item.createdAt)}`}
-        </Words>
+        </AppText>
         <View style={styles.tags}>
           <DistanceLabel item={item} />
           {showState && !isGone(item) && <StateTag state={item.state} />}

@@ -7,8 +7,8 @@ import type { ItemSummary } from '../../schemas';
 import { DistanceLabel } from '../distance';
 import { Tappable } from '../Tappable';
 import { Thumbnail } from '../Thumbnail';
-import { Words } from '../Words';
-import { useAgeText } from './useAgeText';
+import { AppText } from '../AppText';
+import { useAgeText } from '../../hooks';
 
 interface Props {
   item: ItemSummary;
@@ -38,20 +38,20 @@ export const ItemTile = memo(function ItemTile({
     >
       <Thumbnail item={item} style={styles.photo} />
       <View style={[styles.text, { minHeight: TEXT_HEIGHT * textScale }]}>
-        <Words strong numberOfLines={2}>
+        <AppText strong numberOfLines={2}>
           {item.title}
-        </Words>
-        <Words size="fine" tone="muted" numberOfLines={1}>
+        </AppText>
+        <AppText size="fine" tone="muted" numberOfLines={1}>
           {ageText(item.createdAt)}
-        </Words>
+        </AppText>
       </View>
-      <Words
+      <AppText
         size="fine"
         numberOfLines={1}
         style={[styles.category, { backgroundColor: colors.raised }]}
       >
         {t(`common.categories.${item.category}`)}
-      </Words>
+      </AppText>
       <View style={styles.distance}>
         <DistanceLabel item={item} />
       </View>

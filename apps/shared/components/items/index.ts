@@ -1,3 +1,2 @@
 export * from './ItemRow';
 export * from './ItemTile';
-export * from './useAgeText';

@@ -16,7 +16,7 @@ export const badges = {
   none: 'No badge yet',
   given_one: '{{count, whole}} item given',
   given_other: '{{count, whole}} items given',
-  standing: '{{badge}}: {{given}}',
+  summary: '{{badge}}: {{given}}',
   explainOther:
     '{{name}} earned this badge by handing things over to neighbours.',
   explainOwn: 'Every item that you give counts, and a badge is yours for good.',

@@ -18,7 +18,7 @@ export const items = {
   removeFavourite: 'Remove from favourites',
   ask: 'Ask for it',
   openChat: 'Open the chat',
-  standing: {
+  handover: {
     reservedForYou: 'Reserved for you',
     givenToYou: 'Given to you',
     reservedFor: 'Reserved for {{name}}',

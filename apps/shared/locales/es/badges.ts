@@ -18,7 +18,7 @@ export const badges: typeof english = {
   none: 'Aún sin insignia',
   given_one: '{{count, whole}} objeto regalado',
   given_other: '{{count, whole}} objetos regalados',
-  standing: '{{badge}}: {{given}}',
+  summary: '{{badge}}: {{given}}',
   explainOther: '{{name}} ganó esta insignia regalando objetos a sus vecinos.',
   explainOwn:
     'Cada objeto que regalas cuenta, y una insignia es tuya para siempre.',

@@ -21,7 +21,7 @@ export const items: typeof english = {
   removeFavourite: 'Quitar de favoritos',
   ask: 'Pedirlo',
   openChat: 'Abrir el chat',
-  standing: {
+  handover: {
     reservedForYou: 'Reservado para ti',
     givenToYou: 'Te lo han regalado',
     reservedFor: 'Reservado para {{name}}',

@@ -18,7 +18,7 @@ export const badges: typeof english = {
   none: 'Pas encore de badge',
   given_one: '{{count, whole}} objet donné',
   given_other: '{{count, whole}} objets donnés',
-  standing: '{{badge}} : {{given}}',
+  summary: '{{badge}} : {{given}}',
   explainOther:
     '{{name}} a obtenu ce badge en donnant des objets à ses voisins.',
   explainOwn:

@@ -22,7 +22,7 @@ export const items: typeof english = {
   removeFavourite: 'Retirer des favoris',
   ask: 'Le demander',
   openChat: 'Ouvrir la discussion',
-  standing: {
+  handover: {
     reservedForYou: 'Réservé pour vous',
     givenToYou: 'Cet objet vous a été donné',
     reservedFor: 'Réservé pour {{name}}',

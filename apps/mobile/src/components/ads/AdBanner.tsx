@@ -1,7 +1,7 @@
 import { useEffect, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { Words } from '@item-sharing/shared/components';
+import { AppText } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
 import { adSlot } from './ad-slot';
 
@@ -16,9 +16,9 @@ export function AdBanner(): ReactElement | null {
   return (
     banner && (
       <View style={styles.slot}>
-        <Words size="fine" tone="muted">
+        <AppText size="fine" tone="muted">
           {t('discover.advertisement')}
-        </Words>
+        </AppText>
         {banner}
       </View>
     )

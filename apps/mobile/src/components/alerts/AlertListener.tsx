@@ -6,7 +6,7 @@ import {
   useNavigation,
 } from '@react-navigation/native';
 import { use, useEffect, useEffectEvent } from 'react';
-import { useToasts } from '@item-sharing/shared/components';
+import { useToasts } from '@item-sharing/shared/hooks';
 import type { Push } from '@item-sharing/shared/schemas';
 import { useAlertText } from './useAlertText';
 import { usePushService } from './usePushService';

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 import { Platform, StyleSheet, Switch, View } from 'react-native';
-import { Tappable, Words } from '@item-sharing/shared/components';
+import { Tappable, AppText } from '@item-sharing/shared/components';
 import { SIZE, SPACE } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
 
@@ -35,11 +35,11 @@ export function ToggleRow({
         onPress={() => onChange(!isOn)}
         style={styles.text}
       >
-        <Words>{label}</Words>
+        <AppText>{label}</AppText>
         {note && (
-          <Words size="small" tone="muted">
+          <AppText size="small" tone="muted">
             {note}
-          </Words>
+          </AppText>
         )}
       </Tappable>
       <Switch

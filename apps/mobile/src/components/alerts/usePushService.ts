@@ -7,7 +7,7 @@ import {
   saveDevice,
   type PushService,
 } from '@item-sharing/shared/services/push.service';
-import { usePushAccess } from './usePushAccess';
+import { usePushAccess } from '../../hooks/usePushAccess';
 
 /** Registered, here and with the server, while this account is signed in and the system allows it. */
 export function usePushService(): PushService {

@@ -10,14 +10,11 @@ import {
 import {
   Dialog,
   DialogPanel,
-  Words,
+  AppText,
   type DialogProps,
 } from '@item-sharing/shared/components';
-import {
-  BadgeStage,
-  useBadgeTint,
-  useBadgeWording,
-} from '@item-sharing/shared/components/badges';
+import { BadgeStage } from '@item-sharing/shared/components/badges';
+import { useBadgeTint, useBadgeWording } from '@item-sharing/shared/hooks';
 import { CORNER, SPACE } from '@item-sharing/shared/constants';
 import {
   impactOf,
@@ -26,7 +23,7 @@ import {
 } from '@item-sharing/shared/rules';
 import type { Gift } from '@item-sharing/shared/schemas';
 import { Figure } from './Figure';
-import { useBadgeShare } from './useBadgeShare';
+import { useBadgeShare } from '../../hooks/useBadgeShare';
 import type { Celebration } from './useCelebration';
 
 export function CelebrationDialog({
@@ -73,15 +70,15 @@ export function CelebrationDialog({
     >
       {share.easel}
       <View>
-        <Words size="small" strong centred style={{ color: ink }}>
+        <AppText size="small" strong centred style={{ color: ink }}>
           {`${t('badges.celebration.eyebrow')} · ${t('badges.given', { count: gifts.length })}`}
-        </Words>
-        <Words size="title" centred>
+        </AppText>
+        <AppText size="title" centred>
           {badgeName(badge)}
-        </Words>
-        <Words tone="muted" centred>
+        </AppText>
+        <AppText tone="muted" centred>
           {t(`badges.mottos.${badge}`)}
-        </Words>
+        </AppText>
       </View>
       {earnedBy && (
         <GiftSavings badge={badge} gift={earnedBy} factors={factors} />
@@ -122,9 +119,9 @@ function GiftSavings({
   const saved = impactOf([gift], factors);
   return (
     <View style={[styles.savings, { backgroundColor: wash }]}>
-      <Words size="small" centred>
+      <AppText size="small" centred>
         {t('badges.celebration.giftSaved', { title: gift.title })}
-      </Words>
+      </AppText>
       <View style={styles.figures}>
         <Figure {...total('co2Kg', saved)} />
         <Figure {...total('kmNotDriven', saved)} />

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { Words } from '@item-sharing/shared/components';
+import { AppText } from '@item-sharing/shared/components';
 
 interface Props {
   amount: string;
@@ -16,13 +16,13 @@ export function Figure({ amount, caption }: Props): ReactElement {
       aria-label={`${amount} ${caption}`}
       style={styles.figure}
     >
-      <Words centred style={styles.amount}>
+      <AppText centred style={styles.amount}>
         {/* Too wide for its column, an amount breaks before its unit rather than inside it. */}
         {amount.replace('\u00a0', ' ')}
-      </Words>
-      <Words size="small" tone="muted" centred>
+      </AppText>
+      <AppText size="small" tone="muted" centred>
         {caption}
-      </Words>
+      </AppText>
     </View>
   );
 }

@@ -5,12 +5,10 @@ import { StyleSheet, View } from 'react-native';
 import {
   ActionButton,
   ProgressBar,
-  Words,
+  AppText,
 } from '@item-sharing/shared/components';
-import {
-  Emblem,
-  useBadgeWording,
-} from '@item-sharing/shared/components/badges';
+import { Emblem } from '@item-sharing/shared/components/badges';
+import { useBadgeWording } from '@item-sharing/shared/hooks';
 import { SPACE } from '@item-sharing/shared/constants';
 import { progressOf } from '@item-sharing/shared/rules';
 
@@ -24,7 +22,7 @@ export function NextBadge({
   const navigation = useNavigation();
   const { progress } = useBadgeWording();
   const ahead = progressOf(givenCount);
-  if (!ahead) return <Words centred>{t('badges.progress.summit')}</Words>;
+  if (!ahead) return <AppText centred>{t('badges.progress.summit')}</AppText>;
 
   const isNew = givenCount === 0;
   return (
@@ -32,7 +30,7 @@ export function NextBadge({
       <View style={styles.row}>
         <View style={styles.text}>
           {isNew ? (
-            <Words>{t('badges.progress.invite')}</Words>
+            <AppText>{t('badges.progress.invite')}</AppText>
           ) : (
             <ProgressBar
               {...progress(givenCount, ahead)}

@@ -3,7 +3,7 @@ import { faCircleCheck } from '@fortawesome/free-solid-svg-icons/faCircleCheck';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { Icon, Words } from '@item-sharing/shared/components';
+import { Icon, AppText } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
 import { useAccount } from '@item-sharing/shared/contexts';
 import { useWording } from '@item-sharing/shared/hooks';
@@ -31,11 +31,11 @@ export function HandoverLine({ state, recipient }: Props): ReactElement | null {
         icon={state === 'reserved' ? faBookmark : faCircleCheck}
         tone={isViewer ? 'success' : 'muted'}
       />
-      <Words strong tone={isViewer ? 'success' : 'text'} style={styles.text}>
+      <AppText strong tone={isViewer ? 'success' : 'text'} style={styles.text}>
         {recipient && !isViewer
-          ? t(`items.standing.${stage}`, { name: nameOf(recipient) })
-          : t(`items.standing.${stage}${isViewer ? 'You' : 'Other'}`)}
-      </Words>
+          ? t(`items.handover.${stage}`, { name: nameOf(recipient) })
+          : t(`items.handover.${stage}${isViewer ? 'You' : 'Other'}`)}
+      </AppText>
     </View>
   );
 }

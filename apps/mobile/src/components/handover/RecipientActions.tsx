@@ -1,11 +1,11 @@
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { ActionButton, useToasts } from '@item-sharing/shared/components';
+import { ActionButton } from '@item-sharing/shared/components';
+import { useToasts, useUnreserve } from '@item-sharing/shared/hooks';
 import { SPACE } from '@item-sharing/shared/constants';
-import { useUnreserve } from '@item-sharing/shared/hooks';
 import type { ItemSummary, Person } from '@item-sharing/shared/schemas';
-import { GiveDialog } from '../badges/GiveDialog';
+import { GiveDialog } from './GiveDialog';
 
 interface Props {
   item: ItemSummary;

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Dialog, Words } from '@item-sharing/shared/components';
+import { Dialog, AppText } from '@item-sharing/shared/components';
 
 interface Props {
   of: 'Draft' | 'Changes';
@@ -21,7 +21,7 @@ export function DiscardDialog({ of, onKeep, onDiscard }: Props): ReactElement {
         onPress: onDiscard,
       }}
     >
-      <Words>{t(`posting.discard${of}Detail`)}</Words>
+      <AppText>{t(`posting.discard${of}Detail`)}</AppText>
     </Dialog>
   );
 }

@@ -6,17 +6,16 @@ import {
   ChipChoice,
   ProgressBar,
   TextField,
-  useToasts,
-  Words,
+  AppText,
   type TextFieldProps,
 } from '@item-sharing/shared/components';
+import { useToasts, type Submission } from '@item-sharing/shared/hooks';
 import { CATEGORY_ICONS, SPACE } from '@item-sharing/shared/constants';
 import { CATEGORIES } from '@item-sharing/shared/rules';
 import type { ItemFields, TextFieldName } from '@item-sharing/shared/services';
 import { ScrollingScreen } from '../ScreenFrame';
 import { PhotoField } from './PhotoField';
 import { useFieldProblems } from './useFieldProblems';
-import type { Submission } from './useSubmission';
 
 interface Props {
   fields: ItemFields;
@@ -134,9 +133,9 @@ export function ItemForm({
           />
         )}
         {failure && (
-          <Words tone="error" role="alert">
+          <AppText tone="error" role="alert">
             {failure}
-          </Words>
+          </AppText>
         )}
         <ActionButton
           label={submission.label}

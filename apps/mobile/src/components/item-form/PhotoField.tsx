@@ -4,18 +4,14 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ActivityIndicator, StyleSheet, View } from 'react-native';
 import { v4 as uuid } from 'uuid';
-import {
-  Icon,
-  Tappable,
-  useToasts,
-  Words,
-} from '@item-sharing/shared/components';
+import { Icon, Tappable, AppText } from '@item-sharing/shared/components';
+import { useToasts } from '@item-sharing/shared/hooks';
 import { CORNER, SPACE } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
 import { LIMITS } from '@item-sharing/shared/rules';
 import type { FormPhoto } from '@item-sharing/shared/services';
 import type { PhotoSource } from '../../platform/photo-compression';
-import { usePhotoPicker } from '../photos/usePhotoPicker';
+import { usePhotoPicker } from '../../hooks/usePhotoPicker';
 import { PhotoTile } from './PhotoTile';
 
 const SOURCES = [
@@ -64,16 +60,19 @@ export function PhotoField({
   return (
     <View style={styles.field}>
       <View style={styles.heading}>
-        <Words strong style={styles.label}>
+        <AppText strong style={styles.label}>
           {t('posting.photos')}
-        </Words>
+        </AppText>
         {isPicking && (
           <ActivityIndicator
             color={colors.primary}
             aria-label={t('common.loading')}
           />
         )}
-        <Words size="fine" tone="muted">{`${photos.length} / ${max}`}</Words>
+        <AppText
+          size="fine"
+          tone="muted"
+        >{`${photos.length} / ${max}`}</AppText>
       </View>
       <View style={styles.grid}>
         {photos.map((photo, index) => (
@@ -108,20 +107,20 @@ export function PhotoField({
                 ]}
               >
                 <Icon icon={icon} size={22} tone="primary" />
-                <Words size="small" tone="primary" strong centred>
+                <AppText size="small" tone="primary" strong centred>
                   {t(`posting.${source}.action`)}
-                </Words>
+                </AppText>
               </Tappable>
             </View>
           ))}
       </View>
-      <Words
+      <AppText
         size="small"
         tone={error ? 'error' : 'muted'}
         role={error ? 'alert' : undefined}
       >
         {error ?? t('posting.photosHint')}
-      </Words>
+      </AppText>
     </View>
   );
 }

@@ -7,7 +7,7 @@ import {
 } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Image, StyleSheet, View } from 'react-native';
-import { Tappable, Words } from '@item-sharing/shared/components';
+import { Tappable, AppText } from '@item-sharing/shared/components';
 import { CORNER, SIZE, SPACE } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
 import { OverlayButton } from '../photos/PhotoOverlay';
@@ -47,14 +47,14 @@ export function PhotoTile({
         { backgroundColor: isCover ? colors.primary : colors.raised },
       ]}
     >
-      <Words
+      <AppText
         size="fine"
         tone={isCover ? 'onPrimary' : 'text'}
         strong
         numberOfLines={1}
       >
         {t(isCover ? 'posting.cover' : 'posting.makeCover')}
-      </Words>
+      </AppText>
     </View>
   );
   return (

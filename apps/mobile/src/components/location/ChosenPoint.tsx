@@ -2,7 +2,7 @@ import { faLocationArrow } from '@fortawesome/free-solid-svg-icons/faLocationArr
 import { faLocationDot } from '@fortawesome/free-solid-svg-icons/faLocationDot';
 import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { Icon, Words } from '@item-sharing/shared/components';
+import { Icon, AppText } from '@item-sharing/shared/components';
 import { CORNER, SIZE, SPACE } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
 
@@ -26,11 +26,11 @@ export function ChosenPoint({
     <View style={[styles.row, { backgroundColor: colors.primaryWash }]}>
       <Icon icon={isDevice ? faLocationArrow : faLocationDot} tone="primary" />
       <View aria-live="polite" style={styles.names}>
-        <Words strong>{name}</Words>
+        <AppText strong>{name}</AppText>
         {detail ? (
-          <Words size="small" tone="muted">
+          <AppText size="small" tone="muted">
             {detail}
-          </Words>
+          </AppText>
         ) : null}
       </View>
       {children}

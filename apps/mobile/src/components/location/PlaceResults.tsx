@@ -4,12 +4,10 @@ import { StyleSheet, View } from 'react-native';
 import {
   QueryFallback,
   Tappable,
-  Words,
+  AppText,
 } from '@item-sharing/shared/components';
-import {
-  SpokenWords,
-  useDistanceWording,
-} from '@item-sharing/shared/components/distance';
+import { SpokenText } from '@item-sharing/shared/components/distance';
+import { useDistanceWording } from '@item-sharing/shared/hooks';
 import { SIZE, SPACE } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
 import { useOrigin } from '@item-sharing/shared/contexts/LocationContext';
@@ -37,9 +35,9 @@ export function PlaceResults({ typed, onPick }: Props): ReactElement | null {
   if (!search.data) return <QueryFallback query={search} />;
   if (search.data.length === 0)
     return (
-      <Words role="status" tone="muted">
+      <AppText role="status" tone="muted">
         {t('location.noPlace')}
-      </Words>
+      </AppText>
     );
   return (
     <View role="group" aria-label={t('location.places')}>
@@ -50,13 +48,13 @@ export function PlaceResults({ typed, onPick }: Props): ReactElement | null {
           style={[styles.place, { borderColor: colors.divider }]}
         >
           <View style={styles.names}>
-            <Words strong>{place.name}</Words>
-            <Words size="small" tone="muted">
+            <AppText strong>{place.name}</AppText>
+            <AppText size="small" tone="muted">
               {whereabouts(place)}
-            </Words>
+            </AppText>
           </View>
           {origin && (
-            <SpokenWords
+            <SpokenText
               {...wording.distance(
                 distanceMetres(origin, place),
                 isRough(origin),
@@ -67,9 +65,9 @@ export function PlaceResults({ typed, onPick }: Props): ReactElement | null {
           )}
         </Tappable>
       ))}
-      <Words size="fine" tone="muted" style={styles.credit}>
+      <AppText size="fine" tone="muted" style={styles.credit}>
         {t('location.credit')}
-      </Words>
+      </AppText>
     </View>
   );
 }

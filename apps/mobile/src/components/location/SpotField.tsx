@@ -4,7 +4,7 @@ import { StyleSheet, View } from 'react-native';
 import {
   ActionButton,
   FieldNote,
-  Words,
+  AppText,
 } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
 import { useLocationState } from '@item-sharing/shared/contexts/LocationContext';
@@ -49,7 +49,7 @@ export function SpotField({
 
   return (
     <View role="group" aria-label={label} style={styles.field}>
-      <Words strong>{label}</Words>
+      <AppText strong>{label}</AppText>
       {value && (
         <ChosenPoint
           name={value.label ?? t('location.position')}

@@ -8,7 +8,7 @@ import {
   type StyleProp,
   type ViewStyle,
 } from 'react-native';
-import { ActionButton, Icon, Words } from '@item-sharing/shared/components';
+import { ActionButton, Icon, AppText } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
 import { useAppearance } from '@item-sharing/shared/contexts';
 import type { GeoPoint } from '@item-sharing/shared/rules';
@@ -145,9 +145,9 @@ export function MapSurface({
       {phase === 'failed' && (
         <View style={styles.cover}>
           <Icon icon={faTriangleExclamation} size={24} tone="inputBorder" />
-          <Words centred role="alert">
+          <AppText centred role="alert">
             {t('mapSurface.failed')}
-          </Words>
+          </AppText>
           <ActionButton
             label={t('common.retry')}
             onPress={() => setPhase('loading')}

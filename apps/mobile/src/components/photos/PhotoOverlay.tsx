@@ -6,7 +6,7 @@ import { StyleSheet, View, type StyleProp, type ViewStyle } from 'react-native';
 import {
   Icon,
   Tappable,
-  Words,
+  AppText,
   type IconDefinition,
 } from '@item-sharing/shared/components';
 import { CORNER, SIZE, SPACE } from '@item-sharing/shared/constants';
@@ -76,11 +76,11 @@ export function PhotoCounter({ index, count }: Position): ReactElement | null {
   if (count < 2) return null;
   return (
     <View style={[styles.counter, { backgroundColor: colors.raised }]}>
-      <Words
+      <AppText
         size="fine"
         strong
         aria-live="polite"
-      >{`${index + 1} / ${count}`}</Words>
+      >{`${index + 1} / ${count}`}</AppText>
     </View>
   );
 }

@@ -1,10 +1,12 @@
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Dialog, Words } from '@item-sharing/shared/components';
-import { useServerEvent } from '@item-sharing/shared/hooks';
+import { Dialog, AppText } from '@item-sharing/shared/components';
+import {
+  useFarewell,
+  useServerEvent,
+  useSuspensionText,
+} from '@item-sharing/shared/hooks';
 import { useRefreshAccess } from '@item-sharing/shared/hooks/useRefreshAccess';
-import { useFarewell } from './useFarewell';
-import { useSuspensionText } from './useSuspensionText';
 
 /** Makes a block, a suspension or a deletion hold at once, whichever screen is open. */
 export function AccessWatcher(): ReactElement | null {
@@ -25,8 +27,8 @@ function SuspensionDialog({ text }: { text: string }): ReactElement | null {
       title={t('safety.suspension.title')}
       onClose={() => setIsRead(true)}
     >
-      <Words>{text}</Words>
-      <Words tone="muted">{t('safety.suspension.detail')}</Words>
+      <AppText>{text}</AppText>
+      <AppText tone="muted">{t('safety.suspension.detail')}</AppText>
     </Dialog>
   );
 }

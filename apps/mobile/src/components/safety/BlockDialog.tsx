@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Words } from '@item-sharing/shared/components';
+import { AppText } from '@item-sharing/shared/components';
 import { useWording } from '@item-sharing/shared/hooks';
 import {
   useBlockChange,
@@ -38,7 +38,7 @@ export function BlockDialog({
       onClose={onClose}
       onDone={onDone}
     >
-      <Words>{t(`safety.${change}.detail`)}</Words>
+      <AppText>{t(`safety.${change}.detail`)}</AppText>
     </CallDialog>
   );
 }

@@ -2,11 +2,10 @@ import type { UseMutationResult } from '@tanstack/react-query';
 import type { ReactElement } from 'react';
 import {
   Dialog,
-  useToasts,
   type ActionButtonProps,
   type DialogProps,
 } from '@item-sharing/shared/components';
-import { useWording } from '@item-sharing/shared/hooks';
+import { useToasts, useWording } from '@item-sharing/shared/hooks';
 
 interface Props<Input> extends Omit<DialogProps, 'action' | 'error'> {
   call: UseMutationResult<void, Error, Input>;

@@ -2,7 +2,7 @@ import { faFlag } from '@fortawesome/free-solid-svg-icons/faFlag';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { FieldNote, TextField, Words } from '@item-sharing/shared/components';
+import { FieldNote, TextField, AppText } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
 import { useWording } from '@item-sharing/shared/hooks';
 import { useFileReport } from '@item-sharing/shared/hooks/useReports';
@@ -52,13 +52,13 @@ export function ReportDialog({
       holdsTyping={note.trim() !== ''}
       onClose={onClose}
     >
-      <Words tone="muted" numberOfLines={2}>
+      <AppText tone="muted" numberOfLines={2}>
         {quote}
-      </Words>
+      </AppText>
       <View style={styles.reason}>
-        <Words strong aria-hidden>
+        <AppText strong aria-hidden>
           {t('safety.report.reason')}
-        </Words>
+        </AppText>
         <SelectField
           label={t('safety.report.reason')}
           icon={faFlag}

@@ -1,10 +1,10 @@
 import { faCircleExclamation } from '@fortawesome/free-solid-svg-icons/faCircleExclamation';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { Icon, Words } from '@item-sharing/shared/components';
+import { Icon, AppText } from '@item-sharing/shared/components';
 import { CORNER, SPACE } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
-import { useSuspensionText } from './useSuspensionText';
+import { useSuspensionText } from '@item-sharing/shared/hooks';
 
 /** Stands in for what a suspended account cannot do. Draws nothing for any other. */
 export function SuspensionNotice(): ReactElement | null {
@@ -14,7 +14,7 @@ export function SuspensionNotice(): ReactElement | null {
   return (
     <View role="alert" style={[styles.notice, { borderColor: colors.error }]}>
       <Icon icon={faCircleExclamation} size={20} tone="error" />
-      <Words style={styles.text}>{text}</Words>
+      <AppText style={styles.text}>{text}</AppText>
     </View>
   );
 }

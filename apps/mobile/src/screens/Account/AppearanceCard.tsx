@@ -4,15 +4,14 @@ import { StyleSheet, View } from 'react-native';
 import {
   ChipChoice,
   FrostedCard,
-  useToasts,
-  Words,
+  AppText,
 } from '@item-sharing/shared/components';
+import { useSaveAccount, useToasts } from '@item-sharing/shared/hooks';
 import { SPACE } from '@item-sharing/shared/constants';
 import {
   useAppearance,
   type AppearanceChoice,
 } from '@item-sharing/shared/contexts';
-import { useSaveAccount } from '@item-sharing/shared/hooks';
 import { THEME_CHOICES } from '@item-sharing/shared/rules';
 import { LanguagePicker } from '../../components/LanguagePicker';
 
@@ -42,7 +41,7 @@ export function AppearanceCard(): ReactElement {
         onChange={chosen => change({ language, theme: chosen })}
       />
       <View style={styles.language}>
-        <Words strong>{t('account.language')}</Words>
+        <AppText strong>{t('account.language')}</AppText>
         <LanguagePicker
           onChange={chosen => change({ language: chosen, theme })}
         />

@@ -1,6 +1,6 @@
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Dialog, TextField, Words } from '@item-sharing/shared/components';
+import { Dialog, TextField, AppText } from '@item-sharing/shared/components';
 import { useWording } from '@item-sharing/shared/hooks';
 import { confirmsDeletion, DELETION_WORD } from '@item-sharing/shared/rules';
 import { useAccountDeletion } from './useAccountDeletion';
@@ -27,7 +27,7 @@ export function DeletionDialog({
         onPress: () => mutate(),
       }}
     >
-      <Words>{t('privacy.deletion.detail')}</Words>
+      <AppText>{t('privacy.deletion.detail')}</AppText>
       <TextField
         label={t('privacy.deletion.prompt', { word: DELETION_WORD })}
         autoCapitalize="characters"

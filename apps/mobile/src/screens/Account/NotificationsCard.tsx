@@ -3,13 +3,12 @@ import { useTranslation } from 'react-i18next';
 import {
   ActionButton,
   FrostedCard,
-  useToasts,
-  Words,
+  AppText,
 } from '@item-sharing/shared/components';
+import { useSaveAccount, useToasts } from '@item-sharing/shared/hooks';
 import { useAccount } from '@item-sharing/shared/contexts';
-import { useSaveAccount } from '@item-sharing/shared/hooks';
 import { ToggleRow } from '../../components/alerts/ToggleRow';
-import { usePushAccess } from '../../components/alerts/usePushAccess';
+import { usePushAccess } from '../../hooks/usePushAccess';
 import { allowPush } from '../../platform/push';
 
 interface PreferenceProps {
@@ -56,9 +55,9 @@ export function NotificationsCard(): ReactElement {
       <Preference name="notifyMessages" isDenied={isDenied} />
       <Preference name="notifyReserved" isDenied={isDenied} />
       <Preference name="notifyNearby" isDenied={isDenied} note={nearbyNote} />
-      <Words size="small" tone={isDenied ? 'text' : 'muted'}>
+      <AppText size="small" tone={isDenied ? 'text' : 'muted'}>
         {t(isDenied ? 'alerts.denied' : 'alerts.whileOpen')}
-      </Words>
+      </AppText>
       {isDenied && (
         <ActionButton
           kind="outlined"

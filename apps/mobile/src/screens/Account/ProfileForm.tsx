@@ -1,12 +1,12 @@
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { ActionButton, TextField } from '@item-sharing/shared/components';
 import {
-  ActionButton,
-  TextField,
+  useSaveAccount,
   useToasts,
-} from '@item-sharing/shared/components';
+  useWording,
+} from '@item-sharing/shared/hooks';
 import { useAccount, useLanguage } from '@item-sharing/shared/contexts';
-import { useSaveAccount, useWording } from '@item-sharing/shared/hooks';
 import type { Account } from '@item-sharing/shared/schemas';
 import { LeaveGuard } from '../../components/LeaveGuard';
 import { SpotField, type Spot } from '../../components/location/SpotField';

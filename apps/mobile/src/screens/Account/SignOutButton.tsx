@@ -1,6 +1,6 @@
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { ActionButton, Dialog, Words } from '@item-sharing/shared/components';
+import { ActionButton, Dialog, AppText } from '@item-sharing/shared/components';
 import { useSession } from '@item-sharing/shared/contexts';
 import { usePendingCount } from '@item-sharing/shared/contexts/ChatContext';
 
@@ -28,11 +28,11 @@ export function SignOutButton(): ReactElement {
           }}
         >
           {unsent > 0 && (
-            <Words strong>
+            <AppText strong>
               {t('account.signOut.unsent', { count: unsent })}
-            </Words>
+            </AppText>
           )}
-          <Words>{t('account.signOut.body')}</Words>
+          <AppText>{t('account.signOut.body')}</AppText>
         </Dialog>
       )}
     </>

@@ -1,9 +1,8 @@
 import { useState } from 'react';
-import { useToasts } from '@item-sharing/shared/components';
+import { useSaveAccount, useToasts } from '@item-sharing/shared/hooks';
 import { useSession } from '@item-sharing/shared/contexts';
-import { useSaveAccount } from '@item-sharing/shared/hooks';
 import { uploadPhoto, type PickedPhoto } from '@item-sharing/shared/services';
-import { usePhotoPicker } from '../../components/photos/usePhotoPicker';
+import { usePhotoPicker } from '../../hooks/usePhotoPicker';
 
 interface AvatarChange {
   change: () => void;

@@ -1,6 +1,6 @@
 import { useMutation } from '@tanstack/react-query';
 import { useTranslation } from 'react-i18next';
-import { useToasts } from '@item-sharing/shared/components';
+import { useToasts } from '@item-sharing/shared/hooks';
 import { useSession } from '@item-sharing/shared/contexts';
 import { fetchPersonalData } from '@item-sharing/shared/services';
 import { shareJson } from '../../platform/share';

@@ -2,7 +2,7 @@ import { faFlag } from '@fortawesome/free-regular-svg-icons/faFlag';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { Icon, Tappable, Words } from '@item-sharing/shared/components';
+import { Icon, Tappable, AppText } from '@item-sharing/shared/components';
 import { CORNER, SIZE, SPACE } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
 
@@ -48,9 +48,9 @@ export function Bubble({
           }
           style={[styles.bubble, { backgroundColor: colors[fill] }]}
         >
-          <Words size="row" tone={ink} selectable>
+          <AppText size="row" tone={ink} selectable>
             {text}
-          </Words>
+          </AppText>
         </View>
         {onReport && (
           <Tappable
@@ -63,13 +63,13 @@ export function Bubble({
         )}
       </View>
       {note && (
-        <Words
+        <AppText
           size="fine"
           tone="muted"
           style={[styles.note, !from && styles.myNote]}
         >
           {note}
-        </Words>
+        </AppText>
       )}
     </View>
   );

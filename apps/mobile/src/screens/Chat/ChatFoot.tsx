@@ -2,13 +2,16 @@ import { faArrowUp } from '@fortawesome/free-solid-svg-icons/faArrowUp';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { IconButton, TextField, Words } from '@item-sharing/shared/components';
+import {
+  IconButton,
+  TextField,
+  AppText,
+} from '@item-sharing/shared/components';
 import { SIZE, SPACE } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
-import { useWording } from '@item-sharing/shared/hooks';
+import { useSuspensionText, useWording } from '@item-sharing/shared/hooks';
 import type { Conversation } from '@item-sharing/shared/schemas';
-import { useSuspensionText } from '../../components/safety/useSuspensionText';
-import { useClearance } from '../../components/useClearance';
+import { useClearance } from '../../hooks/useClearance';
 import { messageInputProps } from '../../platform/message-input';
 import { useComposer } from './useComposer';
 import { useIsKeyboardOpen } from './useIsKeyboardOpen';
@@ -35,9 +38,9 @@ export function ChatFoot({
       ]}
     >
       {suspension || conversation.readOnly ? (
-        <Words tone="muted" centred style={styles.closed}>
+        <AppText tone="muted" centred style={styles.closed}>
           {suspension ?? t('failures.conversation_read_only')}
-        </Words>
+        </AppText>
       ) : (
         <Composer conversationId={conversation.id} />
       )}

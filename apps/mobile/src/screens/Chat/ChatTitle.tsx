@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { Avatar, Words } from '@item-sharing/shared/components';
+import { Avatar, AppText } from '@item-sharing/shared/components';
 import { GiverBadge } from '@item-sharing/shared/components/badges';
 import { SPACE } from '@item-sharing/shared/constants';
 import { useWording } from '@item-sharing/shared/hooks';
@@ -11,9 +11,9 @@ export function ChatTitle({ person }: { person: Person }): ReactElement {
   return (
     <View style={styles.title}>
       <Avatar person={person} size={28} />
-      <Words size="section" numberOfLines={1} style={styles.name}>
+      <AppText size="section" numberOfLines={1} style={styles.name}>
         {nameOf(person)}
-      </Words>
+      </AppText>
       <GiverBadge person={person} compact />
     </View>
   );

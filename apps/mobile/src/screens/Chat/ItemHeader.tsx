@@ -8,7 +8,7 @@ import {
   StateTag,
   Tappable,
   Thumbnail,
-  Words,
+  AppText,
 } from '@item-sharing/shared/components';
 import { DistanceLabel } from '@item-sharing/shared/components/distance';
 import { CORNER, SPACE } from '@item-sharing/shared/constants';
@@ -39,9 +39,9 @@ export function ItemHeader({
       <Tappable disabled={isGone(item)} onPress={openItem} style={styles.item}>
         <Thumbnail item={item} style={styles.thumbnail} />
         <View style={styles.texts}>
-          <Words strong numberOfLines={1}>
+          <AppText strong numberOfLines={1}>
             {isGone(item) ? t('common.noLongerAvailable') : item.title}
-          </Words>
+          </AppText>
           {!isGone(item) && (
             <View style={styles.facts}>
               <StateTag state={item.state} />

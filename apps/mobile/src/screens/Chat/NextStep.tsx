@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { ActionButton, useToasts } from '@item-sharing/shared/components';
+import { ActionButton } from '@item-sharing/shared/components';
+import { useReserve, useToasts } from '@item-sharing/shared/hooks';
 import { useAccount } from '@item-sharing/shared/contexts';
-import { useReserve } from '@item-sharing/shared/hooks';
 import { ownerMay } from '@item-sharing/shared/rules';
 import type { Conversation } from '@item-sharing/shared/schemas';
 import { HandoverLine } from '../../components/handover/HandoverLine';

@@ -2,14 +2,21 @@ import { faComments } from '@fortawesome/free-solid-svg-icons/faComments';
 import { useEffect, useMemo, useRef, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { FlatList, ScrollView, StyleSheet, View } from 'react-native';
-import { Notice, QueryFallback, Words } from '@item-sharing/shared/components';
+import {
+  Notice,
+  QueryFallback,
+  AppText,
+} from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
 import { useAccount } from '@item-sharing/shared/contexts';
 import { useUnsentMessages } from '@item-sharing/shared/contexts/ChatContext';
-import { useWording, type PagedQuery } from '@item-sharing/shared/hooks';
+import {
+  useChatTimes,
+  useWording,
+  type PagedQuery,
+} from '@item-sharing/shared/hooks';
 import { OPEN_STATES } from '@item-sharing/shared/rules';
 import type { Conversation, Message } from '@item-sharing/shared/schemas';
-import { useChatTimes } from '../../components/chat/useChatTimes';
 import {
   ReportDialog,
   type ReportTarget,
@@ -73,9 +80,9 @@ export function Thread({ conversation, query }: Props): ReactElement {
     return (
       <View>
         {row.opensDay && (
-          <Words size="fine" tone="muted" strong centred style={styles.day}>
+          <AppText size="fine" tone="muted" strong centred style={styles.day}>
             {times.day(sentAt)}
-          </Words>
+          </AppText>
         )}
         <Bubble
           text={text || t('chat.erased')}

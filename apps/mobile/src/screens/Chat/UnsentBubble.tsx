@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { ActionButton, Words } from '@item-sharing/shared/components';
+import { ActionButton, AppText } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
 import { useOutbox } from '@item-sharing/shared/contexts/ChatContext';
 import type { UnsentMessage } from '@item-sharing/shared/services';
@@ -24,9 +24,9 @@ export function UnsentBubble({
       />
       {refusal && (
         <>
-          <Words size="small" tone="error" role="alert" style={styles.reason}>
+          <AppText size="small" tone="error" role="alert" style={styles.reason}>
             {t('chat.notSent', { reason: t(`failures.${refusal}`) })}
-          </Words>
+          </AppText>
           <View style={styles.choices}>
             <ActionButton
               kind="plain"

@@ -1,6 +1,6 @@
 import type { Message } from '@item-sharing/shared/schemas';
 import type { UnsentMessage } from '@item-sharing/shared/services';
-import { isSameDay } from '../../components/chat/useChatTimes';
+import { isSameDay } from '@item-sharing/shared/hooks';
 
 /** Messages that one person sends closer together than this share a time mark. */
 const RUN_GAP_MS = 5 * 60 * 1000;

@@ -1,18 +1,18 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Pressable, StyleSheet, View } from 'react-native';
-import { StateTag, Thumbnail, Words } from '@item-sharing/shared/components';
+import { StateTag, Thumbnail, AppText } from '@item-sharing/shared/components';
+import { Emblem } from '@item-sharing/shared/components/badges';
 import {
-  Emblem,
   useBadgeWording,
-} from '@item-sharing/shared/components/badges';
+  useChatTimes,
+  useLastMessageText,
+  useWording,
+} from '@item-sharing/shared/hooks';
 import { CORNER, SPACE } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
-import { useWording } from '@item-sharing/shared/hooks';
 import { badgeFor, isGone } from '@item-sharing/shared/rules';
 import type { Conversation } from '@item-sharing/shared/schemas';
-import { useChatTimes } from '../../components/chat/useChatTimes';
-import { useLastMessageText } from '../../components/chat/useLastMessageText';
 
 interface Props {
   conversation: Conversation;
@@ -24,7 +24,7 @@ export function ConversationRow({ conversation, onOpen }: Props): ReactElement {
   const { t } = useTranslation();
   const colors = usePalette();
   const { nameOf } = useWording();
-  const { standing } = useBadgeWording();
+  const { summary } = useBadgeWording();
   const times = useChatTimes();
   const preview = useLastMessageText(conversation);
   const { item, otherUser, lastMessage, unread } = conversation;
@@ -41,7 +41,7 @@ export function ConversationRow({ conversation, onOpen }: Props): ReactElement {
     unread > 0 && t('chat.unread', { count: unread }),
     preview,
     time,
-    badge && standing(otherUser.givenCount),
+    badge && summary(otherUser.givenCount),
   ];
 
   return (
@@ -58,38 +58,38 @@ export function ConversationRow({ conversation, onOpen }: Props): ReactElement {
       <Thumbnail item={item} style={styles.thumbnail} />
       <View aria-hidden style={styles.texts}>
         <View style={styles.line}>
-          <Words size="row" strong numberOfLines={1} style={styles.name}>
+          <AppText size="row" strong numberOfLines={1} style={styles.name}>
             {name}
-          </Words>
+          </AppText>
           {badge && <Emblem badge={badge} size={24} />}
-          <Words
+          <AppText
             size="fine"
             tone={unread > 0 ? 'primary' : 'muted'}
             style={styles.time}
           >
             {time}
-          </Words>
+          </AppText>
         </View>
         <View style={styles.line}>
-          <Words size="small" numberOfLines={1} style={styles.name}>
+          <AppText size="small" numberOfLines={1} style={styles.name}>
             {title}
-          </Words>
+          </AppText>
           {showsState && <StateTag state={item.state} />}
         </View>
         <View style={styles.line}>
-          <Words
+          <AppText
             tone={unread > 0 ? 'text' : 'muted'}
             strong={unread > 0}
             numberOfLines={1}
             style={styles.preview}
           >
             {preview}
-          </Words>
+          </AppText>
           {unread > 0 && (
             <View style={[styles.count, { backgroundColor: colors.primary }]}>
-              <Words size="fine" tone="onPrimary" strong>
+              <AppText size="fine" tone="onPrimary" strong>
                 {unread > 99 ? '99+' : unread}
-              </Words>
+              </AppText>
             </View>
           )}
         </View>

@@ -10,7 +10,7 @@ import {
 import { Chip } from '@item-sharing/shared/components';
 import { CATEGORY_ICONS, SPACE } from '@item-sharing/shared/constants';
 import { CATEGORIES } from '@item-sharing/shared/rules';
-import { useIsWide } from '../../components/useIsWide';
+import { useIsWide } from '@item-sharing/shared/hooks';
 import type { Browsing } from './useBrowsing';
 
 export const CategoryChips = memo(function CategoryChips({

@@ -3,10 +3,8 @@ import { useNavigation } from '@react-navigation/native';
 import type { ComponentType, ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ActionButton, Notice } from '@item-sharing/shared/components';
-import {
-  SpokenWords,
-  useDistanceWording,
-} from '@item-sharing/shared/components/distance';
+import { SpokenText } from '@item-sharing/shared/components/distance';
+import { useDistanceWording } from '@item-sharing/shared/hooks';
 import { useOrigin } from '@item-sharing/shared/contexts/LocationContext';
 import {
   AREA_METRES,
@@ -129,7 +127,7 @@ function Lead({
   return (
     <Frame
       detail={
-        <SpokenWords
+        <SpokenText
           text={t(sentence, { distance: text })}
           spoken={t(sentence, { distance: spoken })}
           tone="muted"

@@ -8,7 +8,7 @@ import {
   Icon,
   IconButton,
   TextField,
-  Words,
+  AppText,
 } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
@@ -69,7 +69,7 @@ export const ItemSearch = memo(function ItemSearch({
             aria-hidden
             style={[styles.count, { backgroundColor: colors.primary }]}
           >
-            <Words
+            <AppText
               size="fine"
               tone="onPrimary"
               strong
@@ -77,7 +77,7 @@ export const ItemSearch = memo(function ItemSearch({
               allowFontScaling={false}
             >
               {count}
-            </Words>
+            </AppText>
           </View>
         )}
       </View>

@@ -2,7 +2,7 @@ import { faMap } from '@fortawesome/free-solid-svg-icons/faMap';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { Icon, Words } from '@item-sharing/shared/components';
+import { Icon, AppText } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
 
@@ -13,9 +13,9 @@ export function MapOffline(): ReactElement {
   return (
     <View style={[styles.line, { backgroundColor: colors.surface }]}>
       <Icon icon={faMap} size={14} tone="muted" />
-      <Words size="small" style={styles.text}>
+      <AppText size="small" style={styles.text}>
         {t('map.offline')}
-      </Words>
+      </AppText>
     </View>
   );
 }

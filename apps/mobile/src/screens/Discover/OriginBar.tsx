@@ -11,7 +11,7 @@ import {
   Icon,
   IconButton,
   Tappable,
-  Words,
+  AppText,
 } from '@item-sharing/shared/components';
 import { SIZE, SPACE } from '@item-sharing/shared/constants';
 import { LAYOUTS, type Layout } from './useBrowsing';
@@ -49,15 +49,15 @@ export function OriginBar({
         />
         <View style={styles.words}>
           <View style={styles.headline}>
-            <Words size="row" strong numberOfLines={1} style={styles.words}>
+            <AppText size="row" strong numberOfLines={1} style={styles.words}>
               {name ?? t('location.unknown')}
-            </Words>
+            </AppText>
             <Icon icon={faChevronDown} size={12} tone="muted" />
           </View>
           {caveat && (
-            <Words size="fine" tone="muted" numberOfLines={1}>
+            <AppText size="fine" tone="muted" numberOfLines={1}>
               {caveat}
-            </Words>
+            </AppText>
           )}
         </View>
       </Tappable>

@@ -3,7 +3,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ScrollView } from 'react-native';
 import { ActionButton, Notice } from '@item-sharing/shared/components';
-import { useClearance } from '../../components/useClearance';
+import { useClearance } from '../../hooks/useClearance';
 
 interface Props {
   onChoose: () => void;

@@ -8,7 +8,7 @@ import { usePalette } from '@item-sharing/shared/contexts';
 import { useOriginFact } from '@item-sharing/shared/contexts/LocationContext';
 import { useAnnouncement } from '@item-sharing/shared/hooks';
 import { hasMovedOn } from '@item-sharing/shared/rules';
-import { useClearance } from '../../components/useClearance';
+import { useClearance } from '../../hooks/useClearance';
 import type { Feed } from './useFeed';
 
 /** Floats over the list once the viewer has walked away from where it was made, so that nothing shifts. */

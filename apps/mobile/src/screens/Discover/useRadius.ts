@@ -1,7 +1,10 @@
 import { useEffect, useEffectEvent, useState } from 'react';
-import { useToasts } from '@item-sharing/shared/components';
+import {
+  useDebounced,
+  useSaveAccount,
+  useToasts,
+} from '@item-sharing/shared/hooks';
 import { useAccount } from '@item-sharing/shared/contexts';
-import { useDebounced, useSaveAccount } from '@item-sharing/shared/hooks';
 
 export interface Radius {
   km: number;

@@ -7,10 +7,7 @@ import {
   withPhotoKey,
   type ItemFields,
 } from '@item-sharing/shared/services';
-import {
-  useSubmission,
-  type Submission,
-} from '../../components/item-form/useSubmission';
+import { useSubmission, type Submission } from '@item-sharing/shared/hooks';
 
 interface ItemEditing {
   fields: ItemFields;

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { FrostedCard, Icon, Words } from '@item-sharing/shared/components';
+import { FrostedCard, Icon, AppText } from '@item-sharing/shared/components';
 import { CATEGORY_ICONS, SPACE } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
 import { impactByCategory } from '@item-sharing/shared/rules';
@@ -24,10 +24,10 @@ export function CategoryCard({ gifts, factors }: ImpactRecord): ReactElement {
             <Icon icon={CATEGORY_ICONS[category]} size={20} tone="secondary" />
             <View style={styles.body}>
               <View style={styles.heading}>
-                <Words strong>{t(`common.categories.${category}`)}</Words>
-                <Words size="small" tone="muted">
+                <AppText strong>{t(`common.categories.${category}`)}</AppText>
+                <AppText size="small" tone="muted">
                   {t('impact.categories.reading', { count, co2Kg })}
-                </Words>
+                </AppText>
               </View>
               <View
                 style={[

@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { FrostedCard, Words } from '@item-sharing/shared/components';
-import { useBadgeWording } from '@item-sharing/shared/components/badges';
+import { FrostedCard, AppText } from '@item-sharing/shared/components';
+import { useBadgeWording } from '@item-sharing/shared/hooks';
 import { SPACE } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
 import {
@@ -24,7 +24,7 @@ export function MethodCard({
   const { kilograms } = useBadgeWording();
   return (
     <FrostedCard title={t('impact.method.title')}>
-      <Words tone="muted">{t('impact.method.intro')}</Words>
+      <AppText tone="muted">{t('impact.method.intro')}</AppText>
       <View>
         <View aria-hidden style={styles.row}>
           <Cells
@@ -61,15 +61,15 @@ export function MethodCard({
       </View>
       <View style={styles.formulas}>
         {EQUIVALENTS.map(measure => (
-          <Words key={measure} size="small">
+          <AppText key={measure} size="small">
             {t(`impact.method.${measure}`, {
               weight: kilograms(CO2_GRAMS_PER[measure] / GRAMS_PER_KG),
             })}
-          </Words>
+          </AppText>
         ))}
-        <Words size="small" tone="muted">
+        <AppText size="small" tone="muted">
           {t('impact.method.rounding')}
-        </Words>
+        </AppText>
       </View>
     </FrostedCard>
   );
@@ -88,15 +88,15 @@ function Cells({
 }): ReactElement {
   return (
     <>
-      <Words size="small" strong={strong} style={styles.name}>
+      <AppText size="small" strong={strong} style={styles.name}>
         {name}
-      </Words>
-      <Words size="small" strong={strong} style={styles.weight}>
+      </AppText>
+      <AppText size="small" strong={strong} style={styles.weight}>
         {co2}
-      </Words>
-      <Words size="small" strong={strong} style={styles.weight}>
+      </AppText>
+      <AppText size="small" strong={strong} style={styles.weight}>
         {waste}
-      </Words>
+      </AppText>
     </>
   );
 }

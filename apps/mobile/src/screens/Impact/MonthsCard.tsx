@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { FrostedCard, Words } from '@item-sharing/shared/components';
+import { FrostedCard, AppText } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
 import { useLanguage, usePalette } from '@item-sharing/shared/contexts';
 import { formatNumber, giftsByMonth } from '@item-sharing/shared/rules';
@@ -44,7 +44,7 @@ export function MonthsCard({ gifts }: { gifts: Gift[] }): ReactElement {
             >
               <View aria-hidden style={styles.column}>
                 {count > 0 && (
-                  <Words
+                  <AppText
                     size="fine"
                     strong
                     centred
@@ -52,7 +52,7 @@ export function MonthsCard({ gifts }: { gifts: Gift[] }): ReactElement {
                     style={styles.count}
                   >
                     {formatNumber(count, language)}
-                  </Words>
+                  </AppText>
                 )}
                 <View
                   style={[
@@ -68,14 +68,14 @@ export function MonthsCard({ gifts }: { gifts: Gift[] }): ReactElement {
                       : { height: BAR.empty, backgroundColor: colors.divider },
                   ]}
                 />
-                <Words
+                <AppText
                   size="fine"
                   tone={isCurrent ? 'text' : 'muted'}
                   strong={isCurrent}
                   maxFontSizeMultiplier={1.2}
                 >
                   {initial.format(date)}
-                </Words>
+                </AppText>
               </View>
             </View>
           );
@@ -85,9 +85,9 @@ export function MonthsCard({ gifts }: { gifts: Gift[] }): ReactElement {
         {[months[0], months.at(-1)].map(
           end =>
             end && (
-              <Words key={end.date.getTime()} size="fine" tone="muted">
+              <AppText key={end.date.getTime()} size="fine" tone="muted">
                 {fullName.format(end.date)}
-              </Words>
+              </AppText>
             ),
         )}
       </View>

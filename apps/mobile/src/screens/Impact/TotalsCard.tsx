@@ -6,8 +6,8 @@ import { faTree } from '@fortawesome/free-solid-svg-icons/faTree';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { FrostedCard, Icon, Words } from '@item-sharing/shared/components';
-import { useBadgeWording } from '@item-sharing/shared/components/badges';
+import { FrostedCard, Icon, AppText } from '@item-sharing/shared/components';
+import { useBadgeWording } from '@item-sharing/shared/hooks';
 import { CORNER, SPACE } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
 import type { Impact } from '@item-sharing/shared/rules';
@@ -47,17 +47,17 @@ export function TotalsCard({ impact, hasGiven }: Props): ReactElement {
               style={[styles.tile, { backgroundColor: colors.successWash }]}
             >
               <Icon icon={icon} size={22} tone="success" />
-              <Words style={styles.amount}>{amount}</Words>
-              <Words size="small" tone="muted">
+              <AppText style={styles.amount}>{amount}</AppText>
+              <AppText size="small" tone="muted">
                 {caption}
-              </Words>
+              </AppText>
             </View>
           );
         })}
       </View>
-      <Words size="small" tone="muted">
+      <AppText size="small" tone="muted">
         {t('impact.totals.sameAs')}
-      </Words>
+      </AppText>
       {EQUIVALENTS.map(([measure, icon]) => {
         const { amount, caption } = total(measure, impact);
         return (
@@ -67,19 +67,19 @@ export function TotalsCard({ impact, hasGiven }: Props): ReactElement {
             >
               <Icon icon={icon} size={18} tone="primary" />
             </View>
-            <Words size="row" style={styles.phrase}>
-              <Words size="row" strong>
+            <AppText size="row" style={styles.phrase}>
+              <AppText size="row" strong>
                 {amount}
-              </Words>{' '}
+              </AppText>{' '}
               {caption}
-            </Words>
+            </AppText>
           </View>
         );
       })}
       {hasGiven && Object.values(impact).includes(0) && (
-        <Words size="small" tone="muted">
+        <AppText size="small" tone="muted">
           {t('impact.totals.roundsToZero')}
-        </Words>
+        </AppText>
       )}
     </FrostedCard>
   );

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { Avatar, Words } from '@item-sharing/shared/components';
+import { Avatar, AppText } from '@item-sharing/shared/components';
 import { GiverBadge } from '@item-sharing/shared/components/badges';
 import { SPACE } from '@item-sharing/shared/constants';
 import { useWording } from '@item-sharing/shared/hooks';
@@ -14,12 +14,12 @@ export function GiverRow({ giver }: { giver: Person }): ReactElement {
     <View style={styles.row}>
       <Avatar person={giver} size={48} />
       <View style={styles.name}>
-        <Words size="small" tone="muted">
+        <AppText size="small" tone="muted">
           {t('items.offeredBy')}
-        </Words>
-        <Words size="row" strong>
+        </AppText>
+        <AppText size="row" strong>
           {nameOf(giver)}
-        </Words>
+        </AppText>
       </View>
       <GiverBadge person={giver} />
     </View>

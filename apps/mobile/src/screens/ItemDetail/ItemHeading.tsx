@@ -5,11 +5,11 @@ import { StyleSheet, View } from 'react-native';
 import {
   Icon,
   StateTag,
-  Words,
+  AppText,
   type IconDefinition,
 } from '@item-sharing/shared/components';
 import { DistanceLabel } from '@item-sharing/shared/components/distance';
-import { useAgeText } from '@item-sharing/shared/components/items';
+import { useAgeText } from '@item-sharing/shared/hooks';
 import { CATEGORY_ICONS, SPACE } from '@item-sharing/shared/constants';
 import type { ItemSummary, Person } from '@item-sharing/shared/schemas';
 import { HandoverLine } from '../../components/handover/HandoverLine';
@@ -24,7 +24,7 @@ export function ItemHeading({ item, recipient }: Props): ReactElement {
   const ageText = useAgeText();
   return (
     <View style={styles.heading}>
-      <Words size="title">{item.title}</Words>
+      <AppText size="title">{item.title}</AppText>
       <View style={styles.facts}>
         <StateTag state={item.state} />
         <DistanceLabel item={item} />
@@ -35,7 +35,7 @@ export function ItemHeading({ item, recipient }: Props): ReactElement {
         <Fact icon={faClock} text={ageText(item.createdAt)} />
       </View>
       {item.state === 'hidden' && (
-        <Words tone="muted">{t('items.hidden')}</Words>
+        <AppText tone="muted">{t('items.hidden')}</AppText>
       )}
       {recipient && <HandoverLine state={item.state} recipient={recipient} />}
     </View>
@@ -52,9 +52,9 @@ function Fact({
   return (
     <View style={styles.fact}>
       <Icon icon={icon} size={13} tone="muted" />
-      <Words size="small" tone="muted" style={styles.factText}>
+      <AppText size="small" tone="muted" style={styles.factText}>
         {text}
-      </Words>
+      </AppText>
     </View>
   );
 }

@@ -2,7 +2,7 @@ import { faLock } from '@fortawesome/free-solid-svg-icons/faLock';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { FrostedCard, Icon, Words } from '@item-sharing/shared/components';
+import { FrostedCard, Icon, AppText } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
 import { useAccount } from '@item-sharing/shared/contexts';
 import type { Item } from '@item-sharing/shared/schemas';
@@ -21,14 +21,14 @@ export function ItemTexts({ item }: { item: Item }): ReactElement {
         />
       )}
       {description !== '' && (
-        <Words size="row" selectable>
+        <AppText size="row" selectable>
           {description}
-        </Words>
+        </AppText>
       )}
       {availability !== '' && (
         <View style={styles.section}>
-          <Words size="section">{t('items.availability')}</Words>
-          <Words selectable>{availability}</Words>
+          <AppText size="section">{t('items.availability')}</AppText>
+          <AppText selectable>{availability}</AppText>
         </View>
       )}
       {item.owner.id === account.id && Boolean(pickupInstructions) && (
@@ -54,24 +54,24 @@ function Instructions({
     <FrostedCard title={t('items.instructions')}>
       {text ? (
         <>
-          <Words size="row" selectable>
+          <AppText size="row" selectable>
             {text}
-          </Words>
+          </AppText>
           <View style={styles.note}>
             <Icon icon={faLock} size={12} tone="muted" />
-            <Words size="small" tone="muted" style={styles.noteText}>
+            <AppText size="small" tone="muted" style={styles.noteText}>
               {note}
-            </Words>
+            </AppText>
           </View>
         </>
       ) : (
-        <Words tone="muted">
+        <AppText tone="muted">
           {t(
             text === undefined
               ? 'items.instructionsOffline'
               : 'items.noInstructions',
           )}
-        </Words>
+        </AppText>
       )}
     </FrostedCard>
   );

@@ -4,7 +4,7 @@ import { useNavigation } from '@react-navigation/native';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { ActionButton, Dialog, Words } from '@item-sharing/shared/components';
+import { ActionButton, Dialog, AppText } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
 import { useWithdraw, useWording } from '@item-sharing/shared/hooks';
 
@@ -60,7 +60,7 @@ function WithdrawDialog({
         onPress: () => mutate(undefined, { onSuccess: onClose }),
       }}
     >
-      <Words>{t('items.withdrawDetail')}</Words>
+      <AppText>{t('items.withdrawDetail')}</AppText>
     </Dialog>
   );
 }

@@ -10,16 +10,16 @@ import {
   Icon,
   QueryFallback,
   Tappable,
-  Words,
+  AppText,
 } from '@item-sharing/shared/components';
 import { SIZE, SPACE } from '@item-sharing/shared/constants';
 import {
   useConversations,
+  useLastMessageText,
   useReserve,
   useWording,
 } from '@item-sharing/shared/hooks';
 import type { Conversation } from '@item-sharing/shared/schemas';
-import { useLastMessageText } from '../../components/chat/useLastMessageText';
 
 /** Reserves an item for one of the people who asked for it. */
 export function RecipientDialog({
@@ -51,9 +51,9 @@ export function RecipientDialog({
       error={error ? failure(error) : undefined}
     >
       {candidates ? (
-        <Words tone="muted">
+        <AppText tone="muted">
           {t(hasCandidates ? 'items.recipientSees' : 'items.nobodyAsked')}
-        </Words>
+        </AppText>
       ) : (
         <QueryFallback query={query} />
       )}
@@ -104,12 +104,12 @@ function Candidate({
     >
       <Avatar person={otherUser} />
       <View style={styles.texts}>
-        <Words size="row" strong numberOfLines={1}>
+        <AppText size="row" strong numberOfLines={1}>
           {nameOf(otherUser)}
-        </Words>
-        <Words size="small" tone="muted" numberOfLines={1}>
+        </AppText>
+        <AppText size="small" tone="muted" numberOfLines={1}>
           {lastMessage}
-        </Words>
+        </AppText>
       </View>
       <Icon
         icon={isChosen ? faCircleCheck : faCircle}

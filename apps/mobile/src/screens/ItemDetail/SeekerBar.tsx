@@ -8,17 +8,19 @@ import { StyleSheet, View } from 'react-native';
 import {
   ActionButton,
   IconButton,
-  useToasts,
-  Words,
+  AppText,
 } from '@item-sharing/shared/components';
+import {
+  useAskFor,
+  useFavourite,
+  useSuspensionText,
+  useToasts,
+} from '@item-sharing/shared/hooks';
 import { CORNER, SIZE, SPACE } from '@item-sharing/shared/constants';
 import { useAccount, usePalette } from '@item-sharing/shared/contexts';
-import { useAskFor } from '@item-sharing/shared/hooks';
 import { OPEN_STATES } from '@item-sharing/shared/rules';
 import type { Item } from '@item-sharing/shared/schemas';
 import { HandoverLine } from '../../components/handover/HandoverLine';
-import { useFavourite } from '../../components/favourites/useFavourite';
-import { useSuspensionText } from '../../components/safety/useSuspensionText';
 
 export function SeekerBar({ item }: { item: Item }): ReactElement {
   const { t } = useTranslation();
@@ -49,9 +51,9 @@ export function SeekerBar({ item }: { item: Item }): ReactElement {
       />
       <View style={styles.main}>
         {suspension ? (
-          <Words size="small" tone="error">
+          <AppText size="small" tone="error">
             {suspension}
-          </Words>
+          </AppText>
         ) : isRecipient || OPEN_STATES.includes(item.state) ? (
           <ActionButton
             icon={faComment}

@@ -5,12 +5,11 @@ import {
   ActionButton,
   Avatar,
   FrostedCard,
-  Words,
+  AppText,
 } from '@item-sharing/shared/components';
-import { useAgeText } from '@item-sharing/shared/components/items';
+import { useAgeText, useWording } from '@item-sharing/shared/hooks';
 import { CORNER, SPACE } from '@item-sharing/shared/constants';
 import { useAccount, usePalette } from '@item-sharing/shared/contexts';
-import { useWording } from '@item-sharing/shared/hooks';
 import type { Verdict } from '@item-sharing/shared/schemas';
 import type { ReportCase } from './report-cases';
 import { ReportedPhotos } from './ReportedPhotos';
@@ -46,12 +45,12 @@ export function CaseCard({
       <View style={styles.author}>
         <Avatar person={author} />
         <View style={styles.name}>
-          <Words size="small" tone="muted">
+          <AppText size="small" tone="muted">
             {kind}
-          </Words>
-          <Words size="row" strong>
+          </AppText>
+          <AppText size="row" strong>
             {name}
-          </Words>
+          </AppText>
         </View>
       </View>
       <View
@@ -60,22 +59,22 @@ export function CaseCard({
           { backgroundColor: colors.background, borderColor: colors.divider },
         ]}
       >
-        <Words selectable tone={text ? 'text' : 'muted'}>
+        <AppText selectable tone={text ? 'text' : 'muted'}>
           {text || t('safety.moderation.erased')}
-        </Words>
+        </AppText>
         {photoUrls.length > 0 && <ReportedPhotos urls={photoUrls} />}
       </View>
       {reports.map(({ id, reason, note, createdAt }) => (
         <View key={id}>
           <View style={styles.reason}>
-            <Words strong style={styles.name}>
+            <AppText strong style={styles.name}>
               {t(`safety.reasons.${reason}`)}
-            </Words>
-            <Words size="small" tone="muted">
+            </AppText>
+            <AppText size="small" tone="muted">
               {ageText(createdAt)}
-            </Words>
+            </AppText>
           </View>
-          {Boolean(note) && <Words selectable>{note}</Words>}
+          {Boolean(note) && <AppText selectable>{note}</AppText>}
         </View>
       ))}
       <View style={styles.actions}>

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Words } from '@item-sharing/shared/components';
+import { AppText } from '@item-sharing/shared/components';
 import { useVerdict } from '@item-sharing/shared/hooks/useReports';
 import type { QueuedReport, Verdict } from '@item-sharing/shared/schemas';
 import { CallDialog } from '../../components/safety/CallDialog';
@@ -32,7 +32,7 @@ export function VerdictDialog({
       doneText={t(`safety.moderation.${action}.done`, values)}
       onClose={onClose}
     >
-      <Words>{t(`safety.moderation.${action}.detail`, values)}</Words>
+      <AppText>{t(`safety.moderation.${action}.detail`, values)}</AppText>
     </CallDialog>
   );
 }

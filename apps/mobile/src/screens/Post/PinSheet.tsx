@@ -1,7 +1,7 @@
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
-import { Words } from '@item-sharing/shared/components';
+import { AppText } from '@item-sharing/shared/components';
 import { CORNER } from '@item-sharing/shared/constants';
 import type { GeoPoint } from '@item-sharing/shared/rules';
 import { MapSurface } from '../../components/map/MapSurface';
@@ -33,9 +33,9 @@ export function PinSheet({
         onPinMove={onMove}
         style={styles.map}
       />
-      <Words size="small" tone="muted">
+      <AppText size="small" tone="muted">
         {t('posting.movePinHint')}
-      </Words>
+      </AppText>
     </Sheet>
   );
 }

@@ -1,10 +1,10 @@
 import { useEffect, useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useToasts } from '@item-sharing/shared/components';
+import { useToasts } from '@item-sharing/shared/hooks';
 import { useSession } from '@item-sharing/shared/contexts';
 import {
   blankDraft,
-  DraftShelf,
+  DraftStore,
   isBlank,
   type Draft,
 } from '@item-sharing/shared/services';
@@ -24,7 +24,7 @@ export function useDraft(): DraftState | null {
   const { t } = useTranslation();
   const { store } = useSession();
   const toasts = useToasts();
-  const [shelf] = useState(() => new DraftShelf(store));
+  const [drafts] = useState(() => new DraftStore(store));
   const [draft, setDraft] = useState<Draft | null>(null);
   const [round, setRound] = useState(0);
   // Uploads finish between renders, and each must build on the one before.
@@ -32,15 +32,15 @@ export function useDraft(): DraftState | null {
   const hasWarned = useRef(false);
 
   useEffect(() => {
-    void shelf.load().then(setDraft);
-  }, [shelf]);
+    void drafts.load().then(setDraft);
+  }, [drafts]);
 
   if (!draft) return null;
 
   const replace = (next: Draft): Promise<void> => {
     latest.current = next;
     setDraft(next);
-    return shelf.save(next).catch(() => {
+    return drafts.save(next).catch(() => {
       if (!hasWarned.current) toasts.problem(t('posting.draftNotStored'));
       hasWarned.current = true;
     });

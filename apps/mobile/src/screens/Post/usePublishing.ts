@@ -1,17 +1,17 @@
 import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
 import { v4 as uuid } from 'uuid';
-import { useToasts } from '@item-sharing/shared/components';
+import {
+  useSubmission,
+  useToasts,
+  type Submission,
+} from '@item-sharing/shared/hooks';
 import {
   CallFailure,
   publishDraft,
   withPhotoKey,
   type Draft,
 } from '@item-sharing/shared/services';
-import {
-  useSubmission,
-  type Submission,
-} from '../../components/item-form/useSubmission';
 import type { DraftState } from './useDraft';
 
 export function usePublishing(

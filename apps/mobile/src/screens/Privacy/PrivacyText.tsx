@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { Words } from '@item-sharing/shared/components';
+import { AppText } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
 
 const TOPICS = [
@@ -19,11 +19,11 @@ export function PrivacyText(): ReactElement {
   return (
     // Focusable, so that a keyboard can scroll it.
     <View tabIndex={0} style={styles.text}>
-      <Words size="row">{t('privacy.summary')}</Words>
+      <AppText size="row">{t('privacy.summary')}</AppText>
       {TOPICS.map(topic => (
         <View key={topic} style={styles.topic}>
-          <Words size="section">{t(`privacy.topics.${topic}.title`)}</Words>
-          <Words>{t(`privacy.topics.${topic}.text`)}</Words>
+          <AppText size="section">{t(`privacy.topics.${topic}.title`)}</AppText>
+          <AppText>{t(`privacy.topics.${topic}.text`)}</AppText>
         </View>
       ))}
     </View>

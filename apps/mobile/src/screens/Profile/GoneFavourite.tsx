@@ -4,7 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { IconButton } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
-import { useFavourite } from '../../components/favourites/useFavourite';
+import { useFavourite } from '@item-sharing/shared/hooks';
 
 interface Props {
   itemId: string;

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { Avatar, Words } from '@item-sharing/shared/components';
+import { Avatar, AppText } from '@item-sharing/shared/components';
 import { Emblem, GiverBadge } from '@item-sharing/shared/components/badges';
 import { SPACE } from '@item-sharing/shared/constants';
 import { useAccount } from '@item-sharing/shared/contexts';
@@ -16,13 +16,13 @@ export function Identity(): ReactElement {
     <View style={styles.row}>
       <Avatar person={account} size={64} />
       <View style={styles.text}>
-        <Words size="section" style={styles.name}>
+        <AppText size="section" style={styles.name}>
           {account.displayName}
-        </Words>
+        </AppText>
         {badge ? (
           <GiverBadge person={account} />
         ) : (
-          <Words tone="muted">{t('badges.none')}</Words>
+          <AppText tone="muted">{t('badges.none')}</AppText>
         )}
       </View>
       {badge && <Emblem badge={badge} size={68} />}

@@ -8,16 +8,15 @@ import {
   FrostedCard,
   Icon,
   Tappable,
-  Words,
+  AppText,
 } from '@item-sharing/shared/components';
-import { useBadgeWording } from '@item-sharing/shared/components/badges';
+import { useBadgeWording, useImpact } from '@item-sharing/shared/hooks';
 import { SIZE, SPACE } from '@item-sharing/shared/constants';
 import {
   useAccount,
   useLanguage,
   usePalette,
 } from '@item-sharing/shared/contexts';
-import { useImpact } from '@item-sharing/shared/hooks';
 import { formatNumber, impactOf } from '@item-sharing/shared/rules';
 import { Figure } from '../../components/badges/Figure';
 import { NextBadge } from '../../components/badges/NextBadge';
@@ -58,9 +57,9 @@ export function RecordCard(): ReactElement {
         style={[styles.link, rule]}
       >
         <Icon icon={faLeaf} tone="success" />
-        <Words size="row" strong style={styles.label}>
+        <AppText size="row" strong style={styles.label}>
           {t('common.screens.impact')}
-        </Words>
+        </AppText>
         <Icon icon={faChevronRight} size={14} tone="inputBorder" />
       </Tappable>
     </FrostedCard>

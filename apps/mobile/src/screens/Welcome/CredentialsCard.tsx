@@ -9,7 +9,7 @@ import {
   FrostedCard,
   IconButton,
   TextField,
-  Words,
+  AppText,
 } from '@item-sharing/shared/components';
 import { canonicalEmail } from '@item-sharing/shared/rules';
 import type { SignedIn } from '@item-sharing/shared/schemas';
@@ -95,11 +95,11 @@ export function CredentialsCard({
             onPress: submit,
           }}
         >
-          <Words>
+          <AppText>
             {t('account.create.body', {
               email: canonicalEmail(field('email').value),
             })}
-          </Words>
+          </AppText>
         </Dialog>
       )}
     </FrostedCard>

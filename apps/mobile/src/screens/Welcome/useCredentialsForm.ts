@@ -1,6 +1,5 @@
 import { useState } from 'react';
-import { useToasts } from '@item-sharing/shared/components';
-import { useWording } from '@item-sharing/shared/hooks';
+import { useToasts, useWording } from '@item-sharing/shared/hooks';
 import { emailProblem, passwordProblem } from '@item-sharing/shared/rules';
 import type { SignedIn } from '@item-sharing/shared/schemas';
 import {

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { ChipChoice, Words } from '@item-sharing/shared/components';
+import { ChipChoice, AppText } from '@item-sharing/shared/components';
 import { FEED_SORTS, LIMITS, POSTED_WITHIN } from '@item-sharing/shared/rules';
 import { Sheet } from '../../../components/Sheet';
 import { CategoryChips } from '../CategoryChips';
@@ -29,7 +29,7 @@ export function FiltersSheet({ browsing, onClose }: Props): ReactElement {
       <OriginPicker />
       <RadiusField radius={browsing.radius} />
       <View>
-        <Words strong>{t('discover.filters.categories')}</Words>
+        <AppText strong>{t('discover.filters.categories')}</AppText>
         <CategoryChips browsing={browsing} wrap />
       </View>
       <ChipChoice

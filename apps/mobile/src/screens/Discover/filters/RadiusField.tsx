@@ -3,9 +3,12 @@ import { faPlus } from '@fortawesome/free-solid-svg-icons/faPlus';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { FieldNote, IconButton, Words } from '@item-sharing/shared/components';
-import { useDistanceWording } from '@item-sharing/shared/components/distance';
-import { useWording } from '@item-sharing/shared/hooks';
+import {
+  FieldNote,
+  IconButton,
+  AppText,
+} from '@item-sharing/shared/components';
+import { useDistanceWording, useWording } from '@item-sharing/shared/hooks';
 import { LIMITS } from '@item-sharing/shared/rules';
 import type { Radius } from '../useRadius';
 import { StepSlider } from './StepSlider';
@@ -22,10 +25,10 @@ export function RadiusField({ radius }: { radius: Radius }): ReactElement {
   return (
     <View>
       <View aria-hidden style={styles.heading}>
-        <Words strong>{t('discover.filters.radius')}</Words>
-        <Words strong tone="primary">
+        <AppText strong>{t('discover.filters.radius')}</AppText>
+        <AppText strong tone="primary">
           {t('discover.filters.radiusValue', { km })}
-        </Words>
+        </AppText>
       </View>
       <View style={styles.controls}>
         <IconButton

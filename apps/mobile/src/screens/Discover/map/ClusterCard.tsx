@@ -6,7 +6,7 @@ import { StyleSheet, View } from 'react-native';
 import {
   IconButton,
   QueryFallback,
-  Words,
+  AppText,
 } from '@item-sharing/shared/components';
 import { ItemRow } from '@item-sharing/shared/components/items';
 import { SPACE } from '@item-sharing/shared/constants';
@@ -64,9 +64,9 @@ export function ClusterCard({
     <MapCard role="group" aria-label={title}>
       <View style={styles.head}>
         {count > 1 ? (
-          <Words size="row" strong style={styles.title}>
+          <AppText size="row" strong style={styles.title}>
             {title}
-          </Words>
+          </AppText>
         ) : (
           <View style={styles.preview}>{only ? rowOf(only) : spinner}</View>
         )}

@@ -7,7 +7,7 @@ import { SIZE, SPACE } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
 import type { FeedFilters } from '@item-sharing/shared/services';
 import { MapSurface } from '../../../components/map/MapSurface';
-import { useClearance } from '../../../components/useClearance';
+import { useClearance } from '../../../hooks/useClearance';
 import type { MapCamera, MapViewport } from '../../../platform/map-messages';
 import { CategoryStrip } from '../CategoryChips';
 import type { FeedViewProps } from '../useFeed';

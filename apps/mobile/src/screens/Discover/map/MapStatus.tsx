@@ -2,7 +2,7 @@ import type { UseQueryResult } from '@tanstack/react-query';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
-import { ActionButton, Words } from '@item-sharing/shared/components';
+import { ActionButton, AppText } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
 import { useWording } from '@item-sharing/shared/hooks';
 import { NEARBY_METRES, publicPointOf } from '@item-sharing/shared/rules';
@@ -66,9 +66,9 @@ function MapNote({ detail, children }: EmptyFrameProps): ReactElement {
   return (
     <MapCard style={styles.note}>
       {typeof detail === 'string' ? (
-        <Words tone="muted" centred>
+        <AppText tone="muted" centred>
           {detail}
-        </Words>
+        </AppText>
       ) : (
         detail
       )}

@@ -1,5 +1,5 @@
 import { useTranslation } from 'react-i18next';
-import { useDistanceWording } from '@item-sharing/shared/components/distance';
+import { useDistanceWording } from '@item-sharing/shared/hooks';
 import { useOrigin } from '@item-sharing/shared/contexts/LocationContext';
 import {
   isRough,

@@ -1,6 +1,6 @@
 import { useQuery, type UseQueryResult } from '@tanstack/react-query';
 import { QUERY_ROOT } from '@item-sharing/shared/constants';
-import { pushAccess } from '../../platform/push';
+import { pushAccess } from '../platform/push';
 
 type PushAccess = Awaited<ReturnType<typeof pushAccess>>;
 

@@ -6,20 +6,20 @@ import {
   ActionButton,
   FieldNote,
   FrostedCard,
-  Words,
+  AppText,
 } from '@item-sharing/shared/components';
 import {
   BadgeStage,
-  useBadgeWording,
   type Achievement,
 } from '@item-sharing/shared/components/badges';
+import { useBadgeWording } from '@item-sharing/shared/hooks';
 import { SPACE } from '@item-sharing/shared/constants';
 import { badgeFor } from '@item-sharing/shared/rules';
 import { NextBadge } from '../../components/badges/NextBadge';
-import { useBadgeShare } from '../../components/badges/useBadgeShare';
+import { useBadgeShare } from '../../hooks/useBadgeShare';
 
 /** The user's badge on show, the way to the next, and Share. */
-export function StandingCard({
+export function BadgeCard({
   givenCount,
   co2Kg,
 }: Omit<Achievement, 'badge'>): ReactElement {
@@ -39,12 +39,12 @@ export function StandingCard({
         <BadgeStage badge={badge} />
       </View>
       <View>
-        <Words size="title" centred>
+        <AppText size="title" centred>
           {badgeName(badge)}
-        </Words>
-        <Words tone="muted" centred>
+        </AppText>
+        <AppText tone="muted" centred>
           {t('badges.given', { count: givenCount })}
-        </Words>
+        </AppText>
       </View>
       <NextBadge givenCount={givenCount} />
       <ShareButton badge={badge} givenCount={givenCount} co2Kg={co2Kg} />

@@ -1,6 +1,6 @@
 import { useTranslation } from 'react-i18next';
-import { useAccount } from '@item-sharing/shared/contexts';
-import type { Conversation } from '@item-sharing/shared/schemas';
+import { useAccount } from '../contexts';
+import type { Conversation } from '../schemas';
 
 export function useLastMessageText({ lastMessage }: Conversation): string {
   const { t } = useTranslation();

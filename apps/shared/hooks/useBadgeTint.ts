@@ -1,6 +1,6 @@
-import { BADGE_COLORS } from '../../constants';
-import { useAppearance } from '../../contexts';
-import type { Badge } from '../../rules';
+import { BADGE_COLORS } from '../constants';
+import { useAppearance } from '../contexts';
+import type { Badge } from '../rules';
 
 /** A badge's text colour and ground in the current theme. */
 export function useBadgeTint(badge: Badge): { ink: string; wash: string } {

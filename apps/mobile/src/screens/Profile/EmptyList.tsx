@@ -6,8 +6,8 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ActionButton, Notice } from '@item-sharing/shared/components';
 
-export const SHELVES = ['own', 'favourites', 'collected'] as const;
-export type Shelf = (typeof SHELVES)[number];
+export const PROFILE_LISTS = ['own', 'favourites', 'collected'] as const;
+export type ProfileList = (typeof PROFILE_LISTS)[number];
 
 const ICONS = {
   own: faBoxOpen,
@@ -16,17 +16,17 @@ const ICONS = {
 };
 
 interface Props {
-  shelf: Shelf;
-  /** Given when a filter is what left the shelf empty. */
+  list: ProfileList;
+  /** Given when a filter is what left the list empty. */
   onShowAll?: () => void;
 }
 
-export function EmptyShelf({ shelf, onShowAll }: Props): ReactElement {
+export function EmptyList({ list, onShowAll }: Props): ReactElement {
   const { t } = useTranslation();
   const navigation = useNavigation();
   if (onShowAll) {
     return (
-      <Notice icon={ICONS[shelf]} title={t('profile.empty.state.title')}>
+      <Notice icon={ICONS[list]} title={t('profile.empty.state.title')}>
         <ActionButton
           kind="outlined"
           label={t('profile.empty.state.action')}
@@ -37,12 +37,12 @@ export function EmptyShelf({ shelf, onShowAll }: Props): ReactElement {
   }
   return (
     <Notice
-      icon={ICONS[shelf]}
-      title={t(`profile.empty.${shelf}.title`)}
-      detail={t(`profile.empty.${shelf}.detail`)}
+      icon={ICONS[list]}
+      title={t(`profile.empty.${list}.title`)}
+      detail={t(`profile.empty.${list}.detail`)}
     >
       {/* With no item of their own, the card above already leads the user to Post. */}
-      {shelf !== 'own' && (
+      {list !== 'own' && (
         <ActionButton
           kind="outlined"
           label={t('profile.browse')}

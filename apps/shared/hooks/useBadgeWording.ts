@@ -1,13 +1,13 @@
 import { useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useLanguage } from '../../contexts';
+import { useLanguage } from '../contexts';
 import {
   badgeFor,
   formatNumber,
   type Badge,
   type BadgeProgress,
   type Impact,
-} from '../../rules';
+} from '../rules';
 
 const UNITS = {
   co2Kg: 'impact.kg',
@@ -20,7 +20,7 @@ const UNITS = {
 interface BadgeWording {
   badgeName: (badge: Badge) => string;
   /** "Hero: 12 items given" */
-  standing: (givenCount: number) => string;
+  summary: (givenCount: number) => string;
   /** "3 more to Hero" and "7 / 10" */
   progress: (
     givenCount: number,
@@ -47,10 +47,10 @@ export function useBadgeWording(): BadgeWording {
       });
     return {
       badgeName,
-      standing: count => {
+      summary: count => {
         const badge = badgeFor(count);
         return badge
-          ? t('badges.standing', {
+          ? t('badges.summary', {
               badge: badgeName(badge),
               given: t('badges.given', { count }),
             })

@@ -5,12 +5,12 @@ import type Svg from 'react-native-svg';
 import {
   BadgePicture,
   PICTURE_SIZE,
-  useBadgeWording,
   type Achievement,
 } from '@item-sharing/shared/components/badges';
+import { useBadgeWording } from '@item-sharing/shared/hooks';
 import { foldText } from '@item-sharing/shared/rules';
-import { sharePicture } from '../../platform/share';
-import { captureSvg } from '../../platform/svg-capture';
+import { sharePicture } from '../platform/share';
+import { captureSvg } from '../platform/svg-capture';
 
 interface BadgeShare {
   start: () => void;

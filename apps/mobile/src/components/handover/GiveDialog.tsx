@@ -1,14 +1,11 @@
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { Dialog, Words } from '@item-sharing/shared/components';
-import {
-  Emblem,
-  useBadgeWording,
-} from '@item-sharing/shared/components/badges';
+import { Dialog, AppText } from '@item-sharing/shared/components';
+import { Emblem } from '@item-sharing/shared/components/badges';
+import { useBadgeWording, useWording } from '@item-sharing/shared/hooks';
 import { CORNER, SPACE } from '@item-sharing/shared/constants';
 import { useAccount, usePalette } from '@item-sharing/shared/contexts';
-import { useWording } from '@item-sharing/shared/hooks';
 import { badgeEarnedBetween, type Badge } from '@item-sharing/shared/rules';
 import type { ItemSummary, Person } from '@item-sharing/shared/schemas';
 import { useGive } from './useGive';
@@ -37,12 +34,12 @@ export function GiveDialog({ item, recipient, onClose }: Props): ReactElement {
         onPress: () => give.mutate(undefined, { onSuccess: onClose }),
       }}
     >
-      <Words>
+      <AppText>
         {t('badges.give.question', {
           title: item.title,
           name: nameOf(recipient),
         })}
-      </Words>
+      </AppText>
       {badge && <BadgeInReach badge={badge} />}
     </Dialog>
   );
@@ -55,9 +52,9 @@ function BadgeInReach({ badge }: { badge: Badge }): ReactElement {
   return (
     <View style={[styles.promise, { backgroundColor: colors.primaryWash }]}>
       <Emblem badge={badge} size={52} />
-      <Words strong style={styles.text}>
+      <AppText strong style={styles.text}>
         {t('badges.give.earns', { badge: badgeName(badge) })}
-      </Words>
+      </AppText>
     </View>
   );
 }

@@ -1,6 +1,6 @@
 import { useTranslation } from 'react-i18next';
-import { useToasts } from '@item-sharing/shared/components';
-import { useSession } from '@item-sharing/shared/contexts';
+import { useToasts } from './useToasts';
+import { useSession } from '../contexts';
 
 /** Wipes a deleted account from the device, and returns to Welcome. */
 export function useFarewell(): () => Promise<void> {

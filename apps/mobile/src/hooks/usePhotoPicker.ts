@@ -1,9 +1,9 @@
 import { useTranslation } from 'react-i18next';
 import { Alert, Linking } from 'react-native';
-import { useToasts } from '@item-sharing/shared/components';
+import { useToasts } from '@item-sharing/shared/hooks';
 import type { PickedPhoto } from '@item-sharing/shared/services';
-import type { PhotoSource } from '../../platform/photo-compression';
-import { pickPhotos } from '../../platform/photos';
+import type { PhotoSource } from '../platform/photo-compression';
+import { pickPhotos } from '../platform/photos';
 
 type PhotoPicker = (
   source: PhotoSource,

@@ -1,3 +1,4 @@
+import type { IconDefinition } from '@fortawesome/fontawesome-svg-core';
 import {
   createContext,
   useMemo,
@@ -5,9 +6,8 @@ import {
   type SetStateAction,
 } from 'react';
 import { useRequired } from '../contexts';
-import { useWording } from '../hooks';
+import { useWording } from './useWording';
 import { isWorthRetrying } from '../services';
-import type { IconDefinition } from './Icon';
 
 export interface ToastContent {
   message: string;

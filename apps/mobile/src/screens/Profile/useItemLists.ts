@@ -1,13 +1,16 @@
-import { QUERY_ROOT } from '../constants';
-import { useSession } from '../contexts';
-import type { ItemState } from '../rules';
-import type { ItemSummary } from '../schemas';
+import { QUERY_ROOT } from '@item-sharing/shared/constants';
+import { useSession } from '@item-sharing/shared/contexts';
+import type { ItemState } from '@item-sharing/shared/rules';
+import type { ItemSummary } from '@item-sharing/shared/schemas';
 import {
   fetchCollectedItems,
   fetchFavouriteItems,
   fetchOwnItems,
-} from '../services';
-import { usePagedQuery, type PagedQuery } from './usePagedQuery';
+} from '@item-sharing/shared/services';
+import {
+  usePagedQuery,
+  type PagedQuery,
+} from '@item-sharing/shared/hooks/usePagedQuery';
 
 export function useOwnItems(state?: ItemState): PagedQuery<ItemSummary> {
   const session = useSession();

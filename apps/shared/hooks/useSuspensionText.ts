@@ -1,5 +1,5 @@
 import { useTranslation } from 'react-i18next';
-import { useAccount } from '@item-sharing/shared/contexts';
+import { useAccount } from '../contexts';
 
 /** That the account is suspended, and why. Null while it is not. */
 export function useSuspensionText(): string | null {

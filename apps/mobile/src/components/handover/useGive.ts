@@ -4,11 +4,14 @@ import {
   type UseMutationResult,
 } from '@tanstack/react-query';
 import { useTranslation } from 'react-i18next';
-import { useToasts } from '@item-sharing/shared/components';
-import { useBadgeWording } from '@item-sharing/shared/components/badges';
+import {
+  useBadgeWording,
+  useImpact,
+  useRefreshItems,
+  useToasts,
+} from '@item-sharing/shared/hooks';
 import { QUERY_ROOT } from '@item-sharing/shared/constants';
 import { useSession } from '@item-sharing/shared/contexts';
-import { useImpact, useRefreshItems } from '@item-sharing/shared/hooks';
 import {
   badgeEarnedBetween,
   impactOf,
@@ -29,7 +32,7 @@ export function useGive(
   const cache = useQueryClient();
   const refreshItems = useRefreshItems();
   const toasts = useToasts();
-  const { standing, progress } = useBadgeWording();
+  const { summary, progress } = useBadgeWording();
   const factors = useImpact().data?.factors;
 
   const thank = (gift: Item): void => {
@@ -40,7 +43,7 @@ export function useGive(
       factors
         ? t('badges.give.saved', { co2Kg: impactOf([gift], factors).co2Kg })
         : t('badges.give.thanks'),
-      bar ? `${bar.reading} · ${bar.label}` : standing(givenCount),
+      bar ? `${bar.reading} · ${bar.label}` : summary(givenCount),
     );
   };
 

@@ -1,12 +1,9 @@
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useItemChange, useWording } from '@item-sharing/shared/hooks';
-import type { Item } from '@item-sharing/shared/schemas';
-import {
-  isWorthRetrying,
-  type FilledFields,
-  type Session,
-} from '@item-sharing/shared/services';
+import { useItemChange } from './useItemChange';
+import { useWording } from './useWording';
+import type { Item } from '../schemas';
+import { isWorthRetrying, type FilledFields, type Session } from '../services';
 
 export interface Submission {
   label: string;

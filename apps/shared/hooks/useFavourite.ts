@@ -1,9 +1,9 @@
 import { useMutation, useQueryClient } from '@tanstack/react-query';
-import { useToasts } from '@item-sharing/shared/components';
-import { QUERY_ROOT } from '@item-sharing/shared/constants';
-import { useSession } from '@item-sharing/shared/contexts';
-import type { Item } from '@item-sharing/shared/schemas';
-import { setFavourite } from '@item-sharing/shared/services';
+import { useToasts } from './useToasts';
+import { QUERY_ROOT } from '../constants';
+import { useSession } from '../contexts';
+import type { Item } from '../schemas';
+import { setFavourite } from '../services';
 
 /** The heart answers a tap at once, and goes back if the server does not follow. */
 export function useFavourite(item: Pick<Item, 'id' | 'isFavourite'>): {

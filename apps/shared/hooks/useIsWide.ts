@@ -1,5 +1,5 @@
 import { useWindowDimensions } from 'react-native';
-import { SIZE } from '@item-sharing/shared/constants';
+import { SIZE } from '../constants';
 
 /** Whether the window is wider than the app's column. */
 export function useIsWide(): boolean {

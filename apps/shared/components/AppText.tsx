@@ -14,7 +14,7 @@ interface Props extends TextProps {
 }
 
 /** All of the app's text. Titles and section names are headings to a screen reader. */
-export function Words({
+export function AppText({
   size = 'body',
   tone = 'text',
   strong,
