@@ -1,7 +1,8 @@
 import jwt from '@fastify/jwt';
 import type { FastifyInstance } from 'fastify';
+import { connectDatabase } from './connect-database';
 import { createDataFolder, signingSecretOf } from './data-folder';
-import { connectDatabase, type Database } from './db/database';
+import type { Database } from './db/database';
 import { openFeed, type FeedRepository } from './feed/feed.repository';
 import { NodeLink } from './db/postgres/nodes';
 import { prepareViewerLookup } from './db/repositories/viewer.repository';

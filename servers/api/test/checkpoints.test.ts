@@ -10,7 +10,7 @@ async function busyDatabase() {
   const folder = mkdtempSync(join(tmpdir(), 'item-sharing-checkpoints-'));
   onTestFinished(() => rmSync(folder, { recursive: true }));
   const file = join(folder, 'database.sqlite');
-  const database = openSqlite(file);
+  const database = await openSqlite(file);
   await new Store(database).transaction(async ({ users }) => {
     for (let user = 1; user <= 50; user++) {
       const display_name = 'A page long. '.repeat(300);

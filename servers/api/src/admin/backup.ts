@@ -1,6 +1,7 @@
 import { existsSync } from 'node:fs';
 import { chmod, copyFile, mkdir, readdir, rename, rm } from 'node:fs/promises';
 import { join } from 'node:path';
+import { migrationOptionsOf } from '../connect-database';
 import { dataFolderAt, type DataFolder } from '../data-folder';
 import { openPostgres } from '../db/postgres';
 import { photoKeysIn, snapshotPostgres, snapshotSqlite } from '../db/snapshots';
@@ -50,14 +51,15 @@ export async function backUp(
 }
 
 async function takeSnapshot(
-  { dataDir, databaseUrl }: ServerSettings,
+  { dataDir, databaseUrl, cacheDir }: ServerSettings,
   snapshot: string,
 ): Promise<void> {
   await rm(snapshot, { force: true });
   if (!databaseUrl)
     return snapshotSqlite(dataFolderAt(dataDir).databaseFile, snapshot);
-  await withDatabase(openPostgres(databaseUrl), database =>
-    snapshotPostgres(database, snapshot),
+  await withDatabase(
+    openPostgres(databaseUrl, migrationOptionsOf(cacheDir)),
+    database => snapshotPostgres(database, snapshot),
   );
 }
 

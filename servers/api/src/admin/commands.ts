@@ -1,4 +1,4 @@
-import { connectDatabase } from '../db/database';
+import { connectDatabase } from '../connect-database';
 import { Store } from '../db/store';
 import { IS_PACKAGED } from '../installation';
 import { OperatorError } from '../operator-error';

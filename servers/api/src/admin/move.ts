@@ -1,4 +1,5 @@
 import { existsSync, renameSync } from 'node:fs';
+import { migrationOptionsOf } from '../connect-database';
 import { dataFolderAt } from '../data-folder';
 import { copyDatabase } from '../db/copy';
 import type { PostgresDatabase } from '../db/database';
@@ -13,6 +14,7 @@ import type { ServerSettings } from '../settings';
 export async function moveToPostgres({
   dataDir,
   databaseUrl,
+  cacheDir,
 }: ServerSettings): Promise<string> {
   const { databaseFile } = dataFolderAt(dataDir);
   if (!databaseUrl)
@@ -24,10 +26,10 @@ export async function moveToPostgres({
       'The server is running on this data folder. Stop it first.',
     );
 
-  const target = await openPostgres(databaseUrl);
+  const target = await openPostgres(databaseUrl, migrationOptionsOf(cacheDir));
   try {
     await requireUnused(target);
-    const source = openSqlite(databaseFile);
+    const source = await openSqlite(databaseFile, migrationOptionsOf(cacheDir));
     await copyDatabase(source, target).finally(source.close);
   } finally {
     await target.close();

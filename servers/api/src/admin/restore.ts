@@ -7,6 +7,7 @@ import {
   rmSync,
 } from 'node:fs';
 import { basename, join } from 'node:path';
+import { migrationOptionsOf } from '../connect-database';
 import {
   createWritableFolder,
   dataFolderAt,
@@ -22,7 +23,7 @@ import { withDatabase } from './connection';
 
 /** Needs the server stopped. What it replaces is set aside as a backup, not deleted. */
 export async function restore(
-  { dataDir, databaseUrl }: ServerSettings,
+  { dataDir, databaseUrl, cacheDir }: ServerSettings,
   backupDir: string,
 ): Promise<string> {
   const backup = dataFolderAt(backupDir);
@@ -42,7 +43,8 @@ export async function restore(
         cpSync(backup[part], incoming[part], { recursive: true });
     }
     const live = dataFolderAt(dataDir);
-    if (databaseUrl) await replacePostgres(databaseUrl, incoming, replacedDir);
+    if (databaseUrl)
+      await replacePostgres(databaseUrl, cacheDir, incoming, replacedDir);
     else replaceSqlite(live, incoming, replacedDir);
     for (const part of ['photosDir', 'secretFile'] as const) {
       // A backup without a secret keeps the present one.
@@ -73,10 +75,12 @@ function replaceSqlite(
 
 function replacePostgres(
   url: string,
+  cacheDir: string,
   incoming: DataFolder,
   replacedDir: string,
 ): Promise<void> {
-  return withDatabase(openPostgres(url), async database => {
+  const options = migrationOptionsOf(cacheDir);
+  return withDatabase(openPostgres(url, options), async database => {
     if (await isInUse(database)) {
       throw new OperatorError(
         'A server is running on this database. Stop it first.',
@@ -84,7 +88,7 @@ function replacePostgres(
     }
     mkdirSync(replacedDir, { mode: 0o700 });
     await snapshotPostgres(database, dataFolderAt(replacedDir).databaseFile);
-    await loadSnapshot(incoming.databaseFile, database);
+    await loadSnapshot(incoming.databaseFile, database, options);
   });
 }
 

@@ -1,9 +1,6 @@
 import type Sqlite from 'better-sqlite3';
 import type { Kysely } from 'kysely';
 import type pg from 'pg';
-import { dataFolderAt } from '../data-folder';
-import { openPostgres } from './postgres';
-import { openSqlite } from './sqlite';
 import type { Tables } from './tables';
 
 export type Queries = Kysely<Tables>;
@@ -39,15 +36,4 @@ export interface PostgresDatabase extends Connection {
 
 export type Database = SqliteDatabase | PostgresDatabase;
 
-/** PostgreSQL when there is an address, and otherwise the SQLite file of the data folder. */
-export async function connectDatabase({
-  dataDir,
-  databaseUrl,
-}: {
-  dataDir: string;
-  databaseUrl?: string;
-}): Promise<Database> {
-  return databaseUrl
-    ? openPostgres(databaseUrl)
-    : openSqlite(dataFolderAt(dataDir).databaseFile);
-}
+export type Engine = Database['engine'];

@@ -1,8 +1,7 @@
 import Sqlite from 'better-sqlite3';
 import { copyDatabase } from './copy';
 import type { PostgresDatabase } from './database';
-import { formatVersionOf } from './migrate';
-import { MIGRATIONS } from './migrations';
+import { formatVersionOf, type MigrationOptions } from './migrate';
 import { openSqlite } from './sqlite';
 
 // A snapshot is one moment's data in a SQLite file of its own, whichever engine it came from.
@@ -31,7 +30,7 @@ export async function snapshotPostgres(
   database: PostgresDatabase,
   snapshot: string,
 ): Promise<void> {
-  const target = openSqlite(snapshot);
+  const target = await openSqlite(snapshot);
   try {
     await copyDatabase(database, target);
     target.sqlite.pragma('journal_mode = DELETE');
@@ -44,8 +43,9 @@ export async function snapshotPostgres(
 export async function loadSnapshot(
   snapshot: string,
   database: PostgresDatabase,
+  options: MigrationOptions,
 ): Promise<void> {
-  const source = openSqlite(snapshot);
+  const source = await openSqlite(snapshot, options);
   try {
     await copyDatabase(source, database);
   } finally {
@@ -65,7 +65,7 @@ export function isSound(snapshot: string): boolean {
       snapshot,
       { readonly: true },
       sqlite =>
-        formatVersionOf(sqlite, MIGRATIONS) > 0 &&
+        formatVersionOf(sqlite) > 0 &&
         sqlite.pragma('quick_check', { simple: true }) === 'ok',
     );
   } catch (error) {

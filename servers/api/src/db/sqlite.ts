@@ -1,13 +1,14 @@
 import Sqlite from 'better-sqlite3';
-import { Kysely, SqliteDialect } from 'kysely';
-import { LRUCache } from 'lru-cache';
 import { Checkpoints } from './checkpoints';
-import type { Queries, SqliteDatabase, Transact } from './database';
-import { applyMigrations } from './migrate';
-import { MIGRATIONS } from './migrations';
+import type { SqliteDatabase } from './database';
+import { migrateSqlite, type MigrationOptions } from './migrate';
+import { queriesOver, transactionsOver } from './sqlite-queries';
 
 /** Opens or creates the database and brings its format up to date. */
-export function openSqlite(file: string): SqliteDatabase {
+export async function openSqlite(
+  file: string,
+  options?: MigrationOptions,
+): Promise<SqliteDatabase> {
   const sqlite = new Sqlite(file);
   try {
     sqlite.pragma('journal_mode = WAL');
@@ -16,7 +17,7 @@ export function openSqlite(file: string): SqliteDatabase {
     // Deleted personal data is overwritten, not left in free pages.
     sqlite.pragma('secure_delete = ON');
     sqlite.pragma('foreign_keys = ON');
-    applyMigrations(sqlite, MIGRATIONS);
+    await migrateSqlite(sqlite, options);
   } catch (error) {
     sqlite.close();
     throw error;
@@ -40,41 +41,6 @@ export function openSqlite(file: string): SqliteDatabase {
       sqlite.close();
     },
   };
-}
-
-function queriesOver(sqlite: Sqlite.Database): Queries {
-  // Kysely asks for each statement anew, and preparing costs more than running most of them.
-  const statements = new LRUCache<string, Sqlite.Statement>({
-    max: 500,
-    memoMethod: text => sqlite.prepare(text),
-  });
-  const database = {
-    prepare: (text: string) => statements.memo(text),
-    close: () => sqlite.close(),
-  };
-  return new Kysely({ dialect: new SqliteDialect({ database }) });
-}
-
-/** Each holds the one connection until it ends. */
-function transactionsOver(
-  sqlite: Sqlite.Database,
-  queries: Queries,
-  begin: string,
-  onCommit?: () => void,
-): Transact {
-  return work =>
-    queries.connection().execute(async db => {
-      sqlite.exec(begin);
-      try {
-        const result = await work(db);
-        sqlite.exec('COMMIT');
-        onCommit?.();
-        return result;
-      } finally {
-        // On a full disk SQLite has rolled back already, and a second time would hide the cause.
-        if (sqlite.inTransaction) sqlite.exec('ROLLBACK');
-      }
-    });
 }
 
 /** Whether another process has the database open. A damaged file counts as free. */

@@ -16,7 +16,7 @@ import fc from 'fast-check';
 import { CompiledQuery, sql } from 'kysely';
 import { describe, expect, it, onTestFinished } from 'vitest';
 import type { Database } from '../../src/db/database';
-import { applyMigrations } from '../../src/db/migrate';
+import { migrateSqlite } from '../../src/db/migrate';
 import { MIGRATIONS } from '../../src/db/migrations';
 import { cubesAround } from '../../src/db/repositories/home-cubes';
 import { NearbyRepository } from '../../src/db/repositories/nearby.repository';
@@ -165,13 +165,13 @@ describe('finding whom to alert', () => {
   it('covers the homes that were stored before alerts existed', async () => {
     const file = join(folderForTest(), 'earlier.sqlite');
     const earlier = new Sqlite(file);
-    applyMigrations(earlier, MIGRATIONS.slice(0, 2));
+    await migrateSqlite(earlier, { migrations: MIGRATIONS.slice(0, 2) });
     earlier.exec(
       "insert into users (id, created_at, home_lat, home_lng) values ('settler', 0, 48.9, 2.3)",
     );
     earlier.close();
 
-    const database = openSqlite(file);
+    const database = await openSqlite(file);
     onTestFinished(database.close);
     expect(await dueAround(new Store(database), PARIS)).toMatchObject([
       { lat: 48.9, lng: 2.3, radius_km: 10 },

@@ -7,7 +7,7 @@ import {
 } from '../../src/feed/sqlite-sql';
 import { openSqlite } from '../../src/db/sqlite';
 
-const { sqlite } = openSqlite(':memory:');
+const { sqlite } = await openSqlite(':memory:');
 
 function planOf(sql: string) {
   const steps = sqlite

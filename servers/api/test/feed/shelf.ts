@@ -6,9 +6,9 @@ import { onTestFinished } from 'vitest';
 import { BruteForce } from '../../bench/support/brute-force';
 import type { Random } from '../../bench/support/random';
 import { Stock, type StockItem } from '../../bench/support/stock';
-import { connectDatabase, type Database } from '../../src/db/database';
-import { applyMigrations } from '../../src/db/migrate';
-import { MIGRATIONS } from '../../src/db/migrations';
+import { connectDatabase } from '../../src/connect-database';
+import type { Database } from '../../src/db/database';
+import { migrateSqlite } from '../../src/db/migrate';
 import type { FeedSearch } from '../../src/feed/feed-search';
 import { openFeed, type FeedRepository } from '../../src/feed/feed.repository';
 import { databaseForTest, folderForTest } from '../support';
@@ -64,14 +64,13 @@ export const searchOf = (changes: Partial<FeedSearch>): FeedSearch => ({
 
 /** The feed over a real database of the engine under test. Brute force reads a twin of it in memory. */
 export class Shelf {
-  private readonly twin = new Sqlite(':memory:');
   private readonly stock: Stock;
 
   private constructor(
     readonly database: Database,
     readonly feed: FeedRepository,
+    private readonly twin: Sqlite.Database,
   ) {
-    applyMigrations(this.twin, MIGRATIONS);
     this.stock = new Stock(this.twin);
   }
 
@@ -83,7 +82,9 @@ export class Shelf {
       databaseUrl: url,
     });
     onTestFinished(database.close);
-    const shelf = new Shelf(database, await feedForTest(database));
+    const twin = new Sqlite(':memory:');
+    await migrateSqlite(twin);
+    const shelf = new Shelf(database, await feedForTest(database), twin);
     for (let user = 1; user <= USERS; user++)
       await shelf.run(
         `INSERT INTO users (id, created_at) VALUES ('user-${user}', 0)`,

@@ -39,7 +39,7 @@ test('nodes that start together migrate once, to the columns that SQLite has', a
     { version: MIGRATIONS.length },
   ]);
 
-  const embedded = openSqlite(':memory:');
+  const embedded = await openSqlite(':memory:');
   onTestFinished(embedded.close);
   const { rows } =
     await sql`select table_name, column_name from information_schema.columns

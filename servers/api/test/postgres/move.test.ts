@@ -96,7 +96,7 @@ test('tables of many batches copy there and back', async () => {
     return rowSetsOf(database);
   });
   await move();
-  const back = openSqlite(':memory:');
+  const back = await openSqlite(':memory:');
   onTestFinished(back.close);
   await after.inspect(database => copyDatabase(database, back));
   expect(await rowSetsOf(back)).toEqual(rows);

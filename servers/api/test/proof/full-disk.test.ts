@@ -102,7 +102,7 @@ test.runIf(canMount)(
     // SQLite would follow the link in /proc back to the folder under the mount.
     const copy = folderForTest();
     spawnSync('cp', ['-r', `${disk}/.`, copy]);
-    const database = openSqlite(join(copy, 'database.sqlite'));
+    const database = await openSqlite(join(copy, 'database.sqlite'));
     onTestFinished(() => database.close());
     expect(
       await database.queries.selectFrom('items').select('id').execute(),

@@ -3,7 +3,8 @@ import { LIMITS } from '@item-sharing/shared/rules';
 import { expect, onTestFinished, test } from 'vitest';
 import { Random } from '../../bench/support/random';
 import { runCommand } from '../../src/admin/commands';
-import { connectDatabase, type Database } from '../../src/db/database';
+import { connectDatabase } from '../../src/connect-database';
+import type { Database } from '../../src/db/database';
 import {
   dataOf,
   PARIS,

@@ -1,157 +1,246 @@
-import { portable } from './migration';
+import { sql, type ColumnBuilderCallback } from 'kysely';
+import { executeAll, type Migration } from './migration';
+import {
+  belongsTo,
+  defaultsTo,
+  foreignKey,
+  primaryKey,
+  required,
+} from './schema';
 
-export const createTables = portable(/* sql */ `
-CREATE TABLE users (
-  key INTEGER PRIMARY KEY,
-  id TEXT NOT NULL UNIQUE,
-  email TEXT UNIQUE,
-  password_hash TEXT,
-  recovery_hash TEXT,
-  display_name TEXT NOT NULL DEFAULT '',
-  avatar_key TEXT REFERENCES photos (key),
-  language TEXT NOT NULL DEFAULT 'en',
-  theme TEXT NOT NULL DEFAULT 'system',
-  home_lat REAL,
-  home_lng REAL,
-  home_label TEXT,
-  radius_km REAL NOT NULL DEFAULT 10,
-  notify_messages INTEGER NOT NULL DEFAULT 1,
-  notify_reserved INTEGER NOT NULL DEFAULT 1,
-  notify_nearby INTEGER NOT NULL DEFAULT 1,
-  role TEXT NOT NULL DEFAULT 'user',
-  status TEXT NOT NULL DEFAULT 'active',
-  suspension_reason TEXT,
-  given_count INTEGER NOT NULL DEFAULT 0,
-  celebrated_count INTEGER NOT NULL DEFAULT 0 CHECK (celebrated_count <= given_count),
-  celebration_claim TEXT,
-  created_at INTEGER NOT NULL,
-  erase_at INTEGER
-) STRICT;
-CREATE INDEX users_by_avatar ON users (avatar_key) WHERE avatar_key IS NOT NULL;
-CREATE INDEX users_to_erase ON users (erase_at) WHERE erase_at IS NOT NULL;
+const uniqueId: ColumnBuilderCallback = column => column.notNull().unique();
 
-CREATE TABLE refresh_tokens (
-  hash TEXT PRIMARY KEY,
-  session_id TEXT NOT NULL,
-  user_key INTEGER NOT NULL REFERENCES users (key),
-  expires_at INTEGER NOT NULL
-) STRICT;
-CREATE INDEX refresh_tokens_by_session ON refresh_tokens (session_id, user_key);
-CREATE INDEX refresh_tokens_by_user ON refresh_tokens (user_key);
+export const createTables: Migration = async ({
+  db,
+  engine,
+  createTable,
+  createIndex,
+  text,
+  integer,
+  real,
+  autoKey,
+}) => {
+  // Two pairs of tables refer to each other. SQLite takes a foreign key only with its column, and
+  // PostgreSQL only once the other table exists.
+  const refersToLater =
+    (table: string): ColumnBuilderCallback =>
+    column =>
+      engine === 'sqlite' ? foreignKey(column, table) : column;
+  const laterForeignKeys = [
+    ['users', 'avatar_key', 'photos'],
+    ['conversations', 'last_message_key', 'messages'],
+  ] as const;
 
-CREATE TABLE photos (
-  key TEXT PRIMARY KEY,
-  uploader_key INTEGER NOT NULL REFERENCES users (key),
-  created_at INTEGER NOT NULL
-) STRICT;
-CREATE INDEX photos_by_uploader ON photos (uploader_key, created_at);
+  await executeAll(db, [
+    createTable('users')
+      .addColumn('key', integer, autoKey)
+      .addColumn('id', text, uniqueId)
+      .addColumn('email', text, column => column.unique())
+      .addColumn('password_hash', text)
+      .addColumn('recovery_hash', text)
+      .addColumn('display_name', text, defaultsTo(''))
+      .addColumn('avatar_key', text, refersToLater('photos'))
+      .addColumn('language', text, defaultsTo('en'))
+      .addColumn('theme', text, defaultsTo('system'))
+      .addColumn('home_lat', real)
+      .addColumn('home_lng', real)
+      .addColumn('home_label', text)
+      .addColumn('radius_km', real, defaultsTo(10))
+      .addColumn('notify_messages', integer, defaultsTo(1))
+      .addColumn('notify_reserved', integer, defaultsTo(1))
+      .addColumn('notify_nearby', integer, defaultsTo(1))
+      .addColumn('role', text, defaultsTo('user'))
+      .addColumn('status', text, defaultsTo('active'))
+      .addColumn('suspension_reason', text)
+      .addColumn('given_count', integer, defaultsTo(0))
+      .addColumn('celebrated_count', integer, column =>
+        defaultsTo(0)(column).check(sql`celebrated_count <= given_count`),
+      )
+      .addColumn('celebration_claim', text)
+      .addColumn('created_at', integer, required)
+      .addColumn('erase_at', integer),
+    createIndex('users_by_avatar', 'users', ['avatar_key']).where(
+      'avatar_key',
+      'is not',
+      null,
+    ),
+    createIndex('users_to_erase', 'users', ['erase_at']).where(
+      'erase_at',
+      'is not',
+      null,
+    ),
 
-CREATE TABLE items (
-  key INTEGER PRIMARY KEY,
-  id TEXT NOT NULL UNIQUE,
-  owner_key INTEGER NOT NULL REFERENCES users (key),
-  client_id TEXT NOT NULL,
-  state TEXT NOT NULL DEFAULT 'available',
-  title TEXT NOT NULL,
-  category TEXT NOT NULL,
-  first_photo_key TEXT,
-  public_lat REAL NOT NULL,
-  public_lng REAL NOT NULL,
-  area_label TEXT NOT NULL,
-  created_at INTEGER NOT NULL,
-  cell INTEGER NOT NULL,
-  search_text TEXT NOT NULL,
-  description TEXT NOT NULL DEFAULT '',
-  availability TEXT NOT NULL DEFAULT '',
-  pickup_instructions TEXT NOT NULL DEFAULT '',
-  exact_lat REAL,
-  exact_lng REAL,
-  offset_metres REAL,
-  offset_bearing REAL,
-  recipient_key INTEGER REFERENCES users (key) CHECK (recipient_key <> owner_key),
-  given_at INTEGER,
-  gift_number INTEGER,
-  withdrawn_at INTEGER,
-  hidden_by TEXT,
-  updated_at INTEGER NOT NULL,
-  UNIQUE (owner_key, client_id)
-) STRICT;
-CREATE INDEX items_by_owner ON items (owner_key, created_at);
-CREATE UNIQUE INDEX items_gifts ON items (owner_key, gift_number) WHERE gift_number IS NOT NULL;
-CREATE INDEX items_by_recipient ON items (recipient_key, given_at) WHERE recipient_key IS NOT NULL;
+    createTable('refresh_tokens')
+      .addColumn('hash', text, primaryKey)
+      .addColumn('session_id', text, required)
+      .addColumn('user_key', integer, belongsTo('users'))
+      .addColumn('expires_at', integer, required),
+    createIndex('refresh_tokens_by_session', 'refresh_tokens', [
+      'session_id',
+      'user_key',
+    ]),
+    createIndex('refresh_tokens_by_user', 'refresh_tokens', ['user_key']),
 
-CREATE TABLE item_photos (
-  item_key INTEGER NOT NULL REFERENCES items (key),
-  position INTEGER NOT NULL,
-  photo_key TEXT NOT NULL REFERENCES photos (key) ON DELETE CASCADE,
-  PRIMARY KEY (item_key, position)
-) STRICT;
-CREATE INDEX item_photos_by_photo ON item_photos (photo_key);
+    createTable('photos')
+      .addColumn('key', text, primaryKey)
+      .addColumn('uploader_key', integer, belongsTo('users'))
+      .addColumn('created_at', integer, required),
+    createIndex('photos_by_uploader', 'photos', ['uploader_key', 'created_at']),
 
-CREATE TABLE favourites (
-  user_key INTEGER NOT NULL REFERENCES users (key),
-  item_key INTEGER NOT NULL REFERENCES items (key),
-  created_at INTEGER NOT NULL,
-  PRIMARY KEY (user_key, item_key)
-) STRICT;
+    createTable('items')
+      .addColumn('key', integer, autoKey)
+      .addColumn('id', text, uniqueId)
+      .addColumn('owner_key', integer, belongsTo('users'))
+      .addColumn('client_id', text, required)
+      .addColumn('state', text, defaultsTo('available'))
+      .addColumn('title', text, required)
+      .addColumn('category', text, required)
+      .addColumn('first_photo_key', text)
+      .addColumn('public_lat', real, required)
+      .addColumn('public_lng', real, required)
+      .addColumn('area_label', text, required)
+      .addColumn('created_at', integer, required)
+      .addColumn('cell', integer, required)
+      .addColumn('search_text', text, required)
+      .addColumn('description', text, defaultsTo(''))
+      .addColumn('availability', text, defaultsTo(''))
+      .addColumn('pickup_instructions', text, defaultsTo(''))
+      .addColumn('exact_lat', real)
+      .addColumn('exact_lng', real)
+      .addColumn('offset_metres', real)
+      .addColumn('offset_bearing', real)
+      .addColumn('recipient_key', integer, column =>
+        foreignKey(column, 'users').check(sql`recipient_key <> owner_key`),
+      )
+      .addColumn('given_at', integer)
+      .addColumn('gift_number', integer)
+      .addColumn('withdrawn_at', integer)
+      .addColumn('hidden_by', text)
+      .addColumn('updated_at', integer, required)
+      .addUniqueConstraint('items_owner_key_client_id_key', [
+        'owner_key',
+        'client_id',
+      ]),
+    createIndex('items_by_owner', 'items', ['owner_key', 'created_at']),
+    createIndex('items_gifts', 'items', ['owner_key', 'gift_number'])
+      .unique()
+      .where('gift_number', 'is not', null),
+    createIndex('items_by_recipient', 'items', [
+      'recipient_key',
+      'given_at',
+    ]).where('recipient_key', 'is not', null),
 
-CREATE TABLE conversations (
-  key INTEGER PRIMARY KEY,
-  id TEXT NOT NULL UNIQUE,
-  item_key INTEGER NOT NULL REFERENCES items (key),
-  giver_key INTEGER NOT NULL REFERENCES users (key),
-  seeker_key INTEGER NOT NULL REFERENCES users (key) CHECK (seeker_key <> giver_key),
-  last_message_key INTEGER REFERENCES messages (key),
-  active_at INTEGER NOT NULL,
-  unread_giver INTEGER NOT NULL DEFAULT 0,
-  unread_seeker INTEGER NOT NULL DEFAULT 0,
-  UNIQUE (item_key, seeker_key)
-) STRICT;
-CREATE INDEX conversations_by_giver ON conversations (giver_key, active_at);
-CREATE INDEX conversations_by_seeker ON conversations (seeker_key, active_at);
+    createTable('item_photos')
+      .addColumn('item_key', integer, belongsTo('items'))
+      .addColumn('position', integer, required)
+      .addColumn('photo_key', text, belongsTo('photos', 'cascade'))
+      .addPrimaryKeyConstraint('item_photos_pkey', ['item_key', 'position']),
+    createIndex('item_photos_by_photo', 'item_photos', ['photo_key']),
 
-CREATE TABLE messages (
-  key INTEGER PRIMARY KEY,
-  id TEXT NOT NULL UNIQUE,
-  conversation_key INTEGER NOT NULL REFERENCES conversations (key),
-  sender_key INTEGER NOT NULL REFERENCES users (key),
-  client_id TEXT NOT NULL,
-  text TEXT NOT NULL,
-  sent_at INTEGER NOT NULL,
-  UNIQUE (sender_key, client_id)
-) STRICT;
-CREATE INDEX messages_by_conversation ON messages (conversation_key, sent_at);
-CREATE INDEX messages_by_sender ON messages (sender_key, sent_at);
+    createTable('favourites')
+      .addColumn('user_key', integer, belongsTo('users'))
+      .addColumn('item_key', integer, belongsTo('items'))
+      .addColumn('created_at', integer, required)
+      .addPrimaryKeyConstraint('favourites_pkey', ['user_key', 'item_key']),
 
-CREATE TABLE blocks (
-  blocker_key INTEGER NOT NULL REFERENCES users (key),
-  blocked_key INTEGER NOT NULL REFERENCES users (key),
-  created_at INTEGER NOT NULL,
-  PRIMARY KEY (blocker_key, blocked_key)
-) STRICT;
-CREATE INDEX blocks_by_blocked ON blocks (blocked_key, blocker_key);
+    createTable('conversations')
+      .addColumn('key', integer, autoKey)
+      .addColumn('id', text, uniqueId)
+      .addColumn('item_key', integer, belongsTo('items'))
+      .addColumn('giver_key', integer, belongsTo('users'))
+      .addColumn('seeker_key', integer, column =>
+        belongsTo('users')(column).check(sql`seeker_key <> giver_key`),
+      )
+      .addColumn('last_message_key', integer, refersToLater('messages'))
+      .addColumn('active_at', integer, required)
+      .addColumn('unread_giver', integer, defaultsTo(0))
+      .addColumn('unread_seeker', integer, defaultsTo(0))
+      .addUniqueConstraint('conversations_item_key_seeker_key_key', [
+        'item_key',
+        'seeker_key',
+      ]),
+    createIndex('conversations_by_giver', 'conversations', [
+      'giver_key',
+      'active_at',
+    ]),
+    createIndex('conversations_by_seeker', 'conversations', [
+      'seeker_key',
+      'active_at',
+    ]),
 
-CREATE TABLE reports (
-  key INTEGER PRIMARY KEY,
-  id TEXT NOT NULL UNIQUE,
-  reporter_key INTEGER NOT NULL REFERENCES users (key),
-  target_type TEXT NOT NULL,
-  target_id TEXT NOT NULL,
-  author_key INTEGER NOT NULL REFERENCES users (key),
-  copied_text TEXT NOT NULL,
-  reason TEXT NOT NULL,
-  note TEXT NOT NULL,
-  status TEXT NOT NULL DEFAULT 'open',
-  created_at INTEGER NOT NULL
-) STRICT;
-CREATE UNIQUE INDEX reports_open ON reports (target_type, target_id, reporter_key) WHERE status = 'open';
-CREATE INDEX reports_by_target ON reports (target_id);
-CREATE INDEX reports_by_reporter ON reports (reporter_key, created_at);
+    createTable('messages')
+      .addColumn('key', integer, autoKey)
+      .addColumn('id', text, uniqueId)
+      .addColumn('conversation_key', integer, belongsTo('conversations'))
+      .addColumn('sender_key', integer, belongsTo('users'))
+      .addColumn('client_id', text, required)
+      .addColumn('text', text, required)
+      .addColumn('sent_at', integer, required)
+      .addUniqueConstraint('messages_sender_key_client_id_key', [
+        'sender_key',
+        'client_id',
+      ]),
+    createIndex('messages_by_conversation', 'messages', [
+      'conversation_key',
+      'sent_at',
+    ]),
+    createIndex('messages_by_sender', 'messages', ['sender_key', 'sent_at']),
 
-CREATE TABLE report_photos (
-  report_key INTEGER NOT NULL REFERENCES reports (key),
-  photo_key TEXT NOT NULL REFERENCES photos (key) ON DELETE CASCADE,
-  PRIMARY KEY (report_key, photo_key)
-) STRICT;
-CREATE INDEX report_photos_by_photo ON report_photos (photo_key);
-`);
+    createTable('blocks')
+      .addColumn('blocker_key', integer, belongsTo('users'))
+      .addColumn('blocked_key', integer, belongsTo('users'))
+      .addColumn('created_at', integer, required)
+      .addPrimaryKeyConstraint('blocks_pkey', ['blocker_key', 'blocked_key']),
+    createIndex('blocks_by_blocked', 'blocks', ['blocked_key', 'blocker_key']),
+
+    createTable('reports')
+      .addColumn('key', integer, autoKey)
+      .addColumn('id', text, uniqueId)
+      .addColumn('reporter_key', integer, belongsTo('users'))
+      .addColumn('target_type', text, required)
+      .addColumn('target_id', text, required)
+      .addColumn('author_key', integer, belongsTo('users'))
+      .addColumn('copied_text', text, required)
+      .addColumn('reason', text, required)
+      .addColumn('note', text, required)
+      .addColumn('status', text, defaultsTo('open'))
+      .addColumn('created_at', integer, required),
+    createIndex('reports_open', 'reports', [
+      'target_type',
+      'target_id',
+      'reporter_key',
+    ])
+      .unique()
+      .where('status', '=', 'open'),
+    createIndex('reports_by_target', 'reports', ['target_id']),
+    createIndex('reports_by_reporter', 'reports', [
+      'reporter_key',
+      'created_at',
+    ]),
+
+    createTable('report_photos')
+      .addColumn('report_key', integer, belongsTo('reports'))
+      .addColumn('photo_key', text, belongsTo('photos', 'cascade'))
+      .addPrimaryKeyConstraint('report_photos_pkey', [
+        'report_key',
+        'photo_key',
+      ]),
+    createIndex('report_photos_by_photo', 'report_photos', ['photo_key']),
+  ]);
+
+  if (engine === 'sqlite') return;
+  await executeAll(
+    db,
+    laterForeignKeys.map(([table, column, target]) =>
+      db.schema
+        .alterTable(table)
+        .addForeignKeyConstraint(
+          `${table}_${column}_fkey`,
+          [column],
+          target,
+          ['key'],
+          key => key.deferrable(),
+        ),
+    ),
+  );
+};

@@ -1,25 +1,35 @@
-import { portable } from './migration';
+import { sql } from 'kysely';
+import { executeAll, type Migration } from './migration';
+import { belongsTo, defaultsTo, primaryKey, required } from './schema';
 
-export const addAlerts = portable(/* sql */ `
-CREATE TABLE devices (
-  token TEXT PRIMARY KEY,
-  user_key INTEGER NOT NULL REFERENCES users (key),
-  session_id TEXT NOT NULL,
-  platform TEXT NOT NULL,
-  updated_at INTEGER NOT NULL
-) STRICT;
-CREATE INDEX devices_by_user ON devices (user_key);
-CREATE INDEX devices_by_session ON devices (session_id);
+export const addAlerts: Migration = ({
+  db,
+  createTable,
+  createIndex,
+  text,
+  integer,
+}) =>
+  executeAll(db, [
+    createTable('devices')
+      .addColumn('token', text, primaryKey)
+      .addColumn('user_key', integer, belongsTo('users'))
+      .addColumn('session_id', text, required)
+      .addColumn('platform', text, required)
+      .addColumn('updated_at', integer, required),
+    createIndex('devices_by_user', 'devices', ['user_key']),
+    createIndex('devices_by_session', 'devices', ['session_id']),
 
-ALTER TABLE users ADD COLUMN nearby_alerted_at INTEGER NOT NULL DEFAULT 0;
+    db.schema
+      .alterTable('users')
+      .addColumn('nearby_alerted_at', integer, defaultsTo(0)),
 
--- Derived by the engine, so it holds existing homes, follows a move and forgets an erased one.
--- The extra turn is for PostgreSQL, which refuses to round a tiny angle to zero.
-CREATE INDEX users_to_alert ON users (
-  floor(63 * cos(radians(home_lat + 360)) * cos(radians(home_lng + 360))),
-  floor(63 * cos(radians(home_lat + 360)) * sin(radians(home_lng + 360))),
-  floor(63 * sin(radians(home_lat + 360))),
-  nearby_alerted_at,
-  key
-) WHERE notify_nearby = 1 AND status = 'active' AND home_lat IS NOT NULL;
-`);
+    // Derived by the engine, so it holds existing homes, follows a move and forgets an erased one.
+    // The extra turn is for PostgreSQL, which refuses to round a tiny angle to zero.
+    sql`CREATE INDEX users_to_alert ON users (
+      floor(63 * cos(radians(home_lat + 360)) * cos(radians(home_lng + 360))),
+      floor(63 * cos(radians(home_lat + 360)) * sin(radians(home_lng + 360))),
+      floor(63 * sin(radians(home_lat + 360))),
+      nearby_alerted_at,
+      key
+    ) WHERE notify_nearby = 1 AND status = 'active' AND home_lat IS NOT NULL`,
+  ]);

@@ -1,27 +1,37 @@
-import { portable, type Migration } from './migration';
+import { sql } from 'kysely';
+import { executeAll, type Migration } from './migration';
+import { primaryKey, required } from './schema';
 
-const common = portable(/* sql */ `
-CREATE TABLE attempts (
-  digest TEXT PRIMARY KEY,
-  count INTEGER NOT NULL,
-  ends_at INTEGER NOT NULL
-) STRICT;
+export const shareBetweenNodes: Migration = async ({
+  db,
+  engine,
+  createTable,
+  createIndex,
+  text,
+  integer,
+}) => {
+  await executeAll(db, [
+    createTable('attempts')
+      .addColumn('digest', text, primaryKey)
+      .addColumn('count', integer, required)
+      .addColumn('ends_at', integer, required),
+    createIndex('reports_queue', 'reports', ['created_at', 'key']).where(
+      'status',
+      '=',
+      'open',
+    ),
+    createIndex('reports_by_author', 'reports', ['author_key']),
+    createIndex('refresh_tokens_by_expiry', 'refresh_tokens', ['expires_at']),
+  ]);
 
-CREATE INDEX reports_queue ON reports (created_at, key) WHERE status = 'open';
-CREATE INDEX reports_by_author ON reports (author_key);
-CREATE INDEX refresh_tokens_by_expiry ON refresh_tokens (expires_at);
-`);
-
-// The names are those of Socket.IO's adapter. Unlogged, so that no message text reaches the write-ahead log by this way.
-const LARGE_EVENTS = /* sql */ `
-CREATE UNLOGGED TABLE socket_io_attachments (
-  id BIGSERIAL PRIMARY KEY,
-  created_at TIMESTAMPTZ NOT NULL DEFAULT now(),
-  payload BYTEA NOT NULL
-);
-`;
-
-export const shareBetweenNodes: Migration = {
-  sqlite: common.sqlite,
-  postgres: common.postgres + LARGE_EVENTS,
+  if (engine === 'sqlite') return;
+  // The names are those of Socket.IO's adapter. Unlogged, so that no message text reaches the write-ahead log by this way.
+  await createTable('socket_io_attachments')
+    .modifyFront(sql`unlogged`)
+    .addColumn('id', 'bigserial', primaryKey)
+    .addColumn('created_at', 'timestamptz', column =>
+      column.notNull().defaultTo(sql`now()`),
+    )
+    .addColumn('payload', 'bytea', required)
+    .execute();
 };

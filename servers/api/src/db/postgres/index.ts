@@ -2,22 +2,24 @@ import { Kysely, PostgresDialect } from 'kysely';
 import type pg from 'pg';
 import { OperatorError } from '../../operator-error';
 import type { PostgresDatabase, Queries } from '../database';
-import { applyPostgresMigrations } from '../migrate';
-import { MIGRATIONS } from '../migrations';
+import { migratePostgres, type MigrationOptions } from '../migrate';
 import { createPool } from './pool';
 import { serialisedOver, withWritesThrough } from './transactions';
 
 const POOL_SIZE = 10;
 
 /** Connects and brings the database's format up to date. */
-export async function openPostgres(url: string): Promise<PostgresDatabase> {
+export async function openPostgres(
+  url: string,
+  options?: MigrationOptions,
+): Promise<PostgresDatabase> {
   const pool = createPool(url, POOL_SIZE);
   const direct: Queries = new Kysely({
     dialect: new PostgresDialect({ pool }),
   });
   try {
     await requireUnicode(pool);
-    await applyPostgresMigrations(direct, MIGRATIONS);
+    await migratePostgres(direct, options);
   } catch (error) {
     await pool.end();
     throw explained(error);
