@@ -1,10 +1,22 @@
-import { spawn } from 'node:child_process';
+import { execFileSync, spawn } from 'node:child_process';
 import { once } from 'node:events';
 import { mkdtemp, rm } from 'node:fs/promises';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 
-const SERVE = [process.execPath, '--import', 'tsx', 'servers/api/src/main.ts'];
+/**
+ * Node's arguments for the server's command, which an operator's command may follow.
+ * The first call bundles the server, and processes started after it inherit the bundle.
+ */
+export function serverCommand(repositoryRoot: string) {
+  process.env.TEST_SERVER_BUNDLE ??= execFileSync(
+    process.execPath,
+    [join(repositoryRoot, 'scripts/bundle-test-server.mjs')],
+    { encoding: 'utf8' },
+  );
+  // A test's server ends before the optimising compiler has repaid its work.
+  return ['--no-opt', process.env.TEST_SERVER_BUNDLE];
+}
 
 /**
  * Starts the real server on a free port, over a throwaway data folder unless `env` names one.
@@ -17,7 +29,11 @@ export async function spawnServer(
 ) {
   const scratch = await mkdtemp(join(tmpdir(), 'item-sharing-data-'));
   const dataDir = env.DATA_DIR ?? scratch;
-  const [program, ...words] = [...launcher, ...SERVE];
+  const [program, ...words] = [
+    ...launcher,
+    process.execPath,
+    ...serverCommand(repositoryRoot),
+  ];
   const child = spawn(program, words, {
     cwd: repositoryRoot,
     env: {

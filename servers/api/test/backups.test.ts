@@ -4,6 +4,8 @@ import { join } from 'node:path';
 import { promisify } from 'node:util';
 import type { Item } from '@item-sharing/shared/schemas';
 import { expect, test } from 'vitest';
+import { serverCommand } from '../../../apps/shared/test/spawn-server';
+import { ROOT } from '../src/installation';
 import { runCommand } from '../src/admin/commands';
 import {
   Client,
@@ -46,7 +48,7 @@ test('a backup taken amid gifts and deletions restores whole on another machine,
   });
   const backup = promisify(execFile)(
     process.execPath,
-    ['--import', 'tsx', 'src/admin.ts', 'backup', backupDir],
+    [...serverCommand(ROOT), 'backup', backupDir],
     {
       cwd: join(import.meta.dirname, '..'),
       env: { ...process.env, ...server.env },

@@ -6,6 +6,8 @@ import { connect } from 'node:net';
 import { join } from 'node:path';
 import { sql } from 'kysely';
 import { describe, expect, onTestFinished, test, vi } from 'vitest';
+import { serverCommand } from '../../../apps/shared/test/spawn-server';
+import { ROOT } from '../src/installation';
 import { version } from '../../../package.json';
 import { runCommand } from '../src/admin/commands';
 import { CLOSING_GRACE_MS } from '../src/http/closing';
@@ -21,20 +23,16 @@ import {
 } from './support';
 
 function run(env: NodeJS.ProcessEnv, ...words: string[]) {
-  const child = spawn(
-    process.execPath,
-    ['--import', 'tsx', 'src/cli.ts', ...words],
-    {
-      cwd: join(import.meta.dirname, '..'),
-      env: {
-        ...process.env,
-        NODE_ENV: 'test',
-        HOST: '127.0.0.1',
-        PORT: '0',
-        ...env,
-      },
+  const child = spawn(process.execPath, [...serverCommand(ROOT), ...words], {
+    cwd: join(import.meta.dirname, '..'),
+    env: {
+      ...process.env,
+      NODE_ENV: 'test',
+      HOST: '127.0.0.1',
+      PORT: '0',
+      ...env,
     },
-  );
+  });
   onTestFinished(() => void child.kill('SIGKILL'));
   let output = '';
   for (const stream of [child.stdout, child.stderr])

@@ -1,21 +1,14 @@
-import { mkdtemp, rm } from 'node:fs/promises';
-import { tmpdir } from 'node:os';
+import { execFileSync } from 'node:child_process';
 import { join } from 'node:path';
-import { fileURLToPath } from 'node:url';
-import { build } from 'vite';
-import { launchServer } from './server';
+import { launchServer, ROOT } from './server';
 
-/** Builds the app for this run alone, unless WEB_DIR names a build to reuse. */
+/** Builds the app if a source has changed, unless WEB_DIR names another build. */
 export default async function prepareRun() {
-  const scratch = await mkdtemp(join(tmpdir(), 'item-sharing-web-'));
-  if (!process.env.WEB_DIR) {
-    process.env.WEB_DIR = scratch;
-    const root = fileURLToPath(new URL('../..', import.meta.url));
-    await build({ root, logLevel: 'warn', build: { outDir: scratch } });
-  }
+  execFileSync(process.execPath, [join(ROOT, 'scripts/ensure-web.mjs')], {
+    stdio: ['ignore', 'ignore', 'inherit'],
+  });
+  process.env.WEB_DIR ||= join(ROOT, 'apps/web/dist');
 
-  // The first start ever builds the place index, which would eat into a test's time.
+  // Bundles the server, and the first time builds the place index, which would eat into a test's time.
   await (await launchServer()).stop();
-
-  return () => rm(scratch, { recursive: true, force: true });
 }

@@ -10,24 +10,21 @@ import type {
 } from '@item-sharing/shared/schemas';
 import type { Page } from '@playwright/test';
 import { io } from 'socket.io-client';
+import { serverCommand } from '../../../shared/test/spawn-server';
 import type { Api, Neighbour } from './api';
 import { button, confirm, field } from './controls';
 import { PARIS } from './positions';
 import { ROOT, type Server } from './server';
 
 export const runAdmin = (server: Server, ...command: string[]) =>
-  promisify(execFile)(
-    process.execPath,
-    ['--import', 'tsx', 'servers/api/src/admin.ts', ...command],
-    {
-      cwd: ROOT,
-      env: {
-        ...process.env,
-        DATA_DIR: server.dataDir,
-        DATABASE_URL: undefined,
-      },
+  promisify(execFile)(process.execPath, [...serverCommand(ROOT), ...command], {
+    cwd: ROOT,
+    env: {
+      ...process.env,
+      DATA_DIR: server.dataDir,
+      DATABASE_URL: undefined,
     },
-  );
+  });
 
 export async function createModerator(api: Api, server: Server) {
   const moderator = await api.createAccount('Nadia', { home: PARIS });
