@@ -7,8 +7,14 @@ import {
 import { useMemo } from 'react';
 import { QUERY_ROOT } from '../constants';
 import { useSession } from '../contexts';
-import { isGone } from '../rules';
-import type { Conversation, Item, ItemSummary, Page } from '../schemas';
+import { hasPublicPoint, isGone } from '../rules';
+import type {
+  Conversation,
+  Item,
+  ItemSummary,
+  ListedItem,
+  Page,
+} from '../schemas';
 import { fetchItem } from '../services';
 
 /** `data` is null once the item is gone. */
@@ -36,13 +42,14 @@ export function useListedItem(itemId: string): ItemSummary | undefined {
     () =>
       cache
         .getQueriesData<Partial<
-          InfiniteData<Page<ItemSummary | Conversation>>
+          InfiniteData<Page<ListedItem | Conversation>>
         > | null>({
           predicate: ({ queryKey }) => LISTS.includes(queryKey[0]),
         })
         .flatMap(([, list]) => list?.pages?.flatMap(page => page.data) ?? [])
         .map(row => ('item' in row ? row.item : row))
-        .find(item => item.id === itemId && !isGone(item)),
+        .filter(item => item.id === itemId && !isGone(item))
+        .find(hasPublicPoint),
     [cache, itemId],
   );
 }

@@ -59,6 +59,12 @@ interface Published {
   publicLng: number;
 }
 
+export function hasPublicPoint<Item extends { publicLat: number | null }>(
+  item: Item,
+): item is Item & Published {
+  return item.publicLat !== null;
+}
+
 export function publicPointOf(item: Published): GeoPoint {
   return { lat: item.publicLat, lng: item.publicLng };
 }

@@ -3,7 +3,7 @@ import type { ItemState } from '../rules';
 import { Id, orNull, PageQuery, Timestamp } from './common.schema';
 import type { Push } from './device.schema';
 import type { Failure } from './error.schema';
-import { ItemSummary } from './item.schema';
+import { ListedItem } from './item.schema';
 import { Person } from './user.schema';
 
 export const Message = Type.Object({
@@ -18,7 +18,7 @@ export type Message = Static<typeof Message>;
 
 export const Conversation = Type.Object({
   id: Id,
-  item: ItemSummary,
+  item: ListedItem,
   otherUser: Person,
   seekerIsRecipient: Type.Boolean({
     description:
@@ -64,7 +64,7 @@ export interface EventsFromApp {
 export interface EventsFromServer {
   /** To both sides of the conversation, on every device. */
   message: (message: Message) => void;
-  /** To the owner and everyone who has a conversation about the item. */
+  /** To the owner and everyone who has a conversation about the item, but not across a block. */
   itemState: (change: { itemId: string; state: ItemState }) => void;
   /** On connecting, with no conversation, and whenever one conversation's count changes. */
   unread: (counts: {

@@ -11,7 +11,7 @@ import {
 } from './common.schema';
 import { Person } from './user.schema';
 
-/** An item in a list. For others, a withdrawn or hidden one has no title and no thumbnail. */
+/** An item in a feed. */
 export const ItemSummary = Type.Object({
   id: Id,
   title: Type.String(),
@@ -27,6 +27,14 @@ export const ItemSummary = Type.Object({
   owner: Person,
 });
 export type ItemSummary = Static<typeof ItemSummary>;
+
+/** An item in a chat or a user's own lists. One that they may no longer see has no title, thumbnail, point or area. */
+export const ListedItem = Type.Object({
+  ...ItemSummary.properties,
+  publicLat: orNull(Type.Number()),
+  publicLng: orNull(Type.Number()),
+});
+export type ListedItem = Static<typeof ListedItem>;
 
 const PRIVATE = { description: 'For the owner and the recipient only' };
 

@@ -14,7 +14,8 @@ import {
 export const Person = Type.Object({
   id: Id,
   displayName: Type.String({
-    description: 'Empty once the account is deleted',
+    description:
+      'Empty once the account is deleted, and for those whom it blocks',
   }),
   avatarUrl: orNull(Type.String()),
   givenCount: Type.Integer(),

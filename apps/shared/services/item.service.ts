@@ -1,5 +1,5 @@
 import type { ItemState } from '../rules';
-import type { Item, ItemChanges, ItemSummary, NewItem, Page } from '../schemas';
+import type { Item, ItemChanges, ListedItem, NewItem, Page } from '../schemas';
 import { nullIfGone } from './call-failure';
 import type { Session } from './session.service';
 
@@ -68,20 +68,20 @@ export function fetchOwnItems(
   session: Session,
   state?: ItemState,
   cursor?: string,
-): Promise<Page<ItemSummary>> {
+): Promise<Page<ListedItem>> {
   return session.page('/me/items', { state, cursor });
 }
 
 export function fetchCollectedItems(
   session: Session,
   cursor?: string,
-): Promise<Page<ItemSummary>> {
+): Promise<Page<ListedItem>> {
   return session.page('/me/collected', { cursor });
 }
 
 export function fetchFavouriteItems(
   session: Session,
   cursor?: string,
-): Promise<Page<ItemSummary>> {
+): Promise<Page<ListedItem>> {
   return session.page('/favourites', { cursor });
 }

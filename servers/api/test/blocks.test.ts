@@ -1,5 +1,12 @@
 import { beforeEach, expect, test } from 'vitest';
-import { dataOf, refused, serverForSuite, type TestUser } from './support';
+import {
+  dataOf,
+  hideByReports,
+  refused,
+  report,
+  serverForSuite,
+  type TestUser,
+} from './support';
 
 const server = serverForSuite();
 let blocker: TestUser, blocked: TestUser;
@@ -91,6 +98,96 @@ test('reservations between the two are cleared for good, and no others', async (
     [mine, theirs, unrelated].map(async item => (await third.see(item))?.state),
   );
   expect(states).toEqual(['available', 'available', 'reserved']);
+});
+
+const NAMELESS = { displayName: '', avatarUrl: null, givenCount: 0 };
+
+test('a blocked person sees what a deleted account would leave, even by blocking back', async () => {
+  const third = await server.signUp();
+  await dataOf(
+    blocker.patch('/me', {
+      displayName: 'Newest name',
+      avatarKey: await blocker.uploadPhoto(),
+    }),
+  );
+  const wanted = await blocker.postReserved(third);
+  await blocked.askFor(wanted);
+  await blocker.postGiven(blocked);
+  const gift = await blocked.postGiven(blocker);
+  await block();
+  expect(await blocker.all('/blocks')).toMatchObject([
+    { displayName: 'Test user' },
+  ]);
+  await dataOf(blocked.post('/blocks', { userId: blocker.id }));
+
+  const gone = {
+    title: '',
+    publicLat: null,
+    publicLng: null,
+    areaLabel: '',
+    owner: NAMELESS,
+  };
+  const everything = () =>
+    Promise.all(
+      [
+        '/conversations',
+        '/me/collected',
+        '/blocks',
+        `/items/${gift.id}`,
+        '/me/export',
+      ].map(path => dataOf(blocked.get(path))),
+    );
+  const seen = await everything();
+  expect(seen).toMatchObject([
+    [
+      { otherUser: NAMELESS, item: { ...gone, state: 'given' } },
+      { otherUser: NAMELESS, item: { ...gone, state: 'withdrawn' } },
+    ],
+    [gone],
+    [NAMELESS],
+    { recipient: NAMELESS },
+    { blocks: [NAMELESS], items: [{ recipient: NAMELESS }] },
+  ]);
+  expect(JSON.stringify(seen)).not.toContain('Newest name');
+
+  await dataOf(blocker.delete('/me'));
+  expect(await everything()).toEqual(seen);
+});
+
+test("no event of the blocker's items or account reaches the blocked person", async () => {
+  const third = await server.signUp();
+  const item = await blocker.postReserved(blocked);
+  await third.askFor(item);
+  const [deaf, hearing] = [await blocked.connect(), await third.connect()];
+  await block();
+  await dataOf(blocker.post(`/items/${item.id}/reserve`, { userId: third.id }));
+  await dataOf(blocker.delete('/me'));
+
+  expect(await hearing.received('itemState')).toMatchObject([
+    { state: 'available' },
+    { state: 'reserved' },
+    { state: 'withdrawn' },
+  ]);
+  expect(await deaf.received('itemState')).toEqual([]);
+  expect(await deaf.received('accessChanged')).toHaveLength(1);
+});
+
+test('a change that changes nothing for someone sends them no event', async () => {
+  const item = await blocker.postItem();
+  const socket = await blocker.connect();
+  await unblock();
+  await block();
+  await block();
+  await dataOf(blocked.delete(`/blocks/${blocker.id}`));
+  await dataOf(blocked.post('/blocks', { userId: blocker.id }));
+  await dataOf(blocked.delete(`/blocks/${blocker.id}`));
+  expect(await socket.received('accessChanged')).toHaveLength(1);
+
+  await hideByReports(server, item);
+  await report(await server.signUp(), 'item', item.id);
+  expect(await socket.received('itemState')).toEqual([
+    { itemId: item.id, state: 'hidden' },
+  ]);
 });
 
 test('nobody blocks themselves or an unknown user', async () => {

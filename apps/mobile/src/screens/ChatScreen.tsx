@@ -35,7 +35,6 @@ export function ChatScreen({
   const conversation = query.data;
   const otherUser = conversation?.otherUser;
   const [isMenuOpen, setIsMenuOpen] = useState(false);
-  const hasMenu = Boolean(otherUser?.displayName);
 
   useReadReceipts(
     conversationId,
@@ -47,17 +46,16 @@ export function ChatScreen({
       navigation.setOptions({
         title: nameOf(otherUser),
         headerTitle: () => <ChatTitle person={otherUser} />,
-        headerRight: () =>
-          hasMenu && (
-            <IconButton
-              icon={faEllipsis}
-              label={t('safety.more')}
-              aria-expanded={isMenuOpen}
-              onPress={() => setIsMenuOpen(!isMenuOpen)}
-            />
-          ),
+        headerRight: () => (
+          <IconButton
+            icon={faEllipsis}
+            label={t('safety.more')}
+            aria-expanded={isMenuOpen}
+            onPress={() => setIsMenuOpen(!isMenuOpen)}
+          />
+        ),
       });
-  }, [navigation, otherUser, nameOf, hasMenu, isMenuOpen, t]);
+  }, [navigation, otherUser, nameOf, isMenuOpen, t]);
 
   if (conversation === null) {
     return (
@@ -72,7 +70,7 @@ export function ChatScreen({
   if (!conversation) return <QueryFallback query={query} />;
   return (
     <ScreenFrame>
-      {hasMenu && isMenuOpen && (
+      {isMenuOpen && (
         <ChatMenu
           person={conversation.otherUser}
           onClose={() => setIsMenuOpen(false)}

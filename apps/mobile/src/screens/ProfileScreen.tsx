@@ -17,7 +17,7 @@ import {
   useOwnItems,
 } from './Profile/useItemLists';
 import { isGone, type ItemState } from '@item-sharing/shared/rules';
-import type { ItemSummary } from '@item-sharing/shared/schemas';
+import type { ListedItem } from '@item-sharing/shared/schemas';
 import { PagedList } from '../components/PagedList';
 import { SuspensionNotice } from '../components/safety/SuspensionNotice';
 import { PageTitle, ScreenFrame } from '../components/ScreenFrame';
@@ -48,11 +48,11 @@ export function ProfileScreen(): ReactElement {
   const hasOwnItems = list === 'own' && query.data?.length !== 0;
 
   const open = useCallback(
-    (item: ItemSummary) =>
+    (item: Pick<ListedItem, 'id'>) =>
       navigation.navigate('ItemDetail', { itemId: item.id }),
     [navigation],
   );
-  const renderRow = ({ item }: { item: ItemSummary }): ReactElement => {
+  const renderRow = ({ item }: { item: ListedItem }): ReactElement => {
     const row = (
       <ItemRow item={item} onPress={open} showState={list !== 'collected'} />
     );

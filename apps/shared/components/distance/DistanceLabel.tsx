@@ -10,6 +10,7 @@ import { useOriginFact } from '../../contexts/LocationContext';
 import type { Phrase } from '../../locales/distance-wording';
 import {
   distanceMetres,
+  hasPublicPoint,
   isGone,
   isNearby,
   isRough,
@@ -17,14 +18,14 @@ import {
   shownMetres,
   type GeoPoint,
 } from '../../rules';
-import type { ItemSummary } from '../../schemas';
+import type { ItemSummary, ListedItem } from '../../schemas';
 import { Icon, type IconDefinition } from '../Icon';
 import type { Tone } from '../AppText';
 import { SpokenText } from './SpokenText';
 import { useDistanceWording } from '../../hooks';
 
 interface Props {
-  item: ItemSummary;
+  item: ListedItem;
   /** As the headline of the distance card. */
   large?: boolean;
 }
@@ -33,7 +34,7 @@ interface Props {
 export function DistanceLabel({ item, large }: Props): ReactElement | null {
   const { t } = useTranslation();
   const account = useAccount();
-  if (isGone(item)) return null;
+  if (isGone(item) || !hasPublicPoint(item)) return null;
   if (item.owner.id !== account.id)
     return <LiveDistance item={item} large={large} />;
   const text = t('distance.own');
@@ -48,7 +49,10 @@ export function DistanceLabel({ item, large }: Props): ReactElement | null {
   );
 }
 
-function LiveDistance({ item, large }: Props): ReactElement {
+function LiveDistance({
+  item,
+  large,
+}: Props & { item: ItemSummary }): ReactElement {
   const { t } = useTranslation();
   const wording = useDistanceWording();
   const metresFrom = (origin: GeoPoint): number =>

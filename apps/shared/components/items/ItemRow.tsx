@@ -4,7 +4,7 @@ import { StyleSheet, View } from 'react-native';
 import { CORNER, SPACE } from '../../constants';
 import { usePalette } from '../../contexts';
 import { isGone } from '../../rules';
-import type { ItemSummary } from '../../schemas';
+import type { ListedItem } from '../../schemas';
 import { DistanceLabel } from '../distance';
 import { StateTag } from '../StateTag';
 import { Tappable } from '../Tappable';
@@ -13,8 +13,8 @@ import { AppText } from '../AppText';
 import { useAgeText } from '../../hooks';
 
 interface Props {
-  item: ItemSummary;
-  onPress: (item: ItemSummary) => void;
+  item: ListedItem;
+  onPress: (item: Pick<ListedItem, 'id'>) => void;
   showState?: boolean;
 }
 

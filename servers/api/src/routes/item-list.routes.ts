@@ -1,6 +1,6 @@
 import {
   ByItem,
-  ItemSummary,
+  ListedItem,
   OwnItemsQuery,
   pageOf,
   PageQuery,
@@ -12,7 +12,7 @@ import type { Services } from '../services';
 
 const tags = ['Lists'];
 const CollectedItem = Type.Object({
-  ...ItemSummary.properties,
+  ...ListedItem.properties,
   givenAt: Timestamp,
 });
 
@@ -22,7 +22,7 @@ export function itemListRoutes(api: Api, { itemLists }: Services): void {
       tags,
       summary: "The user's own items, newest first",
       querystring: OwnItemsQuery,
-      response: { 200: pageOf(ItemSummary) },
+      response: { 200: pageOf(ListedItem) },
     },
     handler: ({ viewer, query }) => itemLists.posted(viewer, query),
   });
@@ -42,7 +42,7 @@ export function itemListRoutes(api: Api, { itemLists }: Services): void {
       tags,
       summary: 'Favourites, last added first',
       querystring: PageQuery,
-      response: { 200: pageOf(ItemSummary) },
+      response: { 200: pageOf(ListedItem) },
     },
     handler: ({ viewer, query }) => itemLists.favourites(viewer, query),
   });

@@ -2,7 +2,7 @@ import type { Message, Push } from '@item-sharing/shared/schemas';
 import type { StateChange } from '../db/repositories/item-state.repository';
 import type { UserRow } from '../db/repositories/user.repository';
 import type { Store } from '../db/store';
-import type { Audience } from '../socket/audience';
+import type { Audience, Emitter } from '../socket/audience';
 
 const TOGGLES = {
   message: 'notify_messages',
@@ -10,40 +10,67 @@ const TOGGLES = {
   nearby: 'notify_nearby',
 } as const;
 
-/** Tells connected devices what happened. Call it after the transaction has committed. */
+/** Every socket event leaves through here. Call it after the transaction has committed. */
 export class Announcer {
   constructor(
     private readonly store: Store,
     private readonly audience: Audience,
   ) {}
 
-  message(message: Message, userKeys: number[]): void {
-    for (const userKey of userKeys)
-      this.audience.user(userKey).emit('message', message);
+  async message(
+    senderKey: number,
+    readerKey: number,
+    message: Message,
+  ): Promise<void> {
+    const listeners = await this.listeners(senderKey, [readerKey, senderKey]);
+    listeners.emit('message', message);
   }
 
-  push(user: UserRow, push: Push): void {
-    if (user.status === 'active' && user[TOGGLES[push.kind]])
-      this.audience.user(user.key).emit('push', push);
+  async push(senderKey: number, user: UserRow, push: Push): Promise<void> {
+    if (user.status !== 'active' || !user[TOGGLES[push.kind]]) return;
+    (await this.listeners(senderKey, [user.key])).emit('push', push);
   }
 
-  accessChanged(userKeys: number[]): void {
-    for (const userKey of userKeys)
-      this.audience.user(userKey).emit('accessChanged');
+  /** The caller has checked the toggles, as it chose among a whole town. */
+  async nearbyItem(
+    item: { id: string; owner_key: number },
+    userKeys: number[],
+  ): Promise<void> {
+    const listeners = await this.listeners(item.owner_key, userKeys);
+    listeners.emit('push', { kind: 'nearby', itemId: item.id });
   }
 
   async itemStates(changes: StateChange[]): Promise<void> {
-    // An item that changed twice is announced once, in its last state.
-    for (const { key, id, owner_key, state } of new Map(
-      changes.map(change => [change.key, change]),
-    ).values()) {
-      for (const userKey of [
+    for (const { key, id, owner_key, state } of netChanges(changes)) {
+      const seekerKeys = await this.store.conversations.seekerKeysOf(key);
+      const listeners = await this.listeners(owner_key, [
         owner_key,
-        ...(await this.store.conversations.seekerKeysOf(key)),
-      ]) {
-        this.audience.user(userKey).emit('itemState', { itemId: id, state });
-      }
+        ...seekerKeys,
+      ]);
+      listeners.emit('itemState', { itemId: id, state });
     }
+  }
+
+  /** Someone who has their own block in place sees no difference, and is not disturbed. */
+  async blockChanged(blockerKey: number, otherKey: number): Promise<void> {
+    const userKeys = (await this.store.blocks.has(otherKey, blockerKey))
+      ? [blockerKey]
+      : [blockerKey, otherKey];
+    this.accessChanged(userKeys);
+    await Promise.all(userKeys.map(key => this.unread(key)));
+  }
+
+  /** For a change to these users' own accounts, such as a suspension. */
+  accessChanged(userKeys: number[]): void {
+    this.audience.users(userKeys).emit('accessChanged');
+  }
+
+  /** Closes the user's sockets too. */
+  async accountDeleted(userKey: number): Promise<void> {
+    this.audience.user(userKey).emit('accountDeleted');
+    this.audience.user(userKey).disconnectSockets(true);
+    const partnerKeys = await this.store.conversations.partnerKeysOf(userKey);
+    (await this.listeners(userKey, partnerKeys)).emit('accessChanged');
   }
 
   async unread(
@@ -53,4 +80,22 @@ export class Announcer {
     const total = await this.store.conversations.totalUnreadOf(userKey);
     this.audience.user(userKey).emit('unread', { total, ...changed });
   }
+
+  /** Who among these users may hear of a person or their items: nothing crosses a block. */
+  private async listeners(
+    subjectKey: number,
+    userKeys: number[],
+  ): Promise<Emitter> {
+    const blocked = await this.store.blocks.keysSeparatedFrom(subjectKey);
+    return this.audience.users(userKeys.filter(key => !blocked.has(key)));
+  }
+}
+
+/** Each item's last change, unless the item ends in the state that it began in. */
+function netChanges(changes: StateChange[]): StateChange[] {
+  const last = new Map(changes.map(change => [change.key, change]));
+  return [...last.values()].filter(
+    ({ key, state }) =>
+      changes.find(change => change.key === key)?.before.state !== state,
+  );
 }

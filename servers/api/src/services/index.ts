@@ -77,7 +77,7 @@ export function createServices({
 }: Foundations): Services {
   const store = new Store(database);
   const announcer = new Announcer(store, audience);
-  const nearbyAlerts = new NearbyAlertService(store, audience, onFault);
+  const nearbyAlerts = new NearbyAlertService(store, announcer, onFault);
   const impact = new ImpactService(store, settings.impactFactors);
   const photos = new PhotoService(store, folder.photosDir);
   const sessions = new SessionService(
@@ -93,7 +93,7 @@ export function createServices({
     blocks: new BlockService(store, announcer),
     conversations: new ConversationService(store),
     devices: new DeviceService(store),
-    erasure: new ErasureService(store, photos, announcer, audience),
+    erasure: new ErasureService(store, photos, announcer),
     exports: new ExportService(store, impact),
     feed: new FeedService(feed),
     handover: new HandoverService(store, announcer),

@@ -3,6 +3,9 @@ import type { BroadcastOperator } from 'socket.io';
 import type { SocketServer } from './socket-server';
 
 type Sockets = BroadcastOperator<EventsFromServer, unknown>;
+export type Emitter = Pick<Sockets, 'emit'>;
+
+const NOBODY: Emitter = { emit: () => true };
 
 const userRoom = (userKey: number): string => `user:${userKey}`;
 const sessionRoom = (sessionId: string): string => `session:${sessionId}`;
@@ -20,9 +23,9 @@ export class Audience {
     return this.io.to(userRoom(userKey));
   }
 
-  /** Needs one user at least: to Socket.IO, no rooms means everyone. */
-  users(userKeys: number[]): Sockets {
-    return this.io.to(userKeys.map(userRoom));
+  users(userKeys: number[]): Emitter {
+    // To Socket.IO, no rooms means everyone.
+    return userKeys.length > 0 ? this.io.to(userKeys.map(userRoom)) : NOBODY;
   }
 
   session(sessionId: string): Sockets {

@@ -8,7 +8,13 @@ import type { UserRow } from '../db/repositories/user.repository';
 import { isoTime } from '../time';
 import { thumbnailUrlOf } from './photo.view';
 
+/** Stands for a deleted account, and for someone who blocks the viewer. */
+export function anonymousPerson(id: string): Person {
+  return { id, displayName: '', avatarUrl: null, givenCount: 0 };
+}
+
 export function toPerson(user: UserRow): Person {
+  if (user.status === 'deleted') return anonymousPerson(user.id);
   return {
     id: user.id,
     displayName: user.display_name,
@@ -18,7 +24,8 @@ export function toPerson(user: UserRow): Person {
 }
 
 export function toBlockedPerson(user: BlockedUserRow): BlockedPerson {
-  return { ...toPerson(user), blockedAt: isoTime(user.blocked_at) };
+  const person = user.blocks_back ? anonymousPerson(user.id) : toPerson(user);
+  return { ...person, blockedAt: isoTime(user.blocked_at) };
 }
 
 export function toAccount(user: UserRow, collectedCount: number): Account {

@@ -23,6 +23,7 @@ import { NearbyRepository } from '../../src/db/repositories/nearby.repository';
 import { openSqlite } from '../../src/db/sqlite';
 import { Store } from '../../src/db/store';
 import { NearbyAlertService } from '../../src/services/alerts/nearby-alert.service';
+import { Announcer } from '../../src/services/announcer';
 import type { Audience } from '../../src/socket/audience';
 import { folderForTest, PARIS, serverForTest } from '../support';
 
@@ -138,9 +139,13 @@ describe('finding whom to alert', () => {
     const node = () =>
       server.inspect(async database => {
         const store = new Store(database);
-        const alerts = new NearbyAlertService(store, audience, error => {
-          throw error;
-        });
+        const alerts = new NearbyAlertService(
+          store,
+          new Announcer(store, audience),
+          error => {
+            throw error;
+          },
+        );
         alerts.announce((await store.items.find(id, 0))!);
         await alerts.settled();
       });

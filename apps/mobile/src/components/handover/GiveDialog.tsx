@@ -7,11 +7,11 @@ import { useBadgeWording, useWording } from '@item-sharing/shared/hooks';
 import { CORNER, SPACE } from '@item-sharing/shared/constants';
 import { useAccount, usePalette } from '@item-sharing/shared/contexts';
 import { badgeEarnedBetween, type Badge } from '@item-sharing/shared/rules';
-import type { ItemSummary, Person } from '@item-sharing/shared/schemas';
+import type { ListedItem, Person } from '@item-sharing/shared/schemas';
 import { useGive } from './useGive';
 
 interface Props {
-  item: ItemSummary;
+  item: ListedItem;
   recipient: Person;
   onClose: () => void;
 }

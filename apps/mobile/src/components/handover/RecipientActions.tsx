@@ -4,11 +4,11 @@ import { StyleSheet, View } from 'react-native';
 import { ActionButton } from '@item-sharing/shared/components';
 import { useToasts, useUnreserve } from '@item-sharing/shared/hooks';
 import { SPACE } from '@item-sharing/shared/constants';
-import type { ItemSummary, Person } from '@item-sharing/shared/schemas';
+import type { ListedItem, Person } from '@item-sharing/shared/schemas';
 import { GiveDialog } from './GiveDialog';
 
 interface Props {
-  item: ItemSummary;
+  item: ListedItem;
   recipient?: Person | null;
 }
 

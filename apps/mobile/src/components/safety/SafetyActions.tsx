@@ -6,6 +6,7 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { LinkRow } from '@item-sharing/shared/components/LinkRow';
 import { useAccount } from '@item-sharing/shared/contexts';
+import { useWording } from '@item-sharing/shared/hooks';
 import type { BlockChange } from '@item-sharing/shared/hooks/useBlocks';
 import type { ItemSummary, Person } from '@item-sharing/shared/schemas';
 import { BlockDialog } from './BlockDialog';
@@ -19,7 +20,7 @@ interface Props {
   onBlockChanged: () => void;
 }
 
-/** Reporting and blocking someone. */
+/** Reporting and blocking someone. It is offered for a nameless person too, or blocking first would head off both. */
 export function SafetyActions({
   person,
   item,
@@ -31,7 +32,7 @@ export function SafetyActions({
   const [reported, setReported] = useState<ReportTarget | null>(null);
   // Held from the tap on, so that the dialog does not turn round when the block takes effect.
   const [asked, setAsked] = useState<BlockChange | null>(null);
-  const name = person.displayName;
+  const name = useWording().nameOf(person);
   const change = isBlocked ? 'unblock' : 'block';
 
   return (

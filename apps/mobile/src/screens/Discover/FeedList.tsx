@@ -33,7 +33,7 @@ export function FeedList({
   }, [filters, layout, listedFrom, isReading]);
 
   const open = useCallback(
-    (item: ItemSummary) =>
+    (item: Pick<ItemSummary, 'id'>) =>
       navigation.navigate('ItemDetail', { itemId: item.id }),
     [navigation],
   );

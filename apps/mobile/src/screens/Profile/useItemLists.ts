@@ -1,7 +1,7 @@
 import { QUERY_ROOT } from '@item-sharing/shared/constants';
 import { useSession } from '@item-sharing/shared/contexts';
 import type { ItemState } from '@item-sharing/shared/rules';
-import type { ItemSummary } from '@item-sharing/shared/schemas';
+import type { ListedItem } from '@item-sharing/shared/schemas';
 import {
   fetchCollectedItems,
   fetchFavouriteItems,
@@ -12,21 +12,21 @@ import {
   type PagedQuery,
 } from '@item-sharing/shared/hooks/usePagedQuery';
 
-export function useOwnItems(state?: ItemState): PagedQuery<ItemSummary> {
+export function useOwnItems(state?: ItemState): PagedQuery<ListedItem> {
   const session = useSession();
   return usePagedQuery([QUERY_ROOT.ownItems, state ?? 'all'], cursor =>
     fetchOwnItems(session, state, cursor),
   );
 }
 
-export function useCollectedItems(): PagedQuery<ItemSummary> {
+export function useCollectedItems(): PagedQuery<ListedItem> {
   const session = useSession();
   return usePagedQuery([QUERY_ROOT.collected], cursor =>
     fetchCollectedItems(session, cursor),
   );
 }
 
-export function useFavouriteItems(): PagedQuery<ItemSummary> {
+export function useFavouriteItems(): PagedQuery<ListedItem> {
   const session = useSession();
   return usePagedQuery([QUERY_ROOT.favourites], cursor =>
     fetchFavouriteItems(session, cursor),

@@ -3,6 +3,7 @@ import { sql, type RawBuilder, type SqlBool } from 'kysely';
 import type { Queries } from '../database';
 import type { Row } from '../tables';
 import { readPage } from './paging';
+import { Precompiled } from './precompiled';
 import type { UserRow } from './user.repository';
 
 type UserKey = number | RawBuilder<unknown>;
@@ -18,25 +19,67 @@ export function blockBetween(
   )`;
 }
 
-export type BlockedUserRow = UserRow & { blocked_at: number };
+export function blockBy(
+  blocker: UserKey,
+  blocked: UserKey,
+): RawBuilder<SqlBool> {
+  return sql`exists (select 1 from blocks as block where block.blocker_key = ${blocker} and block.blocked_key = ${blocked})`;
+}
+
+export type BlockedUserRow = UserRow & {
+  blocked_at: number;
+  blocks_back: SqlBool;
+};
+
+const INVOLVING = new Precompiled((db, userKey: number) =>
+  db
+    .selectFrom('blocks')
+    .select(['blocker_key', 'blocked_key'])
+    .where(row =>
+      row('blocker_key', '=', userKey).or('blocked_key', '=', userKey),
+    ),
+);
 
 export class BlockRepository {
   constructor(private readonly db: Queries) {}
 
-  async add(block: Row<'blocks'>): Promise<void> {
-    await this.db
+  /** False when the block was there already. */
+  async add(block: Row<'blocks'>): Promise<boolean> {
+    const added = await this.db
       .insertInto('blocks')
       .values(block)
       .onConflict(conflict => conflict.doNothing())
+      .returning('blocked_key')
       .execute();
+    return added.length > 0;
   }
 
-  async remove(blockerKey: number, blockedKey: number): Promise<void> {
-    await this.db
+  /** False when there was no such block. */
+  async remove(blockerKey: number, blockedKey: number): Promise<boolean> {
+    const removed = await this.db
       .deleteFrom('blocks')
       .where('blocker_key', '=', blockerKey)
       .where('blocked_key', '=', blockedKey)
+      .returning('blocked_key')
       .execute();
+    return removed.length > 0;
+  }
+
+  async has(blockerKey: number, blockedKey: number): Promise<boolean> {
+    const { found } = await this.db
+      .selectNoFrom(blockBy(blockerKey, blockedKey).as('found'))
+      .executeTakeFirstOrThrow();
+    return Boolean(found);
+  }
+
+  /** Everyone who blocks the user, or whom the user blocks. */
+  async keysSeparatedFrom(userKey: number): Promise<Set<number>> {
+    const blocks = await INVOLVING.all(this.db, userKey);
+    return new Set(
+      blocks.map(({ blocker_key, blocked_key }) =>
+        blocker_key === userKey ? blocked_key : blocker_key,
+      ),
+    );
   }
 
   madeBy(blockerKey: number, page: PageQuery): Promise<Page<BlockedUserRow>> {
@@ -45,6 +88,7 @@ export class BlockRepository {
       .innerJoin('users', 'users.key', 'blocked_key')
       .selectAll('users')
       .select('blocks.created_at as blocked_at')
+      .select(blockBy(sql.ref('users.key'), blockerKey).as('blocks_back'))
       .where('blocker_key', '=', blockerKey);
     return readPage(
       query,

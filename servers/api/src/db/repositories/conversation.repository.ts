@@ -7,7 +7,7 @@ import {
 } from 'kysely';
 import type { Queries } from '../database';
 import type { Row, Tables } from '../tables';
-import { blockBetween } from './block.repository';
+import { blockBetween, blockBy } from './block.repository';
 import { readPage } from './paging';
 import { Precompiled } from './precompiled';
 
@@ -15,7 +15,9 @@ import { Precompiled } from './precompiled';
 export interface ConversationRow extends Row<'conversations'> {
   other_key: number;
   unread: number;
+  /** In either direction. */
   blocked: SqlBool;
+  blocked_by_other: SqlBool;
 }
 
 const BLOCKED = blockBetween(sql.ref('giver_key'), sql.ref('seeker_key'));
@@ -33,15 +35,15 @@ function involving(
   db: Queries,
   userKey: number,
 ): SelectQueryBuilder<Tables, 'conversations', ConversationRow> {
+  const otherKey = sql<number>`case when giver_key = ${userKey} then seeker_key else giver_key end`;
   return db
     .selectFrom('conversations')
     .selectAll()
     .select([
-      sql<number>`case when giver_key = ${userKey} then seeker_key else giver_key end`.as(
-        'other_key',
-      ),
+      otherKey.as('other_key'),
       unreadOf(userKey).as('unread'),
       BLOCKED.as('blocked'),
+      blockBy(otherKey, userKey).as('blocked_by_other'),
     ])
     .where(row =>
       row('giver_key', '=', userKey).or('seeker_key', '=', userKey),

@@ -22,12 +22,16 @@ export class Precompiled<Values extends (string | number)[], Found> {
     ) => Compilable<Found>,
   ) {}
 
-  async first(db: Queries, ...values: Values): Promise<Found | undefined> {
+  async all(db: Queries, ...values: Values): Promise<Found[]> {
     const compiled = this.compiledFor(db, values);
     const parameters = compiled.parameters.map(parameter =>
       parameter instanceof StandIn ? values[parameter.position] : parameter,
     );
-    return (await db.executeQuery<Found>({ ...compiled, parameters })).rows[0];
+    return (await db.executeQuery<Found>({ ...compiled, parameters })).rows;
+  }
+
+  async first(db: Queries, ...values: Values): Promise<Found | undefined> {
+    return (await this.all(db, ...values))[0];
   }
 
   async firstOrThrow(db: Queries, ...values: Values): Promise<Found> {

@@ -1,7 +1,6 @@
 import { setImmediate as nextTurn } from 'node:timers/promises';
 import type { Viewer } from '../../db/repositories/viewer.repository';
 import type { Store } from '../../db/store';
-import type { Audience } from '../../socket/audience';
 import { DAY_MS } from '../../time';
 import type { Announcer } from '../announcer';
 import type { PhotoService } from '../photos/photo.service';
@@ -17,7 +16,6 @@ export class ErasureService {
     private readonly store: Store,
     private readonly photos: PhotoService,
     private readonly announcer: Announcer,
-    private readonly audience: Audience,
   ) {}
 
   async deleteAccount({ key }: Viewer): Promise<void> {
@@ -33,14 +31,10 @@ export class ErasureService {
         photoKeys: this.photos.condemn(await store.photos.removeAllOf(key)),
       };
     });
-    this.audience.user(key).emit('accountDeleted');
-    this.audience.user(key).disconnectSockets(true);
+    await this.announcer.accountDeleted(key);
+    await this.announcer.itemStates(changes);
     await this.photos.removeFiles(photoKeys);
     await this.store.flushJournal();
-    await this.announcer.itemStates(changes);
-    this.announcer.accessChanged(
-      await this.store.conversations.partnerKeysOf(key),
-    );
   }
 
   /** Removes whatever has outlived its purpose. */

@@ -8,8 +8,8 @@ import { cubesAround, type Cube } from '../../db/repositories/home-cubes';
 import type { ItemRow } from '../../db/repositories/item.repository';
 import type { Home } from '../../db/repositories/nearby.repository';
 import type { Store } from '../../db/store';
-import type { Audience } from '../../socket/audience';
 import { HOUR_MS } from '../../time';
+import type { Announcer } from '../announcer';
 
 /** Homes handled between two turns of the event loop. */
 const SLICE = 250;
@@ -25,7 +25,7 @@ export class NearbyAlertService {
 
   constructor(
     private readonly store: Store,
-    private readonly audience: Audience,
+    private readonly announcer: Announcer,
     private readonly onFault: (error: unknown) => void,
   ) {}
 
@@ -52,8 +52,9 @@ export class NearbyAlertService {
         const keys = homes
           .filter(home => reaches(home, point))
           .map(({ key }) => key);
-        if (keys.length > 0)
-          this.push(await this.store.nearby.claim(keys, item, times), item);
+        if (keys.length === 0) continue;
+        const claimed = await this.store.nearby.claim(keys, item, times);
+        await this.announcer.nearbyItem(item, claimed);
       }
     }
   }
@@ -67,13 +68,6 @@ export class NearbyAlertService {
       await nextTurn();
       homes = await next(homes.at(-1));
     }
-  }
-
-  private push(userKeys: number[], item: Posted): void {
-    if (userKeys.length > 0)
-      this.audience
-        .users(userKeys)
-        .emit('push', { kind: 'nearby', itemId: item.id });
   }
 }
 

@@ -13,7 +13,7 @@ import type { Viewer } from '../../db/repositories/viewer.repository';
 import type { Store } from '../../db/store';
 import { Refusal } from '../../refusal';
 import { toMessage } from '../../views/message.view';
-import { toPerson } from '../../views/user.view';
+import { anonymousPerson, toPerson } from '../../views/user.view';
 import {
   findVisibleItem,
   stateConflict,
@@ -110,7 +110,9 @@ export class ConversationService {
       return {
         id: row.id,
         item: summaryFor(viewer, item),
-        otherUser: toPerson(other),
+        otherUser: row.blocked_by_other
+          ? anonymousPerson(other.id)
+          : toPerson(other),
         seekerIsRecipient: item.recipient_key === row.seeker_key,
         lastMessage: lastMessage ? toMessage(lastMessage) : null,
         unread: row.unread,

@@ -55,11 +55,15 @@ export class MessageService {
     if (delivery) {
       const { reader, unread, itemKey } = delivery;
       const { conversationId } = message;
-      this.announcer.message(message, [reader.key, viewer.key]);
+      await this.announcer.message(viewer.key, reader.key, message);
       // Messages that arrived meanwhile go ahead of this one's alert and count.
       await nextTurn();
       const { id: itemId } = await this.store.items.byKey(itemKey, reader.key);
-      this.announcer.push(reader, { kind: 'message', itemId, conversationId });
+      await this.announcer.push(viewer.key, reader, {
+        kind: 'message',
+        itemId,
+        conversationId,
+      });
       await this.announcer.unread(reader.key, { conversationId, unread });
     }
     return message;

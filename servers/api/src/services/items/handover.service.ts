@@ -103,8 +103,8 @@ export class HandoverService {
   ): Promise<void> {
     const { conversations, users } = this.store;
     const conversation = await conversations.findAbout(item.key, recipientKey);
-    if (!conversation || conversation.blocked) return;
-    this.announcer.push(await users.byKey(recipientKey), {
+    if (!conversation) return;
+    await this.announcer.push(item.owner_key, await users.byKey(recipientKey), {
       kind: 'reserved',
       itemId: item.id,
       conversationId: conversation.id,

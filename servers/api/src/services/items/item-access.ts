@@ -1,5 +1,5 @@
 import { PUBLIC_STATES } from '@item-sharing/shared/rules';
-import type { Item, ItemSummary } from '@item-sharing/shared/schemas';
+import type { Item, ListedItem, Person } from '@item-sharing/shared/schemas';
 import type { ItemRow } from '../../db/repositories/item.repository';
 import type { Viewer } from '../../db/repositories/viewer.repository';
 import type { Store } from '../../db/store';
@@ -7,7 +7,7 @@ import { Refusal } from '../../refusal';
 import { isoTime } from '../../time';
 import { toItemSummary } from '../../views/item-summary.view';
 import { photoUrlOf } from '../../views/photo.view';
-import { toPerson } from '../../views/user.view';
+import { anonymousPerson, toPerson } from '../../views/user.view';
 
 // Who may see what of an item is decided here and nowhere else.
 
@@ -51,11 +51,35 @@ export function stateConflict(item: ItemRow): Refusal {
 }
 
 /** In a list or a chat, an item that the viewer may no longer see keeps its place but not its content. */
-export function summaryFor(viewer: Viewer, item: ItemRow): ItemSummary {
+export function summaryFor(viewer: Viewer, item: ItemRow): ListedItem {
   const summary = toItemSummary(item);
-  return isShownTo(viewer, item)
-    ? summary
-    : { ...summary, title: '', thumbnailUrl: null };
+  if (isShownTo(viewer, item)) return summary;
+  const gone = {
+    ...summary,
+    title: '',
+    thumbnailUrl: null,
+    publicLat: null,
+    publicLng: null,
+    areaLabel: '',
+  };
+  if (!item.blocked && item.owner_status !== 'deleted') return gone;
+  // Nor does it show what has become of the item or its owner since.
+  return {
+    ...gone,
+    state: item.recipient_key === viewer.key ? 'given' : 'withdrawn',
+    owner: anonymousPerson(item.owner_id),
+  };
+}
+
+async function recipientOf(
+  store: Store,
+  item: ItemRow,
+): Promise<Person | null> {
+  if (item.recipient_key === null) return null;
+  const recipient = await store.users.byKey(item.recipient_key);
+  return (await store.blocks.has(recipient.key, item.owner_key))
+    ? anonymousPerson(recipient.id)
+    : toPerson(recipient);
 }
 
 export async function loadDetail(
@@ -75,10 +99,7 @@ export async function loadDetail(
   const isOwner = viewer.key === item.owner_key;
   if (!isOwner && viewer.key !== item.recipient_key) return detail;
 
-  const recipient =
-    item.recipient_key === null
-      ? null
-      : toPerson(await store.users.byKey(item.recipient_key));
+  const recipient = await recipientOf(store, item);
   return {
     ...detail,
     pickupInstructions: item.pickup_instructions,

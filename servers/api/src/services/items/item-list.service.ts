@@ -1,5 +1,5 @@
 import type {
-  ItemSummary,
+  ListedItem,
   Item,
   OwnItemsQuery,
   Page,
@@ -27,7 +27,7 @@ export class ItemListService {
   async posted(
     viewer: Viewer,
     query: OwnItemsQuery,
-  ): Promise<Page<ItemSummary>> {
+  ): Promise<Page<ListedItem>> {
     return mapPage(await this.store.items.ownedBy(viewer.key, query), item =>
       summaryFor(viewer, item),
     );
@@ -36,7 +36,7 @@ export class ItemListService {
   async collected(
     viewer: Viewer,
     page: PageQuery,
-  ): Promise<Page<ItemSummary & { givenAt: string }>> {
+  ): Promise<Page<ListedItem & { givenAt: string }>> {
     return mapPage(
       await this.store.items.collectedBy(viewer.key, page),
       item => ({
@@ -46,10 +46,7 @@ export class ItemListService {
     );
   }
 
-  async favourites(
-    viewer: Viewer,
-    page: PageQuery,
-  ): Promise<Page<ItemSummary>> {
+  async favourites(viewer: Viewer, page: PageQuery): Promise<Page<ListedItem>> {
     return mapPage(await this.store.items.favouredBy(viewer.key, page), item =>
       summaryFor(viewer, item),
     );

@@ -31,21 +31,24 @@ export class BlockService {
     const otherKey = await this.otherKeyOf(viewer, userId);
     const released = await this.store.transaction(async store => {
       requireExisting(await store.users.lock(viewer.key));
-      await store.blocks.add({
+      const isNew = await store.blocks.add({
         blocker_key: viewer.key,
         blocked_key: otherKey,
         created_at: Date.now(),
       });
-      return store.itemStates.releaseReservations(viewer.key, otherKey);
+      return isNew
+        ? store.itemStates.releaseReservations(viewer.key, otherKey)
+        : null;
     });
+    if (!released) return;
     await this.announcer.itemStates(released);
-    await this.announceAccess([viewer.key, otherKey]);
+    await this.announcer.blockChanged(viewer.key, otherKey);
   }
 
   async unblock(viewer: Viewer, userId: string): Promise<void> {
     const otherKey = await this.otherKeyOf(viewer, userId);
-    await this.store.blocks.remove(viewer.key, otherKey);
-    await this.announceAccess([viewer.key, otherKey]);
+    if (await this.store.blocks.remove(viewer.key, otherKey))
+      await this.announcer.blockChanged(viewer.key, otherKey);
   }
 
   private async otherKeyOf(viewer: Viewer, userId: string): Promise<number> {
@@ -53,10 +56,5 @@ export class BlockService {
     if (!other) throw Refusal.notFound('user');
     requireSomeoneElse(viewer, other.key);
     return other.key;
-  }
-
-  private async announceAccess(userKeys: number[]): Promise<void> {
-    this.announcer.accessChanged(userKeys);
-    await Promise.all(userKeys.map(key => this.announcer.unread(key)));
   }
 }
