@@ -114,7 +114,7 @@ test('the log is JSON and holds nothing private, even when the database or the d
       ? ['22P02', '23514', 'ENOENT']
       : ['SQLITE_CONSTRAINT_TRIGGER', 'SQLITE_CONSTRAINT_TRIGGER', 'ENOENT'],
   );
-  expect(output).toContain('message.service.ts');
+  expect(output).toContain('at async MessageService.send');
   const { accessToken, refreshToken, recoveryCode } = user.session;
   for (const secret of [
     '45.54321',
