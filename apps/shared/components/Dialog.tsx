@@ -3,8 +3,6 @@ import { useTranslation } from 'react-i18next';
 import {
   Keyboard,
   KeyboardAvoidingView,
-  Modal,
-  Pressable,
   ScrollView,
   StyleSheet,
   View,
@@ -14,6 +12,8 @@ import { CORNER, SPACE } from '../constants';
 import { usePalette } from '../contexts';
 import { ActionButton, type ActionButtonProps } from './ActionButton';
 import { AppText } from './AppText';
+import { Overlay } from './Overlay';
+import { Tappable } from './Tappable';
 
 export interface DialogProps {
   title: string;
@@ -22,7 +22,7 @@ export interface DialogProps {
   /** A picture across the top, edge to edge. */
   banner?: ReactNode;
   onClose: () => void;
-  /** The second button. Without one, the dialog only offers to close. */
+  /** The second button. Without one, the dialog only offers to close. While it is busy, nothing closes the dialog. */
   action?: ActionButtonProps;
   closeLabel?: string;
   /** A stray tap beside the dialog then leaves it open. */
@@ -34,17 +34,14 @@ export interface DialogProps {
 
 /** Open for as long as it is rendered. */
 export function Dialog(props: DialogProps): ReactElement {
+  // A call that has left cannot be taken back, so nothing may seem to cancel it.
+  const dismiss = (): void => {
+    if (!props.action?.busy) props.onClose();
+  };
   return (
-    <Modal
-      transparent
-      statusBarTranslucent
-      navigationBarTranslucent
-      animationType="fade"
-      aria-label={props.title}
-      onRequestClose={props.onClose}
-    >
-      <DialogPanel {...props} />
-    </Modal>
+    <Overlay label={props.title} onDismiss={dismiss}>
+      <DialogPanel {...props} onClose={dismiss} />
+    </Overlay>
   );
 }
 
@@ -95,6 +92,7 @@ export function DialogPanel({
           <ActionButton
             kind="outlined"
             label={closeLabel ?? t(action ? 'common.cancel' : 'common.close')}
+            disabled={action?.busy}
             onPress={onClose}
             style={styles.button}
           />
@@ -102,8 +100,9 @@ export function DialogPanel({
         </View>
       </View>
       {/* Last, so that a browser first gives the focus to something in the card. */}
-      <Pressable
+      <Tappable
         aria-hidden
+        role="none"
         tabIndex={-1}
         onPress={holdsTyping ? Keyboard.dismiss : onClose}
         style={StyleSheet.absoluteFill}

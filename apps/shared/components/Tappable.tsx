@@ -8,9 +8,14 @@ import {
   type StyleProp,
   type ViewStyle,
 } from 'react-native';
+import { acceptPress } from './double-tap';
 
 export interface TappableProps extends Omit<PressableProps, 'style'> {
   style?: StyleProp<ViewStyle>;
+  /** Replaces the fading that shows a press. */
+  pressedStyle?: StyleProp<ViewStyle>;
+  /** For a control that people tap several times in a row, such as "next photo". */
+  repeatable?: boolean;
 }
 
 /** In a browser, Pressable answers Space only as a button, though checkboxes, radios and tabs need it too. */
@@ -25,9 +30,11 @@ function pressOnSpace({ role = 'button', onPress }: TappableProps): object {
   };
 }
 
-/** A pressable that shows when it is pressed or disabled. */
+/** A pressable that shows when it is pressed or disabled, and takes a double tap as one. */
 export function Tappable({
   style,
+  pressedStyle = styles.pressed,
+  repeatable,
   disabled,
   ...rest
 }: TappableProps): ReactElement {
@@ -36,10 +43,13 @@ export function Tappable({
       role="button"
       disabled={disabled}
       {...rest}
+      onPress={event => {
+        if (repeatable || acceptPress(event)) rest.onPress?.(event);
+      }}
       {...(!disabled && pressOnSpace(rest))}
       style={({ pressed }) => [
         style,
-        pressed && styles.pressed,
+        pressed && pressedStyle,
         disabled && styles.disabled,
       ]}
     />

@@ -79,12 +79,17 @@ function ShownToast({
       [content.message, content.detail].join(' '),
     );
     const action = content.onRetry ?? content.link?.open;
+    let isTaken = false;
     notifier.current?.showNotification({
       Component: ToastCard,
       componentProps: content,
       containerProps: { role: 'alert' },
       duration: action ? 10_000 : 5_000,
-      onPress: action,
+      // The card can still be tapped while it slides away.
+      onPress: () => {
+        if (!isTaken) action?.();
+        isTaken = true;
+      },
       onHidden: () => onHidden(content),
     });
   }, [content, onHidden]);

@@ -10,6 +10,7 @@ export * from './Icon';
 export * from './IconButton';
 export * from './Notice';
 export * from './OfflineBanner';
+export * from './Overlay';
 export * from './ProgressBar';
 export * from './StateTag';
 export * from './TabStrip';

@@ -79,3 +79,6 @@ export const TEXT_STYLES = {
   small: { fontSize: 13, lineHeight: 18 },
   fine: { fontSize: 12, lineHeight: 16 },
 } as const satisfies Record<string, TextStyle>;
+
+/** A tap this soon after another, and this near it, is the second half of a double tap. */
+export const DOUBLE_TAP = { ms: 350, radius: 24 } as const;

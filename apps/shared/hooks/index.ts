@@ -1,4 +1,5 @@
 export * from './useAccountQuery';
+export * from './useAction';
 export * from './useAgeText';
 export * from './useAnnouncement';
 export * from './useBadgeTint';

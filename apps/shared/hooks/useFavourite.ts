@@ -1,5 +1,5 @@
 import { useMutation, useQueryClient } from '@tanstack/react-query';
-import { useToasts } from './useToasts';
+import { useAction } from './useAction';
 import { QUERY_ROOT } from '../constants';
 import { useSession } from '../contexts';
 import type { Item } from '../schemas';
@@ -12,10 +12,9 @@ export function useFavourite(item: Pick<Item, 'id' | 'isFavourite'>): {
 } {
   const session = useSession();
   const cache = useQueryClient();
-  const toasts = useToasts();
   const queryKey = [QUERY_ROOT.item, item.id];
 
-  const { mutate, isPending, variables } = useMutation({
+  const { mutateAsync, isPending, variables } = useMutation({
     // Quick taps reach the server in their order.
     scope: { id: QUERY_ROOT.favourites },
     mutationFn: (wanted: boolean) => setFavourite(session, item.id, wanted),
@@ -27,10 +26,9 @@ export function useFavourite(item: Pick<Item, 'id' | 'isFavourite'>): {
       void cache.invalidateQueries({ queryKey });
       void cache.invalidateQueries({ queryKey: [QUERY_ROOT.favourites] });
     },
-    onError: (error, wanted): void =>
-      toasts.failure(error, () => mutate(wanted)),
   });
+  const { run } = useAction((wanted: boolean) => mutateAsync(wanted));
 
   const isFavourite = isPending ? variables : item.isFavourite;
-  return { isFavourite, toggle: () => mutate(!isFavourite) };
+  return { isFavourite, toggle: () => run(!isFavourite) };
 }

@@ -122,7 +122,7 @@ test('when the map cannot load, a place search still sets the pin', async ({
   ]);
 });
 
-test('Back closes the pin’s sheet along with its screen', async ({
+test('Back closes the pin’s sheet, and only then leaves its screen', async ({
   api,
   openWindow,
 }) => {
@@ -135,5 +135,8 @@ test('Back closes the pin’s sheet along with its screen', async ({
 
   await page.goBack();
   await expect(page.getByRole('dialog')).toBeHidden();
+  await expect(button(page, 'Move the pin')).toBeVisible();
+  await expect(page).toHaveURL(/post$/);
+  await page.goBack();
   await expect(button(page, 'Show on a map')).toBeVisible();
 });

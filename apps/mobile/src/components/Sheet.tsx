@@ -6,12 +6,13 @@ import BottomSheet, {
 import { NavigationContext } from '@react-navigation/native';
 import { use, useEffect, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Modal, StyleSheet, useWindowDimensions, View } from 'react-native';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import {
   ActionButton,
   AppText,
+  Overlay,
   type ActionButtonProps,
 } from '@item-sharing/shared/components';
 import { CORNER, SIZE, SPACE } from '@item-sharing/shared/constants';
@@ -50,10 +51,7 @@ interface Props {
   children: ReactNode;
 }
 
-/**
- * Open for as long as it is rendered. The Modal around the sheet keeps focus and screen
- * readers inside it, and closes it on Escape or Android's Back.
- */
+/** Open for as long as it is rendered. */
 export function Sheet({
   title,
   action,
@@ -65,7 +63,7 @@ export function Sheet({
   const colors = usePalette();
   const insets = useSafeAreaInsets();
   const navigation = use(NavigationContext);
-  // A browser's Back changes the screen behind the sheet.
+  // A browser's Forward changes the screen behind the sheet.
   useEffect(
     () => navigation?.addListener('blur', onClose),
     [navigation, onClose],
@@ -87,14 +85,7 @@ export function Sheet({
     </View>
   );
   return (
-    <Modal
-      transparent
-      statusBarTranslucent
-      navigationBarTranslucent
-      animationType="fade"
-      aria-label={title}
-      onRequestClose={onClose}
-    >
+    <Overlay label={title} onDismiss={onClose}>
       <GestureHandlerRootView style={styles.fill}>
         <BottomSheet
           snapPoints={HEIGHTS}
@@ -134,7 +125,7 @@ export function Sheet({
           )}
         </BottomSheet>
       </GestureHandlerRootView>
-    </Modal>
+    </Overlay>
   );
 }
 

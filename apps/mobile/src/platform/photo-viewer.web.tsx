@@ -1,7 +1,8 @@
 import { faXmark } from '@fortawesome/free-solid-svg-icons/faXmark';
 import { useEffect, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Image, Modal, StyleSheet, View } from 'react-native';
+import { Image, StyleSheet, View } from 'react-native';
+import { Overlay } from '@item-sharing/shared/components';
 import { PALETTES, SPACE } from '@item-sharing/shared/constants';
 import {
   OverlayButton,
@@ -38,7 +39,7 @@ export function PhotoViewer({
   }, [count]);
 
   return (
-    <Modal transparent aria-label={label} onRequestClose={onClose}>
+    <Overlay label={label} onDismiss={onClose}>
       <View style={styles.ground}>
         <Image
           source={{ uri: uris[index] }}
@@ -55,7 +56,7 @@ export function PhotoViewer({
         <PhotoArrows index={index} count={count} onShow={setIndex} />
         <PhotoCounter index={index} count={count} />
       </View>
-    </Modal>
+    </Overlay>
   );
 }
 

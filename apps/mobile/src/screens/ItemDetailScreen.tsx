@@ -59,7 +59,8 @@ export function ItemDetailScreen({
   return (
     <View style={[styles.screen, { paddingBottom: bottom }]}>
       <OfflineBanner error={query.error} />
-      <ScrollView>
+      {/* Its dialogs are its children, and would lose their first tap to the keyboard. */}
+      <ScrollView keyboardShouldPersistTaps="handled">
         <PhotoCarousel item={summary} photoUrls={item?.photoUrls} />
         <View style={styles.content}>
           <ItemHeading item={summary} recipient={item?.recipient} />

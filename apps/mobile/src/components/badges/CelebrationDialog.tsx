@@ -10,6 +10,7 @@ import {
 import {
   Dialog,
   DialogPanel,
+  OverlayRegion,
   AppText,
   type DialogProps,
 } from '@item-sharing/shared/components';
@@ -55,7 +56,7 @@ export function CelebrationDialog({
   }, [title]);
 
   return (
-    <Overlay
+    <Frame
       title={title}
       hideTitle
       banner={<BadgeStage badge={badge} arrives />}
@@ -83,7 +84,7 @@ export function CelebrationDialog({
       {earnedBy && (
         <GiftSavings badge={badge} gift={earnedBy} factors={factors} />
       )}
-    </Overlay>
+    </Frame>
   );
 }
 
@@ -91,16 +92,12 @@ export function CelebrationDialog({
  * iOS drops a Modal that is presented while another is up or still closing, as the confirmation
  * of the gift is. So there the celebration is a plain view above the screens.
  */
-function Overlay(props: DialogProps): ReactElement {
+function Frame(props: DialogProps): ReactElement {
   if (Platform.OS !== 'ios') return <Dialog {...props} />;
   return (
-    <View
-      aria-modal
-      onAccessibilityEscape={props.onClose}
-      style={StyleSheet.absoluteFill}
-    >
+    <OverlayRegion label={props.title} onDismiss={props.onClose}>
       <DialogPanel {...props} />
-    </View>
+    </OverlayRegion>
   );
 }
 

@@ -16,6 +16,7 @@ interface OverlayButtonProps {
   icon: IconDefinition;
   label: string;
   onPress: () => void;
+  repeatable?: boolean;
   style: StyleProp<ViewStyle>;
 }
 
@@ -24,6 +25,7 @@ export function OverlayButton({
   icon,
   label,
   onPress,
+  repeatable,
   style,
 }: OverlayButtonProps): ReactElement {
   const colors = usePalette();
@@ -31,6 +33,7 @@ export function OverlayButton({
     <Tappable
       aria-label={label}
       onPress={onPress}
+      repeatable={repeatable}
       style={[styles.target, style]}
     >
       <View style={[styles.disc, { backgroundColor: colors.scrim }]}>
@@ -56,12 +59,14 @@ export function PhotoArrows({
   return (
     <>
       <OverlayButton
+        repeatable
         icon={faChevronLeft}
         label={t('items.previousPhoto')}
         onPress={() => onShow((index + count - 1) % count)}
         style={[styles.arrow, styles.previous]}
       />
       <OverlayButton
+        repeatable
         icon={faChevronRight}
         label={t('items.nextPhoto')}
         onPress={() => onShow((index + 1) % count)}

@@ -6,7 +6,7 @@ import {
   FrostedCard,
   AppText,
 } from '@item-sharing/shared/components';
-import { useSaveAccount, useToasts } from '@item-sharing/shared/hooks';
+import { useAction, useSaveAccount } from '@item-sharing/shared/hooks';
 import { SPACE } from '@item-sharing/shared/constants';
 import {
   useAppearance,
@@ -19,15 +19,12 @@ export function AppearanceCard(): ReactElement {
   const { t } = useTranslation();
   const { language, theme, choose } = useAppearance();
   const saveAccount = useSaveAccount();
-  const toasts = useToasts();
 
   // The look changes at once; the account then carries it to the user's other devices.
-  const change = (choice: AppearanceChoice): void => {
-    choose(choice);
-    saveAccount.mutate(choice, {
-      onError: error => toasts.failure(error, () => change(choice)),
-    });
-  };
+  const change = useAction((changes: Partial<AppearanceChoice>) => {
+    choose({ language, theme, ...changes });
+    return saveAccount.mutateAsync(changes);
+  });
 
   return (
     <FrostedCard title={t('account.settings.appearance')}>
@@ -38,12 +35,12 @@ export function AppearanceCard(): ReactElement {
           label: t(`account.settings.themes.${value}`),
         }))}
         value={theme}
-        onChange={chosen => change({ language, theme: chosen })}
+        onChange={chosen => change.run({ theme: chosen })}
       />
       <View style={styles.language}>
         <AppText strong>{t('account.language')}</AppText>
         <LanguagePicker
-          onChange={chosen => change({ language: chosen, theme })}
+          onChange={chosen => change.run({ language: chosen })}
         />
       </View>
     </FrostedCard>

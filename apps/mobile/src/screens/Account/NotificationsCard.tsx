@@ -5,7 +5,7 @@ import {
   FrostedCard,
   AppText,
 } from '@item-sharing/shared/components';
-import { useSaveAccount, useToasts } from '@item-sharing/shared/hooks';
+import { useAction, useSaveAccount } from '@item-sharing/shared/hooks';
 import { useAccount } from '@item-sharing/shared/contexts';
 import { ToggleRow } from '../../components/alerts/ToggleRow';
 import { usePushAccess } from '../../hooks/usePushAccess';
@@ -22,12 +22,9 @@ function Preference({ name, note, isDenied }: PreferenceProps): ReactElement {
   const { t } = useTranslation();
   const account = useAccount();
   const saving = useSaveAccount();
-  const toasts = useToasts();
-  const change = (isOn: boolean): void =>
-    saving.mutate(
-      { [name]: isOn },
-      { onError: error => toasts.failure(error, () => change(isOn)) },
-    );
+  const change = useAction((isOn: boolean) =>
+    saving.mutateAsync({ [name]: isOn }),
+  );
   const shown = saving.isPending ? saving.variables : account;
   return (
     <ToggleRow
@@ -35,7 +32,7 @@ function Preference({ name, note, isDenied }: PreferenceProps): ReactElement {
       note={note}
       isOn={!isDenied && shown[name] === true}
       disabled={isDenied}
-      onChange={change}
+      onChange={change.run}
     />
   );
 }

@@ -2,12 +2,12 @@ import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ActionButton, TextField } from '@item-sharing/shared/components';
 import {
+  useAction,
   useSaveAccount,
-  useToasts,
   useWording,
 } from '@item-sharing/shared/hooks';
 import { useAccount, useLanguage } from '@item-sharing/shared/contexts';
-import type { Account } from '@item-sharing/shared/schemas';
+import type { Account, AccountChanges } from '@item-sharing/shared/schemas';
 import { LeaveGuard } from '../../components/LeaveGuard';
 import { SpotField, type Spot } from '../../components/location/SpotField';
 import { AvatarField } from './AvatarField';
@@ -38,31 +38,36 @@ export function ProfileForm({
   const language = useLanguage();
   const saveAccount = useSaveAccount();
   const wording = useWording();
-  const toasts = useToasts();
-  const [displayName, setDisplayName] = useState(account.displayName);
-  const savedHome = homeOf(account);
-  const [home, setHome] = useState(savedHome);
+  // A field that the user has not touched follows the account, and is not sent.
+  const [typedName, setTypedName] = useState<string | null>(null);
+  const [chosenHome, setChosenHome] = useState<Spot | null>(null);
   const [wasSubmitted, setWasSubmitted] = useState(false);
+  const savedHome = homeOf(account);
+  const displayName = typedName ?? account.displayName;
+  const home = chosenHome ?? savedHome;
   const nameProblem = wording.lengthProblem('displayName', displayName);
   const hasChanges =
     displayName.trim() !== account.displayName ||
     home?.lat !== savedHome?.lat ||
     home?.lng !== savedHome?.lng;
 
-  const submit = (): void => {
+  const submit = useAction(async () => {
     setWasSubmitted(true);
     if (nameProblem || !home) return;
-    saveAccount.mutate(
-      {
-        displayName,
-        language,
-        homeLat: home.lat,
-        homeLng: home.lng,
-        homeLabel: home.label,
-      },
-      { onSuccess: onSaved, onError: error => toasts.failure(error, submit) },
-    );
-  };
+    const changes: AccountChanges = {
+      displayName: typedName ?? undefined,
+      // A new account takes the language that was picked on Welcome.
+      language: account.displayName ? undefined : language,
+      homeLat: chosenHome?.lat,
+      homeLng: chosenHome?.lng,
+      homeLabel: chosenHome?.label,
+    };
+    await saveAccount.mutateAsync(changes);
+    // What was changed while the call was on its way is still to be saved.
+    setTypedName(now => (now === typedName ? null : now));
+    setChosenHome(now => (now === chosenHome ? null : now));
+    onSaved?.();
+  });
 
   return (
     <>
@@ -75,7 +80,7 @@ export function ProfileForm({
         autoComplete="given-name"
         autoCapitalize="words"
         value={displayName}
-        onChangeText={setDisplayName}
+        onChangeText={setTypedName}
       />
       <SpotField
         label={t('account.setup.area')}
@@ -84,12 +89,12 @@ export function ProfileForm({
           wasSubmitted && !home ? t('account.setup.areaMissing') : undefined
         }
         value={home}
-        onChange={setHome}
+        onChange={setChosenHome}
       />
       <ActionButton
         label={submitLabel}
-        busy={saveAccount.isPending}
-        onPress={submit}
+        busy={submit.isBusy}
+        onPress={() => submit.run()}
       />
       {guarded && <LeaveGuard hasChanges={hasChanges} />}
     </>

@@ -1,5 +1,4 @@
-import { useState } from 'react';
-import { useSaveAccount, useToasts } from '@item-sharing/shared/hooks';
+import { useAction, useSaveAccount } from '@item-sharing/shared/hooks';
 import { useSession } from '@item-sharing/shared/contexts';
 import { uploadPhoto, type PickedPhoto } from '@item-sharing/shared/services';
 import { usePhotoPicker } from '../../hooks/usePhotoPicker';
@@ -15,28 +14,19 @@ export function useAvatarChange(): AvatarChange {
   const session = useSession();
   const saveAccount = useSaveAccount();
   const pickPhotos = usePhotoPicker();
-  const toasts = useToasts();
-  const [isBusy, setIsBusy] = useState(false);
 
-  const save = async (photo: PickedPhoto): Promise<void> => {
-    setIsBusy(true);
-    try {
-      const { key } = await uploadPhoto(session, photo);
-      await saveAccount.mutateAsync({ avatarKey: key });
-    } catch (error) {
-      toasts.failure(error, () => void save(photo));
-    }
-    setIsBusy(false);
-  };
+  const save = useAction(async (photo: PickedPhoto | null) => {
+    const avatarKey = photo && (await uploadPhoto(session, photo)).key;
+    await saveAccount.mutateAsync({ avatarKey });
+  });
   const pick = async (): Promise<void> => {
     const [photo] = await pickPhotos('gallery', 1);
-    if (photo) await save(photo);
+    if (photo) save.run(photo);
   };
-  const remove = (): void =>
-    saveAccount.mutate(
-      { avatarKey: null },
-      { onError: error => toasts.failure(error, remove) },
-    );
 
-  return { change: () => void pick(), remove, isBusy };
+  return {
+    change: () => void pick(),
+    remove: () => save.run(null),
+    isBusy: save.isBusy,
+  };
 }

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ActionButton } from '@item-sharing/shared/components';
-import { useReserve, useToasts } from '@item-sharing/shared/hooks';
+import { useAction, useReserve } from '@item-sharing/shared/hooks';
 import { useAccount } from '@item-sharing/shared/contexts';
 import { ownerMay } from '@item-sharing/shared/rules';
 import type { Conversation } from '@item-sharing/shared/schemas';
@@ -17,15 +17,13 @@ interface Props {
 export function NextStep({ conversation, onOpenItem }: Props): ReactElement {
   const { t } = useTranslation();
   const account = useAccount();
-  const toasts = useToasts();
   const { item, otherUser, seekerIsRecipient, readOnly } = conversation;
-  const { mutate, isPending } = useReserve(item.id);
+  const { mutateAsync } = useReserve(item.id);
   const isGiver = item.owner.id === account.id;
   const seeker = isGiver ? otherUser : account;
   const recipient = seekerIsRecipient ? seeker : null;
 
-  const reserve = (): void =>
-    mutate(seeker.id, { onError: error => toasts.failure(error, reserve) });
+  const reserve = useAction(() => mutateAsync(seeker.id));
 
   return (
     <>
@@ -33,8 +31,8 @@ export function NextStep({ conversation, onOpenItem }: Props): ReactElement {
       {isGiver && !readOnly && ownerMay('reserve', item.state) && (
         <ActionButton
           label={t('chat.reserve')}
-          busy={isPending}
-          onPress={reserve}
+          busy={reserve.isBusy}
+          onPress={() => reserve.run()}
         />
       )}
       {isGiver && <RecipientActions item={item} recipient={recipient} />}

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Pressable, StyleSheet, View } from 'react-native';
-import { StateTag, Thumbnail, AppText } from '@item-sharing/shared/components';
+import { StyleSheet, View } from 'react-native';
+import { StateTag, Tappable, Thumbnail, AppText } from '@item-sharing/shared/components';
 import { Emblem } from '@item-sharing/shared/components/badges';
 import {
   useBadgeWording,
@@ -45,15 +45,11 @@ export function ConversationRow({ conversation, onOpen }: Props): ReactElement {
   ];
 
   return (
-    <Pressable
-      role="button"
+    <Tappable
       aria-label={spoken.filter(Boolean).join(', ')}
       onPress={onOpen}
-      style={({ pressed }) => [
-        styles.row,
-        { borderColor: colors.divider },
-        pressed && { backgroundColor: colors.surface },
-      ]}
+      style={[styles.row, { borderColor: colors.divider }]}
+      pressedStyle={{ backgroundColor: colors.surface }}
     >
       <Thumbnail item={item} style={styles.thumbnail} />
       <View aria-hidden style={styles.texts}>
@@ -94,7 +90,7 @@ export function ConversationRow({ conversation, onOpen }: Props): ReactElement {
           )}
         </View>
       </View>
-    </Pressable>
+    </Tappable>
   );
 }
 

@@ -3,10 +3,12 @@ import { useTranslation } from 'react-i18next';
 import {
   areSameFields,
   changeItem,
+  TEXT_FIELDS,
   uploadFields,
   withPhotoKey,
   type ItemFields,
 } from '@item-sharing/shared/services';
+import type { ItemChanges } from '@item-sharing/shared/schemas';
 import { useSubmission, type Submission } from '@item-sharing/shared/hooks';
 
 interface ItemEditing {
@@ -17,29 +19,36 @@ interface ItemEditing {
   isSaved: boolean;
 }
 
+/** Leaves out what the user did not touch, which another device may have changed. */
+function onlyEdited(body: ItemChanges, edits: Partial<ItemFields>): ItemChanges {
+  const names = [...TEXT_FIELDS, 'category'] as const;
+  return {
+    ...Object.fromEntries(
+      names.filter(name => name in edits).map(name => [name, body[name]]),
+    ),
+    ...(edits.photos && { photoKeys: body.photoKeys }),
+  };
+}
+
 export function useItemEditing(itemId: string, saved: ItemFields): ItemEditing {
   const { t } = useTranslation();
-  // Until the user changes something, the form follows the server's copy.
-  const [edited, setEdited] = useState<ItemFields | null>(null);
+  // Each field follows the server's copy until the user changes it.
+  const [edits, setEdits] = useState<Partial<ItemFields>>({});
   const [isSaved, setIsSaved] = useState(false);
-  const fields = edited ?? saved;
+  const fields = { ...saved, ...edits };
 
   const edit: ItemEditing['edit'] = change =>
-    setEdited(current => ({
-      ...(current ?? saved),
-      ...change(current ?? saved),
-    }));
+    setEdits(current => ({ ...current, ...change({ ...saved, ...current }) }));
 
   const submission = useSubmission({
     label: t('common.save'),
     send: async (session, filled, onProgress) => {
       const onUploaded = (photoId: string, key: string): void =>
-        edit(current => withPhotoKey(current, photoId, key));
-      return changeItem(
-        session,
-        itemId,
-        await uploadFields(session, filled, { onProgress, onUploaded }),
-      );
+        edit(current => ({
+          photos: withPhotoKey(current, photoId, key).photos,
+        }));
+      const body = await uploadFields(session, filled, { onProgress, onUploaded });
+      return changeItem(session, itemId, onlyEdited(body, edits));
     },
     onDone: () => setIsSaved(true),
   });

@@ -11,10 +11,10 @@ import {
   AppText,
 } from '@item-sharing/shared/components';
 import {
+  useAction,
   useAskFor,
   useFavourite,
   useSuspensionText,
-  useToasts,
 } from '@item-sharing/shared/hooks';
 import { CORNER, SIZE, SPACE } from '@item-sharing/shared/constants';
 import { useAccount, usePalette } from '@item-sharing/shared/contexts';
@@ -26,19 +26,19 @@ export function SeekerBar({ item }: { item: Item }): ReactElement {
   const { t } = useTranslation();
   const colors = usePalette();
   const account = useAccount();
-  const toasts = useToasts();
   const navigation = useNavigation();
   const { isFavourite, toggle } = useFavourite(item);
   const askFor = useAskFor(item.id);
   const suspension = useSuspensionText();
   const isRecipient = item.recipient?.id === account.id;
 
-  const openChat = (): void =>
-    askFor.mutate(undefined, {
+  const openChat = useAction(() =>
+    askFor.mutateAsync(undefined, {
+      // Called only while this screen is still open.
       onSuccess: ({ id }) =>
         navigation.navigate('Chat', { conversationId: id }, { pop: true }),
-      onError: error => toasts.failure(error, openChat),
-    });
+    }),
+  );
 
   return (
     <View style={styles.bar}>
@@ -58,8 +58,8 @@ export function SeekerBar({ item }: { item: Item }): ReactElement {
           <ActionButton
             icon={faComment}
             label={t(isRecipient ? 'items.openChat' : 'items.ask')}
-            busy={askFor.isPending}
-            onPress={openChat}
+            busy={openChat.isBusy}
+            onPress={() => openChat.run()}
           />
         ) : (
           <HandoverLine state={item.state} />

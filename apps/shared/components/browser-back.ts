@@ -1,0 +1,3 @@
+/** On a phone, the Modal itself hears Back. */
+export const onBrowserBack: (handler: () => void) => () => void = () => () =>
+  undefined;
