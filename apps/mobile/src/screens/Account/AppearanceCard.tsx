@@ -39,9 +39,7 @@ export function AppearanceCard(): ReactElement {
       />
       <View style={styles.language}>
         <AppText strong>{t('account.language')}</AppText>
-        <LanguagePicker
-          onChange={chosen => change.run({ language: chosen })}
-        />
+        <LanguagePicker onChange={chosen => change.run({ language: chosen })} />
       </View>
     </FrostedCard>
   );

@@ -1,7 +1,12 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { StateTag, Tappable, Thumbnail, AppText } from '@item-sharing/shared/components';
+import {
+  StateTag,
+  Tappable,
+  Thumbnail,
+  AppText,
+} from '@item-sharing/shared/components';
 import { Emblem } from '@item-sharing/shared/components/badges';
 import {
   useBadgeWording,

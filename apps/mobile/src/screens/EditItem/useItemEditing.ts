@@ -20,7 +20,10 @@ interface ItemEditing {
 }
 
 /** Leaves out what the user did not touch, which another device may have changed. */
-function onlyEdited(body: ItemChanges, edits: Partial<ItemFields>): ItemChanges {
+function onlyEdited(
+  body: ItemChanges,
+  edits: Partial<ItemFields>,
+): ItemChanges {
   const names = [...TEXT_FIELDS, 'category'] as const;
   return {
     ...Object.fromEntries(
@@ -47,7 +50,10 @@ export function useItemEditing(itemId: string, saved: ItemFields): ItemEditing {
         edit(current => ({
           photos: withPhotoKey(current, photoId, key).photos,
         }));
-      const body = await uploadFields(session, filled, { onProgress, onUploaded });
+      const body = await uploadFields(session, filled, {
+        onProgress,
+        onUploaded,
+      });
       return changeItem(session, itemId, onlyEdited(body, edits));
     },
     onDone: () => setIsSaved(true),
