@@ -25,6 +25,18 @@ test.each([
   expect(emailProblem(email)).toBe('email_invalid');
 });
 
+test.each([
+  'marie@example.org,',
+  'marie@example.org. ',
+  'marie@example.org\u200b',
+  '\u202amarie\u00ad@example.org\u202c ;',
+  '<marie@example.org>,',
+  '« marie@example.org »',
+  'MAILTO:marie@example.org',
+])('%j, as pasted, is the address alone', pasted => {
+  expect(canonicalEmail(pasted)).toBe('marie@example.org');
+});
+
 test('case, spaces and composed accents never make another email', () => {
   expect(canonicalEmail('ZOE\u0308@example.org')).toBe('zo\u00eb@example.org');
   fc.assert(

@@ -7,6 +7,7 @@ export * from './impact';
 export * from './item-states';
 export * from './languages';
 export * from './limits';
+export * from './names';
 export * from './numbers';
 export * from './origin';
 export * from './refusals';

@@ -1,10 +1,18 @@
 import { TEXT_LIMITS, type LimitedText } from './limits';
 
-const VISIBLE = /[^\s\p{Cc}\p{Cf}]/u;
+/** Hangul fillers are among the ignorable code points. U+2800 is a Braille cell with no dots. */
+const VISIBLE = /[^\s\p{Cc}\p{Cf}\p{M}\p{Default_Ignorable_Code_Point}\u2800]/u;
+/** No script stacks more than 30 marks, and the time to sort them grows with their square. */
+const PILE_OF_MARKS = /\p{M}{31}/u;
 
-/** Unicode code points after trimming, so that an emoji counts as one. A text that shows nothing is empty. */
+/** Keyboards differ in whether "é" is one code point or two. This makes it one. */
+export function composed(text: string): string {
+  return PILE_OF_MARKS.test(text) ? text : text.normalize('NFC');
+}
+
+/** Unicode code points after trimming, so that an emoji or an accented letter counts as one. A text that shows nothing is empty. */
 export function textLength(text: string): number {
-  return VISIBLE.test(text) ? Array.from(text.trim()).length : 0;
+  return VISIBLE.test(text) ? Array.from(composed(text.trim())).length : 0;
 }
 
 export type TextProblem = 'text_too_short' | 'text_too_long';

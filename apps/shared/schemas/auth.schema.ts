@@ -36,3 +36,15 @@ export const SignedIn = Type.Object({
   ),
 });
 export type SignedIn = Static<typeof SignedIn>;
+
+export const PasswordBody = Type.Object({ password: Type.String() });
+export type PasswordBody = Static<typeof PasswordBody>;
+
+export const PasswordChange = Type.Object({
+  ...PasswordBody.properties,
+  newPassword: Type.String(),
+});
+export type PasswordChange = Static<typeof PasswordChange>;
+
+export const NewRecoveryCode = Type.Object({ recoveryCode: Type.String() });
+export type NewRecoveryCode = Static<typeof NewRecoveryCode>;

@@ -14,6 +14,7 @@ import {
   report,
   serverForSuite,
   signUpModerator,
+  suspend,
 } from './support';
 
 const server = serverForSuite(LASTING_TOKENS);
@@ -61,6 +62,8 @@ describe('the profile', () => {
   test.each([
     [{ displayName: ' a ' }, 'text_too_short', 'displayName'],
     [{ displayName: 'a'.repeat(31) }, 'text_too_long', 'displayName'],
+    [{ displayName: '\u3164\u3164' }, 'text_too_short', 'displayName'],
+    [{ displayName: 'deleted  User' }, 'name_reserved', 'displayName'],
     [{ displayName: null }, 'invalid_request', 'displayName'],
     [{ radiusKm: '5' }, 'invalid_request', 'radiusKm'],
     [{ radiusKm: 51 }, 'invalid_request', 'radiusKm'],
@@ -76,6 +79,19 @@ describe('the profile', () => {
       expect((await user.get('/me')).data.theme).toBe('system');
     },
   );
+
+  test('keeps its name and picture during a suspension, while preferences change', async () => {
+    const user = await server.signUp('Marie');
+    const avatarKey = await user.uploadPhoto();
+    await suspend(server, user);
+    for (const change of [{ displayName: 'Anne' }, { avatarKey }])
+      expect(await user.patch('/me', change)).toMatchObject(
+        refused(403, 'account_suspended'),
+      );
+    expect(
+      await dataOf(user.patch('/me', { displayName: 'Marie', theme: 'dark' })),
+    ).toMatchObject({ displayName: 'Marie', avatarUrl: null, theme: 'dark' });
+  });
 
   test("takes one's own upload as an avatar, and nobody else's", async () => {
     const [user, other] = await server.signUpMany(2);

@@ -185,6 +185,28 @@ describe('the socket', () => {
     expect(await thread()).toHaveLength(31);
   });
 
+  test('keeps the order and the same limit after the clock is set back', async () => {
+    const socket = await seeker.connect();
+    const accepted = async (round: string) => {
+      const answers = await Promise.all(
+        Array.from({ length: 31 }, (_, index) =>
+          socket.send(conversationId, round, `${round}-${index}`),
+        ),
+      );
+      return answers.filter(({ error }) => !error).length;
+    };
+    expect(await accepted('ahead')).toBe(30);
+    advanceClock(-60 * MINUTE_MS);
+    expect(await accepted('back')).toBe(30);
+    advanceClock(MINUTE_MS);
+    expect(await accepted('later')).toBe(30);
+    expect([...new Set((await thread()).map(({ text }) => text))]).toEqual([
+      'later',
+      'back',
+      'ahead',
+    ]);
+  });
+
   test('refuses a bad payload, and goes on with the next', async () => {
     const socket = await seeker.connect();
     socket.raw.emit('send');

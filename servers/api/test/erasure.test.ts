@@ -43,7 +43,7 @@ test('a deleted account leaves no photo, token, socket or email behind', async (
   const { refreshToken } = user.session;
   expect(
     await server.guest.post('/auth/refresh', { refreshToken }),
-  ).toMatchObject(refused(401, 'refresh_refused'));
+  ).toMatchObject(refused(401, 'account_deleted'));
   await expect(user.connect()).rejects.toThrow('token_invalid');
 
   // On PostgreSQL these are the users' rows, since its files are its own.

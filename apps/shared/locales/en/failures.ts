@@ -7,6 +7,7 @@ export const failures: Record<FailureCode, string> = {
   invalid_request: 'Something you entered isn’t valid.',
   text_too_short: 'That text is too short.',
   text_too_long: 'That text is too long.',
+  name_reserved: 'That name is reserved. Choose another.',
   email_invalid: 'Enter an email address, such as name@example.org.',
   password_too_short: 'Use at least 8 characters.',
   password_too_long:
@@ -19,6 +20,7 @@ export const failures: Record<FailureCode, string> = {
   not_with_yourself: 'You can’t do that with your own account.',
   token_invalid: 'Your session has ended. Sign in again.',
   refresh_refused: 'Your session has ended. Sign in again.',
+  account_deleted: 'Your account was deleted.',
   password_wrong: 'That password doesn’t match this email.',
   recovery_wrong: 'That recovery code doesn’t match this email.',
   forbidden: 'You aren’t allowed to do that.',

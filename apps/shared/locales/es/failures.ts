@@ -7,6 +7,7 @@ export const failures: Record<FailureCode, string> = {
   invalid_request: 'Alguno de los datos no es válido.',
   text_too_short: 'Ese texto es demasiado corto.',
   text_too_long: 'Ese texto es demasiado largo.',
+  name_reserved: 'Ese nombre está reservado. Elige otro.',
   email_invalid: 'Escribe un correo electrónico, como nombre@example.org.',
   password_too_short: 'Escribe al menos 8 caracteres.',
   password_too_long:
@@ -19,6 +20,7 @@ export const failures: Record<FailureCode, string> = {
   not_with_yourself: 'No puedes hacer eso con tu propia cuenta.',
   token_invalid: 'Tu sesión ha caducado. Vuelve a iniciar sesión.',
   refresh_refused: 'Tu sesión ha caducado. Vuelve a iniciar sesión.',
+  account_deleted: 'Tu cuenta se ha eliminado.',
   password_wrong: 'La contraseña no corresponde a este correo.',
   recovery_wrong: 'El código de recuperación no corresponde a este correo.',
   forbidden: 'No tienes permiso para hacer eso.',

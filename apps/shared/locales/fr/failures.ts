@@ -7,6 +7,7 @@ export const failures: Record<FailureCode, string> = {
   invalid_request: 'Une des informations saisies n’est pas valide.',
   text_too_short: 'Ce texte est trop court.',
   text_too_long: 'Ce texte est trop long.',
+  name_reserved: 'Ce nom est réservé. Choisissez-en un autre.',
   email_invalid: 'Saisissez une adresse e-mail, par exemple nom@example.org.',
   password_too_short: 'Saisissez au moins 8 caractères.',
   password_too_long:
@@ -19,6 +20,7 @@ export const failures: Record<FailureCode, string> = {
   not_with_yourself: 'Cette action est impossible sur votre propre compte.',
   token_invalid: 'Votre session a expiré. Reconnectez-vous.',
   refresh_refused: 'Votre session a expiré. Reconnectez-vous.',
+  account_deleted: 'Votre compte a été supprimé.',
   password_wrong: 'Ce mot de passe ne correspond pas à cette adresse.',
   recovery_wrong: 'Ce code de récupération ne correspond pas à cette adresse.',
   forbidden: 'Vous n’avez pas l’autorisation de faire cela.',

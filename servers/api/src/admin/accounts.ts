@@ -1,7 +1,8 @@
-import { canonicalEmail } from '@item-sharing/shared/rules';
 import type { UserRow } from '../db/repositories/user.repository';
 import type { Store } from '../db/store';
 import { OperatorError } from '../operator-error';
+import { replaceRecoveryCode } from '../services/accounts/password.service';
+import { findUserByEmail } from '../services/accounts/user-by-email';
 
 export async function grantModerator(
   store: Store,
@@ -35,8 +36,17 @@ export async function unsuspend(store: Store, email: string): Promise<string> {
   });
 }
 
+export async function resetAccess(
+  store: Store,
+  email: string,
+): Promise<string> {
+  const user = await userWith(store, email);
+  const code = await replaceRecoveryCode(store, user.key);
+  return `The new recovery code of ${user.email} is ${code}\nUnder "Forgot your password?", it sets a new password and ends every session.`;
+}
+
 async function userWith(store: Store, email: string): Promise<UserRow> {
-  const user = await store.users.find('email', canonicalEmail(email));
+  const user = await findUserByEmail(store, email);
   if (!user) throw new OperatorError(`No account has the email ${email}.`);
   return user;
 }

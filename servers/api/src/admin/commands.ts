@@ -3,7 +3,12 @@ import { Store } from '../db/store';
 import { IS_PACKAGED } from '../installation';
 import { OperatorError } from '../operator-error';
 import type { ServerSettings } from '../settings';
-import { grantModerator, revokeModerator, unsuspend } from './accounts';
+import {
+  grantModerator,
+  resetAccess,
+  revokeModerator,
+  unsuspend,
+} from './accounts';
 import { backUp } from './backup';
 import { requireInstallation, withDatabase } from './connection';
 import { moveToPostgres } from './move';
@@ -44,6 +49,12 @@ const COMMANDS: Command[] = [
     argument: 'EMAIL',
     summary: "Lift this account's suspension",
     run: onStore(unsuspend),
+  },
+  {
+    name: 'reset-access',
+    argument: 'EMAIL',
+    summary: 'Print a new recovery code for this account',
+    run: onStore(resetAccess),
   },
   {
     name: 'backup',

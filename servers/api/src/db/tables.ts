@@ -47,6 +47,9 @@ interface Users {
 /** A session is the chain of tokens that one sign-in starts. */
 interface RefreshTokens {
   hash: string;
+  /** The token that was exchanged for this one. */
+  parent_hash: string | null;
+  used_at: number | null;
   session_id: string;
   user_key: number;
   expires_at: number;
@@ -112,7 +115,10 @@ interface Messages {
   sender_key: number;
   client_id: string;
   text: string;
+  /** Never before the thread's previous message, so it runs ahead of a clock that was set back. */
   sent_at: number;
+  /** What the clock read, which the limit on messages goes by. */
+  received_at: Generated<number>;
 }
 
 interface Reports {
@@ -133,6 +139,8 @@ interface Reports {
 export interface Tables {
   users: Users;
   refresh_tokens: RefreshTokens;
+  /** The refresh tokens that accounts held when they were deleted. */
+  deleted_tokens: { hash: string; expires_at: number };
   devices: Devices;
   photos: { key: string; uploader_key: number; created_at: number };
   items: Items;
@@ -151,6 +159,7 @@ export interface Tables {
 export const TABLE_NAMES = Object.keys({
   users: true,
   refresh_tokens: true,
+  deleted_tokens: true,
   devices: true,
   photos: true,
   items: true,

@@ -1,3 +1,4 @@
+import { normalizeIP } from '@fastify/rate-limit';
 import {
   Account,
   AccountChanges,
@@ -5,6 +6,9 @@ import {
   CelebrationClaim,
   CelebrationVerdict,
   ImpactRecord,
+  NewRecoveryCode,
+  PasswordBody,
+  PasswordChange,
   PersonalData,
 } from '@item-sharing/shared/schemas';
 import { enveloped, NO_CONTENT, noContent, type Api } from '../http/api';
@@ -15,7 +19,7 @@ const tags = ['Account'];
 
 export function accountRoutes(
   api: Api,
-  { accounts, erasure, exports, impact }: Services,
+  { accounts, erasure, exports, impact, passwords }: Services,
 ): void {
   api.get('/me', {
     schema: {
@@ -40,6 +44,30 @@ export function accountRoutes(
     schema: { tags, summary: 'Delete the account', response: NO_CONTENT },
     handler: ({ viewer }, reply) =>
       noContent(reply, erasure.deleteAccount(viewer)),
+  });
+
+  api.post('/me/password', {
+    config: PER_ADDRESS.credentials,
+    schema: {
+      tags,
+      summary: 'Change the password, and end the other sessions',
+      body: PasswordChange,
+      response: NO_CONTENT,
+    },
+    handler: ({ viewer, body, ip }, reply) =>
+      noContent(reply, passwords.change(viewer, body, normalizeIP(ip))),
+  });
+
+  api.post('/me/recovery-code', {
+    config: PER_ADDRESS.credentials,
+    schema: {
+      tags,
+      summary: 'Replace the recovery code',
+      body: PasswordBody,
+      response: { 200: answerOf(NewRecoveryCode) },
+    },
+    handler: ({ viewer, body, ip }) =>
+      enveloped(passwords.newRecoveryCode(viewer, body, normalizeIP(ip))),
   });
 
   api.get('/me/impact', {

@@ -1,3 +1,4 @@
+import { normalizeIP } from '@fastify/rate-limit';
 import {
   answerOf,
   RecoverBody,
@@ -21,7 +22,7 @@ export function signInRoutes(api: Api, { signIn, sessions }: Services): void {
       body: SignInBody,
       response: { 200: answerOf(SignedIn) },
     },
-    handler: ({ body }) => enveloped(signIn.signIn(body)),
+    handler: ({ body, ip }) => enveloped(signIn.signIn(body, normalizeIP(ip))),
   });
 
   api.post('/auth/recover', {
@@ -33,7 +34,7 @@ export function signInRoutes(api: Api, { signIn, sessions }: Services): void {
       body: RecoverBody,
       response: { 200: answerOf(SignedIn) },
     },
-    handler: ({ body }) => enveloped(signIn.recover(body)),
+    handler: ({ body, ip }) => enveloped(signIn.recover(body, normalizeIP(ip))),
   });
 
   api.post('/auth/refresh', {
@@ -55,7 +56,11 @@ export function signInRoutes(api: Api, { signIn, sessions }: Services): void {
       body: RefreshBody,
       response: NO_CONTENT,
     },
+    // A page has no other way to take the photos that it showed out of the browser's cache.
     handler: ({ body }, reply) =>
-      noContent(reply, sessions.signOut(body.refreshToken)),
+      noContent(
+        reply.header('clear-site-data', '"cache"'),
+        sessions.signOut(body.refreshToken),
+      ),
   });
 }

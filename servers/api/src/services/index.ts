@@ -20,6 +20,7 @@ import { ImpactService } from './impact/impact.service';
 import { MessageService } from './chat/message.service';
 import { ModerationService } from './safety/moderation.service';
 import { NearbyAlertService } from './alerts/nearby-alert.service';
+import { PasswordService } from './accounts/password.service';
 import { PhotoService } from './photos/photo.service';
 import { PlaceService } from './places/place.service';
 import { PostingService } from './items/posting.service';
@@ -56,6 +57,7 @@ export interface Services {
   messages: MessageService;
   moderation: ModerationService;
   nearbyAlerts: NearbyAlertService;
+  passwords: PasswordService;
   photos: PhotoService;
   places: PlaceService;
   posting: PostingService;
@@ -86,6 +88,11 @@ export function createServices({
     audience,
     settings.accounts.refreshTokenDays,
   );
+  const passwords = new PasswordService(
+    store,
+    audience,
+    settings.accounts.bcryptRounds,
+  );
   return {
     accessTokens,
     accounts: new AccountService(store),
@@ -102,17 +109,13 @@ export function createServices({
     messages: new MessageService(store, announcer),
     moderation: new ModerationService(store, announcer),
     nearbyAlerts,
+    passwords,
     photos,
     places: new PlaceService(places),
     posting: new PostingService(store, places, nearbyAlerts),
     reports: new ReportService(store, announcer),
     sessions,
     itemLists: new ItemListService(store),
-    signIn: new SignInService(
-      store,
-      sessions,
-      audience,
-      settings.accounts.bcryptRounds,
-    ),
+    signIn: new SignInService(store, sessions, passwords, audience),
   };
 }

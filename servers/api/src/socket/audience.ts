@@ -28,6 +28,10 @@ export class Audience {
     return userKeys.length > 0 ? this.io.to(userKeys.map(userRoom)) : NOBODY;
   }
 
+  otherSessions(userKey: number, sessionId: string): Sockets {
+    return this.user(userKey).except(sessionRoom(sessionId));
+  }
+
   session(sessionId: string): Sockets {
     return this.io.to(sessionRoom(sessionId));
   }

@@ -94,6 +94,16 @@ export const ROUTES: Record<string, Entry> = {
     tells: OWN_ACCOUNT,
   },
   'DELETE /me': plain(DONE),
+  'POST /me/password': {
+    request: () => ({
+      body: { password: PASSWORD, newPassword: 'another horse' },
+    }),
+    statuses: DONE,
+  },
+  'POST /me/recovery-code': {
+    request: () => ({ body: { password: PASSWORD } }),
+    statuses: SIGNED_IN,
+  },
   'GET /me/export': {
     statuses: SIGNED_IN,
     tells: { ...OWN_ACCOUNT, exactPoint: ['owner'], instructions: ['owner'] },

@@ -2,6 +2,7 @@ import { createTables } from './001_create_tables';
 import { indexFeed } from './002_index_feed';
 import { addAlerts } from './003_add_alerts';
 import { shareBetweenNodes } from './004_share_between_nodes';
+import { chainTokens } from './005_chain_tokens';
 import type { Migration } from './migration';
 
 /** Oldest first. A database's format version is how many of these it has run, so only ever append. */
@@ -10,4 +11,5 @@ export const MIGRATIONS: readonly Migration[] = [
   indexFeed,
   addAlerts,
   shareBetweenNodes,
+  chainTokens,
 ];

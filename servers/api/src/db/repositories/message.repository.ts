@@ -38,10 +38,19 @@ const INSERT = new Precompiled(
     client_id: string,
     text: string,
     sent_at: number,
+    received_at: number,
   ) =>
     db
       .insertInto('messages')
-      .values({ id, conversation_key, sender_key, client_id, text, sent_at })
+      .values({
+        id,
+        conversation_key,
+        sender_key,
+        client_id,
+        text,
+        sent_at,
+        received_at,
+      })
       .returningAll(),
 );
 
@@ -51,13 +60,16 @@ const FIND_SENT = new Precompiled((db, senderKey: number, clientId: string) =>
     .where('client_id', '=', clientId),
 );
 
-const COUNT_SENT_AFTER = new Precompiled(
-  (db, senderKey: number, time: number) =>
+// No message is sent before it is received, so the first condition only lets the index serve.
+const COUNT_RECEIVED = new Precompiled(
+  (db, senderKey: number, after: number, until: number) =>
     db
       .selectFrom('messages')
       .select(row => row.fn.countAll<number>().as('count'))
+      .where('sent_at', '>', after)
       .where('sender_key', '=', senderKey)
-      .where('sent_at', '>', time),
+      .where('received_at', '>', after)
+      .where('received_at', '<=', until),
 );
 
 export class MessageRepository {
@@ -72,6 +84,7 @@ export class MessageRepository {
       message.client_id,
       message.text,
       message.sent_at,
+      message.received_at,
     );
   }
 
@@ -117,8 +130,12 @@ export class MessageRepository {
     );
   }
 
-  async countSentAfter(senderKey: number, time: number): Promise<number> {
-    return (await COUNT_SENT_AFTER.firstOrThrow(this.db, senderKey, time))
+  async countReceivedFrom(
+    senderKey: number,
+    after: number,
+    until: number,
+  ): Promise<number> {
+    return (await COUNT_RECEIVED.firstOrThrow(this.db, senderKey, after, until))
       .count;
   }
 }

@@ -1,3 +1,4 @@
+import { isReservedName } from '@item-sharing/shared/rules';
 import type { Account, AccountChanges } from '@item-sharing/shared/schemas';
 import type {
   UserChanges,
@@ -9,7 +10,7 @@ import { Refusal } from '../../refusal';
 import { toAccount } from '../../views/user.view';
 import { acceptedText } from '../accepted-text';
 import { requireOwnPhotos } from '../photos/photo.service';
-import { requireExisting } from './account-status';
+import { requireActive, requireExisting } from './account-status';
 
 export async function loadAccount(
   store: Store,
@@ -36,6 +37,7 @@ export class AccountService {
         user.key,
         columnsFor(changes, user),
       );
+      requireMayAppearAs(changed, user);
       if ((changed.home_lat === null) !== (changed.home_lng === null)) {
         throw new Refusal(
           'invalid_request',
@@ -46,6 +48,20 @@ export class AccountService {
       return loadAccount(store, changed);
     });
   }
+}
+
+/** Judges only what is new, so that a form can send the present name back with another change. */
+function requireMayAppearAs(changed: UserRow, before: UserRow): void {
+  const isRenamed = changed.display_name !== before.display_name;
+  const hasNewAvatar =
+    changed.avatar_key !== null && changed.avatar_key !== before.avatar_key;
+  if (isRenamed || hasNewAvatar) requireActive(before);
+  if (isRenamed && isReservedName(changed.display_name))
+    throw new Refusal(
+      'name_reserved',
+      'This name is kept for deleted accounts.',
+      'displayName',
+    );
 }
 
 /** A column that comes out undefined is left as it is. */

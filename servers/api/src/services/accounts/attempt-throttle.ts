@@ -3,42 +3,62 @@ import { Refusal } from '../../refusal';
 import { MINUTE_MS } from '../../time';
 import { hashOfSecret } from './secrets';
 
-const MAX_ATTEMPTS = 10;
 const WINDOW_MS = 15 * MINUTE_MS;
+const MAX_PER_ADDRESS = 10;
+const MAX_FROM_ALL_ADDRESSES = 200;
 
-/** Counted apart, so that someone locked out by wrong passwords can still recover. */
 type Guessed = 'password' | 'recovery';
 
-// Hashed, since the table would otherwise keep an email past its account's deletion.
-const digestOf = (guessed: Guessed, email: string): string =>
-  hashOfSecret(`${guessed} ${email}`);
+export interface Guesser {
+  /** The account that is guessed at. */
+  email: string;
+  /** The network address that the guess comes from. */
+  address: string;
+}
 
 /**
- * Limits guesses at one account's secret, whichever address and node they come through. Call it
- * before the check and outside its transaction, so that parallel and failed guesses all count.
+ * One address can only lock itself out. Many together can pause the password, but not the
+ * recovery code, which is too long to guess and so is always the owner's way in.
+ */
+function countersOf(
+  guessed: Guessed,
+  { email, address }: Guesser,
+): { digest: string; max: number }[] {
+  const counters = [{ scope: address, max: MAX_PER_ADDRESS }];
+  if (guessed === 'password')
+    counters.push({ scope: 'all', max: MAX_FROM_ALL_ADDRESSES });
+  // Hashed, since the table would otherwise keep an email past its account's deletion.
+  return counters.map(({ scope, max }) => ({
+    digest: hashOfSecret(`${guessed} ${email} ${scope}`),
+    max,
+  }));
+}
+
+/**
+ * Limits guesses at one account's secret, across nodes and restarts. Call it before the check and
+ * outside its transaction, so that parallel and failed guesses all count.
  */
 export async function countAttempt(
   store: Store,
   guessed: Guessed,
-  email: string,
+  guesser: Guesser,
 ): Promise<void> {
-  const count = await store.attempts.add(
-    digestOf(guessed, email),
-    Date.now(),
-    WINDOW_MS,
-  );
-  if (count > MAX_ATTEMPTS) {
-    throw new Refusal(
-      'rate_limited',
-      'Too many failed attempts for this account. Try again in 15 minutes.',
-    );
+  // In turn, so that guesses which the first counter refuses do not fill the second.
+  for (const { digest, max } of countersOf(guessed, guesser)) {
+    if ((await store.attempts.add(digest, Date.now(), WINDOW_MS)) > max) {
+      throw new Refusal(
+        'rate_limited',
+        'Too many failed attempts for this account. Try again in 15 minutes.',
+      );
+    }
   }
 }
 
-export function forgetAttempts(
+export async function forgetAttempts(
   store: Store,
   guessed: Guessed,
-  email: string,
+  guesser: Guesser,
 ): Promise<void> {
-  return store.attempts.remove(digestOf(guessed, email));
+  for (const { digest } of countersOf(guessed, guesser))
+    await store.attempts.remove(digest);
 }

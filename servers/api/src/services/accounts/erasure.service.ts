@@ -20,7 +20,7 @@ export class ErasureService {
 
   async deleteAccount({ key }: Viewer): Promise<void> {
     const { changes, photoKeys } = await this.store.transaction(async store => {
-      await store.sessions.endAllOf(key);
+      await store.sessions.endAllOfDeleted(key);
       const closed = [
         ...(await store.itemStates.withdrawAllOf(key)),
         ...(await store.itemStates.releaseReservations(key)),

@@ -1,5 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import type { TokenPair } from '@item-sharing/shared/schemas';
+import type { TokenRow } from '../../db/repositories/session.repository';
 import type { Store } from '../../db/store';
 import { Refusal } from '../../refusal';
 import type { Audience } from '../../socket/audience';
@@ -7,7 +8,7 @@ import { DAY_MS, MINUTE_MS } from '../../time';
 import type { AccessTokens } from './access-tokens';
 import { hashOfSecret, newSecret } from './secrets';
 
-/** How long a used refresh token still works, in case its answer was lost. */
+/** A used refresh token works at least this long, since two browser tabs may send it at once. */
 const GRACE_MS = MINUTE_MS;
 
 export class SessionService {
@@ -18,15 +19,17 @@ export class SessionService {
     private readonly refreshTokenDays: number,
   ) {}
 
-  /** Starts a session, or extends the one named, inside the caller's transaction. */
+  /** Starts a session, or extends that of the parent token, inside the caller's transaction. */
   async issue(
     store: Store,
     userKey: number,
-    sessionId: string = randomUUID(),
+    parent?: TokenRow,
   ): Promise<TokenPair> {
+    const sessionId = parent?.session_id ?? randomUUID();
     const refreshToken = newSecret();
     await store.sessions.addToken({
       hash: hashOfSecret(refreshToken),
+      parent_hash: parent?.hash,
       session_id: sessionId,
       user_key: userKey,
       expires_at: Date.now() + this.refreshTokenDays * DAY_MS,
@@ -34,18 +37,22 @@ export class SessionService {
     return { accessToken: this.accessTokens.issue(sessionId), refreshToken };
   }
 
+  /** The answer may be lost, so a token is retired only once one issued from it comes back. */
   refresh(refreshToken: string): Promise<TokenPair> {
     const hash = hashOfSecret(refreshToken);
     return this.store.transaction(async store => {
-      await store.sessions.expireTokenBy(hash, Date.now() + GRACE_MS);
-      const token = await store.sessions.findToken(hash);
-      if (!token || token.expires_at <= Date.now()) {
-        throw new Refusal(
-          'refresh_refused',
-          'The session has ended. Sign in again.',
-        );
+      const token = await store.sessions.useToken(hash, Date.now());
+      if (!token) {
+        throw (await store.sessions.wasOfDeletedAccount(hash))
+          ? new Refusal('account_deleted', 'The account was deleted.')
+          : new Refusal(
+              'refresh_refused',
+              'The session has ended. Sign in again.',
+            );
       }
-      return this.issue(store, token.user_key, token.session_id);
+      if (token.parent_hash)
+        await store.sessions.retireToken(token.parent_hash, GRACE_MS);
+      return this.issue(store, token.user_key, token);
     });
   }
 

@@ -20,6 +20,9 @@ import type { Announcer } from '../announcer';
 import { findOwnConversation, isReadOnly } from './conversation.service';
 import { requireActive } from '../accounts/account-status';
 
+/** How far ahead another node's clock may be. A later message is from before a clock was set back. */
+const CLOCK_SKEW_MS = 10_000;
+
 interface Sent {
   message: Message;
   /** Missing for a repeat, which nobody hears of again. */
@@ -93,6 +96,7 @@ async function record(
   const conversation = await findOwnConversation(store, viewer, conversationId);
   const reader = await store.users.byKey(conversation.other_key);
   await requireMayWrite(store, sender, reader, conversation);
+  const now = Date.now();
   const stored = await store.messages.insert({
     id: randomUUID(),
     conversation_key: conversation.key,
@@ -100,7 +104,8 @@ async function record(
     client_id: clientId,
     text: acceptedText('message', text, 'text'),
     // A thread keeps its order even when the clock is set back.
-    sent_at: Math.max(Date.now(), conversation.active_at),
+    sent_at: Math.max(now, conversation.active_at),
+    received_at: now,
   });
   return {
     message: toMessage({
@@ -129,10 +134,13 @@ async function requireMayWrite(
       'This conversation takes no more messages.',
     );
   }
-  if (
-    (await store.messages.countSentAfter(sender.key, Date.now() - MINUTE_MS)) >=
-    LIMITS.messagesPerMinute
-  ) {
+  const now = Date.now();
+  const recent = await store.messages.countReceivedFrom(
+    sender.key,
+    now - MINUTE_MS,
+    now + CLOCK_SKEW_MS,
+  );
+  if (recent >= LIMITS.messagesPerMinute) {
     throw new Refusal(
       'rate_limited',
       `At most ${LIMITS.messagesPerMinute} messages can be sent in a minute.`,

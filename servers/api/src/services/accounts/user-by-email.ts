@@ -1,0 +1,14 @@
+import { canonicalEmail, literalEmail } from '@item-sharing/shared/rules';
+import type { UserRow } from '../../db/repositories/user.repository';
+import type { Store } from '../../db/store';
+
+/** The literal form goes first: an old account may differ from another by a pasted comma alone. */
+export async function findUserByEmail(
+  { users }: Store,
+  typed: string,
+): Promise<UserRow | undefined> {
+  return (
+    (await users.find('email', literalEmail(typed))) ??
+    users.find('email', canonicalEmail(typed))
+  );
+}
