@@ -8,24 +8,19 @@ import { dataOf, PARIS, serverForSuite } from './support';
 
 const server = serverForSuite();
 
-test('20 items from one address average out at least 200 m from it', async () => {
+test('an item at a known spot does not share its offset with one from home', async () => {
   const user = await server.signUp();
-  await user.draft();
-  // Each fix of a phone lands a few metres from the last.
-  const fixes = Array.from({ length: 20 }, (_, index) =>
-    pointAt(PARIS, 5, index * 18),
-  );
-  const points = (await Promise.all(fixes.map(fix => user.postItem(fix)))).map(
-    publicPointOf,
-  );
-  const mean = (axis: 'lat' | 'lng') =>
-    points.reduce((sum, point) => sum + point[axis], 0) / points.length;
-  expect(
-    distanceMetres(PARIS, { lat: mean('lat'), lng: mean('lng') }),
-  ).toBeGreaterThanOrEqual(200);
+  const cafe = pointAt(PARIS, 300, 0);
+  const [atCafe, atHome] = [await user.postItem(cafe), await user.postItem()];
+  const guess = {
+    lat: atHome.publicLat - (atCafe.publicLat - cafe.lat),
+    lng: atHome.publicLng - (atCafe.publicLng - cafe.lng),
+  };
+  expect(distanceMetres(PARIS, guess)).toBeGreaterThan(0.1);
+  expect(publicPointOf(await user.postItem())).toEqual(publicPointOf(atHome));
 });
 
-test("an offset is reused from the owner's closed items too, and never from another user's", async () => {
+test("a public point is reused from the owner's closed items too, and never from another user's", async () => {
   const [user, neighbour] = await server.signUpMany(2);
   const first = await user.postItem();
   await user.post(`/items/${first.id}/withdraw`);

@@ -81,11 +81,9 @@ interface Items {
   description: Generated<string>;
   availability: Generated<string>;
   pickup_instructions: Generated<string>;
-  /** The exact point and its offset are null once the owner's account is deleted. */
+  /** The exact point is null once the owner's account is deleted. */
   exact_lat: number | null;
   exact_lng: number | null;
-  offset_metres: number | null;
-  offset_bearing: number | null;
   /** Whom the item is reserved for or, once it has `given_at`, was given to. */
   recipient_key: number | null;
   given_at: number | null;

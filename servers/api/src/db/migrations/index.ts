@@ -3,6 +3,7 @@ import { indexFeed } from './002_index_feed';
 import { addAlerts } from './003_add_alerts';
 import { shareBetweenNodes } from './004_share_between_nodes';
 import { chainTokens } from './005_chain_tokens';
+import { replaceSharedOffsets } from './006_replace_shared_offsets';
 import type { Migration } from './migration';
 
 /** Oldest first. A database's format version is how many of these it has run, so only ever append. */
@@ -12,4 +13,5 @@ export const MIGRATIONS: readonly Migration[] = [
   addAlerts,
   shareBetweenNodes,
   chainTokens,
+  replaceSharedOffsets,
 ];

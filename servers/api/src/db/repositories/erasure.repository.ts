@@ -39,8 +39,6 @@ export class ErasureRepository {
         first_photo_key: null,
         exact_lat: null,
         exact_lng: null,
-        offset_metres: null,
-        offset_bearing: null,
         public_lat: NOWHERE.lat,
         public_lng: NOWHERE.lng,
         cell: cellNumberAt(NOWHERE),

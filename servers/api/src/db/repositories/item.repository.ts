@@ -11,6 +11,7 @@ import {
   type SqlBool,
   type Updateable,
 } from 'kysely';
+import type { Placement } from '../../fuzzing';
 import type { ItemSummaryRow } from '../../views/item-summary.view';
 import type { Queries } from '../database';
 import type { Row, Tables } from '../tables';
@@ -31,12 +32,7 @@ export type GiftRow = Pick<ItemRow, 'id' | 'title' | 'category'> & {
   given_at: number;
 };
 
-export interface Placement {
-  lat: number;
-  lng: number;
-  metres: number;
-  bearing: number;
-}
+const PLACEMENTS_PER_READ = 200;
 
 function seenBy(
   db: Queries,
@@ -151,21 +147,30 @@ export class ItemRepository {
       .execute();
   }
 
-  /** The exact point and offset of each of the owner's items, oldest first. */
-  placementsOf(ownerKey: number): Promise<Placement[]> {
-    return this.db
-      .selectFrom('items')
-      .select([
-        'exact_lat as lat',
-        'exact_lng as lng',
-        'offset_metres as metres',
-        'offset_bearing as bearing',
-      ])
-      .where('owner_key', '=', ownerKey)
-      .where('exact_lat', 'is not', null)
-      .orderBy('key')
-      .$castTo<Placement>()
-      .execute();
+  /** Both points of each of the owner's items, oldest first. Read in batches, as the first few usually settle it. */
+  async *placementsOf(ownerKey: number): AsyncGenerator<Placement> {
+    let after = [-1, -1];
+    for (;;) {
+      const rows = await this.db
+        .selectFrom('items')
+        .select(['created_at', 'key', 'exact_lat', 'exact_lng', 'public_lat', 'public_lng'])
+        .where('owner_key', '=', ownerKey)
+        .where('exact_lat', 'is not', null)
+        .where(sql<SqlBool>`(created_at, key) > (${sql.join(after)})`)
+        .orderBy('created_at')
+        .orderBy('key')
+        .limit(PLACEMENTS_PER_READ)
+        .$narrowType<{ exact_lat: number; exact_lng: number }>()
+        .execute();
+      for (const row of rows) {
+        yield {
+          exact: { lat: row.exact_lat, lng: row.exact_lng },
+          published: { lat: row.public_lat, lng: row.public_lng },
+        };
+        after = [row.created_at, row.key];
+      }
+      if (rows.length < PLACEMENTS_PER_READ) return;
+    }
   }
 
   /** An item that awaits review keeps its place, since a dismissal would open it again. */

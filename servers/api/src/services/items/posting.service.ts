@@ -2,7 +2,6 @@ import { randomUUID } from 'node:crypto';
 import {
   LIMITS,
   OPEN_STATES,
-  pointAt,
   type GeoPoint,
 } from '@item-sharing/shared/rules';
 import type { Item, ItemChanges, NewItem } from '@item-sharing/shared/schemas';
@@ -11,10 +10,10 @@ import { searchTextOf } from '../../feed/search-text';
 import type { ItemRow } from '../../db/repositories/item.repository';
 import type { Viewer } from '../../db/repositories/viewer.repository';
 import type { Store } from '../../db/store';
+import { publicPointFor } from '../../fuzzing';
 import type { Places } from '../../places';
 import { Refusal } from '../../refusal';
 import { acceptedText } from '../accepted-text';
-import { offsetFor } from './fuzzing';
 import { findOwnItem, loadDetail, stateConflict } from './item-access';
 import type { NearbyAlertService } from '../alerts/nearby-alert.service';
 import { requireOwnPhotos } from '../photos/photo.service';
@@ -38,8 +37,6 @@ type PlaceColumns = Pick<
   ItemRow,
   | 'exact_lat'
   | 'exact_lng'
-  | 'offset_metres'
-  | 'offset_bearing'
   | 'public_lat'
   | 'public_lng'
   | 'area_label'
@@ -116,16 +113,10 @@ export class PostingService {
     viewer: Viewer,
     exact: GeoPoint,
   ): Promise<PlaceColumns> {
-    const { metres, bearing } = offsetFor(
-      exact,
-      await store.items.placementsOf(viewer.key),
-    );
-    const publicPoint = pointAt(exact, metres, bearing);
+    const publicPoint = await publicPointFor(exact, store.items.placementsOf(viewer.key));
     return {
       exact_lat: exact.lat,
       exact_lng: exact.lng,
-      offset_metres: metres,
-      offset_bearing: bearing,
       public_lat: publicPoint.lat,
       public_lng: publicPoint.lng,
       area_label: this.places.areaLabelAt(publicPoint),
