@@ -38,9 +38,9 @@ test('a cluster zooms in, a point previews its item, and the way back keeps the 
   openWindow,
 }) => {
   const marie = await api.createAccount('Marie');
-  // One giver's nearby items share an offset, so their public points are 150 m apart too.
   const atlas = await api.postItem(marie, { title: 'Atlas' });
-  await api.postItem(marie, { title: 'Kite', at: northOf(PARIS, 150) });
+  // Too near to reuse that public point, so this one's is drawn 200 to 500 m past it, northwards.
+  await api.postItem(marie, { title: 'Kite', at: southOfItem(atlas, 1) });
   const page = await openWindow(await api.createAccount('Sam'), {
     position: southOfItem(atlas, 4_300),
   });

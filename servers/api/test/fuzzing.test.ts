@@ -23,7 +23,11 @@ async function simulate<Result>(trial: (random: Random) => Promise<Result>) {
 }
 
 /** The public points of items posted at these points, after the earlier ones. */
-async function post(points: GeoPoint[], random: Random, earlier: Placement[] = []) {
+async function post(
+  points: GeoPoint[],
+  random: Random,
+  earlier: Placement[] = [],
+) {
   const placements = [...earlier];
   for (const exact of points) {
     const published = await publicPointFor(exact, placements, (min, max) =>
@@ -47,15 +51,25 @@ test('the oldest public point that lies 200 to 500 m away is reused', async () =
 
 test.each([
   ['in every direction, with no item within 500 m', [east(500.1)], 12],
-  ["within 60° of the nearest item's public point", [east(400), north(300), east(450)], 4],
+  [
+    "within 60° of the nearest item's public point",
+    [east(400), north(300), east(450)],
+    4,
+  ],
 ])('fresh points fill the ring %s', async (_, exacts, sectorCount) => {
   const earlier = exacts.map(exact => ({
     exact,
     published: pointAt(exact, 400, bearingDegrees(HOME, exact)),
   }));
-  const points = (await simulate(random => post([HOME], random, earlier))).flat();
-  const bands = points.map(point => Math.floor(distanceMetres(HOME, point) / 50) * 50);
-  const sectors = new Set(points.map(point => Math.floor(bearingDegrees(HOME, point) / 30)));
+  const points = (
+    await simulate(random => post([HOME], random, earlier))
+  ).flat();
+  const bands = points.map(
+    point => Math.floor(distanceMetres(HOME, point) / 50) * 50,
+  );
+  const sectors = new Set(
+    points.map(point => Math.floor(bearingDegrees(HOME, point) / 30)),
+  );
   expect(new Set(bands)).toEqual(new Set([200, 250, 300, 350, 400, 450]));
   expect(sectors.size).toBe(sectorCount);
   expect([...sectors]).toEqual(expect.arrayContaining([10, 11, 0, 1]));
@@ -72,7 +86,9 @@ describe('the door is not found', () => {
         points.reduce((sum, point) => sum + point[axis], 0) / points.length;
       return distanceMetres(HOME, { lat: mean('lat'), lng: mean('lng') });
     });
-    expect(shareOf(misses, metres => metres >= 200)).toBeGreaterThanOrEqual(0.99);
+    expect(shareOf(misses, metres => metres >= 200)).toBeGreaterThanOrEqual(
+      0.99,
+    );
   });
 
   test.each(['before', 'after'])(

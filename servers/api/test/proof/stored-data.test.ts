@@ -13,6 +13,13 @@ interface Recording {
   accounts: { email: string; password: string; answers: object }[];
 }
 
+/** Recordings hold what is now withheld: a gone item's place, and who is behind a block or a deletion. */
+function withoutWithheld(_key: string, value: any) {
+  if (value?.title === '' && 'publicLat' in value)
+    return { ...value, publicLat: null, publicLng: null, areaLabel: '' };
+  return value?.displayName === '' ? { ...value, givenCount: 0 } : value;
+}
+
 /** On PostgreSQL, the data gets there as an operator's would. */
 async function serverOver(recordedDir: string) {
   const server = new TestServer();
@@ -31,6 +38,7 @@ test.each(readdirSync(FIXTURES))(
   async name => {
     const { recordedAt, accounts }: Recording = JSON.parse(
       readFileSync(join(FIXTURES, name, 'server.json'), 'utf8'),
+      withoutWithheld,
     );
     // The hourly limit on nearby alerts is stored too, so let it pass.
     advanceClock(recordedAt + 61 * MINUTE_MS - Date.now());

@@ -24,8 +24,12 @@ const STORED = [
 test('an upgrade places anew the items that shared an offset across two exact points, and no others', async () => {
   const { db, migrate } = await emptyDatabase();
   await migrate({ migrations: MIGRATIONS.slice(0, 4) });
-  await sql`insert into users (key, id, created_at) values (1, 'a', 0), (2, 'b', 0)`.execute(db);
-  const before = STORED.map(([, exact, bearing]) => pointAt(exact, 400, bearing));
+  await sql`insert into users (key, id, created_at) values (1, 'a', 0), (2, 'b', 0)`.execute(
+    db,
+  );
+  const before = STORED.map(([, exact, bearing]) =>
+    pointAt(exact, 400, bearing),
+  );
   for (const [key, [owner, exact, bearing]] of STORED.entries()) {
     const { lat, lng } = before[key];
     await sql`insert into items (
@@ -40,13 +44,32 @@ test('an upgrade places anew the items that shared an offset across two exact po
   await migrate({
     openPlaces: async () => ({ areaLabelAt: () => 'New', close() {} }),
   });
-  const items = await db.selectFrom('items').selectAll().orderBy('key').execute();
-  const after = items.map(item => ({ lat: item.public_lat, lng: item.public_lng }));
+  const items = await db
+    .selectFrom('items')
+    .selectAll()
+    .orderBy('key')
+    .execute();
+  const after = items.map(item => ({
+    lat: item.public_lat,
+    lng: item.public_lng,
+  }));
   const moved = after[2];
   expect(moved).not.toEqual(before[2]);
-  expect(distanceMetres(HOME, moved)).toSatisfy(metres => metres >= 200 && metres <= 500);
-  expect(after).toEqual([...before.slice(0, 2), moved, moved, ...before.slice(4)]);
+  expect(distanceMetres(HOME, moved)).toSatisfy(
+    metres => metres >= 200 && metres <= 500,
+  );
+  expect(after).toEqual([
+    ...before.slice(0, 2),
+    moved,
+    moved,
+    ...before.slice(4),
+  ]);
   expect(items.map(item => item.cell)).toEqual(after.map(cellNumberAt));
-  expect(items.slice(0, 4).map(item => item.area_label)).toEqual(['Old', 'Old', 'New', 'New']);
+  expect(items.slice(0, 4).map(item => item.area_label)).toEqual([
+    'Old',
+    'Old',
+    'New',
+    'New',
+  ]);
   expect(Object.keys(items[0]).join()).not.toContain('offset');
 });

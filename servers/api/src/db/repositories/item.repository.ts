@@ -153,7 +153,14 @@ export class ItemRepository {
     for (;;) {
       const rows = await this.db
         .selectFrom('items')
-        .select(['created_at', 'key', 'exact_lat', 'exact_lng', 'public_lat', 'public_lng'])
+        .select([
+          'created_at',
+          'key',
+          'exact_lat',
+          'exact_lng',
+          'public_lat',
+          'public_lng',
+        ])
         .where('owner_key', '=', ownerKey)
         .where('exact_lat', 'is not', null)
         .where(sql<SqlBool>`(created_at, key) > (${sql.join(after)})`)

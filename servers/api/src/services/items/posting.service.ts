@@ -1,9 +1,5 @@
 import { randomUUID } from 'node:crypto';
-import {
-  LIMITS,
-  OPEN_STATES,
-  type GeoPoint,
-} from '@item-sharing/shared/rules';
+import { LIMITS, OPEN_STATES, type GeoPoint } from '@item-sharing/shared/rules';
 import type { Item, ItemChanges, NewItem } from '@item-sharing/shared/schemas';
 import { cellNumberAt } from '../../feed/cells';
 import { searchTextOf } from '../../feed/search-text';
@@ -113,7 +109,10 @@ export class PostingService {
     viewer: Viewer,
     exact: GeoPoint,
   ): Promise<PlaceColumns> {
-    const publicPoint = await publicPointFor(exact, store.items.placementsOf(viewer.key));
+    const publicPoint = await publicPointFor(
+      exact,
+      store.items.placementsOf(viewer.key),
+    );
     return {
       exact_lat: exact.lat,
       exact_lng: exact.lng,
