@@ -13,6 +13,7 @@ export * from './origin';
 export * from './refusals';
 export * from './safety';
 export * from './search';
+export * from './search-terms';
 export * from './sections';
 export * from './text';
 export * from './themes';

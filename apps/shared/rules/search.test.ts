@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
-import { foldText, searchWords } from './search';
+import { foldText } from './search';
 
 describe('foldText', () => {
   it.each([
@@ -24,12 +24,5 @@ describe('foldText', () => {
       }),
       { seed: 1 },
     );
-  });
-});
-
-describe('searchWords', () => {
-  it('splits on any white space and drops repeats', () => {
-    expect(searchWords(' Télé\u00a0TV\n tele ')).toEqual(['tele', 'tv']);
-    expect(searchWords('  ')).toEqual([]);
   });
 });

@@ -26,14 +26,3 @@ export function foldText(text: string): string {
     .replace(/[\p{M}\p{Cf}]/gu, '')
     .replace(SPELLED_OUT_PATTERN, letter => SPELLED_OUT[letter] ?? letter);
 }
-
-/** The distinct folded words of a query. A text matches when it contains every one. */
-export function searchWords(query: string): string[] {
-  return [
-    ...new Set(
-      foldText(query)
-        .split(/[\s\p{Cc}]+/u)
-        .filter(Boolean),
-    ),
-  ];
-}

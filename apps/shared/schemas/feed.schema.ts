@@ -22,6 +22,11 @@ export const FeedFilters = Type.Partial(
     lat: Latitude,
     lng: Longitude,
     radiusKm: RadiusKm,
+    withinKm: Type.Number({
+      exclusiveMinimum: 0,
+      maximum: 20_100,
+      description: 'A further limit on any section. Needs `lat` and `lng`',
+    }),
     section: oneOf(SECTIONS),
     categories: Type.String({
       maxLength: 100,
@@ -36,7 +41,7 @@ export type FeedFilters = Static<typeof FeedFilters>;
 
 export const ClusterId = Type.String({
   maxLength: 40,
-  description: 'Names the patch of ground that a cluster of the map gathers',
+  description: 'Names the area that a cluster of the map gathers',
 });
 
 export const FeedQuery = Type.Object({

@@ -3,7 +3,7 @@ import type { FastifyInstance } from 'fastify';
 import { connectDatabase } from './connect-database';
 import { createDataFolder, signingSecretOf } from './data-folder';
 import type { Database } from './db/database';
-import { openFeed, type FeedRepository } from './feed/feed.repository';
+import { openFeed, type Feed } from './feed';
 import { NodeLink } from './db/postgres/nodes';
 import { prepareViewerLookup } from './db/repositories/viewer.repository';
 import { createHttpServer, MAX_PAYLOAD_BYTES } from './http/server';
@@ -21,7 +21,7 @@ import { keepSweeping } from './sweeping';
 /** The whole server over one data folder, ready to listen. Closing it releases everything. */
 export async function buildServer(
   settings: Settings,
-  feedOver: (database: Database) => Promise<FeedRepository> = openFeed,
+  feedOver: (database: Database) => Promise<Feed> = openFeed,
 ): Promise<FastifyInstance> {
   const { dataDir } = settings.server;
   const folder = createDataFolder(dataDir);

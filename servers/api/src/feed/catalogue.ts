@@ -1,37 +1,25 @@
-import { POSTED_WITHIN, sectionMaxAgeMs } from '@item-sharing/shared/rules';
-import { Branch } from './branch';
+import pLimit from 'p-limit';
 import { WORLD } from './cells';
-import type { FeedTables } from './feed-tables';
-import { Listings, type Listing } from './listings';
-import { RecentItems } from './recent-items';
-import { Turns } from './turns';
-
-const REMEMBERED_CHANGES = 5_000;
+import { ItemTable } from './item-table';
+import { QuadNode } from './quadtree';
+import { runInSlices, type Task } from './scheduler';
+import type { FeedSource, Listing } from './source';
+import { WordIndex } from './word-index';
 
 /** The available items in memory, kept in step with the database whichever process writes to it. */
 export class Catalogue {
-  readonly listings = new Listings();
-  readonly root = new Branch(WORLD, this.listings);
-  /** Counts the changes to items. */
-  revision = 0;
-  /** The shortest period first. */
-  private readonly recent = POSTED_WITHIN.map(period =>
-    sectionMaxAgeMs('all', period),
-  )
-    .filter(Number.isFinite)
-    .map(maxAgeMs => new RecentItems(maxAgeMs, this.listings));
-  private changedKeys: number[] = [];
-  private readonly catchUps = new Turns();
+  readonly items = new ItemTable();
+  readonly tree = new QuadNode(WORLD, this.items);
+  readonly words = new WordIndex();
+  private readonly mutex = pLimit(1);
   private nextCatchUp?: Promise<void>;
 
-  private constructor(private readonly tables: FeedTables) {}
+  private constructor(private readonly source: FeedSource) {}
 
   /** A change made during the load is applied again later, which does no harm. */
-  static async load(tables: FeedTables): Promise<Catalogue> {
-    const catalogue = new Catalogue(tables);
-    await tables.load(listing => catalogue.put(listing));
-    // Spares the first map the wait.
-    for (const { root } of [catalogue, ...catalogue.recent]) root.tallies();
+  static async load(source: FeedSource): Promise<Catalogue> {
+    const catalogue = new Catalogue(source);
+    await source.load(listing => catalogue.add(listing));
     return catalogue;
   }
 
@@ -40,47 +28,29 @@ export class Catalogue {
    * too early for that, so all who arrive meanwhile share the next one.
    */
   catchUp(): Promise<void> {
-    return (this.nextCatchUp ??= this.catchUps.take(() => {
+    return (this.nextCatchUp ??= this.mutex(async () => {
       this.nextCatchUp = undefined;
-      return this.applyChanges();
+      await runInSlices(this.apply(await this.source.changes()));
     }));
   }
 
-  /** Undefined when that revision is too long ago. */
-  keysChangedSince(revision: number): number[] | undefined {
-    const first = this.changedKeys.length - (this.revision - revision);
-    return first < 0 ? undefined : this.changedKeys.slice(first);
-  }
-
-  /** The smallest tree that has every item posted from this time on. */
-  treeSince(postedSince: number): Branch {
-    for (const items of this.recent) items.advanceFor(postedSince);
-    return (this.recent.find(items => items.covers(postedSince)) ?? this).root;
-  }
-
-  private async applyChanges(): Promise<void> {
-    for (const [state, ...listing] of await this.tables.changes()) {
-      if (state === 'available') this.put(listing);
-      else this.remove(listing[0]);
-      this.changedKeys.push(listing[0]);
-      this.revision++;
+  private *apply(changes: Iterable<Listing>): Task<void> {
+    for (const listing of changes) {
+      if (this.items.has(listing.key)) this.remove(listing.key);
+      if (listing.state === 'available') this.add(listing);
+      yield;
     }
-    if (this.changedKeys.length > 2 * REMEMBERED_CHANGES)
-      this.changedKeys = this.changedKeys.slice(-REMEMBERED_CHANGES);
   }
 
-  private put(listing: Listing): void {
-    const [key] = listing;
-    this.remove(key);
-    this.listings.set(listing);
-    this.root.add(key);
-    for (const items of this.recent) items.add(key);
+  private add(listing: Listing): void {
+    this.items.set(listing);
+    this.tree.add(listing.key);
+    this.words.add(listing.key, listing.search_text);
   }
 
   private remove(key: number): void {
-    if (!this.listings.has(key)) return;
-    this.root.remove(key);
-    for (const items of this.recent) items.remove(key);
-    this.listings.delete(key);
+    this.words.remove(key);
+    this.tree.remove(key);
+    this.items.delete(key);
   }
 }

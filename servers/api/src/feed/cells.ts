@@ -16,9 +16,6 @@ export interface Cell extends GeoPoint {
   height: number;
 }
 
-/** A run of cell numbers, which stops short of `end`. */
-export type CellRange = [first: number, end: number];
-
 export const WORLD: Cell = {
   first: 0,
   span: 4 ** LEVELS,

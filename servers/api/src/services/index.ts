@@ -1,6 +1,6 @@
 import type { DataFolder } from '../data-folder';
 import type { Database } from '../db/database';
-import type { FeedRepository } from '../feed/feed.repository';
+import type { Feed } from '../feed';
 import { Store } from '../db/store';
 import type { Places } from '../places';
 import type { Settings } from '../settings';
@@ -33,7 +33,7 @@ interface Foundations {
   settings: Settings;
   folder: DataFolder;
   database: Database;
-  feed: FeedRepository;
+  feed: Feed;
   places: Places;
   accessTokens: AccessTokens;
   audience: Audience;

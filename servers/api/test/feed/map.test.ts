@@ -1,4 +1,9 @@
-import { CATEGORIES, pointAt, publicPointOf } from '@item-sharing/shared/rules';
+import {
+  CATEGORIES,
+  pointAt,
+  publicPointOf,
+  searchTerms,
+} from '@item-sharing/shared/rules';
 import {
   CLUSTER_SPACING,
   type Cluster,
@@ -7,10 +12,15 @@ import {
 import fc from 'fast-check';
 import { describe, expect, it, onTestFinished, vi } from 'vitest';
 import { Random } from '../../bench/support/random';
-import type { Filters } from '../../src/feed/feed-search';
-import { Patch } from '../../src/feed/map/patch';
+import { ClusterArea, type Filters } from '../../src/feed';
 import { DAY_MS, HOUR_MS } from '../../src/time';
-import { itemsAround, PLACES, searchOf, Shelf, type Point } from './shelf';
+import {
+  itemsAround,
+  PLACES,
+  searchOf,
+  TestFeed,
+  type Point,
+} from './test-feed';
 
 const WHOLE_WORLD = { west: -180, south: -90, east: 180, north: 90, zoom: 1 };
 const wrapped = (lng: number) => ((lng + 900) % 360) - 180;
@@ -59,28 +69,23 @@ const filtersAround = (centre: Point, times = [0, 0, 150]) =>
     reachMetres: fc.constantFrom(1_000, 50_000, Infinity, Infinity),
     postedSince: fc.constantFrom(...times),
     categories: fc.oneof(fc.constant([]), fc.subarray([...CATEGORIES])),
-    words: fc.constantFrom(
-      [],
-      [],
-      [],
-      ['table'],
-      ['tv', 'able'],
-      ['accordeon'],
-    ),
+    terms: fc
+      .constantFrom('', '', '', 'table', 'les tables', 'tv able', 'accordeon')
+      .map(searchTerms),
   });
 
 /** Each cluster is its own list, and together they are the matching items, with none in view left out. */
 async function expectTrueClusters(
-  shelf: Shelf,
+  fixture: TestFeed,
   filters: Partial<Filters>,
   view: Viewport,
 ) {
-  const clusters = await shelf.feed.clusters(searchOf(filters), view);
-  const unlisted = new Set(shelf.expected(filters));
+  const clusters = await fixture.feed.clusters(searchOf(filters), view);
+  const unlisted = new Set(fixture.expected(filters));
   for (const cluster of clusters) {
-    const cards = await shelf.cards({
+    const cards = await fixture.cards({
       ...filters,
-      patch: Patch.named(cluster.id),
+      cluster: ClusterArea.parse(cluster.id),
       limit: 100,
     });
     expect(cluster.count).toBe(cards.length);
@@ -100,23 +105,25 @@ async function expectTrueClusters(
       ].map(edge => expect.closeTo(edge, 5)),
     );
   }
-  expect([...unlisted].filter(id => isInView(shelf.pointOf(id), view))).toEqual(
-    [],
-  );
+  expect(
+    [...unlisted].filter(id => isInView(fixture.pointOf(id), view)),
+  ).toEqual([]);
 }
 
 describe('clusters equal brute force and the paged list', () => {
   it.each(Object.entries(PLACES))('around %s', async (_name, centre) => {
-    const shelf = await Shelf.holding(itemsAround(centre, 400, new Random(1)));
-    await shelf.block(1, 5);
-    await shelf.block(6, 1);
-    await shelf.run(`UPDATE items SET state = 'reserved' WHERE key % 11 = 0`);
+    const fixture = await TestFeed.holding(
+      itemsAround(centre, 400, new Random(1)),
+    );
+    await fixture.block(1, 5);
+    await fixture.block(6, 1);
+    await fixture.run(`UPDATE items SET state = 'reserved' WHERE key % 11 = 0`);
 
     await fc.assert(
       fc.asyncProperty(
         filtersAround(centre),
         viewsAround(centre),
-        (filters, view) => expectTrueClusters(shelf, filters, view),
+        (filters, view) => expectTrueClusters(fixture, filters, view),
       ),
       { seed: 1, numRuns: 30 },
     );
@@ -129,24 +136,26 @@ describe('clusters equal brute force and the paged list', () => {
       ...pointAt(PLACES.Paris, random.between(0, 9_000), n),
       ownerKey: n % 150 ? 2 : 5,
     }));
-    const shelf = await Shelf.holding(crowd);
-    await shelf.block(1, 5);
+    const fixture = await TestFeed.holding(crowd);
+    await fixture.block(1, 5);
     const searches = [
       {},
       { categories: [CATEGORIES[0], CATEGORIES[1]] },
-      { words: ['a'] },
+      { terms: searchTerms('a') },
     ];
     const maps = () =>
       Promise.all(
         searches.flatMap(search =>
           [3, 9, 11].map(zoom =>
-            shelf.feed.clusters(searchOf(search), viewOf(PLACES.Paris, zoom)),
+            fixture.feed.clusters(searchOf(search), viewOf(PLACES.Paris, zoom)),
           ),
         ),
       );
     const blocked = await maps();
 
-    await shelf.run(`UPDATE items SET state = 'withdrawn' WHERE owner_key = 5`);
+    await fixture.run(
+      `UPDATE items SET state = 'withdrawn' WHERE owner_key = 5`,
+    );
     expect(blocked).toEqual(await maps());
   });
 
@@ -159,7 +168,7 @@ describe('clusters equal brute force and the paged list', () => {
         ...item,
         createdAt: Date.now() - random.below(9 * DAY_MS),
       }));
-    const shelf = await Shelf.holding(ofLastDays(300));
+    const fixture = await TestFeed.holding(ofLastDays(300));
     const steps = fc.record({
       set: fc.constantFrom(
         `state = 'reserved'`,
@@ -181,10 +190,10 @@ describe('clusters equal brute force and the paged list', () => {
         viewsAround(PLACES.Paris),
         async ({ set, every, hours, maxAgeMs }, filters, view) => {
           vi.setSystemTime(Date.now() + hours * HOUR_MS);
-          await shelf.run(`UPDATE items SET ${set} WHERE key % ${every} = 0`);
-          await shelf.add(ofLastDays(3));
+          await fixture.run(`UPDATE items SET ${set} WHERE key % ${every} = 0`);
+          await fixture.add(ofLastDays(3));
           await expectTrueClusters(
-            shelf,
+            fixture,
             { ...filters, postedSince: Date.now() - maxAgeMs },
             view,
           );
@@ -194,8 +203,8 @@ describe('clusters equal brute force and the paged list', () => {
     );
   });
 
-  it('for words in a large catalogue, after more changes than are remembered', async () => {
-    const shelf = await Shelf.holding(
+  it('for words in a large catalogue, after every item has changed', async () => {
+    const fixture = await TestFeed.holding(
       Array.from({ length: 11_000 }, (_, n) => ({
         title: n % 2_000 ? `Table ${n % 4}` : 'Banjo',
         lat: n / 1e3,
@@ -203,19 +212,23 @@ describe('clusters equal brute force and the paged list', () => {
     );
     const totals = () =>
       Promise.all(
-        [['table', '3'], ['table', '3'], ['banjo']].map(async words =>
-          totalOf(await shelf.feed.clusters(searchOf({ words }), WHOLE_WORLD)),
-        ),
+        ['table 3', 'tables 3', 'banjo']
+          .map(searchTerms)
+          .map(async terms =>
+            totalOf(
+              await fixture.feed.clusters(searchOf({ terms }), WHOLE_WORLD),
+            ),
+          ),
       );
     await expectTrueClusters(
-      shelf,
-      { words: ['table', '3'] },
+      fixture,
+      { terms: searchTerms('table 3') },
       viewOf({ lat: 5, lng: 0 }, 12),
     );
     expect(await totals()).toEqual([2_750, 2_750, 6]);
 
-    await shelf.run(`UPDATE items SET state = 'reserved' WHERE key <= 40`);
-    await shelf.run('UPDATE items SET updated_at = 2');
+    await fixture.run(`UPDATE items SET state = 'reserved' WHERE key <= 40`);
+    await fixture.run('UPDATE items SET updated_at = 2');
     expect(await totals()).toEqual([2_740, 2_740, 5]);
   });
 });
@@ -223,7 +236,7 @@ describe('clusters equal brute force and the paged list', () => {
 describe('on screen', () => {
   const crowdAround = (centre: Point, count: number, metres: number) => {
     const random = new Random(3);
-    return Shelf.holding(
+    return TestFeed.holding(
       Array.from({ length: count }, () =>
         pointAt(
           centre,
@@ -263,7 +276,7 @@ describe('on screen', () => {
 
   it('a crowd at one point is one cluster with bounds of no size, at any zoom', async () => {
     const { lat, lng } = PLACES.Paris;
-    const { feed } = await Shelf.holding(Array(300).fill(PLACES.Paris));
+    const { feed } = await TestFeed.holding(Array(300).fill(PLACES.Paris));
     for (const zoom of [3, 18, 30]) {
       expect(
         await feed.clusters(searchOf({}), viewOf(PLACES.Paris, zoom)),

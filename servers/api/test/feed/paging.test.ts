@@ -4,11 +4,18 @@ import {
   FEED_SORTS,
   pointAt,
   publicPointOf,
+  searchTerms,
 } from '@item-sharing/shared/rules';
 import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
 import { Random } from '../../bench/support/random';
-import { itemsAround, PLACES, searchOf, Shelf, type Point } from './shelf';
+import {
+  itemsAround,
+  PLACES,
+  searchOf,
+  TestFeed,
+  type Point,
+} from './test-feed';
 
 const antipodeOf = ({ lat, lng }: Point) => ({
   lat: -lat,
@@ -30,16 +37,19 @@ const searchesAround = (centre: Point) =>
     reachMetres: fc.constantFrom(1_000, 2_000, 50_000, Infinity, Infinity),
     postedSince: fc.constantFrom(0, 0, 150),
     categories: fc.oneof(fc.constant([]), fc.subarray([...CATEGORIES])),
-    words: fc.constantFrom(
-      [],
-      [],
-      [],
-      ['table'],
-      ['tv'],
-      ['tv', 'able'],
-      ['accordeon'],
-      ['cc'],
-    ),
+    terms: fc
+      .constantFrom(
+        '',
+        '',
+        '',
+        'table',
+        'les tables',
+        'tv',
+        'tv able',
+        'accordeon',
+        'cc',
+      )
+      .map(searchTerms),
     sort: fc.constantFrom(...FEED_SORTS),
     limit: fc.constantFrom(7, 30, 100),
   });
@@ -48,18 +58,20 @@ describe('every page equals brute force', () => {
   it.each(Object.entries(PLACES))(
     'around %s and from its antipode',
     async (_name, centre) => {
-      const shelf = await Shelf.holding(
+      const fixture = await TestFeed.holding(
         itemsAround(centre, 400, new Random(1)),
       );
-      await shelf.block(1, 5);
-      await shelf.block(6, 1);
-      await shelf.block(2, 3);
-      await shelf.run(`UPDATE items SET state = 'reserved' WHERE key % 11 = 0`);
+      await fixture.block(1, 5);
+      await fixture.block(6, 1);
+      await fixture.block(2, 3);
+      await fixture.run(
+        `UPDATE items SET state = 'reserved' WHERE key % 11 = 0`,
+      );
 
       await fc.assert(
         fc.asyncProperty(searchesAround(centre), async search => {
-          expect(await shelf.pageThrough(search)).toEqual(
-            shelf.expected(search),
+          expect(await fixture.pageThrough(search)).toEqual(
+            fixture.expected(search),
           );
         }),
         { seed: 1, numRuns: 60 },
@@ -69,7 +81,9 @@ describe('every page equals brute force', () => {
 
   it('while items are posted, edited, reserved and freed between searches', async () => {
     const random = new Random(2);
-    const shelf = await Shelf.holding(itemsAround(PLACES.Paris, 200, random));
+    const fixture = await TestFeed.holding(
+      itemsAround(PLACES.Paris, 200, random),
+    );
     const changes = fc.record({
       set: fc.constantFrom(
         `state = 'reserved'`,
@@ -85,10 +99,10 @@ describe('every page equals brute force', () => {
         changes,
         searchesAround(PLACES.Paris),
         async ({ set, every }, search) => {
-          await shelf.run(`UPDATE items SET ${set} WHERE key % ${every} = 0`);
-          await shelf.add(itemsAround(PLACES.Paris, 3, random));
-          expect(await shelf.pageThrough(search)).toEqual(
-            shelf.expected(search),
+          await fixture.run(`UPDATE items SET ${set} WHERE key % ${every} = 0`);
+          await fixture.add(itemsAround(PLACES.Paris, 3, random));
+          expect(await fixture.pageThrough(search)).toEqual(
+            fixture.expected(search),
           );
         },
       ),
@@ -99,20 +113,22 @@ describe('every page equals brute force', () => {
 
 describe.each(FEED_SORTS)('paging by %s', sort => {
   it('passes once through hundreds of items at one point and instant', async () => {
-    const shelf = await Shelf.holding(Array(300).fill(PLACES.Paris));
-    const ids = await shelf.pageThrough({ sort, limit: 7 });
+    const fixture = await TestFeed.holding(Array(300).fill(PLACES.Paris));
+    const ids = await fixture.pageThrough({ sort, limit: 7 });
     expect(new Set(ids).size).toBe(300);
-    expect(ids).toEqual(shelf.expected({ sort }));
+    expect(ids).toEqual(fixture.expected({ sort }));
   });
 
   it('neither repeats nor skips an item while others are posted', async () => {
     const random = new Random(4);
     const search = { origin: PLACES.Paris, sort, limit: 20 };
-    const shelf = await Shelf.holding(itemsAround(PLACES.Paris, 150, random));
-    const before = shelf.expected(search);
+    const fixture = await TestFeed.holding(
+      itemsAround(PLACES.Paris, 150, random),
+    );
+    const before = fixture.expected(search);
 
-    const seen = await shelf.pageThrough(search, () =>
-      shelf.add(itemsAround(PLACES.Paris, 4, random)),
+    const seen = await fixture.pageThrough(search, () =>
+      fixture.add(itemsAround(PLACES.Paris, 4, random)),
     );
 
     expect(new Set(seen).size).toBe(seen.length);
@@ -124,13 +140,13 @@ describe.each(FEED_SORTS)('paging by %s', sort => {
     const ring = Array.from({ length: 200 }, (_, index) =>
       pointAt(origin, 2_000, index * 1.8),
     );
-    const shelf = await Shelf.holding(ring);
+    const fixture = await TestFeed.holding(ring);
     const distances = ring
       .map(point => distanceMetres(origin, point))
       .sort((a, b) => a - b);
     const reachMetres = distances[100]!;
 
-    const found = await shelf.pageThrough({ origin, reachMetres, sort });
+    const found = await fixture.pageThrough({ origin, reachMetres, sort });
 
     expect(found).toHaveLength(distances.lastIndexOf(reachMetres) + 1);
     expect(found.length).toBeLessThan(ring.length);
@@ -151,7 +167,7 @@ it('carries coordinates through the cards to the last digit', async () => {
       pointAt(PLACES.Paris, random.between(0, 2e7), random.between(0, 360)),
     ),
   ];
-  const { feed } = await Shelf.holding(points);
+  const { feed } = await TestFeed.holding(points);
   const { items } = await feed.find(
     searchOf({ sort: 'newest', limit: points.length }),
   );

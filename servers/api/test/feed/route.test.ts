@@ -59,6 +59,11 @@ const ANSWERS: [query: string, titles: string[]][] = [
   ['section=recent', ['Atlas']],
   ['section=recent&radiusKm=3', []],
   ['section=recent&radiusKm=50&postedWithin=7d', ['Atlas', 'Kite']],
+  ['withinKm=35', ['Chair', 'Atlas', 'Kite']],
+  ['section=area&withinKm=2.5', ['Chair']],
+  ['section=nearby&withinKm=50', ['Chair']],
+  ['section=recent&radiusKm=50&withinKm=10', ['Atlas']],
+  ['q=the+chairs,', ['Chair']],
   ['sort=newest', ['Atlas', 'Kite', 'Chair', 'Lamp']],
   ['postedWithin=7d', ['Chair', 'Atlas', 'Kite']],
   ['categories=toys,books,toys', ['Atlas', 'Kite']],
@@ -148,7 +153,24 @@ describe('GET /items', () => {
     ).toBeGreaterThan(199);
   });
 
-  it('gives the same page to many requests at once, which share threads', async () => {
+  it("shows the giver's count of gifts as it is now, in the list and on the map", async () => {
+    await server.inspect(({ queries }) =>
+      queries
+        .updateTable('users')
+        .set({ given_count: 7 })
+        .where('id', '=', giver.id)
+        .execute(),
+    );
+    const [{ id }] = await dataOf(
+      seeker.get('/map?west=-5&south=41&east=9&north=54&zoom=5'),
+    );
+    for (const query of [HERE, `cluster=${id}`]) {
+      const [card] = await dataOf(seeker.get(`/items?${query}`));
+      expect(card.owner).toMatchObject({ id: giver.id, givenCount: 7 });
+    }
+  });
+
+  it('gives the same page to many requests at once', async () => {
     const path = `/items?${HERE}`;
     const alone = await dataOf(seeker.get(path));
     const together = await Promise.all(
@@ -172,6 +194,8 @@ describe('GET /items', () => {
   it.each([
     ['section=nearby', 'location_required'],
     ['section=recent', 'location_required'],
+    ['withinKm=5', 'location_required'],
+    [`${HERE}&withinKm=0`, 'invalid_request'],
     ['lat=48', 'invalid_request'],
     ['lat=91&lng=0', 'invalid_request'],
     ['categories=boats', 'invalid_request'],

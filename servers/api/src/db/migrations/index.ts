@@ -4,6 +4,7 @@ import { addAlerts } from './003_add_alerts';
 import { shareBetweenNodes } from './004_share_between_nodes';
 import { chainTokens } from './005_chain_tokens';
 import { replaceSharedOffsets } from './006_replace_shared_offsets';
+import { indexWordsInMemory } from './007_index_words_in_memory';
 import type { Migration } from './migration';
 
 /** Oldest first. A database's format version is how many of these it has run, so only ever append. */
@@ -14,4 +15,5 @@ export const MIGRATIONS: readonly Migration[] = [
   shareBetweenNodes,
   chainTokens,
   replaceSharedOffsets,
+  indexWordsInMemory,
 ];

@@ -63,10 +63,6 @@ export class Grid {
     }
   }
 
-  get size(): number {
-    return this.columns * this.rows;
-  }
-
   withMargin(squares = MARGIN_SQUARES): Grid {
     const { column, row } = this.southWest;
     return new Grid(

@@ -1,5 +1,5 @@
 import type { FeedSort } from '@item-sharing/shared/rules';
-import type { Position } from '../../feed/feed-search';
+import type { Position } from '../../feed';
 import { Refusal } from '../../refusal';
 
 export function feedCursorOf(sort: FeedSort, { rank, key }: Position): string {

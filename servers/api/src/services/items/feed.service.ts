@@ -1,7 +1,7 @@
 import {
   CATEGORIES,
   LIMITS,
-  searchWords,
+  searchTerms,
   sectionMaxAgeMs,
   sectionReachMetres,
 } from '@item-sharing/shared/rules';
@@ -13,10 +13,8 @@ import type {
   MapQuery,
   Page,
 } from '@item-sharing/shared/schemas';
-import type { Filters } from '../../feed/feed-search';
-import type { FeedRepository } from '../../feed/feed.repository';
-import { Patch } from '../../feed/map/patch';
 import type { Viewer } from '../../db/repositories/viewer.repository';
+import { ClusterArea, type Feed, type Filters } from '../../feed';
 import { Refusal } from '../../refusal';
 import { acceptedText } from '../accepted-text';
 import { feedCursorOf, positionAt } from './feed-cursor';
@@ -30,12 +28,17 @@ function filtersFor(viewer: Viewer, query: FeedFilters): Filters {
     section = 'all',
     postedWithin = 'any',
     radiusKm = viewer.radius_km,
+    withinKm = Infinity,
   } = query;
   const origin = queriedPoint(query);
-  if (!origin && section !== 'all') {
+  const reachMetres = Math.min(
+    sectionReachMetres(section, radiusKm),
+    withinKm * 1000,
+  );
+  if (!origin && reachMetres !== Infinity) {
     throw new Refusal(
       'location_required',
-      `The section "${section}" needs lat and lng.`,
+      'A limit on distance needs lat and lng.',
       'lat',
     );
   }
@@ -43,19 +46,19 @@ function filtersFor(viewer: Viewer, query: FeedFilters): Filters {
   return {
     viewerKey: viewer.key,
     origin: origin ?? ANYWHERE,
-    reachMetres: sectionReachMetres(section, radiusKm),
+    reachMetres,
     postedSince: Math.max(
       0,
       Date.now() - sectionMaxAgeMs(section, postedWithin),
     ),
     categories: CATEGORIES.filter(category => wanted.includes(category)),
-    words: searchWords(acceptedText('search', query.q ?? '', 'q')),
+    terms: searchTerms(acceptedText('search', query.q ?? '', 'q')),
   };
 }
 
-function patchOf(clusterId: string): Patch {
-  const patch = Patch.named(clusterId);
-  if (patch) return patch;
+function areaOf(clusterId: string): ClusterArea {
+  const area = ClusterArea.parse(clusterId);
+  if (area) return area;
   throw new Refusal(
     'invalid_request',
     'This cluster is not from the map.',
@@ -64,13 +67,13 @@ function patchOf(clusterId: string): Patch {
 }
 
 export class FeedService {
-  constructor(private readonly feed: FeedRepository) {}
+  constructor(private readonly feed: Feed) {}
 
   async list(viewer: Viewer, query: FeedQuery): Promise<Page<ItemSummary>> {
     const sort = queriedPoint(query) ? (query.sort ?? 'distance') : 'newest';
     const { items, next } = await this.feed.find({
       ...filtersFor(viewer, query),
-      patch: query.cluster ? patchOf(query.cluster) : undefined,
+      cluster: query.cluster ? areaOf(query.cluster) : undefined,
       sort,
       after: query.cursor ? positionAt(sort, query.cursor) : null,
       limit: query.limit ?? LIMITS.pageSize.default,

@@ -1,8 +1,12 @@
 import { randomUUID } from 'node:crypto';
-import { LIMITS, OPEN_STATES, type GeoPoint } from '@item-sharing/shared/rules';
+import {
+  LIMITS,
+  OPEN_STATES,
+  searchTextOf,
+  type GeoPoint,
+} from '@item-sharing/shared/rules';
 import type { Item, ItemChanges, NewItem } from '@item-sharing/shared/schemas';
 import { cellNumberAt } from '../../feed/cells';
-import { searchTextOf } from '../../feed/search-text';
 import type { ItemRow } from '../../db/repositories/item.repository';
 import type { Viewer } from '../../db/repositories/viewer.repository';
 import type { Store } from '../../db/store';

@@ -9,8 +9,7 @@ import { Stock, type StockItem } from '../../bench/support/stock';
 import { connectDatabase } from '../../src/connect-database';
 import type { Database } from '../../src/db/database';
 import { migrateSqlite } from '../../src/db/migrate';
-import type { FeedSearch } from '../../src/feed/feed-search';
-import { openFeed, type FeedRepository } from '../../src/feed/feed.repository';
+import { openFeed, type Feed, type FeedSearch } from '../../src/feed';
 import { databaseForTest, folderForTest } from '../support';
 
 const USERS = 8;
@@ -55,7 +54,7 @@ export const searchOf = (changes: Partial<FeedSearch>): FeedSearch => ({
   reachMetres: Infinity,
   postedSince: 0,
   categories: [],
-  words: [],
+  terms: [],
   sort: 'distance',
   after: null,
   limit: 30,
@@ -63,12 +62,12 @@ export const searchOf = (changes: Partial<FeedSearch>): FeedSearch => ({
 });
 
 /** The feed over a real database of the engine under test. Brute force reads a twin of it in memory. */
-export class Shelf {
+export class TestFeed {
   private readonly stock: Stock;
 
   private constructor(
     readonly database: Database,
-    readonly feed: FeedRepository,
+    readonly feed: Feed,
     private readonly twin: Sqlite.Database,
   ) {
     this.stock = new Stock(this.twin);
@@ -84,13 +83,13 @@ export class Shelf {
     onTestFinished(database.close);
     const twin = new Sqlite(':memory:');
     await migrateSqlite(twin);
-    const shelf = new Shelf(database, await feedForTest(database), twin);
+    const fixture = new TestFeed(database, await feedForTest(database), twin);
     for (let user = 1; user <= USERS; user++)
-      await shelf.run(
+      await fixture.run(
         `INSERT INTO users (id, created_at) VALUES ('user-${user}', 0)`,
       );
-    await shelf.add(items);
-    return shelf;
+    await fixture.add(items);
+    return fixture;
   }
 
   async run(statement: string) {
@@ -149,7 +148,7 @@ export class Shelf {
     return cards;
   }
 
-  async pageThrough(...paging: Parameters<Shelf['cards']>) {
+  async pageThrough(...paging: Parameters<TestFeed['cards']>) {
     return (await this.cards(...paging)).map(card => card.id);
   }
 

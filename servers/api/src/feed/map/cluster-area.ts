@@ -7,6 +7,8 @@ import { Grid, type Square } from './grid';
 export const STEPS = [-1, 0, 1].flatMap(north =>
   [-1, 0, 1].map(east => ({ east, north })),
 );
+/** The step that stays in place is the middle one. */
+export const OWN_STEP_BIT = 1 << 4;
 
 const ID_PATTERN = /^(\d\d?)_(\d{1,7})_(-?\d{1,6})_(\d{1,3})$/;
 
@@ -20,15 +22,15 @@ export function clusterIdOf(
 }
 
 /** The ground of one cluster. Its id spells out the squares, so any node can list its items, at any later time. */
-export class Patch {
+export class ClusterArea {
   private constructor(private readonly squares: Grid[]) {}
 
   /** Undefined unless the id has the form that `clusterIdOf` writes. */
-  static named(id: string): Patch | undefined {
+  static parse(id: string): ClusterArea | undefined {
     const [, zoom = Infinity, column = 0, row = 0, stepBits = 0] =
       ID_PATTERN.exec(id)?.map(Number) ?? [];
     if (zoom > DEEPEST_CLUSTER_ZOOM) return undefined;
-    return new Patch(
+    return new ClusterArea(
       STEPS.filter((_, step) => stepBits & (1 << step)).map(
         ({ east, north }) =>
           new Grid(zoom, { column: column + east, row: row + north }, 1, 1),

@@ -1,0 +1,75 @@
+import type { Cluster, Viewport } from '@item-sharing/shared/schemas';
+import { toItemSummary } from '../views/item-summary.view';
+import type { Catalogue } from './catalogue';
+import { WORLD } from './cells';
+import { ItemFilter } from './filter';
+import { clustersOf } from './map/clusters';
+import { countBySquare } from './map/counts';
+import { Grid } from './map/grid';
+import { topItems } from './page';
+import { QuadNode } from './quadtree';
+import { FairScheduler, type Task } from './scheduler';
+import type { FeedSource } from './source';
+import type { Feed, FeedPage, FeedSearch, Filters } from './types';
+
+/** Words that match under one item in this many are quicker looked at one by one than met in the tree. */
+const RARE_ONE_IN = 300;
+
+/** Answers the list and the map from memory, and reads only a page's cards from the database. */
+export class FeedEngine implements Feed {
+  private readonly scheduler = new FairScheduler();
+
+  constructor(
+    private readonly source: FeedSource,
+    private readonly catalogue: Catalogue,
+  ) {}
+
+  async find(search: FeedSearch): Promise<FeedPage> {
+    // One more than a page tells whether another page follows.
+    const found = await this.run(search, (root, filter) =>
+      topItems(root, filter, search, search.limit + 1),
+    );
+    const shown = found.slice(0, search.limit);
+    const cards = await this.source.cards(
+      shown.map(({ key }) => ({ cell: this.catalogue.items.cellOf(key), key })),
+    );
+    return {
+      items: cards.map(toItemSummary),
+      next: (found.length > search.limit && shown.at(-1)) || null,
+    };
+  }
+
+  async clusters(filters: Filters, viewport: Viewport): Promise<Cluster[]> {
+    const inView = Grid.over(viewport);
+    const grid = inView.withMargin();
+    const squares = await this.run(filters, (root, filter) =>
+      countBySquare(root, filter, grid),
+    );
+    return clustersOf(squares, grid, inView);
+  }
+
+  close(): Promise<void> {
+    return this.source.close();
+  }
+
+  private async run<Result>(
+    filters: Filters,
+    walk: (root: QuadNode, filter: ItemFilter) => Task<Result>,
+  ): Promise<Result> {
+    const { items, tree, words } = this.catalogue;
+    const [blocked] = await Promise.all([
+      this.source.blockedWith(filters.viewerKey),
+      this.catalogue.catchUp(),
+    ]);
+    function* search(): Task<Result> {
+      const matches = yield* words.search(filters.terms);
+      const filter = new ItemFilter(items, filters, new Set(blocked), matches);
+      if (!matches || matches.size() * RARE_ONE_IN > tree.count)
+        return yield* walk(tree, filter);
+      const leaf = new QuadNode(WORLD, items, Infinity);
+      matches.forEach(key => leaf.add(key));
+      return yield* walk(leaf, filter);
+    }
+    return this.scheduler.run(filters.viewerKey, search());
+  }
+}

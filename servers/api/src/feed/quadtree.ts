@@ -1,0 +1,90 @@
+import { POSTED_WITHIN } from '@item-sharing/shared/rules';
+import { quarterHolding, quarterOf, radiusMetresOf, type Cell } from './cells';
+import type { ItemTable } from './item-table';
+import { PointStats } from './point-stats';
+
+export const LEAF_SIZE = 64;
+
+/** A node's items from a time on. It holds for any later time too, up to its oldest item's. */
+interface Summary {
+  since: number;
+  oldest: number;
+  byCategoryBit: Map<number, PointStats>;
+}
+
+/** A cell of a quadtree: a leaf that holds keys, or a node with up to four children. */
+export class QuadNode {
+  readonly radiusMetres: number;
+  keys: number[] = [];
+  children: (QuadNode | undefined)[] = [];
+  count = 0;
+  /** These two only spare a closer look, so they may go on counting items that have left. */
+  categoryBits = 0;
+  newest = 0;
+  private summaries?: Summary[];
+
+  constructor(
+    readonly cell: Cell,
+    private readonly items: ItemTable,
+    private readonly leafSize = LEAF_SIZE,
+  ) {
+    this.radiusMetres = radiusMetresOf(cell);
+  }
+
+  add(key: number): void {
+    this.count++;
+    this.summaries = undefined;
+    this.categoryBits |= this.items.categoryBitOf(key);
+    this.newest = Math.max(this.newest, this.items.createdAtOf(key));
+    if (this.children.length > 0) return this.childFor(key).add(key);
+
+    this.keys.push(key);
+    if (this.count > this.leafSize && this.cell.span > 1) {
+      for (const held of this.keys) this.childFor(held).add(held);
+      this.keys = [];
+    }
+  }
+
+  /** The node must have the key. */
+  remove(key: number): void {
+    this.count--;
+    this.summaries = undefined;
+    if (this.children.length > 0) this.childFor(key).remove(key);
+    else this.keys.splice(this.keys.indexOf(key), 1);
+  }
+
+  /** Worked out when asked for, and kept until the node changes or an item grows too old. */
+  statsSince(time: number): Summary['byCategoryBit'] {
+    const kept = this.summaries ?? [];
+    let summary = kept.find(
+      ({ since, oldest }) => since <= time && time <= oldest,
+    );
+    if (!summary) {
+      summary = { since: time, oldest: Infinity, byCategoryBit: new Map() };
+      this.addTo(summary);
+      this.summaries = [summary, ...kept].slice(0, POSTED_WITHIN.length);
+    }
+    return summary.byCategoryBit;
+  }
+
+  private addTo(summary: Summary): void {
+    const { items } = this;
+    for (const child of this.children) child?.addTo(summary);
+    for (const key of this.keys) {
+      if (items.createdAtOf(key) < summary.since) continue;
+      summary.oldest = Math.min(summary.oldest, items.createdAtOf(key));
+      const bit = items.categoryBitOf(key);
+      let stats = summary.byCategoryBit.get(bit);
+      if (!stats) summary.byCategoryBit.set(bit, (stats = new PointStats()));
+      stats.add(items.pointOf(key));
+    }
+  }
+
+  private childFor(key: number): QuadNode {
+    const index = quarterHolding(this.cell, this.items.cellOf(key));
+    return (this.children[index] ??= new QuadNode(
+      quarterOf(this.cell, index),
+      this.items,
+    ));
+  }
+}
