@@ -1,6 +1,9 @@
-import { createAdapter } from '@socket.io/postgres-adapter';
+import {
+  createAdapter,
+  type PostgresAdapter,
+} from '@socket.io/postgres-adapter';
 import pg from 'pg';
-import type { Server } from 'socket.io';
+import type { Namespace, Server } from 'socket.io';
 import type { PostgresDatabase } from '../database';
 import { createPool, LOCKS } from './pool';
 
@@ -19,13 +22,14 @@ export async function isInUse({ pool }: PostgresDatabase): Promise<boolean> {
 
 /** Carries socket events between this node and the others, by Socket.IO's adapter. */
 export class NodeLink {
+  /** One connection, for all that the adapter writes and reads. */
   private readonly sender: pg.Pool;
   private lastSent: Promise<unknown> = Promise.resolve();
   private listener?: pg.Client;
 
   constructor(
     private readonly io: Server,
-    private readonly database: PostgresDatabase,
+    database: PostgresDatabase,
     private readonly report: (error: unknown) => void,
   ) {
     this.sender = createPool(database.pool.options.connectionString, 1);
@@ -37,15 +41,20 @@ export class NodeLink {
       // These two are all that the adapter asks of a pool.
       const connections = {
         connect: () => this.listen().finally(resolve),
-        query: (text: string, values?: unknown[]) => this.query(text, values),
+        query: (text: string, values?: unknown[]) =>
+          this.sender.query(text, values),
       };
-      this.io.adapter(
-        createAdapter(connections as unknown as pg.Pool, {
-          channelPrefix: CHANNEL_PREFIX,
-          payloadThreshold: MAX_NOTIFY_BYTES,
-          errorHandler: this.report,
-        }),
-      );
+      const adapterFor = createAdapter(connections as unknown as pg.Pool, {
+        channelPrefix: CHANNEL_PREFIX,
+        payloadThreshold: MAX_NOTIFY_BYTES,
+        errorHandler: this.report,
+      });
+      const queued = (namespace: Namespace): PostgresAdapter =>
+        this.withSendQueue(adapterFor(namespace));
+      // Socket.IO calls this with `new`, which an arrow function refuses.
+      this.io.adapter(function (namespace) {
+        return queued(namespace);
+      });
     });
   }
 
@@ -79,12 +88,16 @@ export class NodeLink {
     return Object.assign(listener, { release: () => {} });
   }
 
-  /** Notifications leave one by one, to keep their order, and this node's own sockets do not wait for them. */
-  private async query(text: string, values?: unknown[]): Promise<unknown> {
-    if (!text.includes('pg_notify'))
-      return this.database.pool.query(text, values);
-    this.lastSent = this.lastSent
-      .then(() => this.sender.query(text, values))
-      .catch(this.report);
+  /** Events leave one by one, to keep their order, and this node's own sockets do not wait for them. */
+  private withSendQueue(adapter: PostgresAdapter): PostgresAdapter {
+    // Every cluster adapter of Socket.IO sends through this method, and this one cannot be subclassed.
+    const publish = adapter['doPublish'].bind(adapter);
+    adapter['doPublish'] = message => {
+      this.lastSent = this.lastSent
+        .then(() => publish(message))
+        .catch(this.report);
+      return Promise.resolve('');
+    };
+    return adapter;
   }
 }
