@@ -48,7 +48,7 @@ test.each([
   expect(() => loadSettings(env)).toThrow(complaint);
 });
 
-function fileHolding(yaml: string) {
+function fileHolding(yaml: string | Buffer) {
   const dir = folderForTest();
   const file = join(dir, 'town.yml');
   writeFileSync(file, yaml);
@@ -69,6 +69,9 @@ test("an operator's file comes before the environment, and its folders start bes
 
 test.each([
   ['server: { prot: 80 }', 'server.prot'],
+  ['impactFactors:\n  food: { co2Kg: 4,5, wasteKg: 1 }', 'decimal point'],
+  ['impactFactors:\n  food:\n    co2Kg: 4,5\n    wasteKg: 1', 'decimal point'],
+  ['server:\n\tport: 80', 'line 2'],
   ['port: 80', 'under a section'],
   [
     'server:\n  databaseUrl: "postgres://town:hush@db/items\n port: [',
@@ -86,3 +89,27 @@ test.each([
     expect(load).not.toThrow(/hush|\n/);
   },
 );
+
+const TOWN =
+  '# Réglages\nserver:\n  dataDir: /srv/données\naccounts:\n  # bcryptRounds: 10\n';
+
+test.each([
+  ['plain UTF-8', TOWN],
+  ['a byte order mark', `\uFEFF${TOWN}`],
+  ['CRLF line ends', TOWN.replaceAll('\n', '\r\n')],
+  ['CR line ends', TOWN.replaceAll('\n', '\r')],
+])('a file with %s is read right', (_, yaml) => {
+  expect(
+    loadSettings({ CONFIG_FILE: fileHolding(yaml).file }).server.dataDir,
+  ).toBe('/srv/données');
+});
+
+test.each([
+  ['Windows-1252', Buffer.from(TOWN, 'latin1')],
+  ['UTF-16', Buffer.from(`\uFEFF${TOWN}`, 'utf16le')],
+  ['UTF-16 with no mark', Buffer.from('# Town\nserver: {}', 'utf16le')],
+])('a file in %s is refused for its encoding', (_, bytes) => {
+  expect(() => loadSettings({ CONFIG_FILE: fileHolding(bytes).file })).toThrow(
+    'not in UTF-8',
+  );
+});

@@ -1,10 +1,11 @@
+import { isUtf8 } from 'node:buffer';
 import { readFileSync } from 'node:fs';
 import { dirname, join, resolve } from 'node:path';
 import { compile } from '@fastify/proxy-addr';
 import { CATEGORIES, type Category } from '@item-sharing/shared/rules';
 import { Type, type Static } from '@sinclair/typebox';
 import { Value } from '@sinclair/typebox/value';
-import { parse } from 'yaml';
+import { parse, YAMLError } from 'yaml';
 import { defaultCacheDir, IS_PACKAGED, ROOT } from './installation';
 import { OperatorError } from './operator-error';
 
@@ -15,7 +16,7 @@ const FOLDERS = ['dataDir', 'tilesDir', 'cacheDir', 'webDir'];
 /** A misspelt name in an operator's file must not pass unnoticed. */
 const CLOSED = { additionalProperties: false };
 const Kilograms = Type.Number({ minimum: 0 });
-const Factor = Type.Object({ co2Kg: Kilograms, wasteKg: Kilograms });
+const Factor = Type.Object({ co2Kg: Kilograms, wasteKg: Kilograms }, CLOSED);
 
 const Settings = Type.Object(
   {
@@ -59,7 +60,8 @@ export type ServerSettings = Settings['server'];
 
 const Layer = Type.Record(
   Type.String(),
-  Type.Record(Type.String(), Type.Unknown()),
+  // Null when all of a section's lines are commented out.
+  Type.Union([Type.Record(Type.String(), Type.Unknown()), Type.Null()]),
 );
 type Layer = Static<typeof Layer>;
 
@@ -79,7 +81,13 @@ export function loadSettings(env: NodeJS.ProcessEnv): Settings {
   if (!Value.Check(Settings, settings)) {
     const fault = Value.Errors(Settings, settings).First();
     const name = fault?.path.slice(1).replaceAll('/', '.');
-    throw new OperatorError(`The setting ${name} is wrong. ${fault?.message}.`);
+    // Between braces, YAML takes a decimal comma for the end of the number.
+    const hint = name?.startsWith('impactFactors.')
+      ? ' Write each as in { co2Kg: 4.5, wasteKg: 1 }, with a decimal point and no comma in a number.'
+      : '';
+    throw new OperatorError(
+      `The setting ${name} is wrong. ${fault?.message}.${hint}`,
+    );
   }
   const { server } = settings;
   requireAddressRanges(server.trustProxy);
@@ -89,13 +97,27 @@ export function loadSettings(env: NodeJS.ProcessEnv): Settings {
   return settings;
 }
 
+function readText(file: string): string {
+  const bytes = readFileSync(file);
+  if (!isUtf8(bytes) || bytes.includes(0))
+    throw new Error('It is not in UTF-8. Save it with that encoding.');
+  // The parser does not end a line at a lone CR, so a comment would swallow the rest of the file.
+  return new TextDecoder().decode(bytes).replace(/\r\n?/g, '\n');
+}
+
 function readLayer(file: string): Layer {
+  let text = '';
   let layer: unknown;
   try {
+    text = readText(file);
     // A pretty error would quote the line, which may hold the database's password.
-    layer = parse(readFileSync(file, 'utf8'), { prettyErrors: false }) ?? {};
+    layer = parse(text, { prettyErrors: false }) ?? {};
   } catch (error) {
-    throw new OperatorError(`Cannot read the settings in ${file}.`, {
+    const line =
+      error instanceof YAMLError
+        ? `, line ${text.slice(0, error.pos[0]).split('\n').length}`
+        : '';
+    throw new OperatorError(`Cannot read the settings in ${file}${line}.`, {
       cause: error,
     });
   }
@@ -169,7 +191,7 @@ function merge(layers: Layer[]): unknown {
   for (const [section, values] of layers.flatMap(layer =>
     Object.entries(layer),
   )) {
-    const given = Object.entries(values).filter(
+    const given = Object.entries(values ?? {}).filter(
       ([, value]) => value !== undefined,
     );
     merged[section] = { ...merged[section], ...Object.fromEntries(given) };
