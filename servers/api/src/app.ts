@@ -1,16 +1,18 @@
 import jwt from '@fastify/jwt';
 import type { FastifyInstance } from 'fastify';
-import { connectDatabase } from './connect-database';
-import { createDataFolder, signingSecretOf } from './data-folder';
+import { signingSecretOf } from './data-folder';
 import type { Database } from './db/database';
 import { openFeed, type Feed } from './feed';
 import { NodeLink } from './db/postgres/nodes';
 import { prepareViewerLookup } from './db/repositories/viewer.repository';
+import { Store } from './db/store';
 import { createHttpServer, MAX_PAYLOAD_BYTES } from './http/server';
+import { openData } from './open-data';
 import { openPlaces } from './places';
 import { addRoutes } from './routes';
 import { createServices } from './services';
 import { AccessTokens } from './services/accounts/access-tokens';
+import { removeExpiredCopies, replayDeletions } from './set-aside-data';
 import type { Settings } from './settings';
 import { Audience } from './socket/audience';
 import { serveChat } from './socket/chat-events';
@@ -23,9 +25,7 @@ export async function buildServer(
   settings: Settings,
   feedOver: (database: Database) => Promise<Feed> = openFeed,
 ): Promise<FastifyInstance> {
-  const { dataDir } = settings.server;
-  const folder = createDataFolder(dataDir);
-  const database = await connectDatabase(settings.server);
+  const { folder, database } = await openData(settings.server);
   const feed = await feedOver(database);
   const places = await openPlaces(settings.server.cacheDir);
 
@@ -65,6 +65,10 @@ export async function buildServer(
     ...settings.server,
     photosDir: folder.photosDir,
   });
-  await keepSweeping(app, services.erasure);
+  await replayDeletions(folder, new Store(database), services.erasure);
+  await keepSweeping(app, async () => {
+    await services.erasure.sweep();
+    await removeExpiredCopies(settings.server.dataDir);
+  });
   return app;
 }

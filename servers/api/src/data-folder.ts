@@ -1,12 +1,15 @@
 import { randomBytes, randomUUID } from 'node:crypto';
 import {
   accessSync,
+  chmodSync,
   constants,
   existsSync,
   linkSync,
   mkdirSync,
   rmSync,
+  readdirSync,
   readFileSync,
+  statSync,
   writeFileSync,
 } from 'node:fs';
 import { join } from 'node:path';
@@ -16,6 +19,13 @@ export interface DataFolder {
   databaseFile: string;
   secretFile: string;
   photosDir: string;
+  lockFile: string;
+  /** The SQLite database, once its data has moved to PostgreSQL. */
+  movedFile: string;
+  /** The accounts that the next start must delete again, after a restore. */
+  deletionsFile: string;
+  /** In a backup, says that some photos were lost before it was taken. */
+  photosLostFile: string;
 }
 
 export function dataFolderAt(dir: string): DataFolder {
@@ -23,14 +33,42 @@ export function dataFolderAt(dir: string): DataFolder {
     databaseFile: join(dir, 'database.sqlite'),
     secretFile: join(dir, 'token-secret'),
     photosDir: join(dir, 'photos'),
+    lockFile: join(dir, 'server.lock'),
+    movedFile: join(dir, 'database.sqlite.moved'),
+    deletionsFile: join(dir, 'deletions-pending'),
+    photosLostFile: join(dir, 'photos-lost'),
   };
 }
 
+const PRIVATE_NAME =
+  /^(database\.sqlite.*|token-secret.*|photos(-\w+)?|server\.lock|deletions-pending|(replaced|incoming)-\w+)$/;
+const OTHER_USUAL_NAME = /^(tiles|lost\+found)$/;
+
+/** Also closes a folder that exists to the machine's other users. */
 export function createDataFolder(dir: string): DataFolder {
   const folder = dataFolderAt(dir);
   for (const path of [dir, folder.photosDir])
     createWritableFolder(path, 'DATA_DIR');
+  const names = readdirSync(dir);
+  for (const name of names)
+    if (PRIVATE_NAME.test(name)) makePrivate(join(dir, name));
+  // A folder that holds other things too, such as /srv, keeps its mode: closing it could break them.
+  if (
+    names.every(name => PRIVATE_NAME.test(name) || OTHER_USUAL_NAME.test(name))
+  )
+    makePrivate(dir);
   return folder;
+}
+
+/** Only root or the owner may change a mode. In a volume that root owns, the files' own modes must do. */
+export function makePrivate(path: string): void {
+  const found = statSync(path, { throwIfNoEntry: false });
+  if (
+    found &&
+    found.mode & 0o077 &&
+    [0, found.uid].includes(process.getuid?.() ?? -1)
+  )
+    chmodSync(path, found.mode & 0o700);
 }
 
 /** `setting` is the variable with which the operator can choose another folder. */

@@ -1,15 +1,16 @@
 import { execFile } from 'node:child_process';
 import { createHash, randomUUID } from 'node:crypto';
-import { existsSync } from 'node:fs';
-import { readFile, rename, rm, stat } from 'node:fs/promises';
+import { statSync } from 'node:fs';
+import { open, readFile, rename, rm, stat } from 'node:fs/promises';
 import { basename, join } from 'node:path';
 import { promisify } from 'node:util';
 import { createWritableFolder } from './data-folder';
+import { unlessUnreadable } from './db/sqlite-file';
 import { IS_PACKAGED, ROOT } from './installation';
 
 const SOURCE_DIR = join(ROOT, 'servers/api/src');
 
-/** How to make a file from data packages. The code's paths start at servers/api/src. */
+/** How to make a SQLite file from data packages. The code's paths start at servers/api/src. */
 export interface Recipe {
   /** Such as `places.sqlite`. */
   name: string;
@@ -21,14 +22,14 @@ export interface Recipe {
   extracts: string[];
 }
 
-/** The path of the file, which is built on first use and whenever its recipe changes. */
+/** The path of the file, which is built on first use, when its recipe changes, and when it was cut short. */
 export async function ensureDerivedFile(
   cacheDir: string,
   recipe: Recipe,
 ): Promise<string> {
   const hash = await hashOf(recipe);
   const file = join(cacheDir, recipe.name.replace('.', `-${hash}.`));
-  if (existsSync(file)) return file;
+  if (isWhole(file)) return file;
 
   // Processes that start together each build a draft, and a rename puts a whole one in place.
   const draft = `${file}.${randomUUID()}`;
@@ -41,11 +42,27 @@ export async function ensureDerivedFile(
       [...loader, builderOf(recipe), draft],
       { cwd: ROOT },
     );
-    if (!existsSync(file)) await rename(draft, file);
+    // Otherwise a power cut could leave the name without all of the contents.
+    const built = await open(draft, 'r+');
+    await built.sync().finally(() => built.close());
+    if (!isWhole(file)) await rename(draft, file);
   } finally {
     await rm(draft, { force: true });
   }
   return file;
+}
+
+/** Compares the size with the one in the header. Checking every page would slow each start. */
+function isWhole(file: string): boolean {
+  return unlessUnreadable(file, false, sqlite => {
+    const bytes = sqlite
+      .prepare(
+        'SELECT page_count * page_size FROM pragma_page_count, pragma_page_size',
+      )
+      .pluck()
+      .get();
+    return bytes !== 0 && bytes === statSync(file).size;
+  });
 }
 
 function builderOf({ builder }: Recipe): string {

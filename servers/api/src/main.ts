@@ -2,6 +2,7 @@ import type { FastifyInstance } from 'fastify';
 import { buildServer } from './app';
 import { CLOSING_GRACE_MS } from './http/closing';
 import { exitWith, OperatorError } from './operator-error';
+import { lockDataFolder } from './server-lock';
 import { loadSettings } from './settings';
 
 /** For a database that no longer answers. What was acknowledged is on disk either way. */
@@ -11,7 +12,8 @@ async function serve(): Promise<void> {
   // The log has only its stack to locate a fault, and the query builder alone fills the usual ten frames.
   Error.stackTraceLimit = 25;
   const settings = loadSettings(process.env);
-  const { host, port } = settings.server;
+  const { host, port, dataDir, databaseUrl } = settings.server;
+  if (!databaseUrl) lockDataFolder(dataDir);
   const app = await buildServer(settings);
   await app.ready();
 

@@ -1,5 +1,13 @@
 import { execFile } from 'node:child_process';
-import { readdirSync, rmSync, statSync, writeFileSync } from 'node:fs';
+import {
+  chmodSync,
+  chownSync,
+  existsSync,
+  readdirSync,
+  rmSync,
+  statSync,
+  writeFileSync,
+} from 'node:fs';
 import { join } from 'node:path';
 import { promisify } from 'node:util';
 import type { Item } from '@item-sharing/shared/schemas';
@@ -7,7 +15,9 @@ import { expect, test } from 'vitest';
 import { serverCommand } from '../../../apps/shared/test/spawn-server';
 import { ROOT } from '../src/installation';
 import { runCommand } from '../src/admin/commands';
+import { DAY_MS } from '../src/time';
 import {
+  advanceClock,
   Client,
   dataOf,
   folderForTest,
@@ -103,7 +113,7 @@ test('a restore needs the server stopped, and what it replaces is itself a backu
   const earlyItem = await early.postItem();
   await admin(server, 'backup', backupDir);
   await expect(admin(server, 'backup', backupDir)).rejects.toThrow('not empty');
-  await dataOf(early.delete('/me'));
+  await dataOf(early.patch(`/items/${earlyItem.id}`, { title: 'Pine shelf' }));
   const late = await server.signUp();
   const lateItem = await late.postItem();
 
@@ -140,14 +150,78 @@ test('a backup without a secret keeps the present one, and a damaged or missing 
   expect((await user.get('/me')).status).toBe(200);
 });
 
-test('a backup says when photos have been lost', async () => {
-  const server = await serverForTest();
+test('a backup says when photos have been lost, and still restores', async () => {
+  const [server, backupDir] = [await serverForTest(), folderForTest()];
   const key = await (await server.signUp()).uploadPhoto();
   rmSync(join(server.dataDir, 'photos', `${key}.jpg`));
-  expect(await admin(server, 'backup', folderForTest())).toMatch(
+  expect(await admin(server, 'backup', backupDir)).toMatch(
     /Photo files missing from .*: 1\.$/,
   );
+  expect(await restoreInto(server, backupDir)).toContain('that it lacks: 1.');
 });
+
+test('a backup that was copied without its photos is refused, and changes nothing', async () => {
+  const [server, backupDir] = [await serverForTest(), folderForTest()];
+  const item = await (await server.signUp()).postItem();
+  await admin(server, 'backup', backupDir);
+  for (const name of readdirSync(join(backupDir, 'photos')))
+    rmSync(join(backupDir, 'photos', name));
+  await expect(restoreInto(server, backupDir)).rejects.toThrow(
+    'lacks 2 of its 2 files',
+  );
+  await server.start();
+  expect(await photoStatus(server, item)).toBe(200);
+});
+
+test('a restore brings back no deleted account, and what it replaced goes within 30 days', async () => {
+  const [server, backupDir] = [await serverForTest(), folderForTest()];
+  const [leaver, stayer] = await server.signUpMany(2);
+  const [gone, kept] = [await leaver.postItem(), await stayer.postItem()];
+  await admin(server, 'backup', backupDir);
+  await dataOf(leaver.delete('/me'));
+
+  // The second restore replaces data that knows of no deletion.
+  await server.stop();
+  await admin(server, 'restore', backupDir);
+  const answer = await restoreInto(server, backupDir);
+  expect((await leaver.get('/me')).status).toBe(401);
+  expect(await stayer.all('/items')).toMatchObject([{ id: kept.id }]);
+  expect(await photoStatus(server, gone)).toBe(404);
+
+  const replacedDir = /is in (.+)\.$/.exec(answer)![1];
+  for (const [days, isKept] of [
+    [27, true],
+    [2, false],
+  ] as const) {
+    advanceClock(days * DAY_MS);
+    await server.restart();
+    expect(existsSync(replacedDir)).toBe(isKept);
+  }
+  expect(await photoStatus(server, kept)).toBe(200);
+});
+
+test.runIf(process.getuid?.() === 0)(
+  "a restore by root, of a read-only backup, leaves all files to the server's user",
+  async () => {
+    const [server, backupDir] = [await serverForTest(), folderForTest()];
+    await (await server.signUp()).postItem();
+    await admin(server, 'backup', backupDir);
+    await dataOf((await server.signUp()).delete('/me'));
+    await server.stop();
+    const pathsIn = (dir: string) =>
+      readdirSync(dir, { recursive: true }).map(name =>
+        join(dir, String(name)),
+      );
+    for (const path of pathsIn(backupDir)) chmodSync(path, 0o555);
+    for (const path of pathsIn(server.dataDir)) chownSync(path, 4321, 4322);
+
+    await admin(server, 'restore', backupDir);
+    for (const path of pathsIn(server.dataDir)) {
+      const { uid, gid, mode } = statSync(path);
+      expect([uid, gid, mode & 0o677], path).toEqual([4321, 4322, 0o600]);
+    }
+  },
+);
 
 test.runIf(ON_POSTGRES)(
   "PostgreSQL's backup restores to SQLite, in a folder that does not exist yet",

@@ -160,6 +160,19 @@ describe('a start that cannot succeed ends with one line', () => {
     );
   });
 
+  onOneEngine(
+    'a second server on one SQLite folder, until the first has died',
+    async () => {
+      const env = { DATA_DIR: folderForTest() };
+      const first = run(env);
+      await first.listening();
+      expect(await complaintOf(env)).toContain('Another server is running');
+      first.child.kill('SIGKILL');
+      await first.ended;
+      await run(env).listening();
+    },
+  );
+
   onOneEngine('a damaged database', async () => {
     const dataDir = folderForTest();
     writeFileSync(join(dataDir, 'database.sqlite'), 'Not a database');
@@ -290,3 +303,11 @@ describe('commands', () => {
     ).rejects.toThrow("Set DATA_DIR to the server's data folder");
   });
 });
+
+onOneEngine(
+  'an idle connection outlasts the 2 minutes for which Caddy reuses it',
+  async () => {
+    const { headers } = await fetch(`${(await serverForTest()).url}/health`);
+    expect(headers.get('keep-alive')).toBe('timeout=180');
+  },
+);

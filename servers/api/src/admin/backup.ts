@@ -1,8 +1,16 @@
 import { existsSync } from 'node:fs';
-import { chmod, copyFile, mkdir, readdir, rename, rm } from 'node:fs/promises';
+import {
+  chmod,
+  copyFile,
+  mkdir,
+  readdir,
+  rename,
+  rm,
+  writeFile,
+} from 'node:fs/promises';
 import { join } from 'node:path';
 import { migrationOptionsOf } from '../connect-database';
-import { dataFolderAt, type DataFolder } from '../data-folder';
+import { dataFolderAt, makePrivate, type DataFolder } from '../data-folder';
 import { openPostgres } from '../db/postgres';
 import { photoKeysIn, snapshotPostgres, snapshotSqlite } from '../db/snapshots';
 import { OperatorError } from '../operator-error';
@@ -28,6 +36,7 @@ export async function backUp(
     dataFolderAt(backupDir),
   ];
   await mkdir(backup.photosDir, { recursive: true, mode: 0o700 });
+  makePrivate(backupDir);
   if (existsSync(live.secretFile))
     await copyFile(live.secretFile, backup.secretFile);
 
@@ -41,6 +50,8 @@ export async function backUp(
     missing = await mirrorPhotos(photoKeysIn(snapshot), live, backup);
     if (missing.every(name => missedBefore.has(name))) break;
   }
+  if (missing.length > 0)
+    await writeFile(backup.photosLostFile, `${missing.join('\n')}\n`);
   await chmod(snapshot, 0o600);
   await rename(snapshot, backup.databaseFile);
 

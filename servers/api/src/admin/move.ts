@@ -8,6 +8,7 @@ import { isInUse } from '../db/postgres/nodes';
 import { isFileInUse, openSqlite } from '../db/sqlite';
 import { Store } from '../db/store';
 import { OperatorError } from '../operator-error';
+import { SET_ASIDE_DAYS } from '../set-aside-data';
 import type { ServerSettings } from '../settings';
 
 /** Photos and the secret stay in the data folder, so everyone stays signed in. */
@@ -16,7 +17,7 @@ export async function moveToPostgres({
   databaseUrl,
   cacheDir,
 }: ServerSettings): Promise<string> {
-  const { databaseFile } = dataFolderAt(dataDir);
+  const { databaseFile, movedFile } = dataFolderAt(dataDir);
   if (!databaseUrl)
     throw new OperatorError('Set DATABASE_URL to the database to move into.');
   if (!existsSync(databaseFile))
@@ -35,9 +36,8 @@ export async function moveToPostgres({
     await target.close();
   }
   // A server started without DATABASE_URL must not bring the old data back to life.
-  const retiredFile = `${databaseFile}.moved`;
-  renameSync(databaseFile, retiredFile);
-  return `Moved to PostgreSQL. Start the server with the same DATABASE_URL and DATA_DIR. Once it works, delete ${retiredFile}: it still holds people's data.`;
+  renameSync(databaseFile, movedFile);
+  return `Moved to PostgreSQL. Start the server with the same DATABASE_URL and DATA_DIR. It removes the old database, ${movedFile}, after ${SET_ASIDE_DAYS} days.`;
 }
 
 async function requireUnused(target: PostgresDatabase): Promise<void> {

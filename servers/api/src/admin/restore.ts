@@ -3,6 +3,7 @@ import {
   existsSync,
   mkdirSync,
   mkdtempSync,
+  readdirSync,
   renameSync,
   rmSync,
 } from 'node:fs';
@@ -15,11 +16,23 @@ import {
 } from '../data-folder';
 import { openPostgres } from '../db/postgres';
 import { isInUse } from '../db/postgres/nodes';
-import { isSound, loadSnapshot, snapshotPostgres } from '../db/snapshots';
+import {
+  isSound,
+  loadSnapshot,
+  photoKeysIn,
+  snapshotPostgres,
+} from '../db/snapshots';
 import { isFileInUse } from '../db/sqlite';
 import { OperatorError } from '../operator-error';
+import { fileNamesOf } from '../services/photos/photo-files';
+import {
+  newReplacedDir,
+  recordDeletions,
+  SET_ASIDE_DAYS,
+} from '../set-aside-data';
 import type { ServerSettings } from '../settings';
 import { withDatabase } from './connection';
+import { giveTo, serverUserOf } from './ownership';
 
 /** Needs the server stopped. What it replaces is set aside as a backup, not deleted. */
 export async function restore(
@@ -32,20 +45,27 @@ export async function restore(
       `${backup.databaseFile} is missing, damaged or not part of a backup.`,
     );
   }
+  const lostFiles = countLostPhotoFiles(backup);
   createWritableFolder(dataDir, 'DATA_DIR');
-  const replacedDir = join(dataDir, `replaced-${Date.now()}`);
+  const live = dataFolderAt(dataDir);
+  const owner = serverUserOf(dataDir);
+  const replacedDir = newReplacedDir(dataDir);
   const incomingDir = mkdtempSync(join(dataDir, 'incoming-'));
   const incoming = dataFolderAt(incomingDir);
   try {
     // Copied beside the live data first, so that a full disk stops the restore before it changes anything.
     for (const part of ['databaseFile', 'photosDir', 'secretFile'] as const) {
       if (existsSync(backup[part]))
-        cpSync(backup[part], incoming[part], { recursive: true });
+        cpSync(backup[part], incoming[part], {
+          recursive: true,
+          dereference: true,
+        });
     }
-    const live = dataFolderAt(dataDir);
+    giveTo(owner, incomingDir);
     if (databaseUrl)
       await replacePostgres(databaseUrl, cacheDir, incoming, replacedDir);
     else replaceSqlite(live, incoming, replacedDir);
+    recordDeletions(dataFolderAt(replacedDir), live);
     for (const part of ['photosDir', 'secretFile'] as const) {
       // A backup without a secret keeps the present one.
       if (!existsSync(incoming[part])) continue;
@@ -54,8 +74,29 @@ export async function restore(
     }
   } finally {
     rmSync(incomingDir, { recursive: true });
+    for (const path of [replacedDir, live.deletionsFile]) giveTo(owner, path);
   }
-  return `Restored from ${backupDir}.${existsSync(replacedDir) ? ` The data that it replaced is in ${replacedDir}.` : ''}`;
+  return [
+    `Restored from ${backupDir}.`,
+    lostFiles > 0 && `Photo files that it lacks: ${lostFiles}.`,
+    owner?.uid === 0 &&
+      `If the server does not run as root, run: chown -R ITS_USER: ${dataDir}`,
+    existsSync(replacedDir) &&
+      `For ${SET_ASIDE_DAYS} days, the data that it replaced is in ${replacedDir}.`,
+  ]
+    .filter(Boolean)
+    .join('\n');
+}
+
+/** Refuses a backup that was copied in part: it lacks files that it had when it was taken. */
+function countLostPhotoFiles(backup: DataFolder): number {
+  const present = new Set(readdirSync(backup.photosDir));
+  const wanted = photoKeysIn(backup.databaseFile).flatMap(fileNamesOf);
+  const lost = wanted.filter(name => !present.has(name)).length;
+  if (lost === 0 || existsSync(backup.photosLostFile)) return lost;
+  throw new OperatorError(
+    `${backup.photosDir} lacks ${lost} of its ${wanted.length} files. Copy them there or, if they are lost, create the file ${backup.photosLostFile} to restore without them.`,
+  );
 }
 
 function replaceSqlite(

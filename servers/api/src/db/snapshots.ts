@@ -1,23 +1,10 @@
-import Sqlite from 'better-sqlite3';
 import { copyDatabase } from './copy';
 import type { PostgresDatabase } from './database';
 import { formatVersionOf, type MigrationOptions } from './migrate';
 import { openSqlite } from './sqlite';
+import { unlessUnreadable, withFile } from './sqlite-file';
 
 // A snapshot is one moment's data in a SQLite file of its own, whichever engine it came from.
-
-function withFile<Result>(
-  file: string,
-  options: Sqlite.Options,
-  work: (sqlite: Sqlite.Database) => Result,
-): Result {
-  const sqlite = new Sqlite(file, { fileMustExist: true, ...options });
-  try {
-    return work(sqlite);
-  } finally {
-    sqlite.close();
-  }
-}
 
 /** Runs no migration, so a backup taken just before an upgrade still suits the earlier release. */
 export function snapshotSqlite(databaseFile: string, snapshot: string): void {
@@ -59,17 +46,28 @@ export function photoKeysIn(snapshot: string): string[] {
   );
 }
 
+export interface Deletion {
+  id: string;
+  eraseAt: number;
+}
+
+/** None for a database that is missing or damaged. */
+export function deletionsIn(snapshot: string): Deletion[] {
+  return unlessUnreadable(snapshot, [], sqlite =>
+    sqlite
+      .prepare<[], Deletion>(
+        "SELECT id, coalesce(erase_at, 0) AS eraseAt FROM users WHERE status = 'deleted'",
+      )
+      .all(),
+  );
+}
+
 export function isSound(snapshot: string): boolean {
-  try {
-    return withFile(
-      snapshot,
-      { readonly: true },
-      sqlite =>
-        formatVersionOf(sqlite) > 0 &&
-        sqlite.pragma('quick_check', { simple: true }) === 'ok',
-    );
-  } catch (error) {
-    if (error instanceof Sqlite.SqliteError) return false;
-    throw error;
-  }
+  return unlessUnreadable(
+    snapshot,
+    false,
+    sqlite =>
+      formatVersionOf(sqlite) > 0 &&
+      sqlite.pragma('quick_check', { simple: true }) === 'ok',
+  );
 }

@@ -25,6 +25,8 @@ export async function createHttpServer(
     bodyLimit: MAX_PAYLOAD_BYTES,
     http: { maxHeaderSize: MAX_HEAD_BYTES },
     requestTimeout: 2 * MINUTE_MS,
+    // Longer than Caddy's 2 minutes, or it could send a request on a connection that is just closing.
+    keepAliveTimeout: 3 * MINUTE_MS,
     return503OnClosing: false,
     frameworkErrors: sendFailure,
     clientErrorHandler: sendUnreadable,

@@ -1,9 +1,13 @@
+import { existsSync } from 'node:fs';
+import { join } from 'node:path';
 import { expect, onTestFinished, test } from 'vitest';
 import { runCommand } from '../../src/admin/commands';
 import { copyDatabase } from '../../src/db/copy';
 import type { Database } from '../../src/db/database';
 import { openSqlite } from '../../src/db/sqlite';
+import { DAY_MS } from '../../src/time';
 import {
+  advanceClock,
   dataOf,
   PARIS,
   PASSWORD,
@@ -108,11 +112,37 @@ test('nothing moves while a server runs, or into a database that has accounts', 
   await expect(move()).rejects.toThrow('running on this data folder');
   await before.stop();
 
-  await after.start();
-  const user = await after.signUp();
+  const other = await serverForTest({ DATABASE_URL: after.database.url });
+  const user = await other.signUp();
   await expect(move()).rejects.toThrow('running on the database');
-  await after.stop();
+  await other.stop();
   await expect(move()).rejects.toThrow('already holds accounts');
-  await after.start();
+  await other.start();
   expect((await user.get('/me')).status).toBe(200);
+});
+
+test('a start on the wrong database or folder is refused, before the move and after it', async () => {
+  const { before, after, move } = await installation();
+  const user = await before.signUp();
+  const item = await user.postItem();
+  await before.stop();
+  await expect(after.start()).rejects.toThrow('Run move-to-postgres first');
+
+  await move();
+  const movedFile = join(before.dataDir, 'database.sqlite.moved');
+  await expect(before.start()).rejects.toThrow('set DATABASE_URL');
+  await expect(serverForTest({ DATA_DIR: before.dataDir })).rejects.toThrow(
+    'is empty, but',
+  );
+  await expect(
+    serverForTest({ DATABASE_URL: after.database.url }),
+  ).rejects.toThrow('the folder that the nodes share');
+  await after.start();
+  expect(await new TestUser(after, user.session).see(item)).toEqual(item);
+  expect(existsSync(movedFile)).toBe(true);
+
+  advanceClock(29 * DAY_MS);
+  await after.restart();
+  expect(existsSync(movedFile)).toBe(false);
+  await expect(before.start()).rejects.toThrow('set DATABASE_URL');
 });

@@ -1,5 +1,5 @@
 import { execFileSync, spawnSync } from 'node:child_process';
-import { existsSync, readdirSync } from 'node:fs';
+import { chmodSync, existsSync, readdirSync } from 'node:fs';
 import { delimiter, join } from 'node:path';
 import { OperatorError } from '../../src/operator-error';
 
@@ -51,10 +51,12 @@ export function findOrInstallPostgres(extensions: string[]) {
       : [...PATH.split(delimiter), ...debianBinDirs(), join(condaPrefix, 'bin')]
     ).find(binDir => isComplete(binDir, extensions));
 
+  // The server creates the cache folder for its own user alone, and "nobody" must pass through it.
+  if (IS_ROOT && existsSync(CACHE_DIR)) chmodSync(CACHE_DIR, 0o755);
   if (!POSTGRES_BIN && !find()) install(condaPrefix, extensions);
   const binDir = find();
   if (binDir) return binDir;
   throw new OperatorError(
-    `Cannot find ${['PostgreSQL', ...extensions].join(' with ')}. Set POSTGRES_BIN to the folder of its programs, or install micromamba.`,
+    `Cannot find ${['PostgreSQL', ...extensions].join(' with ')}. Set POSTGRES_BIN to the folder of its programs, or install micromamba.${IS_ROOT ? ' Under root, the user "nobody" must be able to reach them.' : ''}`,
   );
 }

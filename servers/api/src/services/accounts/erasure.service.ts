@@ -18,7 +18,7 @@ export class ErasureService {
     private readonly announcer: Announcer,
   ) {}
 
-  async deleteAccount({ key }: Viewer): Promise<void> {
+  async deleteAccount({ key }: Pick<Viewer, 'key'>): Promise<void> {
     const { changes, photoKeys } = await this.store.transaction(async store => {
       await store.sessions.endAllOfDeleted(key);
       const closed = [

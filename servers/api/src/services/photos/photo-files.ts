@@ -23,7 +23,7 @@ export class PhotoFiles {
 
   /** Synchronous and repeatable, so that it may be called inside a transaction. */
   mark(keys: string[]): void {
-    mkdirSync(this.marksDir, { recursive: true });
+    mkdirSync(this.marksDir, { recursive: true, mode: 0o700 });
     for (const key of keys) writeFileSync(join(this.marksDir, key), '');
   }
 
@@ -32,7 +32,7 @@ export class PhotoFiles {
   }
 
   async markedBefore(time: number): Promise<string[]> {
-    await mkdir(this.marksDir, { recursive: true });
+    await mkdir(this.marksDir, { recursive: true, mode: 0o700 });
     const keys: string[] = [];
     for (const key of await readdir(this.marksDir)) {
       // A mark may be gone by now.
