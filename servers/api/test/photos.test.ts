@@ -1,4 +1,6 @@
+import { once } from 'node:events';
 import { readdirSync } from 'node:fs';
+import { request } from 'node:http';
 import { join } from 'node:path';
 import sharp from 'sharp';
 import { beforeAll, expect, test } from 'vitest';
@@ -126,6 +128,69 @@ test('a file of 2 MB is taken, and one byte more is not', async () => {
   expect(
     await user.upload(Buffer.concat([jpeg], 2 * 1024 * 1024 + 1)),
   ).toMatchObject(refused(413, 'photo_too_large'));
+});
+
+test('a file that is cut at 2 MB is refused, wherever the network splits it', async () => {
+  const jpeg = await picture().jpeg().toBuffer();
+  const bytes = Buffer.concat([jpeg], 10 * 1024 * 1024);
+  expect(await user.upload(bytes)).toMatchObject(
+    refused(413, 'photo_too_large', 'file'),
+  );
+
+  const upload = request(`${server.url}/media`, {
+    method: 'POST',
+    headers: {
+      authorization: `Bearer ${user.accessToken}`,
+      'content-type': 'multipart/form-data; boundary=b',
+    },
+  });
+  upload.write(
+    '--b\r\nContent-Disposition: form-data; name="file"; filename="a"\r\n\r\n',
+  );
+  await new Promise(sent =>
+    upload.write(bytes.subarray(0, 2 * 1024 * 1024), sent),
+  );
+  await user.get('/me');
+  upload.end('more\r\n--b--\r\n');
+  const [answer] = await once(upload, 'response');
+  expect(answer.resume().statusCode).toBe(413);
+});
+
+async function withManyScans() {
+  const jpeg = await picture().jpeg({ progressive: true }).toBuffer();
+  const lastScan = jpeg.subarray(
+    jpeg.lastIndexOf(Buffer.from([0xff, 0xda])),
+    -2,
+  );
+  return Buffer.concat([
+    jpeg.subarray(0, -2),
+    ...Array(100).fill(lastScan),
+    jpeg.subarray(-2),
+  ]);
+}
+
+test.each([
+  [
+    'a progressive JPEG of 17 megapixels',
+    () => picture(4200, 4000).jpeg({ progressive: true }).toBuffer(),
+  ],
+  [
+    'a PNG that is 30,000 pixels wide',
+    () => picture(30_000, 1).png().toBuffer(),
+  ],
+  ['a JPEG of over 100 scans', withManyScans],
+])('%s would cost too much to decode, and is refused', async (_name, make) => {
+  expect(await user.upload(await make())).toMatchObject(
+    refused(413, 'photo_too_large', 'file'),
+  );
+});
+
+test("a phone's photo is taken at full size: 12 megapixels progressive, or 48 plain", async () => {
+  for (const image of [
+    picture(4032, 3024).jpeg({ progressive: true }),
+    picture(8000, 6000).jpeg({ optimiseCoding: false }),
+  ])
+    expect((await user.upload(await image.toBuffer())).status).toBe(200);
 });
 
 test('a request without the file is refused', async () => {

@@ -3,9 +3,11 @@ import { Refusal } from '../refusal';
 import { listOf, type ServerSettings } from '../settings';
 import { MINUTE_MS } from '../time';
 import { finishRequestsOnClose } from './closing';
+import { serialisePipelining } from './connections';
 import { sendFailure, sendUnreadable } from './failures';
 import { loggerOptions } from './logging';
 import { allowOrigins } from './origins';
+import { queueCostlyWork } from './queueing';
 import { describeRoutes } from './reference';
 import { throttleAddresses } from './throttling';
 import { allowEmptyJsonBody, validateRequests } from './validation';
@@ -34,12 +36,15 @@ export async function createHttpServer(
   validateRequests(app);
   allowEmptyJsonBody(app);
   finishRequestsOnClose(app);
+  serialisePipelining(app);
+  queueCostlyWork(app);
   app.setErrorHandler(sendFailure);
   app.setNotFoundHandler((request, reply) =>
     sendFailure(Refusal.notFound('address'), request, reply),
   );
   await allowOrigins(app, settings.corsOrigins);
-  if (settings.addressThrottling) await throttleAddresses(app);
+  if (settings.addressThrottling)
+    await throttleAddresses(app, settings.trustProxy);
   await describeRoutes(app);
   return app;
 }

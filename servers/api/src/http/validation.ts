@@ -3,7 +3,8 @@ import type { FastifyInstance } from 'fastify';
 
 /** A query string is all text, so its numbers are converted. A body must have the right types. */
 export function validateRequests(app: FastifyInstance): void {
-  const exact = new Ajv();
+  // Unknown fields are dropped, so that a waiting request holds little memory.
+  const exact = new Ajv({ removeAdditional: 'all' });
   const converting = new Ajv({ coerceTypes: true });
   app.setValidatorCompiler(({ schema, httpPart }) =>
     httpPart === 'querystring'

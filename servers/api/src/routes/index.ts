@@ -4,6 +4,7 @@ import swaggerUi from '@fastify/swagger-ui';
 import type { FastifyInstance } from 'fastify';
 import type { Api } from '../http/api';
 import { requireBearerToken } from '../http/authentication';
+import { queueByAccount, queueByAddress } from '../http/queueing';
 import type { Services } from '../services';
 import type { ServerSettings } from '../settings';
 import { accountRoutes } from './account.routes';
@@ -35,6 +36,7 @@ export async function addRoutes(
   settings: ServerSettings & { photosDir: string },
 ): Promise<void> {
   await app.register(async (open: Api) => {
+    queueByAddress(open);
     await open.register(helmet, {
       contentSecurityPolicy: { directives: CONTENT_POLICY },
       // The listed sites' pages must be able to show photos.
@@ -55,6 +57,7 @@ export async function addRoutes(
 
   await app.register(async (guarded: Api) => {
     requireBearerToken(guarded, services.accessTokens);
+    queueByAccount(guarded);
     await guarded.register(multipart);
     accountRoutes(guarded, services);
     deviceRoutes(guarded, services.devices);

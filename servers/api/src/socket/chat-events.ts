@@ -11,6 +11,7 @@ import type { Viewer } from '../db/repositories/viewer.repository';
 import { Refusal } from '../refusal';
 import type { Services } from '../services';
 import { bearerTokenOf } from '../services/accounts/access-tokens';
+import { AccountLimits, acknowledgementIn } from './account-limits';
 import { roomsOf } from './audience';
 import type { AppSocket, SocketServer } from './socket-server';
 
@@ -20,6 +21,7 @@ export function serveChat(
   log: FastifyBaseLogger,
 ): void {
   const { accessTokens, announcer, messages } = services;
+  const limits = new AccountLimits();
 
   const refusalFor = (error: unknown): Refusal => {
     if (error instanceof Refusal) return error;
@@ -30,7 +32,8 @@ export function serveChat(
   async function identify(socket: AppSocket): Promise<void> {
     const sessionId = accessTokens.sessionOf(tokenOf(socket));
     const { key } = await accessTokens.viewerOf(sessionId);
-    socket.data = { sessionId, userKey: key };
+    socket.data = { ...socket.data, sessionId, userKey: key };
+    limits.admit(socket);
   }
 
   /** A session that ended since the handshake found this socket in no room, so it is checked again. */
@@ -38,8 +41,10 @@ export function serveChat(
     const { sessionId, userKey } = socket.data;
     try {
       await socket.join(roomsOf(userKey, sessionId));
-      await accessTokens.viewerOf(sessionId);
-      await announcer.unread(userKey);
+      await limits.enqueue(socket, async () => {
+        await accessTokens.viewerOf(sessionId);
+        await announcer.unread(userKey);
+      });
     } catch (error) {
       if (refusalFor(error).code === 'token_invalid') socket.disconnect(true);
       else socket.conn.close();
@@ -54,8 +59,8 @@ export function serveChat(
   });
 
   io.on('connection', socket => {
-    // One event at a time, so that messages are stored in the order in which they were sent.
-    let lastTurn: Promise<unknown> = welcome(socket);
+    limits.countEventsOf(socket);
+    void welcome(socket);
 
     function answer<Schema extends TSchema>(
       event: keyof EventsFromApp,
@@ -66,20 +71,19 @@ export function serveChat(
         payload: unknown,
       ): Promise<Acknowledgement<unknown>> {
         try {
-          // The session is read again for each event, so a suspension holds on open sockets too.
-          const viewer = await accessTokens.viewerOf(socket.data.sessionId);
-          return {
-            data: (await handle(viewer, accepted(schema, payload))) ?? null,
-          };
+          const checked = accepted(schema, payload);
+          const data = await limits.enqueue(socket, async () =>
+            // The session is read again for each event, so a suspension holds on open sockets too.
+            handle(await accessTokens.viewerOf(socket.data.sessionId), checked),
+          );
+          return { data: data ?? null };
         } catch (error) {
           return refusalFor(error).toFailure();
         }
       }
 
       socket.on(event, (...parts) => {
-        lastTurn = lastTurn
-          .then(() => outcomeOf(parts[0]))
-          .then(parts.find(isCallback));
+        void outcomeOf(parts[0]).then(acknowledgementIn(parts));
       });
     }
 
@@ -104,18 +108,12 @@ function accepted<Schema extends TSchema>(
   schema: Schema,
   payload: unknown,
 ): Static<Schema> {
-  if (Value.Check(schema, payload)) return payload;
+  // Unknown fields are dropped, so that a waiting event holds little memory.
+  if (Value.Check(schema, payload)) return Value.Clean(schema, payload);
   const fault = Value.Errors(schema, payload).First();
   throw new Refusal(
     'invalid_request',
     `payload${fault?.path}: ${fault?.message}`,
     fault?.path.split('/')[1],
   );
-}
-
-/** A client that wants an acknowledgement passes a callback, which Socket.IO appends to the event. */
-function isCallback(
-  part: unknown,
-): part is (answer: Acknowledgement<unknown>) => void {
-  return typeof part === 'function';
 }

@@ -4,6 +4,7 @@ import type {
 } from '@item-sharing/shared/schemas';
 import type { FastifyInstance } from 'fastify';
 import { Server, type DefaultEventsMap, type Socket } from 'socket.io';
+import { limitBuffers, PacedWebSocketServer } from './backpressure';
 
 /** A client can emit anything, so what arrives is unknown until it is checked. */
 type UncheckedEvents = Record<
@@ -12,6 +13,7 @@ type UncheckedEvents = Record<
 >;
 
 interface Identity {
+  address: string;
   sessionId: string;
   userKey: number;
 }
@@ -37,7 +39,9 @@ export function attachSocketServer(
     transports: ['websocket'],
     serveClient: false,
     maxHttpBufferSize: maxPayloadBytes,
+    wsEngine: PacedWebSocketServer,
   });
+  io.engine.on('connection', limitBuffers);
   // Closing the transport lets clients reconnect by themselves. A "disconnect" would tell them not to.
   app.addHook('preClose', async () => void io.engine.close());
   return io;
