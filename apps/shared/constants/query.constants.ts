@@ -8,6 +8,7 @@ export const QUERY_ROOT = {
   favourites: 'favourites',
   impact: 'impact',
   conversations: 'conversations',
+  unread: 'unread',
   messages: 'messages',
   places: 'places',
   map: 'map',
@@ -15,3 +16,5 @@ export const QUERY_ROOT = {
   reports: 'reports',
   pushAccess: 'push-access',
 } as const;
+
+export const CHAT_LIST_KEY = [QUERY_ROOT.conversations, 'list', 'all'] as const;

@@ -1,7 +1,6 @@
-import { useQueryClient } from '@tanstack/react-query';
+import { skipToken, useQuery, useQueryClient } from '@tanstack/react-query';
 import {
   createContext,
-  use,
   useEffect,
   useState,
   useSyncExternalStore,
@@ -20,15 +19,10 @@ import {
 import { useRequired } from './required-context';
 import { useLiveSocket, useSession } from './SessionContext';
 
-const KEPT_LIVE: unknown[] = [
-  QUERY_ROOT.messages,
-  QUERY_ROOT.conversations,
-  QUERY_ROOT.item,
-  QUERY_ROOT.account,
-];
+const CHATS = { queryKey: [QUERY_ROOT.conversations] };
+const UNREAD_KEY = [QUERY_ROOT.unread];
 
 const OutboxContext = createContext<Outbox | null>(null);
-const UnreadContext = createContext(0);
 
 /** Holds the list of chats in the cache, so that one can be written to offline before its tab was ever opened. */
 function ChatListKeeper(): null {
@@ -49,34 +43,28 @@ export function ChatProvider({
     () =>
       new Outbox(session.store, socket, message => fileMessage(cache, message)),
   );
-  const [unreadTotal, setUnreadTotal] = useState<number>();
+  const [hasConnected, setHasConnected] = useState(false);
 
   useEffect(() => outbox.start(), [outbox]);
 
   useServerEvent('message', message => {
     fileMessage(cache, message);
-    void fetchAfresh(cache, [QUERY_ROOT.conversations]);
+    void fetchAfresh(cache, CHATS);
   });
   useServerEvent('unread', ({ total, unread }) => {
-    setUnreadTotal(total);
+    cache.setQueryData(UNREAD_KEY, total);
+    setHasConnected(true);
     // A count that rises comes with its message, which has already asked for the list.
-    if (unread === 0) void fetchAfresh(cache, [QUERY_ROOT.conversations]);
-  });
-  // Events are not replayed, so fetch what was missed, or failed, while the socket was down.
-  useServerEvent('connect', () => {
-    void cache.invalidateQueries({
-      predicate: ({ queryKey: [root], state }) =>
-        state.status === 'error' || KEPT_LIVE.includes(root),
-    });
+    if (unread === 0) void fetchAfresh(cache, CHATS);
   });
   // Connects last, so that no screen misses the first events.
   useEffect(() => keepConnected(socket, session), [socket, session]);
 
   return (
     <OutboxContext value={outbox}>
-      <UnreadContext value={unreadTotal ?? 0}>{children}</UnreadContext>
+      {children}
       {/* Not before the socket is up, so as not to compete with the first screen. */}
-      {unreadTotal !== undefined && <ChatListKeeper />}
+      {hasConnected && <ChatListKeeper />}
     </OutboxContext>
   );
 }
@@ -91,4 +79,7 @@ export function useUnsentMessages(): readonly UnsentMessage[] {
 /** The messages that signing out would lose. */
 export const usePendingCount = (): number => useUnsentMessages().length;
 
-export const useUnreadTotal = (): number => use(UnreadContext);
+/** Only the socket tells it. It lives in the cache, so that it survives a restart offline. */
+export function useUnreadTotal(): number {
+  return useQuery<number>({ queryKey: UNREAD_KEY, queryFn: skipToken }).data ?? 0;
+}

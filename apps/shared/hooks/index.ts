@@ -19,6 +19,7 @@ export * from './useLastMessageText';
 export * from './usePagedQuery';
 export * from './useRefreshItems';
 export * from './useSaveAccount';
+export * from './useScreenQuery';
 export * from './useServerEvent';
 export * from './useSubmission';
 export * from './useSuspensionText';

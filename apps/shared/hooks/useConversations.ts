@@ -1,13 +1,12 @@
 import {
   useMutation,
-  useQuery,
   useQueryClient,
   type InfiniteData,
   type QueryKey,
   type UseMutationResult,
   type UseQueryResult,
 } from '@tanstack/react-query';
-import { QUERY_ROOT } from '../constants';
+import { CHAT_LIST_KEY, QUERY_ROOT } from '../constants';
 import { useSession } from '../contexts';
 import type { Conversation, Message, Page } from '../schemas';
 import {
@@ -19,12 +18,10 @@ import {
 } from '../services';
 import { usePagedQuery, type PagedQuery } from './usePagedQuery';
 import { useRefreshItems } from './useRefreshItems';
+import { useScreenQuery } from './useScreenQuery';
 
-const listKey = (itemId = 'all'): QueryKey => [
-  QUERY_ROOT.conversations,
-  'list',
-  itemId,
-];
+const listKey = (itemId?: string): QueryKey =>
+  itemId ? [QUERY_ROOT.conversations, 'list', itemId] : CHAT_LIST_KEY;
 const conversationKey = (id: string): QueryKey => [
   QUERY_ROOT.conversations,
   'one',
@@ -45,7 +42,7 @@ export function useConversation(
 ): UseQueryResult<Conversation | null> {
   const session = useSession();
   const cache = useQueryClient();
-  return useQuery({
+  return useScreenQuery({
     queryKey: conversationKey(id),
     queryFn: () => fetchConversation(session, id),
     initialData: () =>

@@ -1,13 +1,14 @@
-import { useQuery, type UseQueryResult } from '@tanstack/react-query';
+import type { UseQueryResult } from '@tanstack/react-query';
 import { QUERY_ROOT } from '../constants';
 import { useSession } from '../contexts';
 import type { ImpactRecord } from '../schemas';
 import { fetchImpact } from '../services';
+import { useScreenQuery } from './useScreenQuery';
 
 /** The user's own gifts, and the factors that turn them into totals. */
 export function useImpact(): UseQueryResult<ImpactRecord> {
   const session = useSession();
-  return useQuery({
+  return useScreenQuery({
     queryKey: [QUERY_ROOT.impact],
     queryFn: () => fetchImpact(session),
   });

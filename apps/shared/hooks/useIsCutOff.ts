@@ -1,14 +1,14 @@
 import { onlineManager } from '@tanstack/react-query';
 import { useSyncExternalStore } from 'react';
-import { isWorthRetrying } from '../services';
+import { failureCodeOf } from '../services';
 
 const subscribe = (onChange: () => void): (() => void) =>
   onlineManager.subscribe(onChange);
 
-/** Whether the device is offline, or `error` says that the server gave no fresh data. */
+/** Whether the device is offline, or `error` says that the server cannot be reached. */
 export function useIsCutOff(error: unknown): boolean {
   const isOnline = useSyncExternalStore(subscribe, () =>
     onlineManager.isOnline(),
   );
-  return !isOnline || (Boolean(error) && isWorthRetrying(error));
+  return !isOnline || ['unreachable', 'timed_out'].includes(failureCodeOf(error));
 }

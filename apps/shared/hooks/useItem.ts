@@ -1,5 +1,4 @@
 import {
-  useQuery,
   useQueryClient,
   type InfiniteData,
   type UseQueryResult,
@@ -16,11 +15,12 @@ import type {
   Page,
 } from '../schemas';
 import { fetchItem } from '../services';
+import { useScreenQuery } from './useScreenQuery';
 
 /** `data` is null once the item is gone. */
 export function useItem(itemId: string): UseQueryResult<Item | null> {
   const session = useSession();
-  return useQuery({
+  return useScreenQuery({
     queryKey: [QUERY_ROOT.item, itemId],
     queryFn: () => fetchItem(session, itemId),
   });

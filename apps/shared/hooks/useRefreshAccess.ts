@@ -1,6 +1,6 @@
 import { useQueryClient } from '@tanstack/react-query';
 import { useCallback } from 'react';
-import { fetchAfresh } from '../services';
+import { fetchAfresh, noteView } from '../services';
 
 /** Fetches every open screen again, and forgets the others: they may hold what the user may no longer see. */
 export function useRefreshAccess(): () => Promise<void> {
@@ -9,6 +9,9 @@ export function useRefreshAccess(): () => Promise<void> {
     cache.removeQueries({
       predicate: query => query.getObserversCount() === 0,
     });
-    return fetchAfresh(cache, []);
+    // Every page of each list, and not only those in view.
+    for (const { queryKey } of cache.getQueryCache().getAll())
+      noteView(cache, queryKey, []);
+    return fetchAfresh(cache);
   }, [cache]);
 }

@@ -1,6 +1,7 @@
 import { useQueryClient } from '@tanstack/react-query';
 import { useCallback } from 'react';
 import { QUERY_ROOT } from '../constants';
+import { fetchAfresh } from '../services';
 
 const UNTOUCHED_BY_ITEMS: unknown[] = [QUERY_ROOT.messages, QUERY_ROOT.places];
 
@@ -9,7 +10,7 @@ export function useRefreshItems(): () => Promise<void> {
   const cache = useQueryClient();
   return useCallback(
     () =>
-      cache.invalidateQueries({
+      fetchAfresh(cache, {
         predicate: ({ queryKey }) => !UNTOUCHED_BY_ITEMS.includes(queryKey[0]),
       }),
     [cache],

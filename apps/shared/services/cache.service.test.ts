@@ -1,5 +1,6 @@
 import { dehydrate } from '@tanstack/react-query';
 import { expect, it } from 'vitest';
+import { CHAT_LIST_KEY } from '../constants';
 import { createQueryCache, serialiseCache } from './cache.service';
 
 function savedQueries(
@@ -40,6 +41,15 @@ it('keeps the first three pages of a list', () => {
     pages: [1, 2, 3],
     pageParams: [null, 'a', 'b'],
   });
+});
+
+it('keeps the list of chats, however many chats were opened since', () => {
+  const saved = savedQueries(cache => {
+    cache.setQueryData(CHAT_LIST_KEY, {}, { updatedAt: 1 });
+    for (let id = 1; id <= 12; id++)
+      cache.setQueryData(['conversations', 'one', id], {}, { updatedAt: 100 });
+  });
+  expect(saved.map(({ queryKey }) => queryKey)).toContainEqual(CHAT_LIST_KEY);
 });
 
 it('keeps the ten latest of a kind, without crowding out the other kinds', () => {

@@ -1,10 +1,10 @@
 import { createAsyncStoragePersister } from '@tanstack/query-async-storage-persister';
-import { QueryClient, type InfiniteData } from '@tanstack/react-query';
+import { hashKey, QueryClient, type InfiniteData, type QueryFilters } from '@tanstack/react-query';
 import type {
   PersistedClient,
   PersistQueryClientProviderProps,
 } from '@tanstack/react-query-persist-client';
-import { QUERY_ROOT } from '../constants';
+import { CHAT_LIST_KEY, QUERY_ROOT } from '../constants';
 import { failureCodeOf } from './call-failure';
 import { CACHE_KEY, type KeyValueStore } from './storage.service';
 
@@ -16,7 +16,7 @@ const KEPT_ON_DEVICE = { queriesPerRoot: 10, pagesPerList: 3 };
 const NOT_KEPT: unknown[] = [QUERY_ROOT.map, QUERY_ROOT.pushAccess];
 
 export function createQueryCache(): QueryClient {
-  return new QueryClient({
+  const cache = new QueryClient({
     defaultOptions: {
       // "always": offline, a call fails and says so, where the default would wait in silence.
       queries: {
@@ -29,6 +29,17 @@ export function createQueryCache(): QueryClient {
       mutations: { networkMode: 'always' },
     },
   });
+  cache.setQueryDefaults(CHAT_LIST_KEY, { gcTime: Infinity });
+  return cache;
+}
+
+/** Fetches again, even during a first load, whose answer may be older than the news. */
+export async function fetchAfresh(
+  cache: QueryClient,
+  filters?: QueryFilters,
+): Promise<void> {
+  await cache.cancelQueries(filters);
+  await cache.invalidateQueries(filters);
 }
 
 function firstPagesOf(data: unknown): unknown {
@@ -41,12 +52,13 @@ function firstPagesOf(data: unknown): unknown {
   };
 }
 
-/** The most recent answers of each kind, without pickup instructions, which may hold an address. */
+/** The list of chats and the most recent answers of each kind, without pickup instructions, which may hold an address. */
 export function serialiseCache(cache: PersistedClient): string {
   const keptByRoot = new Map<unknown, number>();
   const queries = [...cache.clientState.queries]
     .sort((a, b) => b.state.dataUpdatedAt - a.state.dataUpdatedAt)
-    .filter(({ queryKey: [root] }) => {
+    .filter(({ queryKey: [root], queryHash }) => {
+      if (queryHash === hashKey(CHAT_LIST_KEY)) return true;
       const kept = keptByRoot.get(root) ?? 0;
       keptByRoot.set(root, kept + 1);
       return kept < KEPT_ON_DEVICE.queriesPerRoot;

@@ -13,6 +13,7 @@ export * from './live.service';
 export * from './location.service';
 export * from './message-cache.service';
 export * from './outbox.service';
+export * from './paging.service';
 export * from './photo.service';
 export * from './place.service';
 export * from './publish.service';

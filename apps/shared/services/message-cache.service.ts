@@ -5,6 +5,7 @@ import type {
 } from '@tanstack/react-query';
 import { QUERY_ROOT } from '../constants';
 import type { Message, Page } from '../schemas';
+import { fetchAfresh } from './cache.service';
 
 type Thread = InfiniteData<Page<Message>>;
 
@@ -22,15 +23,6 @@ function withMessage(thread: Thread, message: Message): Thread {
   return { ...thread, pages };
 }
 
-/** Fetches again, even during a first load, whose answer may be older than the news. */
-export async function fetchAfresh(
-  cache: QueryClient,
-  queryKey: QueryKey,
-): Promise<void> {
-  await cache.cancelQueries({ queryKey });
-  await cache.invalidateQueries({ queryKey });
-}
-
 /** Shows a new message in its thread, once, whether it came as an event or as an acknowledgement. */
 export function fileMessage(cache: QueryClient, message: Message): void {
   const queryKey = threadKey(message.conversationId);
@@ -38,5 +30,5 @@ export function fileMessage(cache: QueryClient, message: Message): void {
     queryKey,
     thread => thread && withMessage(thread, message),
   );
-  if (cache.isFetching({ queryKey })) void fetchAfresh(cache, queryKey);
+  if (cache.isFetching({ queryKey })) void fetchAfresh(cache, { queryKey });
 }

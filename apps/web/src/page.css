@@ -30,3 +30,9 @@ body {
   outline: 2px solid #0a84ff;
   outline-offset: 1px;
 }
+
+/* A covered screen keeps its layout. Without one, a list measures its rows as empty and loses its place. */
+#root [aria-hidden='true'][style*='display: none'] {
+  display: flex !important;
+  visibility: hidden;
+}

@@ -19,6 +19,7 @@ export interface ListSource<Row> extends Pick<
   | 'isFetching'
   | 'isFetchingNextPage'
   | 'isFetchNextPageError'
+  | 'onView'
 > {
   refetch: () => Promise<unknown>;
   fetchNextPage: (options?: { cancelRefetch: boolean }) => Promise<unknown>;
@@ -52,11 +53,12 @@ export function PagedList<Row extends { id: string }>({
     await (onPull ? onPull() : query.refetch());
     setIsPulled(false);
   };
-  const loadMore = (): void => {
-    // Waits for a refresh in flight, whose cursors would otherwise be thrown away.
-    if (query.hasNextPage && !query.isFetchNextPageError) {
-      void query.fetchNextPage({ cancelRefetch: false });
-    }
+  const loadMore = async (): Promise<void> => {
+    if (!query.hasNextPage || query.isFetchNextPageError) return;
+    // During a refresh, whose cursors it needs, the first call only waits for it.
+    if (query.isFetching && !query.isFetchingNextPage)
+      await query.fetchNextPage({ cancelRefetch: false });
+    await query.fetchNextPage({ cancelRefetch: false });
   };
   const nextPage = {
     error: query.error,
@@ -70,7 +72,8 @@ export function PagedList<Row extends { id: string }>({
       keyExtractor={idOf}
       refreshing={isPulled}
       onRefresh={() => void pull()}
-      onEndReached={loadMore}
+      onViewableItemsChanged={query.onView}
+      onEndReached={() => void loadMore()}
       onEndReachedThreshold={2}
       keyboardShouldPersistTaps="handled"
       keyboardDismissMode="on-drag"

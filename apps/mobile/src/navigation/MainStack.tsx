@@ -3,7 +3,6 @@ import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Platform } from 'react-native';
-import { useRefreshItems, useServerEvent } from '@item-sharing/shared/hooks';
 import { isolated } from '@item-sharing/shared/locales/bidi';
 import { AlertListener } from '../components/alerts/AlertListener';
 import { BadgeCelebration } from '../components/badges/BadgeCelebration';
@@ -22,6 +21,8 @@ import {
 } from './deferred';
 import { MainTabs } from './MainTabs';
 import { BROWSER_PATHS, type StackRoutes } from './routes';
+import { refreshingLayout } from './ScreenRefresher';
+import { useLiveRefresh } from './useLiveRefresh';
 import { useNavigationTheme } from './useNavigationTheme';
 
 const Stack = createNativeStackNavigator<StackRoutes>();
@@ -29,8 +30,7 @@ const Stack = createNativeStackNavigator<StackRoutes>();
 export function MainStack(): ReactElement {
   const { t } = useTranslation();
   const theme = useNavigationTheme();
-  const refreshItems = useRefreshItems();
-  useServerEvent('itemState', () => void refreshItems());
+  useLiveRefresh();
   useWarmUp();
 
   return (
@@ -45,6 +45,7 @@ export function MainStack(): ReactElement {
       }}
     >
       <Stack.Navigator
+        screenLayout={refreshingLayout}
         screenOptions={{
           headerTitleAlign: 'center',
           headerBackButtonDisplayMode: 'minimal',

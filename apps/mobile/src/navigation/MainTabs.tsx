@@ -21,6 +21,7 @@ import { useUnreadTotal } from '@item-sharing/shared/contexts/ChatContext';
 import { DiscoverScreen } from '../screens/DiscoverScreen';
 import { ChatsScreen, PostScreen, ProfileScreen } from './deferred';
 import type { TabRoutes } from './routes';
+import { refreshingLayout } from './ScreenRefresher';
 
 const Tabs = createBottomTabNavigator<TabRoutes>();
 
@@ -45,6 +46,7 @@ export function MainTabs(): ReactElement {
   return (
     <Tabs.Navigator
       backBehavior={Platform.OS === 'web' ? 'fullHistory' : 'firstRoute'}
+      screenLayout={refreshingLayout}
       screenOptions={{
         headerShown: false,
         tabBarShowLabel: false,

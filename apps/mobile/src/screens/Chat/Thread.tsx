@@ -25,6 +25,8 @@ import { Bubble } from './Bubble';
 import { threadRows, type ThreadRow } from './thread-rows';
 import { UnsentBubble } from './UnsentBubble';
 
+const ANY_PART_SHOWN = { itemVisiblePercentThreshold: 0 };
+
 interface Props {
   conversation: Conversation;
   query: PagedQuery<Message>;
@@ -124,6 +126,8 @@ export function Thread({ conversation, query }: Props): ReactElement {
         renderItem={renderRow}
         initialNumToRender={30}
         onEndReached={loadOlder}
+        onViewableItemsChanged={query.onView}
+        viewabilityConfig={ANY_PART_SHOWN}
         keyboardShouldPersistTaps="handled"
         contentContainerStyle={styles.content}
         ListFooterComponent={

@@ -5,6 +5,7 @@ import {
   type InfiniteData,
 } from '@tanstack/react-query';
 import {
+  use,
   useCallback,
   useEffect,
   useEffectEvent,
@@ -14,12 +15,13 @@ import {
   type RefObject,
 } from 'react';
 import { QUERY_ROOT } from '@item-sharing/shared/constants';
-import { useSession } from '@item-sharing/shared/contexts';
+import { ScreenContext, useSession } from '@item-sharing/shared/contexts';
 import {
   useLocationState,
   useOriginFact,
   useOriginReader,
 } from '@item-sharing/shared/contexts/LocationContext';
+import { useViewListener } from '@item-sharing/shared/hooks';
 import {
   listFollows,
   nearestFirst,
@@ -28,6 +30,9 @@ import {
 import type { ItemSummary } from '@item-sharing/shared/schemas';
 import {
   fetchFeedPage,
+  noteView,
+  pagingOptions,
+  rowsOf,
   type FeedFilters,
   type FeedLead,
   type FeedPage,
@@ -72,10 +77,11 @@ export function useFeed(filters: FeedFilters, enabled: boolean): Feed {
   const pagesFrom = useCallback(
     (origin: () => Origin | null) => ({
       queryKey,
-      queryFn: ({ pageParam }: { pageParam: FeedPosition | null }) =>
-        fetchFeedPage(session, filters, pageParam ?? { origin: origin() }),
-      initialPageParam: null as FeedPosition | null,
-      getNextPageParam: nextPosition,
+      ...pagingOptions(
+        (position: FeedPosition | undefined) =>
+          fetchFeedPage(session, filters, position ?? { origin: origin() }),
+        nextPosition,
+      ),
       // Searches are not kept, or they would crowd the sections out of the offline cache.
       ...(filters.q !== '' && { gcTime: 0 }),
     }),
@@ -89,20 +95,24 @@ export function useFeed(filters: FeedFilters, enabled: boolean): Feed {
       return isReading.current && shown ? shown.origin : readOrigin();
     }),
     enabled,
+    meta: use(ScreenContext),
     staleTime: Infinity,
     refetchOnReconnect: 'always',
-    refetchOnWindowFocus: () => !isReading.current && 'always',
+    refetchOnWindowFocus: 'always',
   });
+  const onView = useViewListener(queryKey, query.dataUpdatedAt);
 
   const loadFirstPage = useCallback(async () => {
     if (!enabled) return;
     setAskedFrom(readOrigin());
+    // The first page is wanted, wherever the list is scrolled to.
+    noteView(cache, queryKey, []);
     await cache.prefetchInfiniteQuery({
       ...pagesFrom(readOrigin),
       pages: 1,
       staleTime: 0,
     });
-  }, [cache, enabled, pagesFrom, readOrigin]);
+  }, [cache, enabled, pagesFrom, queryKey, readOrigin]);
   const refresh = async (): Promise<void> => {
     void cache.invalidateQueries({ queryKey: [QUERY_ROOT.map] });
     await cache.cancelQueries({ queryKey, exact: true });
@@ -123,14 +133,14 @@ export function useFeed(filters: FeedFilters, enabled: boolean): Feed {
   useFollowing(listedFrom, isReading, refresh);
 
   const items = useMemo(() => {
-    const rows = pages?.flatMap(page => page.data);
+    const rows = pages && rowsOf(pages);
     // With the server out of reach, the cached rows at least follow the order of their labels.
     const origin = isRefetchError && filters.sort === 'distance' && askedFrom;
     return rows && origin ? nearestFirst(rows, origin) : rows;
   }, [pages, isRefetchError, filters.sort, askedFrom]);
 
   return {
-    query: { ...query, data: items },
+    query: { ...query, data: items, onView },
     listedFrom,
     lead: pages?.[0]?.lead ?? null,
     isReading,

@@ -1,0 +1,31 @@
+import { useQueryClient } from '@tanstack/react-query';
+import { useRef } from 'react';
+import { QUERY_ROOT } from '@item-sharing/shared/constants';
+import { useRefreshItems, useServerEvent } from '@item-sharing/shared/hooks';
+
+/** What an event may have changed between the app's first calls and its first connection. */
+const CHANGED_BY_EVENTS: unknown[] = [
+  QUERY_ROOT.messages,
+  QUERY_ROOT.conversations,
+  QUERY_ROOT.item,
+  QUERY_ROOT.account,
+];
+
+/** Refreshes the mounted screens when an item changes, and when the socket is back: events are not replayed. */
+export function useLiveRefresh(): void {
+  const cache = useQueryClient();
+  const refreshItems = useRefreshItems();
+  const hasConnected = useRef(false);
+
+  useServerEvent('itemState', () => void refreshItems());
+  useServerEvent('connect', () => {
+    const isReconnection = hasConnected.current;
+    hasConnected.current = true;
+    void cache.invalidateQueries({
+      predicate: ({ queryKey: [root], state }) =>
+        isReconnection ||
+        state.status === 'error' ||
+        CHANGED_BY_EVENTS.includes(root),
+    });
+  });
+}
