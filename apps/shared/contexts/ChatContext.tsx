@@ -81,5 +81,7 @@ export const usePendingCount = (): number => useUnsentMessages().length;
 
 /** Only the socket tells it. It lives in the cache, so that it survives a restart offline. */
 export function useUnreadTotal(): number {
-  return useQuery<number>({ queryKey: UNREAD_KEY, queryFn: skipToken }).data ?? 0;
+  return (
+    useQuery<number>({ queryKey: UNREAD_KEY, queryFn: skipToken }).data ?? 0
+  );
 }

@@ -10,5 +10,7 @@ export function useIsCutOff(error: unknown): boolean {
   const isOnline = useSyncExternalStore(subscribe, () =>
     onlineManager.isOnline(),
   );
-  return !isOnline || ['unreachable', 'timed_out'].includes(failureCodeOf(error));
+  return (
+    !isOnline || ['unreachable', 'timed_out'].includes(failureCodeOf(error))
+  );
 }

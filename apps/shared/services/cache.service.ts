@@ -1,5 +1,10 @@
 import { createAsyncStoragePersister } from '@tanstack/query-async-storage-persister';
-import { hashKey, QueryClient, type InfiniteData, type QueryFilters } from '@tanstack/react-query';
+import {
+  hashKey,
+  QueryClient,
+  type InfiniteData,
+  type QueryFilters,
+} from '@tanstack/react-query';
 import type {
   PersistedClient,
   PersistQueryClientProviderProps,

@@ -30,7 +30,8 @@ async function longList() {
   while (list.getCurrentResult().hasNextPage);
   server.calls = 0;
 
-  const ids = () => rowsOf(list.getCurrentResult().data!.pages).map(({ id }) => id);
+  const ids = () =>
+    rowsOf(list.getCurrentResult().data!.pages).map(({ id }) => id);
   list.subscribe(() => undefined);
   await list.refetch();
   server.calls = 0;
@@ -72,7 +73,9 @@ it('shows what the server holds wherever it is scrolled to, with no gap and no r
         for (const top of [first, ...later]) {
           await scrollTo(top);
           await scrollTo(top);
-          const shown = ids().slice(top, top + 6).map(Number);
+          const shown = ids()
+            .slice(top, top + 6)
+            .map(Number);
           const start = server.keys.indexOf(shown[0]);
           expect(shown).toEqual(server.keys.slice(start, start + 6));
           expect(new Set(ids()).size).toBe(ids().length);

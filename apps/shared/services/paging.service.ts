@@ -79,10 +79,14 @@ export function rowsOf<Row extends { id: string }>(
   pages: HeldPage<Row>[],
 ): Row[] {
   const freshIds = new Set(
-    pages.flatMap(page => (page.isOutdated ? [] : page.data.map(({ id }) => id))),
+    pages.flatMap(page =>
+      page.isOutdated ? [] : page.data.map(({ id }) => id),
+    ),
   );
   const rows = pages.flatMap(page =>
-    page.isOutdated ? page.data.filter(({ id }) => !freshIds.has(id)) : page.data,
+    page.isOutdated
+      ? page.data.filter(({ id }) => !freshIds.has(id))
+      : page.data,
   );
   return [...new Map(rows.map(row => [row.id, row])).values()];
 }

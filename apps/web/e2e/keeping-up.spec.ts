@@ -1,33 +1,16 @@
-import type { Page, WebSocketRoute } from '@playwright/test';
 import { expect, northOf, PARIS, test } from './support';
+import { flakySocket } from './support/bad-link';
 import { button, openTab, say, shown, storedText } from './support/controls';
 import { card, expectCards } from './support/discover';
-
-/** Cuts the window's socket alone, so that the device goes on thinking that it is online. */
-function flakySocket() {
-  let isCut = false;
-  let link: WebSocketRoute | undefined;
-  return {
-    prepare: (page: Page) =>
-      page.routeWebSocket(/socket\.io/, route => {
-        if (isCut) return route.close();
-        link = route;
-        route.connectToServer();
-      }),
-    cut: () => {
-      isCut = true;
-      return link?.close();
-    },
-    mend: () => (isCut = false),
-  };
-}
 
 test('a screen catches up when it is shown again and when the socket is back, and a failed refresh offers a retry', async ({
   api,
   openWindow,
 }) => {
   const [marie, sam, lea] = await Promise.all(
-    ['Marie', 'Sam', 'Léa'].map(name => api.createAccount(name, { home: PARIS })),
+    ['Marie', 'Sam', 'Léa'].map(name =>
+      api.createAccount(name, { home: PARIS }),
+    ),
   );
   const chair = await api.postItem(marie);
   await api.postItem(marie, { title: 'Lamp' });
@@ -77,7 +60,9 @@ test('Back returns to the same place in a long list, and refreshes only what is 
         });
     }),
   );
-  const page = await openWindow(await api.createAccount('Sam', { home: PARIS }));
+  const page = await openWindow(
+    await api.createAccount('Sam', { home: PARIS }),
+  );
   const feed = page.getByTestId('feed');
   await card(page, '(Box|Oak)').first().hover();
   let pages = 1;
@@ -90,7 +75,10 @@ test('Back returns to the same place in a long list, and refreshes only what is 
   const places = () =>
     feed.getByRole('button').evaluateAll(cards =>
       cards
-        .map(each => ({ text: each.textContent?.slice(0, 8), top: each.getBoundingClientRect().top }))
+        .map(each => ({
+          text: each.textContent?.slice(0, 8),
+          top: each.getBoundingClientRect().top,
+        }))
         .filter(({ top }) => top > 200 && top < 700)
         .map(({ text, top }) => `${Math.round(top)} ${text}`)
         .sort(),

@@ -1,4 +1,4 @@
-import type { Locator, Page, Route } from '@playwright/test';
+import type { Locator, Page, Route, WebSocketRoute } from '@playwright/test';
 
 /** Handles the window's next call with this method and address, and no other. */
 async function onNextCall(
@@ -45,6 +45,27 @@ export async function delayAnswer(page: Page, method: string, url: string) {
     await ((await decision) ? route.fulfill({ response }) : route.abort());
   });
   return { served, release: () => decide(true), drop: () => decide(false) };
+}
+
+/** Cuts a window's socket alone, so that the device goes on thinking that it is online. */
+export function flakySocket() {
+  let link: WebSocketRoute | undefined;
+  let mended: Promise<void> | undefined;
+  let onMended: () => void;
+  return {
+    /** For `openWindow`. */
+    prepare: (page: Page) =>
+      page.routeWebSocket(/socket\.io/, async route => {
+        await mended;
+        link = route;
+        route.connectToServer();
+      }),
+    cut: () => {
+      mended = new Promise(resolve => (onMended = resolve));
+      return link?.close();
+    },
+    mend: () => onMended(),
+  };
 }
 
 /** Two taps on one spot. The second lands on whatever the first has put there. */
