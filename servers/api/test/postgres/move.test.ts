@@ -42,6 +42,7 @@ async function live(server: TestServer) {
   await dataOf((await seeker.connect()).send(chat, "C'est libre ? \\ مرحبا"));
   await dataOf(giver.post('/blocks', { userId: blocked.id }));
   await report(blocked, 'item', item.id);
+  await dataOf((await server.signUp()).delete('/me'));
   await server.guest.post('/auth/signin', {
     email: blocked.email,
     password: `not ${PASSWORD}`,
