@@ -2,6 +2,8 @@ export const LIMITS = {
   openItemsPerUser: 20,
   messagesPerMinute: 30,
   reportsToHide: 3,
+  reportsPerDay: 10,
+  linesAroundReport: 3,
   photosPerItem: { min: 1, max: 6 },
   photoLongSidePx: 1600,
   photoBytes: 2 * 1024 * 1024,

@@ -10,6 +10,11 @@ export const REPORT_REASONS = [
 
 export type ReportReason = (typeof REPORT_REASONS)[number];
 
+/** What can hide an item. */
+export const HIDING_CAUSES = ['reports', 'moderator', 'suspension'] as const;
+
+export type HidingCause = (typeof HIDING_CAUSES)[number];
+
 /** The same in every language. */
 export const DELETION_WORD = 'DELETE';
 

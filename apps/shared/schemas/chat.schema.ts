@@ -76,6 +76,8 @@ export interface EventsFromServer {
   push: (push: Push) => void;
   /** What the user may see or do has changed (a block, a suspension, a chat partner's deletion): fetch everything again. */
   accessChanged: () => void;
+  /** To moderators, when a report is filed, amended or decided, or a decision is undone. */
+  reportsChanged: () => void;
   /** Just before the sockets close, so that open apps wipe the account. */
   accountDeleted: () => void;
 }

@@ -7,5 +7,6 @@ export * from './feed.schema';
 export * from './impact.schema';
 export * from './item.schema';
 export * from './map.schema';
+export * from './moderation.schema';
 export * from './safety.schema';
 export * from './user.schema';

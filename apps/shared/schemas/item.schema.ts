@@ -1,5 +1,10 @@
 import { Type, type Static } from '@sinclair/typebox';
-import { CATEGORIES, ITEM_STATES } from '../rules';
+import {
+  CATEGORIES,
+  HIDING_CAUSES,
+  ITEM_STATES,
+  REPORT_REASONS,
+} from '../rules';
 import {
   Id,
   Latitude,
@@ -45,6 +50,8 @@ export const Item = Type.Object({
   photoUrls: Type.Array(Type.String()),
   givenAt: orNull(Timestamp),
   isFavourite: Type.Boolean(),
+  hiddenBy: Type.Optional(oneOf(HIDING_CAUSES)),
+  hiddenReason: Type.Optional(oneOf(REPORT_REASONS)),
   photoKeys: Type.Optional(
     Type.Array(Id, { description: 'For the owner only' }),
   ),

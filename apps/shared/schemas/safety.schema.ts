@@ -22,24 +22,6 @@ export const Report = Type.Object({
 });
 export type Report = Static<typeof Report>;
 
-export const QueuedReport = Type.Object({
-  ...Report.properties,
-  preview: Type.Object(
-    {
-      author: Person,
-      text: Type.String(),
-      photoUrls: Type.Array(Type.String()),
-    },
-    { description: 'The text and photos as they were when reported' },
-  ),
-});
-export type QueuedReport = Static<typeof QueuedReport>;
-
-export const Verdict = Type.Object({
-  action: oneOf(['dismiss', 'hide_item', 'suspend_user'] as const),
-});
-export type Verdict = Static<typeof Verdict>;
-
 export const BlockedPerson = Type.Object({
   ...Person.properties,
   blockedAt: Timestamp,

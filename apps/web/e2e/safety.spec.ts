@@ -144,7 +144,7 @@ test('acceptance check 10, report threshold: the third report hides the item, an
   const page = await openWindow(moderator);
   await expect(page.getByText('Nothing here yet')).toBeVisible();
   await openTab(page, 'Profile');
-  await button(page, 'Moderation').click();
+  await button(page, 'Moderation, 3 open reports').click();
   await expect(
     page.getByRole('group', { name: 'Reported item, Marie' }),
   ).toHaveText(

@@ -143,7 +143,7 @@ describe('dismissing', () => {
     expect(await stateOf(item)).toBe('hidden');
   });
 
-  test('cannot take an owner past 20 open items', async () => {
+  test('cannot take an owner past 20 open items, and nor can undoing a hide', async () => {
     const [item] = await Promise.all(
       Array.from({ length: 20 }, () => giver.postItem()),
     );
@@ -153,6 +153,160 @@ describe('dismissing', () => {
     );
     await decide(moderator, item.id, 'hide_item');
     expect((await giver.post('/items', await giver.draft())).status).toBe(200);
+
+    const unhide = () =>
+      moderator.delete(`/moderation/hidden-items/${item.id}`);
+    expect(await unhide()).toMatchObject(refused(409, 'owner_limit_reached'));
+    await suspend(server, giver);
+    expect(await unhide()).toMatchObject(refused(409, 'owner_limit_reached'));
+    expect(await giver.see(item)).toMatchObject({ hiddenBy: 'moderator' });
+  });
+});
+
+describe('a decision', () => {
+  const act = (user: TestUser, id: string, action: string) =>
+    user.post(`/moderation/reports/${id}/action`, { action });
+  const listed = async (list: string, { id }: { id: string }) =>
+    (await moderator.all(`/moderation/${list}`)).filter(row => row.id === id);
+
+  test('is made once, however many moderators try, and only moderators hear of it', async () => {
+    const rival = await signUpModerator(server);
+    const sockets = [await rival.connect(), await seeker.connect()];
+    await report(seeker, 'user', giver.id);
+    await report(seeker, 'user', giver.id);
+    const [{ id }] = await openReportsOn(moderator, giver.id);
+    const answers = await Promise.all(
+      [moderator, rival].map(user => act(user, id, 'dismiss')),
+    );
+    expect(answers.map(({ status }) => status).sort()).toEqual([204, 409]);
+    expect(await act(rival, id, 'suspend_user')).toMatchObject(
+      refused(409, 'report_decided'),
+    );
+    expect((await giver.get('/me')).data.status).toBe('active');
+    expect(await sockets[0].received('reportsChanged')).toHaveLength(2);
+    expect(await sockets[1].received('reportsChanged')).toEqual([]);
+  });
+
+  test("is never on the moderator's own content, which their count leaves out", async () => {
+    const [own, other] = [await moderator.postItem(), await giver.postItem()];
+    const count = async () =>
+      (await dataOf(moderator.get('/moderation/summary'))).openReports;
+    const before = await count();
+    for (const item of [own, other]) await report(seeker, 'item', item.id);
+    expect(await count()).toBe(before + 1);
+
+    const [{ id }] = await openReportsOn(moderator, own.id);
+    for (const action of [
+      'dismiss',
+      'dismiss_reporter',
+      'hide_item',
+      'suspend_user',
+    ])
+      expect(await act(moderator, id, action)).toMatchObject(
+        refused(400, 'not_with_yourself'),
+      );
+    await dataOf(decide(moderator, other.id, 'dismiss_reporter'));
+    await dataOf(act(await signUpModerator(server), id, 'hide_item'));
+    expect(
+      await moderator.delete(`/moderation/hidden-items/${own.id}`),
+    ).toMatchObject(refused(400, 'not_with_yourself'));
+  });
+
+  test('to hide tells the owner why, and is undone for good against the same reporters', async () => {
+    const item = await giver.postReserved(seeker);
+    const reporters = await hideByReports(server, item);
+    expect(await giver.see(item)).toMatchObject({ hiddenBy: 'reports' });
+    await dataOf(decide(moderator, item.id, 'hide_item', 'dangerous'));
+    expect(await giver.see(item)).toMatchObject({
+      hiddenBy: 'moderator',
+      hiddenReason: 'dangerous',
+    });
+    expect(await listed('hidden-items', item)).toMatchObject([
+      { title: item.title, reason: 'dangerous' },
+    ]);
+
+    for (let tries = 0; tries < 2; tries++)
+      await dataOf(moderator.delete(`/moderation/hidden-items/${item.id}`));
+    for (const reporter of reporters) await report(reporter, 'item', item.id);
+    expect(await giver.see(item)).toEqual(item);
+    expect(await listed('hidden-items', item)).toEqual([]);
+  });
+
+  test('to suspend gives the chosen reason, and is undone at once', async () => {
+    const [offered, hidden] = [await giver.postItem(), await giver.postItem()];
+    await report(seeker, 'item', hidden.id);
+    await dataOf(decide(moderator, hidden.id, 'hide_item'));
+    await report(seeker, 'user', giver.id);
+    await dataOf(decide(moderator, giver.id, 'suspend_user', 'spam'));
+    expect((await giver.get('/me')).data.suspensionReason).toBe('spam');
+    expect(await listed('suspended-users', giver)).toMatchObject([
+      { reason: 'spam' },
+    ]);
+    await dataOf(moderator.delete(`/moderation/hidden-items/${hidden.id}`));
+    for (const item of [offered, hidden])
+      expect(await giver.see(item)).toMatchObject({ hiddenBy: 'suspension' });
+
+    const socket = await giver.connect();
+    for (let tries = 0; tries < 2; tries++)
+      await dataOf(moderator.delete(`/moderation/suspended-users/${giver.id}`));
+    expect(await socket.received('accessChanged')).toHaveLength(1);
+    for (const item of [offered, hidden])
+      expect(await seeker.discovers(item)).toBe(true);
+    expect(await listed('suspended-users', giver)).toEqual([]);
+  });
+});
+
+describe('the queue', () => {
+  test("shows the target's present state and the reporter's record, without instructions or a name", async () => {
+    const item = await giver.postReserved(moderator, {
+      title: 'Knife',
+      pickupInstructions: 'Blue door',
+    });
+    await report(seeker, 'user', giver.id);
+    await dataOf(decide(moderator, giver.id, 'dismiss'));
+    await report(seeker, 'item', item.id);
+    expect((await openReportsOn(moderator, item.id))[0].present).toEqual({
+      authorStatus: 'active',
+      itemState: 'reserved',
+    });
+
+    await dataOf(giver.patch(`/items/${item.id}`, { title: 'Spoon' }));
+    await suspend(server, giver);
+    const [queued] = await openReportsOn(moderator, item.id);
+    expect(queued.present).toEqual({
+      authorStatus: 'suspended',
+      itemState: 'hidden',
+      hiddenBy: 'suspension',
+      edited: { text: 'Spoon', photoUrls: item.photoUrls },
+    });
+    expect(queued.reporter).toEqual({
+      status: 'active',
+      accountAgeDays: 0,
+      reportCount: 2,
+      openCount: 1,
+      dismissedCount: 1,
+    });
+    expect(JSON.stringify(queued)).not.toMatch(
+      new RegExp(`Blue door|${seeker.id}`),
+    );
+  });
+
+  test('shows three lines on each side of a message, from its chat alone', async () => {
+    const chat = await seeker.askFor(await giver.postItem());
+    const otherChat = await seeker.askFor(await giver.postItem());
+    const sockets = [await seeker.connect(), await giver.connect()];
+    const ids = [];
+    for (let line = 0; line < 9; line++) {
+      ids.push((await dataOf(sockets[line % 2].send(chat, `${line}`))).id);
+      await dataOf(sockets[0].send(otherChat, 'Elsewhere'));
+    }
+    await report(giver, 'message', ids[4]);
+    const lines = (...numbers: number[]) =>
+      numbers.map(line => ({ text: `${line}`, byAuthor: line % 2 === 0 }));
+    expect((await openReportsOn(moderator, ids[4]))[0].context).toEqual({
+      before: lines(1, 2, 3),
+      after: lines(5, 6, 7),
+    });
   });
 });
 

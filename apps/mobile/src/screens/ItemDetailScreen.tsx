@@ -63,7 +63,7 @@ export function ItemDetailScreen({
       <ScrollView keyboardShouldPersistTaps="handled">
         <PhotoCarousel item={summary} photoUrls={item?.photoUrls} />
         <View style={styles.content}>
-          <ItemHeading item={summary} recipient={item?.recipient} />
+          <ItemHeading item={summary} detail={item} />
           {item && isOwn && isOpen && <ListingActions itemId={item.id} />}
           {item ? <ItemTexts item={item} /> : <QueryFallback query={query} />}
           <GiverRow giver={summary.owner} />

@@ -33,6 +33,11 @@ export const failures: Record<FailureCode, string> = {
   recipient_unknown: 'You can only reserve for someone who asked for the item.',
   request_too_large: 'That is too much to send at once.',
   rate_limited: 'Too many tries. Wait a little, then try again.',
+  report_decided: 'This report has already been decided.',
+  owner_limit_reached:
+    'Its owner already has the most open items allowed, so it can’t be restored yet.',
+  report_limit_reached:
+    'You’ve made too many reports today. Try again tomorrow.',
   upload_limit_reached:
     'You’ve added too many photos today. Try again tomorrow.',
   storage_full:

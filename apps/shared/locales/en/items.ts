@@ -1,6 +1,5 @@
 export const items = {
   gone: 'It was withdrawn or hidden, or the link is wrong.',
-  hidden: 'After a report, only its owner and moderators can see this item.',
   browse: 'See other items',
   photoOf: 'Photo {{position}} of {{total}}',
   enlargeHint: 'Opens it full screen',

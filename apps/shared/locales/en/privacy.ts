@@ -17,11 +17,11 @@ export const privacy = {
     },
     messages: {
       title: 'Your messages',
-      text: 'They are stored so that you and the other person can read them. They are not encrypted end to end. Moderators see a message only if it is reported.',
+      text: 'They are stored so that you and the other person can read them. They are not encrypted end to end. Moderators see a message only if it is reported, with the three before and the three after it.',
     },
     safety: {
       title: 'Safety',
-      text: 'A report keeps its reason, its note and a copy of what was reported, so that moderators can judge it. They don’t see who made it. Only you see the list of people you blocked. Against abuse, the server briefly counts failed sign-ins and the requests from each network address.',
+      text: 'A report keeps its reason, its note and a copy of what was reported, so that moderators can judge it. They don’t see who made it, only that account’s age, status and number of reports. Only you see the list of people you blocked. Against abuse, the server briefly counts failed sign-ins and the requests from each network address.',
     },
     device: {
       title: 'On this device',

@@ -35,6 +35,11 @@ export const failures: Record<FailureCode, string> = {
     'Solo puedes reservar para alguien que haya pedido el objeto.',
   request_too_large: 'Es demasiado para enviarlo de una vez.',
   rate_limited: 'Demasiados intentos. Espera un poco y vuelve a probar.',
+  report_decided: 'Esta denuncia ya se ha resuelto.',
+  owner_limit_reached:
+    'Su dueño ya tiene el máximo de objetos abiertos, así que aún no se puede restaurar.',
+  report_limit_reached:
+    'Has hecho demasiadas denuncias hoy. Vuelve a intentarlo mañana.',
   upload_limit_reached:
     'Has añadido demasiadas fotos hoy. Vuelve a intentarlo mañana.',
   storage_full:

@@ -2,8 +2,6 @@ import type { items as english } from '../en/items';
 
 export const items: typeof english = {
   gone: 'Lo han retirado u ocultado, o el enlace no es correcto.',
-  hidden:
-    'Tras una denuncia, solo su dueño y los moderadores pueden ver este objeto.',
   browse: 'Ver otros objetos',
   photoOf: 'Foto {{position}} de {{total}}',
   enlargeHint: 'La abre a pantalla completa',

@@ -19,11 +19,11 @@ export const privacy: typeof english = {
     },
     messages: {
       title: 'Tus mensajes',
-      text: 'Se guardan para que puedas leerlos, igual que la otra persona. No están cifrados de extremo a extremo. Los moderadores solo ven un mensaje si se denuncia.',
+      text: 'Se guardan para que puedas leerlos, igual que la otra persona. No están cifrados de extremo a extremo. Los moderadores solo ven un mensaje si se denuncia, junto con los tres anteriores y los tres siguientes.',
     },
     safety: {
       title: 'Seguridad',
-      text: 'Una denuncia guarda su motivo, su nota y una copia de lo denunciado, para que los moderadores puedan valorarla. No ven quién la hizo. Solo tú ves la lista de personas que has bloqueado. Contra los abusos, el servidor cuenta durante poco tiempo los inicios de sesión fallidos y las peticiones de cada dirección de red.',
+      text: 'Una denuncia guarda su motivo, su nota y una copia de lo denunciado, para que los moderadores puedan valorarla. No ven quién la hizo, solo la antigüedad de esa cuenta, su estado y su número de denuncias. Solo tú ves la lista de personas que has bloqueado. Contra los abusos, el servidor cuenta durante poco tiempo los inicios de sesión fallidos y las peticiones de cada dirección de red.',
     },
     device: {
       title: 'En este dispositivo',

@@ -36,6 +36,11 @@ export const failures: Record<FailureCode, string> = {
     'Vous ne pouvez réserver que pour une personne qui a demandé l’objet.',
   request_too_large: 'C’est trop volumineux pour un seul envoi.',
   rate_limited: 'Trop de tentatives. Patientez un peu, puis réessayez.',
+  report_decided: 'Ce signalement a déjà été traité.',
+  owner_limit_reached:
+    'Son propriétaire a déjà le maximum d’objets en cours\u00a0: impossible de le rétablir pour l’instant.',
+  report_limit_reached:
+    'Vous avez fait trop de signalements aujourd’hui. Réessayez demain.',
   upload_limit_reached:
     'Vous avez ajouté trop de photos aujourd’hui. Réessayez demain.',
   storage_full:

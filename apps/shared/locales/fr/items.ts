@@ -2,8 +2,6 @@ import type { items as english } from '../en/items';
 
 export const items: typeof english = {
   gone: 'Il a été retiré ou masqué, ou le lien est incorrect.',
-  hidden:
-    'Après un signalement, seuls son propriétaire et les modérateurs voient cet objet.',
   browse: 'Voir d’autres objets',
   photoOf: 'Photo {{position}} sur {{total}}',
   enlargeHint: 'L’affiche en plein écran',

@@ -19,11 +19,11 @@ export const privacy: typeof english = {
     },
     messages: {
       title: 'Vos messages',
-      text: 'Ils sont conservés pour que vous et l’autre personne puissiez les lire. Ils ne sont pas chiffrés de bout en bout. Les modérateurs ne voient un message que s’il est signalé.',
+      text: 'Ils sont conservés pour que vous et l’autre personne puissiez les lire. Ils ne sont pas chiffrés de bout en bout. Les modérateurs ne voient un message que s’il est signalé, avec les trois précédents et les trois suivants.',
     },
     safety: {
       title: 'Sécurité',
-      text: 'Un signalement garde son motif, sa note et une copie du contenu signalé, pour que les modérateurs puissent en juger. Ils n’en voient pas l’auteur. Personne d’autre ne voit la liste des personnes que vous bloquez. Contre les abus, le serveur compte un court moment les échecs de connexion et les requêtes de chaque adresse réseau.',
+      text: 'Un signalement garde son motif, sa note et une copie du contenu signalé, pour que les modérateurs puissent en juger. Ils n’en voient pas l’auteur, seulement l’ancienneté de son compte, son état et son nombre de signalements. Personne d’autre ne voit la liste des personnes que vous bloquez. Contre les abus, le serveur compte un court moment les échecs de connexion et les requêtes de chaque adresse réseau.',
     },
     device: {
       title: 'Sur cet appareil',

@@ -46,13 +46,42 @@ export const safety: typeof english = {
     notice:
       'Votre compte est suspendu\u00a0: vous ne pouvez ni publier ni discuter. Motif\u00a0: {{reason}}.',
     detail:
-      'Vous pouvez encore parcourir les objets, lire vos discussions, bloquer quelqu’un, exporter vos données et supprimer votre compte. Seuls les responsables du service peuvent lever une suspension.',
+      'Vous pouvez encore parcourir les objets, lire vos discussions, bloquer quelqu’un, exporter vos données et supprimer votre compte. Seul un modérateur peut lever une suspension.',
+  },
+  hidden: {
+    reports:
+      'Plusieurs personnes ont signalé cet objet\u00a0: il est masqué jusqu’à ce qu’un modérateur l’examine.',
+    moderator: 'Un modérateur a masqué cet objet. Motif\u00a0: {{reason}}.',
+    suspension:
+      'Cet objet est masqué tant que le compte de son propriétaire est suspendu.',
   },
   moderation: {
     restricted: 'Cet écran est réservé aux modérateurs',
     empty: 'Aucun signalement à examiner',
     refresh: 'Actualiser',
     erased: 'Effacé avec le compte de son auteur',
+    tabs: { reports: 'À examiner', hidden: 'Masqués', suspended: 'Suspendus' },
+    waiting_one: 'Modération, {{count, whole}} signalement en cours',
+    waiting_other: 'Modération, {{count, whole}} signalements en cours',
+    edited: 'Version actuelle',
+    otherSide: 'L’autre personne',
+    own: 'Ce signalement vous concerne\u00a0: un autre modérateur en décidera.',
+    reasonTold: 'Motif qui lui sera indiqué',
+    accounts: { suspended: 'Compte suspendu', deleted: 'Compte supprimé' },
+    hiddenBy: {
+      reports: 'Masqué par ces signalements jusqu’à votre décision.',
+      moderator: 'Déjà masqué par un modérateur.',
+      suspension: 'Masqué tant que son propriétaire est suspendu.',
+    },
+    reporter: {
+      new: 'Par un compte de moins d’un jour',
+      age_one: 'Par un compte créé il y a {{count, whole}} jour',
+      age_other: 'Par un compte créé il y a {{count, whole}} jours',
+      reports_one: '{{count, whole}}\u00a0signalement',
+      reports_other: '{{count, whole}}\u00a0signalements',
+      dismissed_one: '{{count, whole}}\u00a0rejeté',
+      dismissed_other: '{{count, whole}}\u00a0rejetés',
+    },
     kinds: {
       item: 'Objet signalé',
       user: 'Profil signalé',
@@ -70,7 +99,7 @@ export const safety: typeof english = {
       action: 'Masquer l’objet',
       title: 'Masquer cet objet\u00a0?',
       detail:
-        'Seuls son propriétaire et les modérateurs pourront l’ouvrir. C’est définitif.',
+        'Seuls son propriétaire et les modérateurs pourront l’ouvrir. Vous pourrez le rétablir dans l’onglet Masqués.',
       confirm: 'Masquer',
       done: 'Objet masqué',
     },
@@ -78,9 +107,35 @@ export const safety: typeof english = {
       action: 'Suspendre le compte',
       title: 'Suspendre {{name}}\u00a0?',
       detail:
-        'Ses objets seront masqués, et cette personne ne pourra plus publier ni discuter. Elle verra le motif «\u00a0{{reason}}\u00a0». Seul le responsable du serveur peut revenir en arrière.',
+        'Ses objets seront masqués, et cette personne ne pourra plus publier ni discuter. Vous pourrez réactiver son compte dans l’onglet Suspendus.',
       confirm: 'Suspendre',
       done: 'Vous avez suspendu {{name}}',
+    },
+    dismiss_reporter: {
+      action: 'Rejeter tous les signalements de ce compte',
+      title: 'Rejeter tous les signalements de ce compte\u00a0?',
+      detail:
+        'Ses signalements en cours seront clos, et les objets qui n’en comptent plus assez réapparaîtront. Ceux des autres personnes restent ouverts. C’est définitif.',
+      confirm: 'Tout rejeter',
+      done: 'Signalements rejetés',
+    },
+    unhide: {
+      empty: 'Aucun objet masqué par un modérateur',
+      action: 'Rétablir',
+      named: 'Rétablir {{name}}',
+      title: 'Rétablir «\u00a0{{name}}\u00a0»\u00a0?',
+      detail:
+        'L’objet retrouvera son état précédent, sauf si son propriétaire est suspendu ou si de nouveaux signalements attendent une décision.',
+      done: 'Objet rétabli',
+    },
+    unsuspend: {
+      empty: 'Aucun compte suspendu',
+      action: 'Réactiver',
+      named: 'Réactiver le compte de {{name}}',
+      title: 'Réactiver le compte de {{name}}\u00a0?',
+      detail:
+        'Cette personne pourra de nouveau publier et discuter, et les objets masqués par la suspension réapparaîtront. Les réservations annulées ne reviennent pas.',
+      done: 'Suspension levée',
     },
   },
 };

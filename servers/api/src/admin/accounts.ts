@@ -1,6 +1,7 @@
 import type { UserRow } from '../db/repositories/user.repository';
 import type { Store } from '../db/store';
 import { OperatorError } from '../operator-error';
+import { liftSuspension } from '../services/safety/suspension';
 import { replaceRecoveryCode } from '../services/accounts/password.service';
 import { findUserByEmail } from '../services/accounts/user-by-email';
 
@@ -27,11 +28,7 @@ export async function unsuspend(store: Store, email: string): Promise<string> {
   return store.transaction(async inner => {
     const user = await inner.users.lock(key);
     if (user.status !== 'suspended') return `${user.email} was not suspended.`;
-    await inner.users.update(key, {
-      status: 'active',
-      suspension_reason: null,
-    });
-    await inner.itemStates.unhide('owner_key', key, 'suspension');
+    await liftSuspension(inner, key);
     return `${user.email} is no longer suspended.`;
   });
 }

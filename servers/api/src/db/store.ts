@@ -8,6 +8,7 @@ import { FavouriteRepository } from './repositories/favourite.repository';
 import { ItemStateRepository } from './repositories/item-state.repository';
 import { ItemRepository } from './repositories/item.repository';
 import { MessageRepository } from './repositories/message.repository';
+import { ModerationRepository } from './repositories/moderation.repository';
 import { NearbyRepository } from './repositories/nearby.repository';
 import { PhotoRepository } from './repositories/photo.repository';
 import { ReportRepository } from './repositories/report.repository';
@@ -25,6 +26,7 @@ export class Store {
   readonly items: ItemRepository;
   readonly itemStates: ItemStateRepository;
   readonly messages: MessageRepository;
+  readonly moderation: ModerationRepository;
   readonly nearby: NearbyRepository;
   readonly photos: PhotoRepository;
   readonly reports: ReportRepository;
@@ -42,6 +44,7 @@ export class Store {
     this.items = new ItemRepository(db);
     this.itemStates = new ItemStateRepository(db);
     this.messages = new MessageRepository(db);
+    this.moderation = new ModerationRepository(db);
     this.nearby = new NearbyRepository(db);
     this.photos = new PhotoRepository(db);
     this.reports = new ReportRepository(db);

@@ -1,5 +1,6 @@
 import type {
   Category,
+  HidingCause,
   ItemState,
   Language,
   ThemeChoice,
@@ -34,6 +35,7 @@ interface Users {
   role: Generated<'user' | 'moderator'>;
   status: Generated<'active' | 'suspended' | 'deleted'>;
   suspension_reason: Report['reason'] | null;
+  suspended_at: number | null;
   /** Raised in the transaction that gives an item, and never lowered. */
   given_count: Generated<number>;
   celebrated_count: Generated<number>;
@@ -60,8 +62,6 @@ interface Devices extends Device {
   session_id: string;
   updated_at: number;
 }
-
-export type HiddenBy = 'reports' | 'moderator' | 'suspension';
 
 interface Items {
   key: Generated<number>;
@@ -90,7 +90,9 @@ interface Items {
   /** 1 for the owner's first gift, 2 for the second: their order, whatever the clock did. */
   gift_number: number | null;
   withdrawn_at: number | null;
-  hidden_by: HiddenBy | null;
+  hidden_by: HidingCause | null;
+  /** Given by the moderator who hid it. */
+  hidden_reason: Report['reason'] | null;
   updated_at: number;
 }
 

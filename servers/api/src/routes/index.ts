@@ -17,6 +17,7 @@ import { itemRoutes } from './item.routes';
 import { monitoringRoutes } from './monitoring.routes';
 import { photoRoutes } from './photo.routes';
 import { placeRoutes } from './place.routes';
+import { moderationRoutes } from './moderation.routes';
 import { safetyRoutes } from './safety.routes';
 import { itemListRoutes } from './item-list.routes';
 import { tileRoutes } from './tile.routes';
@@ -67,5 +68,6 @@ export async function addRoutes(
     itemListRoutes(guarded, services);
     conversationRoutes(guarded, services);
     safetyRoutes(guarded, services);
+    moderationRoutes(guarded, services);
   });
 }

@@ -1,22 +1,16 @@
 import {
   BlockedPerson,
-  ById,
   ByUser,
   NewReport,
   pageOf,
   PageQuery,
-  QueuedReport,
-  Verdict,
 } from '@item-sharing/shared/schemas';
 import { NO_CONTENT, noContent, type Api } from '../http/api';
 import type { Services } from '../services';
 
 const tags = ['Safety'];
 
-export function safetyRoutes(
-  api: Api,
-  { blocks, moderation, reports }: Services,
-): void {
+export function safetyRoutes(api: Api, { blocks, reports }: Services): void {
   api.get('/blocks', {
     schema: {
       tags,
@@ -52,34 +46,12 @@ export function safetyRoutes(
   api.post('/reports', {
     schema: {
       tags,
-      summary: 'Report an item, a user or a message',
+      summary:
+        'Report an item, a user or a message, or amend an open report on it',
       body: NewReport,
       response: NO_CONTENT,
     },
     handler: ({ viewer, body }, reply) =>
       noContent(reply, reports.file(viewer, body)),
-  });
-
-  api.get('/moderation/reports', {
-    schema: {
-      tags,
-      summary: 'Open reports, newest first (moderators only)',
-      querystring: PageQuery,
-      response: { 200: pageOf(QueuedReport) },
-    },
-    handler: ({ viewer, query }) => moderation.queue(viewer, query),
-  });
-
-  api.post('/moderation/reports/:id/action', {
-    schema: {
-      tags,
-      summary:
-        'Decide on a report and all others on its target (moderators only)',
-      params: ById,
-      body: Verdict,
-      response: NO_CONTENT,
-    },
-    handler: ({ viewer, params, body }, reply) =>
-      noContent(reply, moderation.decide(viewer, params.id, body)),
   });
 }

@@ -65,6 +65,12 @@ export class Announcer {
     this.audience.users(userKeys).emit('accessChanged');
   }
 
+  /** To moderators, who judge across blocks. */
+  async reportsChanged(): Promise<void> {
+    const keys = await this.store.moderation.moderatorKeys();
+    this.audience.users(keys).emit('reportsChanged');
+  }
+
   /** Closes the user's sockets too. */
   async accountDeleted(userKey: number): Promise<void> {
     this.audience.user(userKey).emit('accountDeleted');

@@ -1,6 +1,14 @@
-import type { Report } from '@item-sharing/shared/schemas';
+import type {
+  HiddenItem,
+  Report,
+  SuspendedPerson,
+} from '@item-sharing/shared/schemas';
+import type { ItemRow } from '../db/repositories/item.repository';
 import type { ReportRow } from '../db/repositories/report.repository';
+import type { UserRow } from '../db/repositories/user.repository';
 import { isoTime } from '../time';
+import { toItemSummary } from './item-summary.view';
+import { toPerson } from './user.view';
 
 export function toReport(report: ReportRow): Report {
   return {
@@ -12,4 +20,12 @@ export function toReport(report: ReportRow): Report {
     status: report.status,
     createdAt: isoTime(report.created_at),
   };
+}
+
+export function toHiddenItem(item: ItemRow): HiddenItem {
+  return { ...toItemSummary(item), reason: item.hidden_reason ?? 'other' };
+}
+
+export function toSuspendedPerson(user: UserRow): SuspendedPerson {
+  return { ...toPerson(user), reason: user.suspension_reason ?? 'other' };
 }

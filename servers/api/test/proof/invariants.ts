@@ -1,6 +1,7 @@
 import { LIMITS } from '@item-sharing/shared/rules';
 import { sql } from 'kysely';
 import type { Database } from '../../src/db/database';
+import { DAY_MS } from '../../src/time';
 
 const ITEMS = 'items JOIN users AS owner ON owner.key = owner_key';
 const HELD = `${ITEMS} JOIN users AS holder ON holder.key = recipient_key WHERE given_at IS NULL`;
@@ -34,15 +35,20 @@ const BREACHES = {
   'nobody has more open items than the limit': `
     SELECT owner_key FROM items WHERE state IN ('available', 'reserved')
     GROUP BY owner_key HAVING count(*) > ${LIMITS.openItemsPerUser}`,
-  'three new reporters hide an item': `
-    SELECT items.id FROM items JOIN reports ON target_id = items.id
-    WHERE state <> 'hidden' AND status = 'open' AND NOT EXISTS (SELECT 1 FROM reports AS earlier
-      WHERE earlier.target_id = items.id AND earlier.reporter_key = reports.reporter_key
-      AND earlier.status = 'dismissed')
-    GROUP BY items.id HAVING count(*) >= ${LIMITS.reportsToHide}`,
-  'an item that reports hid awaits a review': `
-    SELECT id FROM items WHERE hidden_by = 'reports' AND NOT EXISTS
-      (SELECT 1 FROM reports WHERE target_id = items.id AND status = 'open')`,
+  'reports hide an item when, and only when, three count': `
+    SELECT id FROM items WHERE coalesce(hidden_by, '') <> 'moderator'
+      AND (coalesce(hidden_by, '') = 'reports') <> (${LIMITS.reportsToHide} <= (
+        SELECT count(*) FROM reports JOIN users ON users.key = reporter_key
+        WHERE target_id = items.id AND reports.status = 'open' AND users.status = 'active'
+        AND NOT EXISTS (SELECT 1 FROM reports AS earlier WHERE earlier.target_id = items.id
+          AND earlier.reporter_key = reports.reporter_key AND earlier.status <> 'open')))`,
+  'a hidden item has a cause that still holds': `
+    SELECT items.id FROM ${ITEMS} WHERE (state = 'hidden') <> (hidden_by IS NOT NULL)
+      OR (coalesce(hidden_by, '') = 'moderator') <> (hidden_reason IS NOT NULL)
+      OR (hidden_by = 'suspension' AND owner.status = 'active')`,
+  'nobody files more reports in a day than the limit': `
+    SELECT reporter_key FROM reports GROUP BY reporter_key HAVING count(*) > ${LIMITS.reportsPerDay}
+      AND max(created_at) - min(created_at) < ${DAY_MS}`,
   'an unread count is at most the messages received': `
     SELECT id FROM conversations WHERE
       unread_giver > (SELECT count(*) FROM messages

@@ -61,6 +61,13 @@ const verdict =
       : [];
   };
 
+const undo =
+  (list: string): Action =>
+  async ({ moderator }) => {
+    const [entry] = await dataOf(moderator.get(`/moderation/${list}?limit=1`));
+    return entry ? moderator.delete(`/moderation/${list}/${entry.id}`) : [];
+  };
+
 /** Each with how often it is drawn. */
 const ACTIONS: Record<string, [weight: number, action: Action]> = {
   reserve: [12, step('reserve')],
@@ -145,6 +152,10 @@ const ACTIONS: Record<string, [weight: number, action: Action]> = {
   dismiss: [5, verdict('dismiss')],
   hide: [1, verdict('hide_item')],
   suspend: [2, verdict('suspend_user')],
+  dismissReporter: [2, verdict('dismiss_reporter')],
+  unhide: [2, undo('hidden-items')],
+  unsuspend: [2, undo('suspended-users')],
+  deleteReporter: [1, ({ others }) => others[0].user.delete('/me')],
   deleteAccount: [2, focus => either(focus)[0].user.delete('/me')],
 };
 const TICKETS = Object.entries(ACTIONS).flatMap(([name, [weight]]) =>

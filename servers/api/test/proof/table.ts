@@ -209,7 +209,27 @@ export const ROUTES: Record<string, Entry> = {
     }),
     statuses: { ...DONE, suspended: 403, owner: 400 },
   },
+  'GET /moderation/summary': plain(MODERATOR),
   'GET /moderation/reports': plain(MODERATOR),
+  'GET /moderation/hidden-items': {
+    async request({ moderator, reportId }, role) {
+      if (role === 'moderator')
+        await moderator.post(`/moderation/reports/${reportId}/action`, {
+          action: 'hide_item',
+        });
+      return {};
+    },
+    statuses: MODERATOR,
+  },
+  'DELETE /moderation/hidden-items/:id': {
+    request: reservedItem,
+    statuses: { ...MODERATOR, moderator: 204 },
+  },
+  'GET /moderation/suspended-users': plain(MODERATOR),
+  'DELETE /moderation/suspended-users/:id': {
+    request: ({ suspended }) => ({ params: { id: suspended.id } }),
+    statuses: { ...MODERATOR, moderator: 204 },
+  },
   'POST /moderation/reports/:id/action': {
     request: ({ reportId }) => ({
       params: { id: reportId },

@@ -37,9 +37,10 @@ export async function decide(
   moderator: TestUser,
   targetId: string,
   action: Verdict['action'],
+  reason?: Verdict['reason'],
 ) {
   const [{ id }] = await openReportsOn(moderator, targetId);
-  return moderator.post(`/moderation/reports/${id}/action`, { action });
+  return moderator.post(`/moderation/reports/${id}/action`, { action, reason });
 }
 
 export async function suspend(server: TestServer, user: TestUser) {

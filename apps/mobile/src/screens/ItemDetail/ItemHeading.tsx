@@ -11,15 +11,16 @@ import {
 import { DistanceLabel } from '@item-sharing/shared/components/distance';
 import { useAgeText } from '@item-sharing/shared/hooks';
 import { CATEGORY_ICONS, SPACE } from '@item-sharing/shared/constants';
-import type { ItemSummary, Person } from '@item-sharing/shared/schemas';
+import type { Item, ItemSummary } from '@item-sharing/shared/schemas';
 import { HandoverLine } from '../../components/handover/HandoverLine';
 
 interface Props {
   item: ItemSummary;
-  recipient?: Person | null;
+  /** Absent while it loads. */
+  detail?: Item;
 }
 
-export function ItemHeading({ item, recipient }: Props): ReactElement {
+export function ItemHeading({ item, detail }: Props): ReactElement {
   const { t } = useTranslation();
   const ageText = useAgeText();
   return (
@@ -34,10 +35,16 @@ export function ItemHeading({ item, recipient }: Props): ReactElement {
         />
         <Fact icon={faClock} text={ageText(item.createdAt)} />
       </View>
-      {item.state === 'hidden' && (
-        <AppText tone="muted">{t('items.hidden')}</AppText>
+      {detail?.hiddenBy && (
+        <AppText tone="muted">
+          {t(`safety.hidden.${detail.hiddenBy}`, {
+            reason: t(`safety.reasons.${detail.hiddenReason ?? 'other'}`),
+          })}
+        </AppText>
       )}
-      {recipient && <HandoverLine state={item.state} recipient={recipient} />}
+      {detail?.recipient && (
+        <HandoverLine state={item.state} recipient={detail.recipient} />
+      )}
     </View>
   );
 }

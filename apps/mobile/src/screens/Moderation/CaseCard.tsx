@@ -3,38 +3,35 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import {
   ActionButton,
+  AppText,
   Avatar,
   FrostedCard,
-  AppText,
+  StateTag,
 } from '@item-sharing/shared/components';
-import { useAgeText, useWording } from '@item-sharing/shared/hooks';
-import { CORNER, SPACE } from '@item-sharing/shared/constants';
-import { useAccount, usePalette } from '@item-sharing/shared/contexts';
+import { SPACE } from '@item-sharing/shared/constants';
+import { useAccount } from '@item-sharing/shared/contexts';
+import { useWording } from '@item-sharing/shared/hooks';
 import type { Verdict } from '@item-sharing/shared/schemas';
+import { Evidence } from './Evidence';
 import type { ReportCase } from './report-cases';
-import { ReportedPhotos } from './ReportedPhotos';
+import { ReportLine } from './ReportLine';
+import { isSanction, type Decision } from './VerdictDialog';
 
 interface Props {
   reportCase: ReportCase;
-  onDecide: (action: Verdict['action']) => void;
+  onDecide: (decision: Decision) => void;
 }
 
-export function CaseCard({
-  reportCase: { targetType, preview, reports },
-  onDecide,
-}: Props): ReactElement {
+export function CaseCard({ reportCase, onDecide }: Props): ReactElement {
   const { t } = useTranslation();
-  const colors = usePalette();
-  const account = useAccount();
-  const ageText = useAgeText();
-  const { author, text, photoUrls } = preview;
-  const name = useWording().nameOf(author);
+  const { targetType, preview, present, reports } = reportCase;
+  const name = useWording().nameOf(preview.author);
   const kind = t(`safety.moderation.kinds.${targetType}`);
+  const isOwn = preview.author.id === useAccount().id;
 
   const actions: Verdict['action'][] = ['dismiss'];
   if (targetType === 'item') actions.push('hide_item');
-  if (author.displayName !== '' && author.id !== account.id)
-    actions.push('suspend_user');
+  if (present.authorStatus !== 'deleted') actions.push('suspend_user');
 
   return (
     <FrostedCard
@@ -43,7 +40,7 @@ export function CaseCard({
       style={styles.card}
     >
       <View style={styles.author}>
-        <Avatar person={author} />
+        <Avatar person={preview.author} />
         <View style={styles.name}>
           <AppText size="small" tone="muted">
             {kind}
@@ -51,43 +48,46 @@ export function CaseCard({
           <AppText size="row" strong>
             {name}
           </AppText>
+          {present.authorStatus === 'suspended' && (
+            <AppText size="small" tone="error">
+              {t('safety.moderation.accounts.suspended')}
+            </AppText>
+          )}
         </View>
+        {present.itemState && <StateTag state={present.itemState} />}
       </View>
-      <View
-        style={[
-          styles.copy,
-          { backgroundColor: colors.background, borderColor: colors.divider },
-        ]}
-      >
-        <AppText selectable tone={text ? 'text' : 'muted'}>
-          {text || t('safety.moderation.erased')}
+      {present.hiddenBy && (
+        <AppText size="small" tone="muted">
+          {t(`safety.moderation.hiddenBy.${present.hiddenBy}`)}
         </AppText>
-        {photoUrls.length > 0 && <ReportedPhotos urls={photoUrls} />}
-      </View>
-      {reports.map(({ id, reason, note, createdAt }) => (
-        <View key={id}>
-          <View style={styles.reason}>
-            <AppText strong style={styles.name}>
-              {t(`safety.reasons.${reason}`)}
-            </AppText>
-            <AppText size="small" tone="muted">
-              {ageText(createdAt)}
-            </AppText>
-          </View>
-          {Boolean(note) && <AppText selectable>{note}</AppText>}
-        </View>
+      )}
+      <Evidence report={reportCase} />
+      {reports.map(report => (
+        <ReportLine
+          key={report.id}
+          report={report}
+          onDismissReporter={
+            isOwn
+              ? undefined
+              : () => onDecide({ report, action: 'dismiss_reporter' })
+          }
+        />
       ))}
-      <View style={styles.actions}>
-        {actions.map(action => (
-          <ActionButton
-            key={action}
-            kind={action === 'dismiss' ? 'outlined' : 'danger'}
-            label={t(`safety.moderation.${action}.action`)}
-            onPress={() => onDecide(action)}
-            style={styles.action}
-          />
-        ))}
-      </View>
+      {isOwn ? (
+        <AppText tone="muted">{t('safety.moderation.own')}</AppText>
+      ) : (
+        <View style={styles.actions}>
+          {actions.map(action => (
+            <ActionButton
+              key={action}
+              kind={isSanction(action) ? 'danger' : 'outlined'}
+              label={t(`safety.moderation.${action}.action`)}
+              onPress={() => onDecide({ report: reportCase, action })}
+              style={styles.action}
+            />
+          ))}
+        </View>
+      )}
     </FrostedCard>
   );
 }
@@ -96,13 +96,6 @@ const styles = StyleSheet.create({
   card: { marginHorizontal: SPACE.gutter, marginTop: SPACE.gutter },
   author: { flexDirection: 'row', alignItems: 'center', gap: SPACE.gap },
   name: { flex: 1 },
-  copy: {
-    gap: SPACE.gap,
-    padding: SPACE.gap,
-    borderWidth: 1,
-    borderRadius: CORNER.card,
-  },
-  reason: { flexDirection: 'row', alignItems: 'baseline', gap: SPACE.tight },
   actions: { flexDirection: 'row', flexWrap: 'wrap', gap: SPACE.tight },
   action: { flexGrow: 1, maxWidth: '100%' },
 });

@@ -1,13 +1,19 @@
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { AppText } from '@item-sharing/shared/components';
-import { useVerdict } from '@item-sharing/shared/hooks/useReports';
+import { AppText, ChipChoice } from '@item-sharing/shared/components';
+import { REPORT_REASONS } from '@item-sharing/shared/rules';
 import type { QueuedReport, Verdict } from '@item-sharing/shared/schemas';
+import { decideReport } from '@item-sharing/shared/services/moderation.service';
 import { CallDialog } from '../../components/safety/CallDialog';
+import { useModerationCall } from './useModeration';
 
-export interface Decision extends Verdict {
+export interface Decision {
   report: QueuedReport;
+  action: Verdict['action'];
 }
+
+export const isSanction = (action: Verdict['action']): boolean =>
+  action === 'hide_item' || action === 'suspend_user';
 
 export function VerdictDialog({
   report,
@@ -15,24 +21,35 @@ export function VerdictDialog({
   onClose,
 }: Decision & { onClose: () => void }): ReactElement {
   const { t } = useTranslation();
-  const call = useVerdict(report.id);
-  const values = {
-    name: report.preview.author.displayName,
-    reason: t(`safety.reasons.${report.reason}`),
-  };
+  const [reason, setReason] = useState(report.reason);
+  const call = useModerationCall((session, verdict: Verdict) =>
+    decideReport(session, report.id, verdict),
+  );
+  const values = { name: report.preview.author.displayName };
   return (
     <CallDialog
       title={t(`safety.moderation.${action}.title`, values)}
       call={call}
-      input={() => action}
+      input={() => ({ action, reason })}
       action={{
         label: t(`safety.moderation.${action}.confirm`),
-        kind: action === 'dismiss' ? 'filled' : 'danger',
+        kind: isSanction(action) ? 'danger' : 'filled',
       }}
       doneText={t(`safety.moderation.${action}.done`, values)}
       onClose={onClose}
     >
       <AppText>{t(`safety.moderation.${action}.detail`, values)}</AppText>
+      {isSanction(action) && (
+        <ChipChoice
+          label={t('safety.moderation.reasonTold')}
+          choices={REPORT_REASONS.map(value => ({
+            value,
+            label: t(`safety.reasons.${value}`),
+          }))}
+          value={reason}
+          onChange={setReason}
+        />
+      )}
     </CallDialog>
   );
 }

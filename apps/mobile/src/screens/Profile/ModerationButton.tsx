@@ -2,27 +2,77 @@ import { faShieldHalved } from '@fortawesome/free-solid-svg-icons/faShieldHalved
 import { useFocusEffect, useNavigation } from '@react-navigation/native';
 import { useCallback, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { IconButton } from '@item-sharing/shared/components';
-import { useAccount } from '@item-sharing/shared/contexts';
-import { useAccountQuery } from '@item-sharing/shared/hooks';
+import { StyleSheet, View } from 'react-native';
+import { AppText, IconButton } from '@item-sharing/shared/components';
+import { QUERY_ROOT, SPACE, TEXT_SCALE } from '@item-sharing/shared/constants';
+import {
+  useAccount,
+  usePalette,
+  useSession,
+} from '@item-sharing/shared/contexts';
+import { useAccountQuery, useScreenQuery } from '@item-sharing/shared/hooks';
 import { mayModerate } from '@item-sharing/shared/rules';
+import { fetchQueueSummary } from '@item-sharing/shared/services/moderation.service';
 
 /** For moderators only. It looks for a change of role each time that Profile comes into view. */
 export function ModerationButton(): ReactElement | null {
-  const { t } = useTranslation();
-  const navigation = useNavigation();
   const account = useAccount();
   const { refetch } = useAccountQuery();
   useFocusEffect(
     useCallback(() => void refetch({ cancelRefetch: false }), [refetch]),
   );
+  return mayModerate(account) ? <CountedButton /> : null;
+}
 
-  if (!mayModerate(account)) return null;
+function CountedButton(): ReactElement {
+  const { t } = useTranslation();
+  const navigation = useNavigation();
+  const colors = usePalette();
+  const session = useSession();
+  const { data } = useScreenQuery({
+    queryKey: [QUERY_ROOT.reports, 'summary'],
+    queryFn: () => fetchQueueSummary(session),
+  });
+  const count = data?.openReports ?? 0;
   return (
-    <IconButton
-      icon={faShieldHalved}
-      label={t('common.screens.moderation')}
-      onPress={() => navigation.navigate('Moderation')}
-    />
+    <View>
+      <IconButton
+        icon={faShieldHalved}
+        label={
+          count > 0
+            ? t('safety.moderation.waiting', { count })
+            : t('common.screens.moderation')
+        }
+        onPress={() => navigation.navigate('Moderation')}
+      />
+      {count > 0 && (
+        <View
+          aria-hidden
+          style={[styles.count, { backgroundColor: colors.error }]}
+        >
+          <AppText
+            size="fine"
+            tone="onPrimary"
+            maxFontSizeMultiplier={TEXT_SCALE.inTabs}
+            strong
+            centred
+          >
+            {count > 99 ? '99+' : count}
+          </AppText>
+        </View>
+      )}
+    </View>
   );
 }
+
+const styles = StyleSheet.create({
+  count: {
+    position: 'absolute',
+    top: 0,
+    right: 0,
+    minWidth: 18,
+    paddingHorizontal: SPACE.hair,
+    borderRadius: 9,
+    pointerEvents: 'none',
+  },
+});

@@ -5,6 +5,7 @@ import { shareBetweenNodes } from './004_share_between_nodes';
 import { chainTokens } from './005_chain_tokens';
 import { replaceSharedOffsets } from './006_replace_shared_offsets';
 import { indexWordsInMemory } from './007_index_words_in_memory';
+import { recordSanctions } from './008_record_sanctions';
 import type { Migration } from './migration';
 
 /** Oldest first. A database's format version is how many of these it has run, so only ever append. */
@@ -16,4 +17,5 @@ export const MIGRATIONS: readonly Migration[] = [
   chainTokens,
   replaceSharedOffsets,
   indexWordsInMemory,
+  recordSanctions,
 ];

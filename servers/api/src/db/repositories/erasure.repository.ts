@@ -23,6 +23,7 @@ export class ErasureRepository {
         home_lng: null,
         home_label: null,
         suspension_reason: null,
+        suspended_at: null,
         nearby_alerted_at: 0,
         erase_at: eraseAt,
       })

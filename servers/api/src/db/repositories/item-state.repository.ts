@@ -1,8 +1,10 @@
 import {
   OPEN_STATES,
   OWNER_TRANSITIONS,
+  type HidingCause,
   type ItemState,
   type OwnerAction,
+  type ReportReason,
 } from '@item-sharing/shared/rules';
 import {
   expressionBuilder,
@@ -12,7 +14,7 @@ import {
   type UpdateObject,
 } from 'kysely';
 import type { Queries } from '../database';
-import type { HiddenBy, Row, Tables } from '../tables';
+import type { Row, Tables } from '../tables';
 
 type Status = Pick<Row<'items'>, 'state' | 'recipient_key'>;
 
@@ -33,6 +35,9 @@ const STATE_BEFORE_HIDING = sql<ItemState>`case
   when withdrawn_at is not null then 'withdrawn'
   when recipient_key is not null then 'reserved'
   else 'available' end`;
+
+const IS_SUSPENDED_OFFER = sql<boolean>`given_at is null and withdrawn_at is null
+  and (select status from users where users.key = owner_key) = 'suspended'`;
 
 const unlessHidden = (state: ItemState): ItemUpdate => ({
   state: sql<ItemState>`case when state = 'hidden' then state else ${state} end`,
@@ -100,11 +105,18 @@ export class ItemStateRepository {
     ]);
   }
 
-  /** A moderator's decision is final: no other reason replaces it. */
-  hide(key: number, by: HiddenBy): Promise<StateChange[]> {
-    return this.change({ state: 'hidden', hidden_by: by }, [
-      item('key', '=', key),
-      item('hidden_by', 'is', null).or('hidden_by', '<>', 'moderator'),
+  hideByModerator(key: number, reason: ReportReason): Promise<StateChange[]> {
+    return this.change(
+      { state: 'hidden', hidden_by: 'moderator', hidden_reason: reason },
+      [item('key', '=', key)],
+    );
+  }
+
+  /** Outranks a suspension, so that lifting one does not show the item, but never a moderator's decision. */
+  hideForReports(id: string): Promise<StateChange[]> {
+    return this.change({ state: 'hidden', hidden_by: 'reports' }, [
+      item('id', '=', id),
+      item('hidden_by', 'is', null).or('hidden_by', '=', 'suspension'),
     ]);
   }
 
@@ -115,16 +127,22 @@ export class ItemStateRepository {
     ]);
   }
 
-  /** Returns one item, or all of an owner's, to their earlier state if they were hidden for this reason. */
+  /**
+   * Returns one item, or all of an owner's, to their earlier state if this is what hid them.
+   * A suspended owner's offer stays hidden, for the suspension.
+   */
   unhide(
-    column: 'key' | 'owner_key',
-    key: number,
-    by: HiddenBy,
+    which: { id: string } | { owner_key: number },
+    cause: HidingCause,
   ): Promise<StateChange[]> {
-    return this.change({ state: STATE_BEFORE_HIDING, hidden_by: null }, [
-      item(column, '=', key),
-      item('hidden_by', '=', by),
-    ]);
+    return this.change(
+      {
+        state: sql`case when ${IS_SUSPENDED_OFFER} then 'hidden' else ${STATE_BEFORE_HIDING} end`,
+        hidden_by: sql`case when ${IS_SUSPENDED_OFFER} then 'suspension' end`,
+        hidden_reason: null,
+      },
+      [item.and({ ...which, hidden_by: cause })],
+    );
   }
 
   private transition(

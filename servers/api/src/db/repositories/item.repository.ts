@@ -180,7 +180,7 @@ export class ItemRepository {
     }
   }
 
-  /** An item that awaits review keeps its place, since a dismissal would open it again. */
+  /** An item hidden by reports or a suspension keeps its place, since it can open again unasked. */
   countOpen(ownerKey: number): Promise<number> {
     return countRows(
       this.db
@@ -190,7 +190,7 @@ export class ItemRepository {
           row.or([
             row('state', 'in', OPEN_STATES),
             row.and([
-              row('hidden_by', '=', 'reports'),
+              row('hidden_by', '<>', 'moderator'),
               row('given_at', 'is', null),
               row('withdrawn_at', 'is', null),
             ]),

@@ -9,11 +9,12 @@ export type ReportRow = Row<'reports'>;
 type Target = Pick<ReportRow, 'target_type' | 'target_id'>;
 
 const BY_TIME = { time: 'created_at', key: 'key' };
+/** A literal, so that the partial indexes serve. */
+const OPEN = sql.lit('open' as const);
 
 export class ReportRepository {
   constructor(private readonly db: Queries) {}
 
-  /** Does nothing when the reporter already has an open report on the target. */
   async add(
     report: Insertable<Tables['reports']>,
     photoKeys: string[],
@@ -21,10 +22,9 @@ export class ReportRepository {
     const added = await this.db
       .insertInto('reports')
       .values(report)
-      .onConflict(conflict => conflict.doNothing())
       .returning('key')
-      .executeTakeFirst();
-    if (!added || photoKeys.length === 0) return;
+      .executeTakeFirstOrThrow();
+    if (photoKeys.length === 0) return;
     await this.db
       .insertInto('report_photos')
       .values(
@@ -34,6 +34,29 @@ export class ReportRepository {
         })),
       )
       .execute();
+  }
+
+  async amend(
+    key: number,
+    changes: Pick<ReportRow, 'reason' | 'note'>,
+  ): Promise<void> {
+    await this.db
+      .updateTable('reports')
+      .set(changes)
+      .where('key', '=', key)
+      .execute();
+  }
+
+  findOpen(
+    target: Target,
+    reporterKey: number,
+  ): Promise<ReportRow | undefined> {
+    return this.db
+      .selectFrom('reports')
+      .selectAll()
+      .where(row => row.and({ ...target, reporter_key: reporterKey }))
+      .where('status', '=', OPEN)
+      .executeTakeFirst();
   }
 
   find(id: string): Promise<ReportRow | undefined> {
@@ -56,10 +79,7 @@ export class ReportRepository {
 
   open(page: PageQuery): Promise<Page<ReportRow>> {
     return readPage(
-      this.db
-        .selectFrom('reports')
-        .selectAll()
-        .where('status', '=', sql.lit('open')),
+      this.db.selectFrom('reports').selectAll().where('status', '=', OPEN),
       BY_TIME,
       page,
     );
@@ -76,19 +96,73 @@ export class ReportRepository {
     );
   }
 
-  /** Open reports, leaving out reporters who had an earlier one on this target dismissed. */
-  countCredible({ target_type, target_id }: Target): Promise<number> {
+  /** The items on which an account has an open report. */
+  async itemIdsReportedBy(reporterKey: number): Promise<string[]> {
+    const rows = await this.db
+      .selectFrom('reports')
+      .select('target_id')
+      .where('reporter_key', '=', reporterKey)
+      .where(row => row.and({ target_type: 'item', status: 'open' }))
+      .execute();
+    return rows.map(row => row.target_id);
+  }
+
+  countMadeSince(reporterKey: number, time: number): Promise<number> {
+    return countRows(
+      this.db
+        .selectFrom('reports')
+        .where('reporter_key', '=', reporterKey)
+        .where('created_at', '>', time),
+    );
+  }
+
+  async countsOf(
+    reporterKey: number,
+  ): Promise<Record<ReportRow['status'], number>> {
+    const rows = await this.db
+      .selectFrom('reports')
+      .select(row => ['status', row.fn.countAll().as('count')])
+      .where('reporter_key', '=', reporterKey)
+      .groupBy('status')
+      .execute();
+    const counts = { open: 0, dismissed: 0, actioned: 0 };
+    for (const { status, count } of rows) counts[status] = Number(count);
+    return counts;
+  }
+
+  /** Those that this moderator may decide. */
+  countOpenFor(moderatorKey: number): Promise<number> {
+    return countRows(
+      this.db
+        .selectFrom('reports')
+        .where('status', '=', OPEN)
+        .where('author_key', '<>', moderatorKey),
+    );
+  }
+
+  /** Open reports by active accounts, leaving out those that a moderator has already heard on this item. */
+  countCredible(itemId: string): Promise<number> {
     const reports = this.db
       .selectFrom('reports')
-      .where(row => row.and({ target_type, target_id }));
-    const overruled = reports
-      .select('reporter_key')
-      .where('status', '=', 'dismissed');
+      .where(row => row.and({ target_type: 'item', target_id: itemId }));
+    const heard = reports.select('reporter_key').where('status', '<>', 'open');
     return countRows(
       reports
-        .where('status', '=', 'open')
-        .where('reporter_key', 'not in', overruled),
+        .innerJoin('users', 'users.key', 'reporter_key')
+        .where('reports.status', '=', OPEN)
+        .where('users.status', '=', 'active')
+        .where('reporter_key', 'not in', heard),
     );
+  }
+
+  /** Spares those on the moderator's own content. */
+  async dismissAllBy(reporterKey: number, moderatorKey: number): Promise<void> {
+    await this.db
+      .updateTable('reports')
+      .set({ status: 'dismissed' })
+      .where(row => row.and({ reporter_key: reporterKey, status: 'open' }))
+      .where('author_key', '<>', moderatorKey)
+      .execute();
   }
 
   async closeAll(

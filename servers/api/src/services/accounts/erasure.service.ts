@@ -4,6 +4,7 @@ import type { Store } from '../../db/store';
 import { DAY_MS } from '../../time';
 import type { Announcer } from '../announcer';
 import type { PhotoService } from '../photos/photo.service';
+import { recountReportsBy } from '../safety/auto-hiding';
 
 /** Two days short of the promised 30, in case the server is down when the time comes. */
 const MESSAGES_KEPT_MS = 28 * DAY_MS;
@@ -27,12 +28,13 @@ export class ErasureService {
       ];
       await store.erasure.eraseAccount(key, Date.now() + MESSAGES_KEPT_MS);
       return {
-        changes: closed,
+        changes: [...closed, ...(await recountReportsBy(store, key))],
         photoKeys: this.photos.condemn(await store.photos.removeAllOf(key)),
       };
     });
     await this.announcer.accountDeleted(key);
     await this.announcer.itemStates(changes);
+    await this.announcer.reportsChanged();
     await this.photos.removeFiles(photoKeys);
     await this.store.flushJournal();
   }

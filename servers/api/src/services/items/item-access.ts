@@ -94,6 +94,8 @@ export async function loadDetail(
     availability: item.availability,
     photoUrls: photoKeys.map(photoUrlOf),
     givenAt: item.given_at === null ? null : isoTime(item.given_at),
+    hiddenBy: item.hidden_by ?? undefined,
+    hiddenReason: item.hidden_reason ?? undefined,
     isFavourite: await store.favourites.has(viewer.key, item.key),
   };
   const isOwner = viewer.key === item.owner_key;

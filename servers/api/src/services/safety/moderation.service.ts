@@ -1,72 +1,31 @@
+import { LIMITS } from '@item-sharing/shared/rules';
 import type {
+  HiddenItem,
   Page,
   PageQuery,
   QueuedReport,
+  QueueSummary,
+  SuspendedPerson,
   Verdict,
 } from '@item-sharing/shared/schemas';
 import type { StateChange } from '../../db/repositories/item-state.repository';
-import type { ItemRow } from '../../db/repositories/item.repository';
-import { expandPage } from '../../db/repositories/paging';
-import type { ReportRow } from '../../db/repositories/report.repository';
+import { expandPage, mapPage } from '../../db/repositories/paging';
 import type { Viewer } from '../../db/repositories/viewer.repository';
 import type { Store } from '../../db/store';
 import { Refusal } from '../../refusal';
-import { photoUrlOf } from '../../views/photo.view';
-import { toReport } from '../../views/report.view';
-import { toPerson } from '../../views/user.view';
-import type { Announcer } from '../announcer';
+import { toHiddenItem, toSuspendedPerson } from '../../views/report.view';
 import { requireActive, requireSomeoneElse } from '../accounts/account-status';
+import type { Announcer } from '../announcer';
+import { recountReports } from './auto-hiding';
+import { loadQueuedReport } from './queued-report';
+import { liftSuspension } from './suspension';
+import { VERDICTS } from './verdicts';
 
-type Action = (
-  store: Store,
-  report: ReportRow,
-  item: ItemRow | undefined,
-) => Promise<StateChange[]>;
-
-const ACTIONS: Record<Verdict['action'], Action> = {
-  async dismiss(store, report, item) {
-    if (report.status !== 'open') return [];
-    await store.reports.closeAll(report, 'dismissed');
-    if (!item) return [];
-    return [
-      ...(await store.itemStates.unhide('key', item.key, 'reports')),
-      ...(item.owner_status === 'suspended'
-        ? await store.itemStates.hideForSuspension(item.owner_key)
-        : []),
-    ];
-  },
-
-  async hide_item(store, report, item) {
-    if (!item)
-      throw new Refusal(
-        'invalid_request',
-        'This report is not about an item.',
-        'action',
-      );
-    await store.reports.closeAll(report, 'actioned');
-    return store.itemStates.hide(item.key, 'moderator');
-  },
-
-  async suspend_user(store, report, item) {
-    await store.reports.closeAll(report, 'actioned');
-    // Its reports were upheld, so an item that they hid no longer awaits review.
-    const upheld =
-      item?.hidden_by === 'reports'
-        ? await store.itemStates.hide(item.key, 'moderator')
-        : [];
-    const author = await store.users.lock(report.author_key);
-    if (author.status === 'deleted') return upheld;
-    await store.users.update(author.key, {
-      status: 'suspended',
-      suspension_reason: report.reason,
-    });
-    return [
-      ...upheld,
-      ...(await store.itemStates.releaseReservations(author.key)),
-      ...(await store.itemStates.hideForSuspension(author.key)),
-    ];
-  },
-};
+interface Outcome {
+  items: StateChange[];
+  /** Whose suspension began or ended. */
+  userKey?: number;
+}
 
 export class ModerationService {
   constructor(
@@ -74,42 +33,118 @@ export class ModerationService {
     private readonly announcer: Announcer,
   ) {}
 
-  async queue(viewer: Viewer, page: PageQuery): Promise<Page<QueuedReport>> {
+  async summary(viewer: Viewer): Promise<QueueSummary> {
     requireModerator(viewer);
-    return expandPage(await this.store.reports.open(page), async report => ({
-      ...toReport(report),
-      preview: {
-        author: toPerson(await this.store.users.byKey(report.author_key)),
-        text: report.copied_text,
-        photoUrls: (await this.store.reports.photoKeysOf(report.key)).map(
-          photoUrlOf,
-        ),
-      },
-    }));
+    return { openReports: await this.store.reports.countOpenFor(viewer.key) };
   }
 
-  async decide(
+  async queue(viewer: Viewer, page: PageQuery): Promise<Page<QueuedReport>> {
+    requireModerator(viewer);
+    return expandPage(await this.store.reports.open(page), report =>
+      loadQueuedReport(this.store, report),
+    );
+  }
+
+  async hiddenItems(
+    viewer: Viewer,
+    page: PageQuery,
+  ): Promise<Page<HiddenItem>> {
+    requireModerator(viewer);
+    const { data, nextCursor } = await this.store.moderation.hiddenItems(page);
+    const keys = data.map(({ key }) => key);
+    const itemOf = await this.store.items.byKeys(keys, viewer.key);
+    return { data: keys.map(key => toHiddenItem(itemOf(key))), nextCursor };
+  }
+
+  async suspendedUsers(
+    viewer: Viewer,
+    page: PageQuery,
+  ): Promise<Page<SuspendedPerson>> {
+    requireModerator(viewer);
+    return mapPage(
+      await this.store.moderation.suspendedUsers(page),
+      toSuspendedPerson,
+    );
+  }
+
+  decide(
     viewer: Viewer,
     reportId: string,
-    { action }: Verdict,
+    { action, reason }: Verdict,
   ): Promise<void> {
-    const { changes, authorKey } = await this.store.transaction(async store => {
-      requireModerator(await store.users.lock(viewer.key));
+    return this.act(viewer, async store => {
       const report = await store.reports.find(reportId);
       if (!report) throw Refusal.notFound('report');
-      if (action === 'suspend_user')
-        requireSomeoneElse(viewer, report.author_key);
-      const item =
-        report.target_type === 'item'
-          ? await store.items.find(report.target_id, viewer.key)
-          : undefined;
+      requireSomeoneElse(viewer, report.author_key);
+      if (report.status !== 'open')
+        throw new Refusal('report_decided', 'The report is already decided.');
+      const items = await VERDICTS[action](store, {
+        moderatorKey: viewer.key,
+        report,
+        item:
+          report.target_type === 'item'
+            ? await store.items.find(report.target_id, viewer.key)
+            : undefined,
+        reason: reason ?? report.reason,
+      });
       return {
-        changes: await ACTIONS[action](store, report, item),
-        authorKey: report.author_key,
+        items,
+        userKey: action === 'suspend_user' ? report.author_key : undefined,
       };
     });
-    if (action === 'suspend_user') this.announcer.accessChanged([authorKey]);
-    await this.announcer.itemStates(changes);
+  }
+
+  unhide(viewer: Viewer, itemId: string): Promise<void> {
+    return this.act(viewer, async store => {
+      const item = await store.items.find(itemId, viewer.key);
+      if (!item) throw Refusal.notFound('item');
+      requireSomeoneElse(viewer, item.owner_key);
+      if (item.hidden_by !== 'moderator') return null;
+      await store.users.lock(item.owner_key);
+      const restored = await store.itemStates.unhide(
+        { id: item.id },
+        'moderator',
+      );
+      // Hiding it freed a place, which its owner may have filled.
+      if (
+        (await store.items.countOpen(item.owner_key)) > LIMITS.openItemsPerUser
+      )
+        throw new Refusal(
+          'owner_limit_reached',
+          `Its owner already has ${LIMITS.openItemsPerUser} open items.`,
+        );
+      return {
+        items: [...restored, ...(await recountReports(store, [item.id]))],
+      };
+    });
+  }
+
+  unsuspend(viewer: Viewer, userId: string): Promise<void> {
+    return this.act(viewer, async store => {
+      const user = await store.users.find('id', userId);
+      if (!user) throw Refusal.notFound('user');
+      if (user.status !== 'suspended') return null;
+      return {
+        items: await liftSuspension(store, user.key),
+        userKey: user.key,
+      };
+    });
+  }
+
+  /** `work` returns null when all was already as asked, and then nobody is told. */
+  private async act(
+    viewer: Viewer,
+    work: (store: Store) => Promise<Outcome | null>,
+  ): Promise<void> {
+    const outcome = await this.store.transaction(async store => {
+      requireModerator(await store.users.lock(viewer.key));
+      return work(store);
+    });
+    if (!outcome) return;
+    if (outcome.userKey !== undefined)
+      this.announcer.accessChanged([outcome.userKey]);
+    await this.announcer.itemStates(outcome.items);
+    await this.announcer.reportsChanged();
   }
 }
 
