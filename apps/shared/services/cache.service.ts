@@ -17,8 +17,15 @@ import { CACHE_KEY, type KeyValueStore } from './storage.service';
 const CACHE_FORMAT = '1';
 const DAY_MS = 24 * 60 * 60 * 1000;
 const KEPT_ON_DEVICE = { queriesPerRoot: 10, pagesPerList: 3 };
-/** The map is off without a network, and the system may change a permission while the app is closed. */
-const NOT_KEPT: unknown[] = [QUERY_ROOT.map, QUERY_ROOT.pushAccess];
+/**
+ * The map is off without a network, the system may change a permission while the app is closed,
+ * and reports hold other people's messages.
+ */
+const NOT_KEPT: unknown[] = [
+  QUERY_ROOT.map,
+  QUERY_ROOT.pushAccess,
+  QUERY_ROOT.reports,
+];
 
 export function createQueryCache(): QueryClient {
   const cache = new QueryClient({

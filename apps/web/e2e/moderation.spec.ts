@@ -1,6 +1,13 @@
 import type { Item } from '@item-sharing/shared/schemas';
 import { expect, test } from './support';
-import { button, confirm, field, openTab, shown } from './support/controls';
+import {
+  button,
+  confirm,
+  field,
+  openTab,
+  shown,
+  storedText,
+} from './support/controls';
 import { giverAndSeeker } from './support/gifts';
 import {
   createModerator,
@@ -67,6 +74,7 @@ test('a moderator dismisses reports, hides an item, suspends a user, and undoes 
 
   await expect(button(page, 'Hide item')).toBeHidden();
   await expect(page.getByRole('group')).toHaveText(/Come at six.*card number/);
+  expect(await storedText(page)).not.toContain('card number');
   await inCase('card number', 'Suspend user').click();
   await expect(page.getByRole('radio', { name: 'Scam' })).toBeChecked();
   await page.getByRole('radio', { name: 'Spam' }).click();

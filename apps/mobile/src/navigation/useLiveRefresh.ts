@@ -2,6 +2,7 @@ import { useQueryClient } from '@tanstack/react-query';
 import { useRef } from 'react';
 import { QUERY_ROOT } from '@item-sharing/shared/constants';
 import { useRefreshItems, useServerEvent } from '@item-sharing/shared/hooks';
+import { fetchAfresh } from '@item-sharing/shared/services';
 
 /** What an event may have changed between the app's first calls and its first connection. */
 const CHANGED_BY_EVENTS: unknown[] = [
@@ -9,15 +10,20 @@ const CHANGED_BY_EVENTS: unknown[] = [
   QUERY_ROOT.conversations,
   QUERY_ROOT.item,
   QUERY_ROOT.account,
+  QUERY_ROOT.reports,
 ];
 
-/** Refreshes the mounted screens when an item changes, and when the socket is back: events are not replayed. */
+/** Refreshes the mounted screens when an item or a report changes, and when the socket is back: events are not replayed. */
 export function useLiveRefresh(): void {
   const cache = useQueryClient();
   const refreshItems = useRefreshItems();
   const hasConnected = useRef(false);
 
   useServerEvent('itemState', () => void refreshItems());
+  useServerEvent(
+    'reportsChanged',
+    () => void fetchAfresh(cache, { queryKey: [QUERY_ROOT.reports] }),
+  );
   useServerEvent('connect', () => {
     const isReconnection = hasConnected.current;
     hasConnected.current = true;

@@ -1,28 +1,20 @@
-import { useQueryClient } from '@tanstack/react-query';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Dialog, AppText } from '@item-sharing/shared/components';
-import { QUERY_ROOT } from '@item-sharing/shared/constants';
 import {
   useFarewell,
   useServerEvent,
   useSuspensionText,
 } from '@item-sharing/shared/hooks';
 import { useRefreshAccess } from '@item-sharing/shared/hooks/useRefreshAccess';
-import { fetchAfresh } from '@item-sharing/shared/services';
 
-/** Makes a block, a suspension, a deletion or a moderator's decision hold at once, whichever screen is open. */
+/** Makes a block, a suspension or a deletion hold at once, whichever screen is open. */
 export function AccessWatcher(): ReactElement | null {
   const refreshAccess = useRefreshAccess();
-  const cache = useQueryClient();
   const farewell = useFarewell();
   const suspension = useSuspensionText();
   useServerEvent('accessChanged', () => void refreshAccess());
   useServerEvent('accountDeleted', () => void farewell());
-  useServerEvent(
-    'reportsChanged',
-    () => void fetchAfresh(cache, { queryKey: [QUERY_ROOT.reports] }),
-  );
   return suspension ? <SuspensionDialog text={suspension} /> : null;
 }
 
