@@ -2,6 +2,9 @@
 jest.mock('@react-native-async-storage/async-storage', () =>
   require('@react-native-async-storage/async-storage/jest'),
 );
+jest.mock('@react-native-clipboard/clipboard', () =>
+  require('@react-native-clipboard/clipboard/jest/clipboard-mock'),
+);
 jest.mock('@react-native-community/netinfo', () =>
   require('@react-native-community/netinfo/jest/netinfo-mock'),
 );
@@ -30,6 +33,12 @@ jest.spyOn(console, 'info').mockImplementation();
 // These ship none: a test says what each call answers.
 jest.mock('@bam.tech/react-native-image-resizer', () => ({
   createResizedImage: jest.fn(),
+}));
+jest.mock('@dr.pogodin/react-native-fs', () => ({
+  CachesDirectoryPath: '/caches',
+  TemporaryDirectoryPath: '/tmp',
+  readDir: jest.fn(),
+  unlink: jest.fn(),
 }));
 jest.mock('@react-native-community/geolocation', () => ({
   setRNConfiguration: jest.fn(),

@@ -8,7 +8,6 @@ export * from './useChatTimes';
 export * from './useConversations';
 export * from './useDebounced';
 export * from './useDistanceWording';
-export * from './useFarewell';
 export * from './useFavourite';
 export * from './useImpact';
 export * from './useIsCutOff';

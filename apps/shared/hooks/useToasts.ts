@@ -29,6 +29,7 @@ interface Toasts {
   failure: (error: unknown, retry?: () => void) => void;
   news: (content: Pick<ToastContent, 'message' | 'detail' | 'link'>) => void;
   withdrawNews: () => void;
+  dismiss: () => void;
 }
 
 export function useToasts(): Toasts {
@@ -47,6 +48,7 @@ export function useToasts(): Toasts {
       // A failure that waits for its retry matters more.
       news: content => show(shown => (shown?.onRetry ? shown : content)),
       withdrawNews: () => show(shown => (shown?.link ? null : shown)),
+      dismiss: () => show(null),
     }),
     [show, wording],
   );

@@ -17,5 +17,7 @@ export * from './paging.service';
 export * from './photo.service';
 export * from './place.service';
 export * from './publish.service';
+export * from './recovery-code.service';
 export * from './session.service';
+export * from './sign-out.service';
 export * from './storage.service';

@@ -21,7 +21,7 @@ export function uploadPhoto(
   appendPhoto(form, 'file', photo.uri);
 
   return session.authorised(
-    accessToken =>
+    (accessToken, signal) =>
       new Promise((resolve, reject) => {
         // Unlike fetch, XMLHttpRequest reports an upload's progress.
         const request = new XMLHttpRequest();
@@ -33,6 +33,9 @@ export function uploadPhoto(
           total > 0 && onProgress?.(loaded / total);
         request.onerror = () => reject(new CallFailure('unreachable'));
         request.ontimeout = () => reject(new CallFailure('timed_out'));
+        const abort = (): void => request.abort();
+        signal.addEventListener('abort', abort);
+        request.onloadend = () => signal.removeEventListener('abort', abort);
         request.onload = () => {
           const answer = request.response as { data?: StoredPhoto } | null;
           if (answer?.data) resolve(answer.data);

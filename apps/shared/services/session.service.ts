@@ -1,5 +1,7 @@
 import type { Page, SignedIn, TokenPair } from '../schemas';
 import { CallFailure, failureCodeOf } from './call-failure';
+import { keepCodeOf } from './recovery-code.service';
+import { queueSignOut, sendSignOuts } from './sign-out.service';
 import {
   accountStore,
   CACHE_KEY,
@@ -7,24 +9,27 @@ import {
   readJson,
   wipeAccounts,
   writeJson,
-  type DeviceStore,
   type KeyValueStore,
 } from './storage.service';
-import { callServer, type CallOptions, type Method } from './transport.service';
+import {
+  callServer,
+  type CallOptions,
+  type Host,
+  type Method,
+} from './transport.service';
 
 const SESSION_KEY = 'session';
-const RECOVERY_CODE_KEY = 'recovery-code';
 
 interface SavedSession extends TokenPair {
   accountId: string;
 }
 
-export type SessionEnd = 'signed_out' | 'expired';
+export type SessionEnd = 'signed_out' | 'deleted' | 'expired';
 
-export interface SessionHost {
-  serverAddress: string;
-  device: DeviceStore;
-  onEnd: (reason: SessionEnd) => void;
+export interface SessionHost extends Host {
+  onEnd: (reason: SessionEnd, accountId: string) => void;
+  /** Removes what an account leaves outside the store, such as cached photos. */
+  removeFiles?: () => Promise<void>;
 }
 
 /** A signed-in account on this device: its tokens, its calls and its stored data. */
@@ -32,7 +37,7 @@ export class Session {
   readonly accountId: string;
   readonly store: KeyValueStore;
   private renewal: Promise<void> | null = null;
-  private isOpen = true;
+  private readonly lifetime = new AbortController();
 
   private constructor(
     private readonly host: SessionHost,
@@ -47,28 +52,16 @@ export class Session {
     return saved && new Session(host, saved);
   }
 
-  static async begin(
-    host: SessionHost,
-    { accessToken, refreshToken, user, recoveryCode }: SignedIn,
-  ): Promise<Session> {
+  static async begin(host: SessionHost, signedIn: SignedIn): Promise<Session> {
+    const { accessToken, refreshToken, user } = signedIn;
     const saved = { accessToken, refreshToken, accountId: user.id };
     // An expired session leaves its draft and unsent messages behind, for the same account only.
-    await wipeAccounts(host.device, user.id);
+    if (await wipeAccounts(host.device, user.id)) await host.removeFiles?.();
     const session = new Session(host, saved);
-    if (recoveryCode)
-      await session.store.setItem(RECOVERY_CODE_KEY, recoveryCode);
-    else await session.forgetRecoveryCode();
+    await keepCodeOf(signedIn, host.device, session.store);
     await writeJson(host.device, SESSION_KEY, saved);
+    void sendSignOuts(host);
     return session;
-  }
-
-  /** The server sends the code once, so the device holds it until the user has saved it. */
-  unsavedRecoveryCode(): Promise<string | null> {
-    return this.store.getItem(RECOVERY_CODE_KEY);
-  }
-
-  forgetRecoveryCode(): Promise<void> {
-    return this.store.removeItem(RECOVERY_CODE_KEY);
   }
 
   get accessToken(): string {
@@ -92,18 +85,22 @@ export class Session {
     return this.answerTo('GET', path, { query });
   }
 
-  /** Runs a call, and once more with a new token if the server turns the first one down. */
-  async authorised<Result>(
-    run: (accessToken: string) => Promise<Result>,
+  /**
+   * Runs a call, and once more with a new token if the server turns the first one down.
+   * When the session ends, `signal` aborts the call and the promise never settles, so that neither
+   * its result nor its failure reaches whoever holds the device next.
+   */
+  authorised<Result>(
+    run: (accessToken: string, signal: AbortSignal) => Promise<Result>,
   ): Promise<Result> {
+    const attempt = (): Promise<Result> =>
+      this.whileOpen(() => run(this.accessToken, this.lifetime.signal));
     const usedToken = this.accessToken;
-    try {
-      return await run(usedToken);
-    } catch (error) {
+    return attempt().catch(async (error: unknown) => {
       if (failureCodeOf(error) !== 'token_invalid') throw error;
-      await this.replaceToken(usedToken);
-      return run(this.accessToken);
-    }
+      await this.whileOpen(() => this.replaceToken(usedToken));
+      return attempt();
+    });
   }
 
   /** Runs one refresh however many calls wait for it. */
@@ -115,13 +112,28 @@ export class Session {
     await this.renewal;
   }
 
-  async signOut(): Promise<void> {
-    const { refreshToken } = (await this.latestSaved()) ?? this.saved;
-    // Signing out must work offline too: the device forgets the tokens either way.
-    callServer('POST', this.urlOf('/auth/signout'), {
-      body: { refreshToken },
-    }).catch(() => undefined);
-    await this.end('signed_out');
+  /** Works offline too: the server hears of it at the next contact. */
+  signOut(): Promise<void> {
+    return this.end('signed_out');
+  }
+
+  /** For when the server says that the account is deleted. */
+  forgetAccount(): Promise<void> {
+    return this.end('deleted');
+  }
+
+  private get isOpen(): boolean {
+    return !this.lifetime.signal.aborted;
+  }
+
+  private whileOpen<Result>(work: () => Promise<Result>): Promise<Result> {
+    return new Promise((resolve, reject) => {
+      if (!this.isOpen) return;
+      work().then(
+        result => this.isOpen && resolve(result),
+        (error: Error) => this.isOpen && reject(error),
+      );
+    });
   }
 
   private answerTo<Answer>(
@@ -129,8 +141,12 @@ export class Session {
     path: string,
     options: CallOptions,
   ): Promise<Answer> {
-    return this.authorised(accessToken =>
-      callServer<Answer>(method, this.urlOf(path), { ...options, accessToken }),
+    return this.authorised((accessToken, signal) =>
+      callServer<Answer>(method, this.urlOf(path), {
+        ...options,
+        accessToken,
+        signal,
+      }),
     );
   }
 
@@ -149,29 +165,40 @@ export class Session {
         this.urlOf('/auth/refresh'),
         {
           body: { refreshToken: latest.refreshToken },
+          signal: this.lifetime.signal,
         },
       );
       this.saved = { ...latest, ...data };
       if (this.isOpen)
         await writeJson(this.host.device, SESSION_KEY, this.saved);
     } catch (error) {
-      if (failureCodeOf(error) === 'refresh_refused') await this.end('expired');
+      const code = failureCodeOf(error);
+      if (code === 'refresh_refused') await this.end('expired');
+      if (code === 'account_deleted') await this.end('deleted');
       throw error;
     }
   }
 
   private async end(reason: SessionEnd): Promise<void> {
     if (!this.isOpen) return;
-    this.isOpen = false;
-    if (await this.latestSaved()) {
-      await this.host.device.removeItem(SESSION_KEY);
-      if (reason === 'signed_out') await wipeAccounts(this.host.device);
-      // The account may have been deleted elsewhere, so only what the user would miss stays.
-      else
-        await Promise.all(
-          [CACHE_KEY, LOCATION_KEY].map(key => this.store.removeItem(key)),
-        );
+    this.lifetime.abort();
+    const { device } = this.host;
+    const latest = await this.latestSaved();
+    if (latest) await device.removeItem(SESSION_KEY);
+
+    if (reason === 'expired') {
+      // The same user may sign in again, so what they would miss stays.
+      await Promise.all(
+        [CACHE_KEY, LOCATION_KEY].map(key => this.store.removeItem(key)),
+      );
+    } else {
+      // After a deletion too: the answer tells a browser to empty its cache.
+      await queueSignOut(device, (latest ?? this.saved).refreshToken);
+      const otherTab = await readJson<SavedSession>(device, SESSION_KEY);
+      await wipeAccounts(device, otherTab?.accountId);
+      await this.host.removeFiles?.();
+      void sendSignOuts(this.host);
     }
-    this.host.onEnd(reason);
+    this.host.onEnd(reason, this.accountId);
   }
 }

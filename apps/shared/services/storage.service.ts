@@ -46,14 +46,16 @@ export function accountStore(
   };
 }
 
+/** Resolves to whether there was anything to remove. */
 export async function wipeAccounts(
   device: DeviceStore,
   keptAccountId?: string,
-): Promise<void> {
+): Promise<boolean> {
   const keys = (await device.getAllKeys()).filter(
     key =>
       key.startsWith(ACCOUNT_PREFIX) &&
       !(keptAccountId && key.startsWith(prefixOf(keptAccountId))),
   );
   await Promise.all(keys.map(key => device.removeItem(key)));
+  return keys.length > 0;
 }

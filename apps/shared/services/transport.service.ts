@@ -1,11 +1,19 @@
 import { CallFailure } from './call-failure';
+import type { DeviceStore } from './storage.service';
 
 const TIME_LIMIT_MS = 15_000;
+
+/** The server to call, and the device that calls it. */
+export interface Host {
+  serverAddress: string;
+  device: DeviceStore;
+}
 
 export interface CallOptions {
   query?: Record<string, string | number | undefined>;
   body?: object;
   accessToken?: string;
+  signal?: AbortSignal;
 }
 
 export type Method = 'GET' | 'POST' | 'PUT' | 'PATCH' | 'DELETE';
@@ -22,10 +30,12 @@ function queryString(query: CallOptions['query'] = {}): string {
 export async function callServer<Answer>(
   method: Method,
   url: string,
-  { query, body, accessToken }: CallOptions,
+  { query, body, accessToken, signal }: CallOptions,
 ): Promise<Answer> {
   const controller = new AbortController();
-  const timer = setTimeout(() => controller.abort(), TIME_LIMIT_MS);
+  const abort = (): void => controller.abort();
+  const timer = setTimeout(abort, TIME_LIMIT_MS);
+  signal?.addEventListener('abort', abort);
   try {
     const response = await fetch(url + queryString(query), {
       method,
@@ -46,5 +56,6 @@ export async function callServer<Answer>(
     );
   } finally {
     clearTimeout(timer);
+    signal?.removeEventListener('abort', abort);
   }
 }

@@ -75,7 +75,7 @@ test('Welcome opens in the device’s language, and remembers another', async ({
   await expect(page.locator('html')).toHaveAttribute('lang', 'es');
 });
 
-test('a refusal shows beside its field, and a server error offers a retry', async ({
+test('a refusal shows beside its field, and a retry sends what the form holds by then', async ({
   api,
   openWindow,
 }) => {
@@ -98,11 +98,12 @@ test('a refusal shows beside its field, and a server error offers a retry', asyn
     route => route.fulfill({ status: 502, body: 'Bad gateway' }),
     { times: 1 },
   );
-  await signIn(page, marie.email, marie.password);
+  await signIn(page, marie.email, 'a mistyped password');
   await expect(
     page.getByText('Something went wrong on our side.'),
   ).toBeVisible();
   await expect(field(page, 'Email')).toHaveValue(marie.email);
+  await field(page, 'Password').fill(marie.password);
   await button(page, /Try again$/).click();
   await expect(page.getByRole('tab', { name: /^Nearby/ })).toBeVisible();
 });
@@ -153,9 +154,9 @@ test('theme and language follow the account, and sign-out leaves nothing of it b
     .getByRole('button', { name: 'Se déconnecter' })
     .click();
   await expect(button(page, 'Se connecter')).toBeVisible();
-  expect(await page.evaluate(() => Object.keys(localStorage))).toEqual([
-    'appearance',
-  ]);
+  await expect
+    .poll(() => page.evaluate(() => Object.keys(localStorage)))
+    .toEqual(['appearance']);
   await expect(page).toHaveURL(/\/app\/$/);
 });
 

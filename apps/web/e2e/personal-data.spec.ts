@@ -18,9 +18,9 @@ import { createAccount } from './support/signing-up';
 async function expectWiped(page: Page) {
   await expect(page.getByText('Your account was deleted')).toBeVisible();
   await expect(button(page, 'Sign in')).toBeVisible();
-  expect(await page.evaluate(() => Object.keys(localStorage))).toEqual([
-    'appearance',
-  ]);
+  await expect
+    .poll(() => page.evaluate(() => Object.keys(localStorage)))
+    .toEqual(['appearance']);
 }
 
 test('acceptance check 12, export and delete: the file holds the item, and the email then makes an empty account', async ({

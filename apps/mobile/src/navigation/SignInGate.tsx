@@ -1,8 +1,17 @@
 import { useEffect, useState, type ReactElement } from 'react';
 import { SessionProvider } from '@item-sharing/shared/contexts';
+import { useToasts } from '@item-sharing/shared/hooks';
 import type { Account, SignedIn } from '@item-sharing/shared/schemas';
-import { Session, type SessionHost } from '@item-sharing/shared/services';
+import {
+  forgetCode,
+  keepSendingSignOuts,
+  Session,
+  unsavedCode,
+  type SessionEnd,
+  type SessionHost,
+} from '@item-sharing/shared/services';
 import { forgetAddress } from '../platform/browser-page';
+import { removeCachedFiles } from '../platform/cached-files';
 import { DEVICE_STORE } from '../platform/device-store';
 import { SERVER_ADDRESS } from '../platform/server-address';
 import { RecoveryCodeScreen } from '../screens/RecoveryCodeScreen';
@@ -11,7 +20,7 @@ import { AccountGate } from './AccountGate';
 
 type Stage =
   | { name: 'starting' }
-  | { name: 'welcome'; expiredAccountId?: string }
+  | { name: 'welcome'; ended?: { reason: SessionEnd; accountId: string } }
   | {
       name: 'signed-in';
       session: Session;
@@ -28,59 +37,58 @@ async function stageFor(
     name: 'signed-in',
     session,
     account,
-    recoveryCode: await session.unsavedRecoveryCode(),
+    recoveryCode: await unsavedCode(session.store),
   };
 }
 
 export function SignInGate(): ReactElement | null {
   const [stage, setStage] = useState<Stage>({ name: 'starting' });
+  const toasts = useToasts();
   const [host] = useState<SessionHost>({
     serverAddress: SERVER_ADDRESS,
     device: DEVICE_STORE,
-    onEnd: reason => {
-      if (reason === 'signed_out') forgetAddress();
-      setStage(ended => ({
-        name: 'welcome',
-        expiredAccountId:
-          reason === 'expired' && ended.name === 'signed-in'
-            ? ended.session.accountId
-            : undefined,
-      }));
+    removeFiles: removeCachedFiles,
+    onEnd: (reason, accountId) => {
+      if (reason !== 'expired') forgetAddress();
+      // It may quote a message, or offer to retry a call.
+      toasts.dismiss();
+      setStage({ name: 'welcome', ended: { reason, accountId } });
     },
   });
 
   useEffect(() => {
     void Session.resume(host).then(stageFor).then(setStage);
+    return keepSendingSignOuts(host);
   }, [host]);
 
   if (stage.name === 'starting') return null;
   if (stage.name === 'welcome') {
-    const { expiredAccountId } = stage;
+    const { ended } = stage;
     const enter = async (signedIn: SignedIn): Promise<void> => {
-      // The address is still that of the screen on which the session ran out.
-      if (expiredAccountId && expiredAccountId !== signedIn.user.id)
-        forgetAddress();
+      // An earlier try's "Try again" would start a second session.
+      toasts.dismiss();
+      // After an expiry, the address is still that of the screen on which the session ran out.
+      if (ended && ended.accountId !== signedIn.user.id) forgetAddress();
       setStage(
         await stageFor(await Session.begin(host, signedIn), signedIn.user),
       );
     };
-    return (
-      <WelcomeScreen
-        sessionExpired={Boolean(expiredAccountId)}
-        onSignedIn={enter}
-      />
-    );
+    return <WelcomeScreen sessionEnd={ended?.reason} onSignedIn={enter} />;
   }
 
   const { session, account, recoveryCode } = stage;
-  const onCodeSaved = (): void => {
-    void session.forgetRecoveryCode();
+  const leaveCode = (): void => {
+    void forgetCode(session.store);
     setStage({ ...stage, recoveryCode: null });
   };
   return (
     <SessionProvider session={session} freshAccount={account}>
       {recoveryCode ? (
-        <RecoveryCodeScreen code={recoveryCode} onSaved={onCodeSaved} />
+        <RecoveryCodeScreen
+          code={recoveryCode}
+          onNewCode={code => setStage({ ...stage, recoveryCode: code })}
+          onDone={leaveCode}
+        />
       ) : (
         <AccountGate />
       )}

@@ -1,7 +1,7 @@
 import { faKey } from '@fortawesome/free-solid-svg-icons/faKey';
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Platform, StyleSheet, View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import {
   ActionButton,
   FrostedCard,
@@ -9,48 +9,82 @@ import {
   AppText,
 } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
+import { LOST_CODE } from '@item-sharing/shared/services';
+import { NewCodeDialog } from '../components/account/NewCodeDialog';
+import { SecretText } from '../components/account/SecretText';
+import { CopyButton } from '../components/CopyButton';
 import { ScrollingScreen } from '../components/ScreenFrame';
 
 interface Props {
+  /** With `LOST_CODE`, the screen offers a new one. */
   code: string;
-  onSaved: () => void;
+  onNewCode: (code: string) => void;
+  onDone: () => void;
 }
 
-export function RecoveryCodeScreen({ code, onSaved }: Props): ReactElement {
+export function RecoveryCodeScreen({
+  code,
+  onNewCode,
+  onDone,
+}: Props): ReactElement {
   const { t } = useTranslation();
+  const isLost = code === LOST_CODE;
+  const topic = isLost ? 'lostCode' : 'recoveryCode';
   return (
     <ScrollingScreen contentContainerStyle={styles.screen}>
       <View style={styles.heading}>
         <Icon icon={faKey} size={44} tone="primary" />
         <AppText size="title" centred>
-          {t('account.recoveryCode.title')}
+          {t(`account.${topic}.title`)}
         </AppText>
         <AppText tone="muted" centred>
-          {t('account.recoveryCode.body')}
+          {t(`account.${topic}.body`)}
         </AppText>
       </View>
-      <FrostedCard>
-        <AppText
-          testID="recovery-code"
-          selectable
-          size="row"
-          strong
-          centred
-          style={styles.code}
-        >
-          {code}
-        </AppText>
-      </FrostedCard>
-      <ActionButton label={t('account.recoveryCode.saved')} onPress={onSaved} />
+      {isLost ? (
+        <NewCodeOffer onNewCode={onNewCode} onDone={onDone} />
+      ) : (
+        <>
+          <FrostedCard>
+            <SecretText testID="recovery-code" text={code} />
+            <CopyButton text={code} />
+          </FrostedCard>
+          <ActionButton
+            label={t('account.recoveryCode.saved')}
+            onPress={onDone}
+          />
+        </>
+      )}
     </ScrollingScreen>
+  );
+}
+
+function NewCodeOffer({
+  onNewCode,
+  onDone,
+}: Omit<Props, 'code'>): ReactElement {
+  const { t } = useTranslation();
+  const [isAsking, setIsAsking] = useState(false);
+  return (
+    <View style={styles.offer}>
+      <ActionButton
+        label={t('account.newCode.title')}
+        onPress={() => setIsAsking(true)}
+      />
+      <ActionButton
+        kind="plain"
+        label={t('account.lostCode.later')}
+        onPress={onDone}
+      />
+      {isAsking && (
+        <NewCodeDialog onCode={onNewCode} onClose={() => setIsAsking(false)} />
+      )}
+    </View>
   );
 }
 
 const styles = StyleSheet.create({
   screen: { justifyContent: 'center' },
   heading: { alignItems: 'center', gap: SPACE.gap },
-  code: {
-    fontFamily: Platform.select({ ios: 'Menlo', default: 'monospace' }),
-    paddingVertical: SPACE.tight,
-  },
+  offer: { gap: SPACE.tight },
 });

@@ -10,6 +10,7 @@ import { AppearanceCard } from './Account/AppearanceCard';
 import { NotificationsCard } from './Account/NotificationsCard';
 import { PrivacyCard } from './Account/PrivacyCard';
 import { ProfileForm } from './Account/ProfileForm';
+import { SecurityCard } from './Account/SecurityCard';
 import { SignOutButton } from './Account/SignOutButton';
 
 export function SettingsScreen(): ReactElement {
@@ -27,6 +28,7 @@ export function SettingsScreen(): ReactElement {
           onSaved={() => toasts.success(t('account.settings.saved'))}
         />
       </FrostedCard>
+      <SecurityCard />
       <PrivacyCard />
       <View style={styles.closing}>
         <AppText size="small" tone="muted" centred>

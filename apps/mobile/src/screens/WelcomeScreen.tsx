@@ -5,6 +5,7 @@ import { ActionButton, Dialog, AppText } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
 import { useAppearance } from '@item-sharing/shared/contexts';
 import type { SignedIn } from '@item-sharing/shared/schemas';
+import type { SessionEnd } from '@item-sharing/shared/services';
 import { LanguagePicker } from '../components/LanguagePicker';
 import { ScrollingScreen } from '../components/ScreenFrame';
 import { PrivacyText } from './Privacy/PrivacyText';
@@ -12,14 +13,12 @@ import { AppMark } from './Welcome/AppMark';
 import { CredentialsCard } from './Welcome/CredentialsCard';
 
 interface Props {
-  sessionExpired: boolean;
+  /** How the session that was on screen has just ended. */
+  sessionEnd?: SessionEnd;
   onSignedIn: (signedIn: SignedIn) => Promise<void>;
 }
 
-export function WelcomeScreen({
-  sessionExpired,
-  onSignedIn,
-}: Props): ReactElement {
+export function WelcomeScreen({ sessionEnd, onSignedIn }: Props): ReactElement {
   const { t } = useTranslation();
   const { theme, choose } = useAppearance();
   const [showsPrivacy, setShowsPrivacy] = useState(false);
@@ -46,7 +45,12 @@ export function WelcomeScreen({
           <AppText size="row" tone="muted" centred>
             {t('account.pitch')}
           </AppText>
-          {sessionExpired && (
+          {sessionEnd === 'deleted' && (
+            <AppText role="alert" strong centred>
+              {t('privacy.deletion.done')}
+            </AppText>
+          )}
+          {sessionEnd === 'expired' && (
             <AppText role="alert" tone="error" centred>
               {t('failures.refresh_refused')}
             </AppText>

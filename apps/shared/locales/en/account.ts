@@ -9,13 +9,13 @@ export const account = {
   newHere: 'New here? Enter your email and choose a password.',
   create: {
     title: 'Create an account?',
-    body: 'No account uses {{email}} yet.',
+    body: 'No account uses {{email}} yet. Check the password that it would have:',
     confirm: 'Create account',
   },
   recover: {
     open: 'Forgot your password?',
     code: 'Recovery code',
-    codeHint: 'The code you were shown when you created the account.',
+    codeHint: 'The latest code that you were given.',
     newPassword: 'New password',
     submit: 'Set new password',
     leave: 'Back to sign-in',
@@ -24,6 +24,24 @@ export const account = {
     title: 'Keep your recovery code',
     body: 'If you forget your password, this code is the only way back in. We send no email, and won’t show it again.',
     saved: 'I’ve saved it',
+  },
+  lostCode: {
+    title: 'Your recovery code didn’t arrive',
+    body: 'The answer that held it never reached this device, and any earlier code may no longer work. Get a new one, in case you forget your password.',
+    later: 'Later, in Settings',
+  },
+  newCode: {
+    title: 'Get a new recovery code',
+    body: 'It replaces the one you have now.',
+    confirm: 'Get code',
+    unanswered: 'Your earlier code may no longer work, so try again.',
+  },
+  changePassword: {
+    title: 'Change password',
+    body: 'Your other devices will be signed out.',
+    current: 'Current password',
+    confirm: 'Change',
+    done: 'Password changed',
   },
   setup: {
     title: 'Set up your profile',
@@ -37,6 +55,7 @@ export const account = {
     areaMissing: 'Use your position or choose a city.',
   },
   settings: {
+    security: 'Sign-in and recovery',
     profile: 'Profile',
     saved: 'Saved',
     theme: 'Theme',

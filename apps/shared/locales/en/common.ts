@@ -11,6 +11,11 @@ export const common = {
   openSettings: 'Open settings',
   postItem: 'Post an item',
   offline: 'You’re offline. Showing what was saved.',
+  copy: {
+    action: 'Copy',
+    done: 'Copied',
+    failed: 'Select the text to copy it',
+  },
   deletedUser: 'Deleted user',
   noLongerAvailable: 'No longer available',
   atLeast_one: 'This can’t be empty.',

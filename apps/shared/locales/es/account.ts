@@ -11,13 +11,13 @@ export const account: typeof english = {
   newHere: '¿Primera vez? Escribe tu correo y elige una contraseña.',
   create: {
     title: '¿Crear una cuenta?',
-    body: 'Ninguna cuenta usa todavía {{email}}.',
+    body: 'Ninguna cuenta usa todavía {{email}}. Revisa la contraseña que has elegido:',
     confirm: 'Crear',
   },
   recover: {
     open: '¿Has olvidado la contraseña?',
     code: 'Código de recuperación',
-    codeHint: 'El código que viste al crear la cuenta.',
+    codeHint: 'El último código que recibiste.',
     newPassword: 'Nueva contraseña',
     submit: 'Cambiar la contraseña',
     leave: 'Volver al inicio de sesión',
@@ -26,6 +26,25 @@ export const account: typeof english = {
     title: 'Guarda tu código de recuperación',
     body: 'Si olvidas la contraseña, este código es la única forma de volver a entrar. No enviamos correos y no volveremos a mostrarlo.',
     saved: 'Ya lo he guardado',
+  },
+  lostCode: {
+    title: 'Tu código de recuperación no ha llegado',
+    body: 'La respuesta que lo contenía no llegó a este dispositivo, y puede que un código anterior ya no funcione. Pide uno nuevo por si olvidas la contraseña.',
+    later: 'Más tarde, en Ajustes',
+  },
+  newCode: {
+    title: 'Obtener un nuevo código de recuperación',
+    body: 'Sustituye al que tienes ahora.',
+    confirm: 'Obtener',
+    unanswered:
+      'Puede que tu código anterior ya no funcione, así que vuelve a intentarlo.',
+  },
+  changePassword: {
+    title: 'Cambiar la contraseña',
+    body: 'Se cerrará la sesión en tus otros dispositivos.',
+    current: 'Contraseña actual',
+    confirm: 'Cambiar',
+    done: 'Contraseña cambiada',
   },
   setup: {
     title: 'Crea tu perfil',
@@ -39,6 +58,7 @@ export const account: typeof english = {
     areaMissing: 'Usa tu ubicación o elige una ciudad.',
   },
   settings: {
+    security: 'Acceso y recuperación',
     profile: 'Perfil',
     saved: 'Guardado',
     theme: 'Tema',

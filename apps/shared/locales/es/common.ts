@@ -13,6 +13,11 @@ export const common: typeof english = {
   openSettings: 'Abrir ajustes',
   postItem: 'Publicar un objeto',
   offline: 'Sin conexión. Estos son los últimos datos guardados.',
+  copy: {
+    action: 'Copiar',
+    done: 'Copiado',
+    failed: 'Selecciona el texto para copiarlo',
+  },
   deletedUser: 'Usuario eliminado',
   noLongerAvailable: 'Ya no está disponible',
   atLeast_one: 'Este campo no puede quedar vacío.',

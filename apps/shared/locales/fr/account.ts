@@ -12,13 +12,13 @@ export const account: typeof english = {
     'Première visite\u00a0? Saisissez votre e-mail et choisissez un mot de passe.',
   create: {
     title: 'Créer un compte\u00a0?',
-    body: 'Aucun compte n’utilise encore {{email}}.',
+    body: 'Aucun compte n’utilise encore {{email}}. Vérifiez le mot de passe choisi\u00a0:',
     confirm: 'Créer',
   },
   recover: {
     open: 'Mot de passe oublié\u00a0?',
     code: 'Code de récupération',
-    codeHint: 'Le code affiché à la création du compte.',
+    codeHint: 'Le dernier code qui vous a été remis.',
     newPassword: 'Nouveau mot de passe',
     submit: 'Changer le mot de passe',
     leave: 'Retour à la connexion',
@@ -27,6 +27,25 @@ export const account: typeof english = {
     title: 'Gardez votre code de récupération',
     body: 'Si vous oubliez votre mot de passe, ce code est le seul moyen de retrouver votre compte. Nous n’envoyons aucun e-mail et ne l’afficherons plus.',
     saved: 'Je l’ai noté',
+  },
+  lostCode: {
+    title: 'Votre code de récupération n’est pas arrivé',
+    body: 'La réponse qui le contenait n’a pas atteint cet appareil, et un code plus ancien ne fonctionne peut-être plus. Demandez-en un nouveau, au cas où vous oublieriez votre mot de passe.',
+    later: 'Plus tard, dans les réglages',
+  },
+  newCode: {
+    title: 'Obtenir un nouveau code de récupération',
+    body: 'Il remplace votre code actuel.',
+    confirm: 'Obtenir',
+    unanswered:
+      'Votre ancien code ne fonctionne peut-être plus\u00a0: réessayez.',
+  },
+  changePassword: {
+    title: 'Changer le mot de passe',
+    body: 'Vos autres appareils seront déconnectés.',
+    current: 'Mot de passe actuel',
+    confirm: 'Changer',
+    done: 'Mot de passe modifié',
   },
   setup: {
     title: 'Créez votre profil',
@@ -40,6 +59,7 @@ export const account: typeof english = {
     areaMissing: 'Utilisez votre position ou choisissez une ville.',
   },
   settings: {
+    security: 'Connexion et récupération',
     profile: 'Profil',
     saved: 'Enregistré',
     theme: 'Thème',

@@ -13,6 +13,11 @@ export const common: typeof english = {
   openSettings: 'Ouvrir les réglages',
   postItem: 'Publier un objet',
   offline: 'Hors ligne. Voici les dernières données enregistrées.',
+  copy: {
+    action: 'Copier',
+    done: 'Copié',
+    failed: 'Sélectionnez le texte pour le copier',
+  },
   deletedUser: 'Utilisateur supprimé',
   noLongerAvailable: 'Plus disponible',
   atLeast_one: 'Ce champ ne peut pas être vide.',

@@ -1,20 +1,17 @@
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Dialog, AppText } from '@item-sharing/shared/components';
-import {
-  useFarewell,
-  useServerEvent,
-  useSuspensionText,
-} from '@item-sharing/shared/hooks';
+import { useSession } from '@item-sharing/shared/contexts';
+import { useServerEvent, useSuspensionText } from '@item-sharing/shared/hooks';
 import { useRefreshAccess } from '@item-sharing/shared/hooks/useRefreshAccess';
 
 /** Makes a block, a suspension or a deletion hold at once, whichever screen is open. */
 export function AccessWatcher(): ReactElement | null {
   const refreshAccess = useRefreshAccess();
-  const farewell = useFarewell();
+  const session = useSession();
   const suspension = useSuspensionText();
   useServerEvent('accessChanged', () => void refreshAccess());
-  useServerEvent('accountDeleted', () => void farewell());
+  useServerEvent('accountDeleted', () => void session.forgetAccount());
   return suspension ? <SuspensionDialog text={suspension} /> : null;
 }
 

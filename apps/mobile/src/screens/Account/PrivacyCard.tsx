@@ -35,7 +35,7 @@ export function PrivacyCard(): ReactElement {
           icon={faFileArrowDown}
           label={t('privacy.export.action')}
           busy={dataExport.isBusy}
-          onPress={dataExport.start}
+          onPress={() => dataExport.run()}
         />
         <LinkRow
           icon={faTrashCan}

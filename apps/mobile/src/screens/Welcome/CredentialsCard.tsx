@@ -1,18 +1,17 @@
-import { faEye } from '@fortawesome/free-solid-svg-icons/faEye';
-import { faEyeSlash } from '@fortawesome/free-solid-svg-icons/faEyeSlash';
-import { useRef, useState, type ReactElement } from 'react';
+import { useRef, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { TextInput } from 'react-native';
 import {
   ActionButton,
   Dialog,
   FrostedCard,
-  IconButton,
   TextField,
   AppText,
 } from '@item-sharing/shared/components';
 import { canonicalEmail } from '@item-sharing/shared/rules';
 import type { SignedIn } from '@item-sharing/shared/schemas';
+import { PasswordField } from '../../components/account/PasswordField';
+import { SecretText } from '../../components/account/SecretText';
 import { useCredentialsForm } from './useCredentialsForm';
 
 const VERBATIM = { autoCapitalize: 'none', autoCorrect: false } as const;
@@ -25,7 +24,6 @@ export function CredentialsCard({
   const { t } = useTranslation();
   const { mode, isBusy, setMode, field, submit } =
     useCredentialsForm(onSignedIn);
-  const [showsPassword, setShowsPassword] = useState(false);
   const passwordInput = useRef<TextInput>(null);
   const isRecovering = mode === 'recover';
 
@@ -40,28 +38,17 @@ export function CredentialsCard({
         enterKeyHint="next"
         onSubmitEditing={() => passwordInput.current?.focus()}
       />
-      <TextField
+      <PasswordField
+        key={String(isRecovering)}
         {...field('password')}
-        {...VERBATIM}
+        isNew={isRecovering}
         ref={passwordInput}
         label={t(
           isRecovering ? 'account.recover.newPassword' : 'account.password',
         )}
         hint={isRecovering ? undefined : t('account.newHere')}
-        secureTextEntry={!showsPassword}
-        autoComplete={isRecovering ? 'new-password' : 'current-password'}
         enterKeyHint={isRecovering ? 'done' : 'go'}
         onSubmitEditing={isRecovering ? undefined : submit}
-        trailing={
-          <IconButton
-            icon={showsPassword ? faEyeSlash : faEye}
-            label={t(
-              showsPassword ? 'account.hidePassword' : 'account.showPassword',
-            )}
-            tone="muted"
-            onPress={() => setShowsPassword(!showsPassword)}
-          />
-        }
       />
       {isRecovering && (
         <TextField
@@ -100,6 +87,7 @@ export function CredentialsCard({
               email: canonicalEmail(field('email').value),
             })}
           </AppText>
+          <SecretText text={field('password').value} />
         </Dialog>
       )}
     </FrostedCard>

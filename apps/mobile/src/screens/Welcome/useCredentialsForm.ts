@@ -1,5 +1,5 @@
 import { useState } from 'react';
-import { useToasts, useWording } from '@item-sharing/shared/hooks';
+import { useAction, useWording } from '@item-sharing/shared/hooks';
 import { emailProblem, passwordProblem } from '@item-sharing/shared/rules';
 import type { SignedIn } from '@item-sharing/shared/schemas';
 import {
@@ -9,6 +9,7 @@ import {
   requestSignIn,
   type FailureCode,
 } from '@item-sharing/shared/services';
+import { DEVICE_STORE } from '../../platform/device-store';
 import { SERVER_ADDRESS } from '../../platform/server-address';
 
 export type CredentialField = 'email' | 'password' | 'recoveryCode';
@@ -41,7 +42,6 @@ export function useCredentialsForm(
   onSignedIn: (signedIn: SignedIn) => Promise<void>,
 ): CredentialsForm {
   const wording = useWording();
-  const toasts = useToasts();
   const [mode, setMode] = useState<Mode>('sign-in');
   const [values, setValues] = useState({
     email: '',
@@ -49,24 +49,23 @@ export function useCredentialsForm(
     recoveryCode: '',
   });
   const [fault, setFault] = useState<unknown>(null);
-  const [isBusy, setIsBusy] = useState(false);
 
   const ask = (): Promise<SignedIn> => {
     const { email, password } = values;
     const problem = emailProblem(email) ?? passwordProblem(password);
     if (problem) throw new CallFailure(problem);
+    const host = { serverAddress: SERVER_ADDRESS, device: DEVICE_STORE };
     return mode === 'recover'
-      ? requestRecovery(SERVER_ADDRESS, values)
-      : requestSignIn(SERVER_ADDRESS, {
+      ? requestRecovery(host, values)
+      : requestSignIn(host, {
           email,
           password,
           create: mode === 'create',
         });
   };
 
-  const send = async (): Promise<void> => {
+  const { run, isBusy } = useAction(async () => {
     setFault(null);
-    setIsBusy(true);
     try {
       await onSignedIn(await ask());
     } catch (error) {
@@ -74,11 +73,9 @@ export function useCredentialsForm(
       if (mode === 'create') setMode('sign-in');
       if (mode === 'sign-in' && code === 'account_unknown') setMode('create');
       else if (FIELD_AT_FAULT[code]) setFault(error);
-      else toasts.failure(error, () => void send());
-    } finally {
-      setIsBusy(false);
+      else throw error;
     }
-  };
+  });
 
   return {
     mode,
@@ -98,8 +95,6 @@ export function useCredentialsForm(
         setValues(current => ({ ...current, [name]: text }));
       },
     }),
-    submit: () => {
-      if (!isBusy) void send();
-    },
+    submit: () => run(),
   };
 }

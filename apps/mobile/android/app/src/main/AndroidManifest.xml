@@ -1,4 +1,5 @@
-<manifest xmlns:android="http://schemas.android.com/apk/res/android">
+<manifest xmlns:android="http://schemas.android.com/apk/res/android"
+    xmlns:tools="http://schemas.android.com/tools">
 
     <uses-permission android:name="android.permission.INTERNET" />
     <!-- Asking for both lets the user choose between a precise and an approximate position. -->
@@ -6,6 +7,8 @@
     <uses-permission android:name="android.permission.ACCESS_FINE_LOCATION" />
     <uses-permission android:name="android.permission.POST_NOTIFICATIONS" />
     <!-- Photos come from the system's own camera app and picker, which need no permission. -->
+    <!-- The file system module asks for this one, but the app touches only its own folders. -->
+    <uses-permission android:name="android.permission.WRITE_EXTERNAL_STORAGE" tools:node="remove" />
 
     <!-- A typed place works as well, so stores need not hide the app from phones without GPS. -->
     <uses-feature android:name="android.hardware.location" android:required="false" />
