@@ -8,9 +8,16 @@ export default defineConfig({
           name: 'shared',
           include: ['apps/shared/**/*.test.ts'],
           testTimeout: 30_000,
+          isolate: false,
         },
       },
       'servers/api',
+      {
+        test: {
+          name: 'kills',
+          include: ['servers/api/test/proof/crash.test.ts'],
+        },
+      },
     ],
   },
 });

@@ -1,12 +1,17 @@
-// Bundles the server's command into one file, and prints its path. Tests start some hundreds of
-// servers, and this starts several times faster than the sources do through tsx.
+// Bundles one of the server's entry points into one file, and prints its path. Tests start hundreds
+// of servers, and a bundle starts several times faster than the sources do through tsx.
 import { mkdirSync, readFileSync, renameSync, writeFileSync } from 'node:fs';
-import { dirname, join } from 'node:path';
+import { basename, dirname, join } from 'node:path';
 import { pathToFileURL } from 'node:url';
 import { build } from 'esbuild';
 import { ROOT } from './lib/run.mjs';
 
-const BUNDLE = join(ROOT, '.cache/test-server.mjs');
+const [entry = ''] = process.argv.slice(2);
+const BUNDLE = join(
+  ROOT,
+  '.cache/test-server',
+  `${basename(entry, '.ts')}.mjs`,
+);
 
 /** These hold native code, or look for their own files at run time. */
 const EXTERNAL = [
@@ -41,7 +46,7 @@ const sourcePaths = {
 
 const { outputFiles } = await build({
   absWorkingDir: ROOT,
-  entryPoints: ['servers/api/src/cli.ts'],
+  entryPoints: [entry],
   bundle: true,
   platform: 'node',
   format: 'esm',

@@ -1,8 +1,9 @@
 import { join } from 'node:path';
+import { constants } from 'node:zlib';
 import react from '@vitejs/plugin-react';
 import { defineConfig } from 'vite';
+import { compression, defineAlgorithm } from 'vite-plugin-compression2';
 import { MAP_ENTRY, offline } from './plugins/offline.ts';
-import { precompress } from './plugins/precompress.ts';
 import { worklets } from './plugins/worklets.ts';
 
 const SUFFIXES = ['.tsx', '.ts', '.mjs', '.jsx', '.js'];
@@ -20,9 +21,21 @@ const moduleTypes = { '.js': 'jsx' } as const;
 const WITHOUT_EFFECTS =
   /\/apps\/shared\/(?!node_modules)|\/react-native-gesture-handler\/(?!lib\/module\/index\.js)/;
 
+// The server sends these copies, and compresses nothing per request.
+const PRECOMPRESSED = {
+  include: /\.(js|css|html)$/,
+  algorithms: [
+    defineAlgorithm('gzip'),
+    // Quality 11 takes several seconds more, for a few percent.
+    defineAlgorithm('brotli', {
+      params: { [constants.BROTLI_PARAM_QUALITY]: 9 },
+    }),
+  ],
+};
+
 export default defineConfig(({ mode }) => ({
   base: '/app/',
-  plugins: [worklets(), react(), precompress(), offline()],
+  plugins: [worklets(), react(), compression(PRECOMPRESSED), offline()],
   define: {
     __DEV__: JSON.stringify(mode === 'development'),
     global: 'globalThis',
@@ -30,6 +43,22 @@ export default defineConfig(({ mode }) => ({
   resolve: {
     alias: [{ find: /^react-native$/, replacement: 'react-native-web' }],
     extensions,
+  },
+  optimizeDeps: {
+    rolldownOptions: {
+      resolve: { extensions },
+      moduleTypes,
+      plugins: [worklets()],
+    },
+  },
+  server: {
+    // The app calls the origin that served it, so all but its own files go on to the server.
+    proxy: {
+      '^/(?!app/)': {
+        target: `http://127.0.0.1:${process.env.PORT || 4000}`,
+        ws: true,
+      },
+    },
   },
   build: {
     emptyOutDir: true,

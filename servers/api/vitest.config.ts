@@ -5,7 +5,9 @@ export default defineConfig({
   test: {
     name: 'api',
     include: ['{src,test,bench}/**/*.test.ts'],
-    exclude: ['test/postgres/**'],
+    exclude: ['test/postgres/**', 'test/proof/crash.test.ts'],
+    // Loading the server takes longer than most files' tests, so a worker does it once. This rules out `vi.mock`.
+    isolate: false,
     testTimeout: 60_000,
     hookTimeout: 60_000,
     globalSetup: ['test/support/global-setup.ts'],

@@ -11,6 +11,7 @@ export default defineConfig({
       'test/proof/full-disk.test.ts',
       'test/tiles/**',
     ],
+    isolate: false,
     testTimeout: 90_000,
     hookTimeout: 90_000,
     globalSetup: [

@@ -4,19 +4,37 @@ import { mkdtemp, rm } from 'node:fs/promises';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 
+/** Returns the path of the bundle. */
+export const bundleServer = (repositoryRoot: string, entry: string) =>
+  execFileSync(
+    process.execPath,
+    [join(repositoryRoot, 'scripts/bundle-test-server.mjs'), entry],
+    { encoding: 'utf8' },
+  );
+
 /**
  * Node's arguments for the server's command, which an operator's command may follow.
  * The first call bundles the server, and processes started after it inherit the bundle.
  */
 export function serverCommand(repositoryRoot: string) {
-  process.env.TEST_SERVER_BUNDLE ??= execFileSync(
-    process.execPath,
-    [join(repositoryRoot, 'scripts/bundle-test-server.mjs')],
-    { encoding: 'utf8' },
+  process.env.TEST_SERVER_COMMAND ??= bundleServer(
+    repositoryRoot,
+    'servers/api/src/cli.ts',
   );
   // A test's server ends before the optimising compiler has repaid its work.
-  return ['--no-opt', process.env.TEST_SERVER_BUNDLE];
+  return ['--no-opt', process.env.TEST_SERVER_COMMAND];
 }
+
+export const testEnvironment = (dataDir: string, env: NodeJS.ProcessEnv) => ({
+  ...process.env,
+  NODE_ENV: 'test',
+  HOST: '127.0.0.1',
+  PORT: '0',
+  DATA_DIR: dataDir,
+  DATABASE_URL: undefined,
+  ADDRESS_THROTTLING: 'off',
+  ...env,
+});
 
 /**
  * Starts the real server on a free port, over a throwaway data folder unless `env` names one.
@@ -36,16 +54,7 @@ export async function spawnServer(
   ];
   const child = spawn(program, words, {
     cwd: repositoryRoot,
-    env: {
-      ...process.env,
-      NODE_ENV: 'test',
-      HOST: '127.0.0.1',
-      PORT: '0',
-      DATA_DIR: dataDir,
-      DATABASE_URL: undefined,
-      ADDRESS_THROTTLING: 'off',
-      ...env,
-    },
+    env: testEnvironment(dataDir, env),
   });
   const ended = once(child, 'close').then(() =>
     rm(scratch, { recursive: true, force: true }),

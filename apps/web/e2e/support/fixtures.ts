@@ -53,27 +53,22 @@ async function watchForFaults(
   );
 }
 
-async function signedInStorage(api: Api, account: Neighbour, origin: string) {
+/** Stores a session before the app's first script. `storageState` would open two more pages to do it. */
+async function signInOnLoad(page: Page, api: Api, account: Neighbour) {
   const { accessToken, refreshToken, user } = await api.signIn(account);
-  const value = JSON.stringify({
-    accessToken,
-    refreshToken,
-    accountId: user.id,
-  });
-  return {
-    cookies: [],
-    origins: [{ origin, localStorage: [{ name: 'session', value }] }],
-  };
+  return page.addInitScript(
+    session => {
+      if (window === top) localStorage.setItem('session', session);
+    },
+    JSON.stringify({ accessToken, refreshToken, accountId: user.id }),
+  );
 }
 
 export const test = base.extend<Fixtures>({
-  server: async ({}, provide, testInfo) => {
+  server: async ({}, provide) => {
     const server = await launchServer();
     await provide(server);
     await server.stop();
-    if (testInfo.status !== testInfo.expectedStatus) {
-      await testInfo.attach('server log', { body: server.log() });
-    }
   },
 
   baseURL: ({ server }, provide) => provide(server.url),
@@ -94,16 +89,15 @@ export const test = base.extend<Fixtures>({
         const context = await browser.newContext({
           permissions: position ? ['geolocation'] : [],
           geolocation: position && asGeolocation(position),
-          storageState: account
-            ? await signedInStorage(api, account, server.url)
-            : undefined,
           ...options,
         });
         contexts.push(context);
         await watchForFaults(context, server.url, faults);
         const page = await context.newPage();
+        const signIn = account && (await signInOnLoad(page, api, account));
         await prepare?.(page);
         await page.goto(`/app/${path}`);
+        await signIn?.dispose();
         return page;
       },
     );

@@ -1,5 +1,6 @@
 import { execFileSync } from 'node:child_process';
 import { join } from 'node:path';
+import { bundleServer } from '../../../shared/test/spawn-server';
 import { launchServer, ROOT } from './server';
 
 /** Builds the app if a source has changed, unless WEB_DIR names another build. */
@@ -9,6 +10,11 @@ export default async function prepareRun() {
   });
   process.env.WEB_DIR ||= join(ROOT, 'apps/web/dist');
 
-  // Bundles the server, and the first time builds the place index, which would eat into a test's time.
+  process.env.TEST_SERVER_MODULE = bundleServer(
+    ROOT,
+    'servers/api/test/support/listen.ts',
+  );
+
+  // The first start ever builds the place index, which would eat into a test's time.
   await (await launchServer()).stop();
 }
