@@ -1,28 +1,65 @@
 // Data flows one way. App: screen, hook, service, server. Server: route, service, repository.
+// Cycles between files are oxlint's to find: see .oxlintrc.json.
 import { TESTS } from './tests.mjs';
 
+/** A file's depth tells `../hooks`, the layer, from a folder of that name inside a layer. */
+const DEPTHS = [1, 2, 3, 4];
+
+/** @typedef {{ regex: string, message: string }} Ban */
+
 /**
- * Types may cross any border, since they leave no dependency at run time.
  * @param {string} regex
  * @param {string} message
+ * @returns {Ban}
  */
-function ban(regex, message) {
-  return { regex, message, allowTypeImports: true };
-}
+const ban = (regex, message) => ({ regex, message });
 
 /**
  * A later border replaces an earlier one for the files that both match.
- * @param {string[]} files
- * @param {ReturnType<typeof ban>[]} patterns
+ * @param {string} files
+ * @param {Ban[]} patterns
  */
 function border(files, patterns) {
   return {
-    files,
+    files: [files],
     ignores: TESTS,
     rules: {
       '@typescript-eslint/no-restricted-imports': ['error', { patterns }],
     },
   };
+}
+
+/**
+ * Stops each folder or file of `root` from importing those of a later layer, even for a type.
+ * @param {string} root
+ * @param {string[][]} layers From the bottom up.
+ * @param {Ban[]} everywhere
+ * @param {Record<string, Ban[]>} [bansOf] More bans, by folder.
+ */
+function stack(root, layers, everywhere, bansOf = {}) {
+  const borders = layers.flatMap((layer, level) => {
+    const above = layers.slice(level + 1).flat();
+    return layer.flatMap(name => {
+      /** @param {string} toRoot */
+      const bans = toRoot => [
+        ...everywhere,
+        ...(bansOf[name] ?? []),
+        ...above.map(upper =>
+          ban(`^${toRoot}${upper}(/|$)`, `${name} lies below ${upper}.`),
+        ),
+      ];
+      return [
+        border(`${root}/${name}.ts`, bans('\\./')),
+        ...DEPTHS.map(depth =>
+          border(
+            `${root}/${name}/${'*/'.repeat(depth - 1)}*.{ts,tsx}`,
+            bans('\\.\\./'.repeat(depth)),
+          ),
+        ),
+      ];
+    });
+  });
+  return [border(`${root}/**/*.{ts,tsx}`, everywhere), ...borders];
 }
 
 const IN_APP = ban(
@@ -33,14 +70,11 @@ const IN_SHARED = ban(
   '@item-sharing/(mobile|web)|\\.\\./(mobile|web)/',
   'apps/shared depends on no app.',
 );
-const IN_VIEWS = ban(
-  '(^|/)services(/|$)|^socket\\.io-client$',
-  'Screens and components get their data from hooks.',
+const NO_NAVIGATORS = ban(
+  '/navigation/(?!routes$)',
+  'Navigators lie above all else. Only their route types are for everyone.',
 );
-const IN_APP_SERVICES = ban(
-  '^react$|/(components|contexts|hooks)(/|$)',
-  'Services know nothing of React.',
-);
+const NO_REACT = ban('^react$', 'Services know nothing of React.');
 
 const IN_SERVER = ban(
   '^react|/apps/|@item-sharing/(?!shared/(rules|schemas)$)',
@@ -48,57 +82,105 @@ const IN_SERVER = ban(
 );
 const NO_SQL = ban(
   '^(kysely|better-sqlite3|pg)$',
-  'SQL lives in repositories and migrations.',
+  'SQL lives in db, feed, places and tiles.',
+);
+const NO_HTTP = ban('^fastify$', 'Only the ways in know of HTTP.');
+const THROUGH_SERVICES = [
+  NO_SQL,
+  ban('/(db|feed)(/|$)', 'Routes and socket handlers call services.'),
+];
+
+const server = stack(
+  'servers/api/src',
+  [
+    ['cells', 'installation', 'operator-error', 'refusal', 'time'],
+    ['data-folder', 'derived-file', 'settings'],
+    ['places'],
+    ['db', 'tiles'],
+    ['connect-database', 'views'],
+    ['feed'],
+    ['services'],
+    ['http'],
+    ['routes', 'socket', 'sweeping'],
+    ['admin', 'app'],
+    ['main'],
+  ],
+  [IN_SERVER],
+  {
+    places: [NO_HTTP],
+    db: [NO_HTTP],
+    views: [NO_HTTP, NO_SQL],
+    feed: [NO_HTTP],
+    services: [NO_HTTP, NO_SQL],
+    http: THROUGH_SERVICES,
+    routes: THROUGH_SERVICES,
+    socket: THROUGH_SERVICES,
+  },
 );
 
-export const layerBorders = [
-  border(['apps/mobile/**/*.{ts,tsx}'], [IN_APP]),
-  border(['apps/mobile/src/{screens,components}/**/*.tsx'], [IN_APP, IN_VIEWS]),
-  border(['apps/shared/**/*.{ts,tsx}'], [IN_APP, IN_SHARED]),
-  border(['apps/shared/components/**/*.tsx'], [IN_APP, IN_SHARED, IN_VIEWS]),
-  border(
-    ['apps/shared/services/**/*.ts'],
-    [IN_APP, IN_SHARED, IN_APP_SERVICES],
-  ),
-  border(
-    ['apps/shared/rules/**/*.ts'],
-    [ban('^(?!\\./)', 'Rules import only other rules.')],
-  ),
-  border(
-    ['apps/shared/schemas/**/*.ts'],
-    [
+const shared = stack(
+  'apps/shared',
+  [
+    ['rules'],
+    ['constants', 'schemas'],
+    ['services'],
+    ['locales'],
+    ['contexts', 'hooks'],
+    ['components'],
+  ],
+  [IN_APP, IN_SHARED],
+  {
+    rules: [ban('^(?!\\./)', 'Rules import only other rules.')],
+    schemas: [
       ban(
         '^(?!\\./|\\.\\./rules|@sinclair/typebox)',
         'Schemas import only TypeBox and rules.',
       ),
     ],
-  ),
+    services: [NO_REACT],
+  },
+);
 
-  border(['servers/api/src/**/*.ts'], [IN_SERVER]),
-  border(
-    ['servers/api/src/{routes,socket}/**/*.ts'],
-    [
-      IN_SERVER,
-      NO_SQL,
-      ban('/db(/|$)', 'Routes and socket handlers call services.'),
+const mobile = stack(
+  'apps/mobile/src',
+  [['platform'], ['hooks'], ['components'], ['screens']],
+  [IN_APP],
+  {
+    platform: [NO_NAVIGATORS],
+    hooks: [NO_NAVIGATORS],
+    components: [NO_NAVIGATORS],
+    // deferred.ts is how any screen loads a part of itself late.
+    screens: [ban('/navigation/(?!(routes|deferred)$)', NO_NAVIGATORS.message)],
+  },
+);
+
+// A rule of another name, so that it adds to the borders above. Hooks are .ts files, and exempt.
+const viewsUseHooks = {
+  files: [
+    'apps/mobile/src/{screens,components}/**/*.tsx',
+    'apps/shared/components/**/*.tsx',
+  ],
+  ignores: TESTS,
+  rules: {
+    'no-restricted-imports': [
+      'error',
+      {
+        patterns: [
+          {
+            regex: '(^|/)services(/|$)|^socket\\.io-client$',
+            message: 'Screens and components get their data from hooks.',
+            allowTypeImports: true,
+          },
+        ],
+      },
     ],
-  ),
-  border(
-    ['servers/api/src/services/**/*.ts'],
-    [
-      IN_SERVER,
-      NO_SQL,
-      ban('^fastify$|/routes(/|$)', 'Services know nothing of HTTP.'),
-    ],
-  ),
-  border(
-    ['servers/api/src/db/**/*.ts'],
-    [
-      IN_SERVER,
-      ban(
-        '^fastify$|/(routes|services|socket)(/|$)',
-        'The database layer calls nothing above it.',
-      ),
-    ],
-  ),
+  },
+};
+
+export const layerBorders = [
+  border('apps/mobile/**/*.{ts,tsx}', [IN_APP]),
+  ...mobile,
+  ...shared,
+  viewsUseHooks,
+  ...server,
 ];

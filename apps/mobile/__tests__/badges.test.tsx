@@ -16,7 +16,7 @@ import {
 } from '@item-sharing/shared/contexts';
 import type { Language } from '@item-sharing/shared/rules';
 import type { Account } from '@item-sharing/shared/schemas';
-import { BadgeCelebration } from '../src/components/badges/BadgeCelebration';
+import { BadgeCelebration } from '../src/screens/Celebration/BadgeCelebration';
 
 const mockToDataURL = jest.fn();
 jest.mock('react-native-svg/lib/commonjs/fabric/NativeSvgViewModule', () => ({

@@ -15,7 +15,7 @@ import { ToastProvider } from '@item-sharing/shared/components';
 import { AppearanceProvider } from '@item-sharing/shared/contexts';
 import { LIMITS } from '@item-sharing/shared/rules';
 import { usePhotoPicker } from '../src/hooks/usePhotoPicker';
-import { PhotoViewer } from '../src/platform/photo-viewer';
+import { PhotoViewer } from '../src/components/photos/PhotoViewer';
 import { pickPhotos } from '../src/platform/photos';
 
 const resize = jest.mocked(ImageResizer.createResizedImage);

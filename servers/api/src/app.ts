@@ -14,7 +14,7 @@ import { createServices } from './services';
 import { AccessTokens } from './services/accounts/access-tokens';
 import { removeExpiredCopies, replayDeletions } from './set-aside-data';
 import type { Settings } from './settings';
-import { Audience } from './socket/audience';
+import { Audience } from './services/audience';
 import { serveChat } from './socket/chat-events';
 import { guardSockets } from './socket/socket-guard';
 import { attachSocketServer } from './socket/socket-server';

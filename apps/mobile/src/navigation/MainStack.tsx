@@ -5,7 +5,7 @@ import { useTranslation } from 'react-i18next';
 import { Platform } from 'react-native';
 import { isolated } from '@item-sharing/shared/locales/bidi';
 import { AlertListener } from '../components/alerts/AlertListener';
-import { BadgeCelebration } from '../components/badges/BadgeCelebration';
+import { BadgeCelebration } from '../screens/Celebration/BadgeCelebration';
 import { AccessWatcher } from '../components/safety/AccessWatcher';
 import { BrowserBackButton } from './BrowserBackButton';
 import {

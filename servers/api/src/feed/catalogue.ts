@@ -1,5 +1,5 @@
 import pLimit from 'p-limit';
-import { WORLD } from './cells';
+import { WORLD } from '../cells';
 import { ItemTable } from './item-table';
 import { QuadNode } from './quadtree';
 import { runInSlices, type Task } from './scheduler';

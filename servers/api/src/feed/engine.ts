@@ -1,7 +1,7 @@
 import type { Cluster, Viewport } from '@item-sharing/shared/schemas';
 import { toItemSummary } from '../views/item-summary.view';
 import type { Catalogue } from './catalogue';
-import { WORLD } from './cells';
+import { WORLD } from '../cells';
 import { ItemFilter } from './filter';
 import { clustersOf } from './map/clusters';
 import { countBySquare } from './map/counts';

@@ -1,6 +1,6 @@
 import type pg from 'pg';
 import { createPool } from '../db/postgres/pool';
-import type { ItemSummaryRow } from '../views/item-summary.view';
+import type { ItemSummaryRow } from '../db/item-summary-row';
 import {
   blockedSql,
   CARD_COLUMNS,

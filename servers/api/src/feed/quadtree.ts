@@ -1,5 +1,5 @@
 import { POSTED_WITHIN } from '@item-sharing/shared/rules';
-import { quarterHolding, quarterOf, radiusMetresOf, type Cell } from './cells';
+import { quarterHolding, quarterOf, radiusMetresOf, type Cell } from '../cells';
 import type { ItemTable } from './item-table';
 import { PointStats } from './point-stats';
 

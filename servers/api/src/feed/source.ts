@@ -1,5 +1,5 @@
 import type { Category, GeoPoint, ItemState } from '@item-sharing/shared/rules';
-import type { ItemSummaryRow } from '../views/item-summary.view';
+import type { ItemSummaryRow } from '../db/item-summary-row';
 
 /** All that the feed filters and ranks an item by. */
 export interface Listing extends GeoPoint {

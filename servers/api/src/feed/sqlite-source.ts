@@ -1,5 +1,5 @@
 import Sqlite, { type Statement } from 'better-sqlite3';
-import type { ItemSummaryRow } from '../views/item-summary.view';
+import type { ItemSummaryRow } from '../db/item-summary-row';
 import {
   blockedSql,
   CARD_COLUMNS,

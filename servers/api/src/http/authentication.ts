@@ -1,5 +1,5 @@
 import type { FastifyInstance } from 'fastify';
-import type { Viewer } from '../db/repositories/viewer.repository';
+import type { Viewer } from '../services/accounts/access-tokens';
 import {
   bearerTokenOf,
   type AccessTokens,

@@ -2,7 +2,7 @@ import type { Message, Push } from '@item-sharing/shared/schemas';
 import type { StateChange } from '../db/repositories/item-state.repository';
 import type { UserRow } from '../db/repositories/user.repository';
 import type { Store } from '../db/store';
-import type { Audience, Emitter } from '../socket/audience';
+import type { Audience, Emitter } from './audience';
 
 const TOGGLES = {
   message: 'notify_messages',

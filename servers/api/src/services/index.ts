@@ -4,7 +4,7 @@ import type { Feed } from '../feed';
 import { Store } from '../db/store';
 import type { Places } from '../places';
 import type { Settings } from '../settings';
-import type { Audience } from '../socket/audience';
+import type { Audience } from './audience';
 import type { AccessTokens } from './accounts/access-tokens';
 import { AccountService } from './accounts/account.service';
 import { Announcer } from './announcer';

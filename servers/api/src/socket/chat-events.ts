@@ -7,12 +7,12 @@ import {
 import type { Static, TSchema } from '@sinclair/typebox';
 import { Value } from '@sinclair/typebox/value';
 import type { FastifyBaseLogger } from 'fastify';
-import type { Viewer } from '../db/repositories/viewer.repository';
+import type { Viewer } from '../services/accounts/access-tokens';
 import { Refusal } from '../refusal';
 import type { Services } from '../services';
 import { bearerTokenOf } from '../services/accounts/access-tokens';
 import { AccountLimits, acknowledgementIn } from './account-limits';
-import { roomsOf } from './audience';
+import { roomsOf } from '../services/audience';
 import type { AppSocket, SocketServer } from './socket-server';
 
 export function serveChat(

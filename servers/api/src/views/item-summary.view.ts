@@ -1,26 +1,7 @@
 import type { ItemSummary } from '@item-sharing/shared/schemas';
-import type { Row } from '../db/tables';
+import type { ItemSummaryRow } from '../db/item-summary-row';
 import { isoTime } from '../time';
 import { thumbnailUrlOf } from './photo.view';
-
-/** An item joined with its owner. */
-export interface ItemSummaryRow extends Pick<
-  Row<'items'>,
-  | 'id'
-  | 'title'
-  | 'category'
-  | 'state'
-  | 'first_photo_key'
-  | 'public_lat'
-  | 'public_lng'
-  | 'area_label'
-  | 'created_at'
-> {
-  owner_id: string;
-  owner_name: string;
-  owner_avatar_key: string | null;
-  owner_given_count: number;
-}
 
 export function toItemSummary(row: ItemSummaryRow): ItemSummary {
   return {

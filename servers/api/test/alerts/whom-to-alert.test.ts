@@ -24,7 +24,7 @@ import { openSqlite } from '../../src/db/sqlite';
 import { Store } from '../../src/db/store';
 import { NearbyAlertService } from '../../src/services/alerts/nearby-alert.service';
 import { Announcer } from '../../src/services/announcer';
-import type { Audience } from '../../src/socket/audience';
+import type { Audience } from '../../src/services/audience';
 import { folderForTest, PARIS, serverForTest } from '../support';
 
 const REACH = LIMITS.radiusKm.max * 1000;

@@ -7,7 +7,7 @@ import {
   quarterOf,
   radiusMetresOf,
   WORLD,
-} from '../../src/feed/cells';
+} from '../../src/cells';
 
 const degrees = (limit: number) =>
   fc.oneof(

@@ -2,7 +2,7 @@ import { distanceMetres, pointAt } from '@item-sharing/shared/rules';
 import { sql } from 'kysely';
 import { expect, test } from 'vitest';
 import { MIGRATIONS } from '../../src/db/migrations';
-import { cellNumberAt } from '../../src/feed/cells';
+import { cellNumberAt } from '../../src/cells';
 import { PARIS as HOME } from '../support/user';
 import { emptyDatabase } from './empty-database';
 

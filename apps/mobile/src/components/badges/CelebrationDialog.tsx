@@ -25,7 +25,7 @@ import {
 import type { Gift } from '@item-sharing/shared/schemas';
 import { Figure } from './Figure';
 import { useBadgeShare } from '../../hooks/useBadgeShare';
-import type { Celebration } from './useCelebration';
+import type { Celebration } from '../../screens/Celebration/useCelebration';
 
 export function CelebrationDialog({
   step,

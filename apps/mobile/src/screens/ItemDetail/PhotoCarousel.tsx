@@ -8,7 +8,7 @@ import {
   PhotoArrows,
   PhotoCounter,
 } from '../../components/photos/PhotoOverlay';
-import { PhotoViewer } from '../../platform/photo-viewer';
+import { PhotoViewer } from '../../components/photos/PhotoViewer';
 
 const ASPECT_RATIO = 4 / 3;
 

@@ -4,7 +4,7 @@ import { StyleSheet, View } from 'react-native';
 import { Tappable, Thumbnail } from '@item-sharing/shared/components';
 import { CORNER, SPACE } from '@item-sharing/shared/constants';
 import { useSession } from '@item-sharing/shared/contexts';
-import { PhotoViewer } from '../../platform/photo-viewer';
+import { PhotoViewer } from '../../components/photos/PhotoViewer';
 
 export function ReportedPhotos({ urls }: { urls: string[] }): ReactElement {
   const { t } = useTranslation();

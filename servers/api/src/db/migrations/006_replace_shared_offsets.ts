@@ -1,5 +1,5 @@
 import { sql, type SqlBool } from 'kysely';
-import { cellNumberAt } from '../../feed/cells';
+import { cellNumberAt } from '../../cells';
 import { publicPointFor, type Placement } from '../../fuzzing';
 import type { Migration, MigrationContext } from './migration';
 

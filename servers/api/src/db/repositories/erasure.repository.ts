@@ -1,5 +1,5 @@
 import type { Queries } from '../database';
-import { cellNumberAt } from '../../feed/cells';
+import { cellNumberAt } from '../../cells';
 
 const NOWHERE = { lat: 0, lng: 0 };
 

@@ -12,7 +12,7 @@ import {
   type Updateable,
 } from 'kysely';
 import type { Placement } from '../../fuzzing';
-import type { ItemSummaryRow } from '../../views/item-summary.view';
+import type { ItemSummaryRow } from '../item-summary-row';
 import type { Queries } from '../database';
 import type { Row, Tables } from '../tables';
 import { blockBetween } from './block.repository';

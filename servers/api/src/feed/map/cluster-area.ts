@@ -1,6 +1,6 @@
 import type { GeoPoint } from '@item-sharing/shared/rules';
 import { DEEPEST_CLUSTER_ZOOM } from '@item-sharing/shared/schemas';
-import type { Cell } from '../cells';
+import type { Cell } from '../../cells';
 import { Grid, type Square } from './grid';
 
 /** A square and its eight neighbours, as steps east and north. */

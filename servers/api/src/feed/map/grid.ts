@@ -3,7 +3,7 @@ import {
   DEEPEST_CLUSTER_ZOOM,
   type Viewport,
 } from '@item-sharing/shared/schemas';
-import type { Cell } from '../cells';
+import type { Cell } from '../../cells';
 
 /** A square's width on screen at its own zoom. It is at least as high. */
 export const SQUARE_PIXELS = 64;

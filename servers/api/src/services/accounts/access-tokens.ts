@@ -5,6 +5,8 @@ import type {
 } from '../../db/repositories/viewer.repository';
 import { Refusal } from '../../refusal';
 
+export type { Viewer };
+
 /** An access token names a session and nothing else, so it holds no role or status to go stale. */
 export class AccessTokens {
   constructor(

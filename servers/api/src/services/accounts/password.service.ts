@@ -14,7 +14,7 @@ import type { UserRow } from '../../db/repositories/user.repository';
 import type { Viewer } from '../../db/repositories/viewer.repository';
 import type { Store } from '../../db/store';
 import { Refusal } from '../../refusal';
-import type { Audience } from '../../socket/audience';
+import type { Audience } from '../audience';
 import { countAttempt, forgetAttempts } from './attempt-throttle';
 import { hashOfRecoveryCode, newRecoveryCode } from './secrets';
 

@@ -3,7 +3,7 @@ import type { TokenPair } from '@item-sharing/shared/schemas';
 import type { TokenRow } from '../../db/repositories/session.repository';
 import type { Store } from '../../db/store';
 import { Refusal } from '../../refusal';
-import type { Audience } from '../../socket/audience';
+import type { Audience } from '../audience';
 import { DAY_MS, MINUTE_MS } from '../../time';
 import type { AccessTokens } from './access-tokens';
 import { hashOfSecret, newSecret } from './secrets';

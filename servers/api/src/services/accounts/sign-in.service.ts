@@ -8,7 +8,7 @@ import type {
 import type { UserRow } from '../../db/repositories/user.repository';
 import type { Store } from '../../db/store';
 import { Refusal } from '../../refusal';
-import type { Audience } from '../../socket/audience';
+import type { Audience } from '../audience';
 import { loadAccount } from './account.service';
 import { countAttempt, forgetAttempts } from './attempt-throttle';
 import {

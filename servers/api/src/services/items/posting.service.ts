@@ -6,7 +6,7 @@ import {
   type GeoPoint,
 } from '@item-sharing/shared/rules';
 import type { Item, ItemChanges, NewItem } from '@item-sharing/shared/schemas';
-import { cellNumberAt } from '../../feed/cells';
+import { cellNumberAt } from '../../cells';
 import type { ItemRow } from '../../db/repositories/item.repository';
 import type { Viewer } from '../../db/repositories/viewer.repository';
 import type { Store } from '../../db/store';

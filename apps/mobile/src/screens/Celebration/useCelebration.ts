@@ -12,7 +12,7 @@ import {
   CelebrationClaims,
   isWorthRetrying,
 } from '@item-sharing/shared/services';
-import { GIVE_MUTATION } from '../handover/useGive';
+import { GIVE_MUTATION } from '../../components/handover/useGive';
 
 /** Other windows wait this long, so that the one where the gift was made gets to celebrate. */
 const GIVERS_HEAD_START_MS = 1500;

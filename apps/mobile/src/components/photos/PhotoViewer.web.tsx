@@ -4,11 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { Image, StyleSheet, View } from 'react-native';
 import { Overlay } from '@item-sharing/shared/components';
 import { PALETTES, SPACE } from '@item-sharing/shared/constants';
-import {
-  OverlayButton,
-  PhotoArrows,
-  PhotoCounter,
-} from '../components/photos/PhotoOverlay';
+import { OverlayButton, PhotoArrows, PhotoCounter } from './PhotoOverlay';
 
 const KEY_STEPS: Partial<Record<string, number>> = {
   ArrowLeft: -1,

@@ -5,7 +5,7 @@ import { StyleSheet, View } from 'react-native';
 import ImageViewing from 'react-native-image-viewing';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { SIZE, SPACE } from '@item-sharing/shared/constants';
-import { OverlayButton, PhotoCounter } from '../components/photos/PhotoOverlay';
+import { OverlayButton, PhotoCounter } from './PhotoOverlay';
 
 interface Props {
   uris: string[];

@@ -1,6 +1,5 @@
 import type { EventsFromServer } from '@item-sharing/shared/schemas';
 import type { BroadcastOperator } from 'socket.io';
-import type { SocketServer } from './socket-server';
 
 type Sockets = BroadcastOperator<EventsFromServer, unknown>;
 export type Emitter = Pick<Sockets, 'emit'>;
@@ -17,7 +16,7 @@ export function roomsOf(userKey: number, sessionId: string): string[] {
 
 /** The open sockets of a user, or of one of their sessions. */
 export class Audience {
-  constructor(private readonly io: SocketServer) {}
+  constructor(private readonly io: Pick<Sockets, 'to'>) {}
 
   user(userKey: number): Sockets {
     return this.io.to(userRoom(userKey));
