@@ -34,7 +34,7 @@ test('commits reach the database file with no checkpoint on the main thread', as
 
 test('the log is emptied even when the thread has just started', async () => {
   const { file, database } = await busyDatabase();
-  await database.flushJournal();
+  await database.scrub();
   expect(statSync(`${file}-wal`).size).toBe(0);
   await database.close();
 });

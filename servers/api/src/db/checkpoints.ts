@@ -41,10 +41,9 @@ export class Checkpoints {
     this.running = this.thread.run(null).then(end, end);
   }
 
-  /** Call it while holding the connection. SQLite refuses a checkpoint while another runs. */
-  async emptyLog(): Promise<void> {
+  /** SQLite refuses a checkpoint while another runs. */
+  async settled(): Promise<void> {
     await this.running;
-    this.sqlite.pragma('wal_checkpoint(truncate)');
   }
 
   close(): Promise<void> {

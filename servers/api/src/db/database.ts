@@ -16,8 +16,8 @@ export interface Connection {
   transaction: Transact;
   /** Runs reads that all see the same moment. */
   snapshot: Transact;
-  /** Clears what has just been erased out of the write-ahead log, where the engine allows it. */
-  flushJournal: () => Promise<void>;
+  /** Clears erased rows out of the engine's files, as far as it allows. */
+  scrub: () => Promise<void>;
 }
 
 export interface SqliteDatabase extends Connection {

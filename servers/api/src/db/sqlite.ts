@@ -2,6 +2,7 @@ import Sqlite from 'better-sqlite3';
 import { Checkpoints } from './checkpoints';
 import type { SqliteDatabase } from './database';
 import { migrateSqlite, type MigrationOptions } from './migrate';
+import { isBusy, Scrubber } from './scrubber';
 import { queriesOver, transactionsOver } from './sqlite-queries';
 
 /** Opens or creates the database and brings its format up to date. */
@@ -28,17 +29,19 @@ export async function openSqlite(
   const write = transactionsOver(sqlite, queries, 'BEGIN IMMEDIATE', () =>
     checkpoints.noteCommit(),
   );
+  const scrubber = new Scrubber(sqlite, work =>
+    queries.connection().execute(() => checkpoints.settled().then(work)),
+  );
   return {
     engine: 'sqlite',
     sqlite,
     queries,
     transaction: write,
     snapshot: transactionsOver(sqlite, queries, 'BEGIN'),
-    flushJournal: () =>
-      queries.connection().execute(() => checkpoints.emptyLog()),
+    scrub: () => scrubber.scrub(),
     async close() {
       await checkpoints.close();
-      sqlite.close();
+      await scrubber.closeWithConnection();
     },
   };
 }
@@ -51,7 +54,7 @@ export function isFileInUse(file: string): boolean {
     sqlite.pragma('journal_mode = DELETE');
     return false;
   } catch (error) {
-    return error instanceof Sqlite.SqliteError && error.code === 'SQLITE_BUSY';
+    return isBusy(error);
   } finally {
     sqlite.close();
   }

@@ -64,7 +64,7 @@ export class Store {
     );
   }
 
-  flushJournal(): Promise<void> {
-    return this.connection.flushJournal();
+  scrub(): Promise<void> {
+    return this.connection.scrub();
   }
 }

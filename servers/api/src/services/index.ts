@@ -95,7 +95,7 @@ export function createServices({
   );
   return {
     accessTokens,
-    accounts: new AccountService(store),
+    accounts: new AccountService(store, photos),
     announcer,
     blocks: new BlockService(store, announcer),
     conversations: new ConversationService(store),
@@ -112,7 +112,7 @@ export function createServices({
     passwords,
     photos,
     places: new PlaceService(places),
-    posting: new PostingService(store, places, nearbyAlerts),
+    posting: new PostingService(store, places, photos, nearbyAlerts),
     reports: new ReportService(store, announcer),
     sessions,
     itemLists: new ItemListService(store),

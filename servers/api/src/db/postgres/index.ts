@@ -7,6 +7,9 @@ import { createPool } from './pool';
 import { serialisedOver, withWritesThrough } from './transactions';
 
 const POOL_SIZE = 10;
+/** Frees the space of erased rows, and drops the planner's samples of them. No write waits for it. */
+const SCRUB =
+  'vacuum (analyze, skip_locked, truncate false) users, items, messages, reports';
 
 /** Connects and brings the database's format up to date. */
 export async function openPostgres(
@@ -36,8 +39,7 @@ export async function openPostgres(
         .setIsolationLevel('repeatable read')
         .setAccessMode('read only')
         .execute(work),
-    // PostgreSQL recycles its log, and vacuums erased rows, in its own time.
-    flushJournal: () => Promise.resolve(),
+    scrub: async () => void (await pool.query(SCRUB)),
     close: () => pool.end(),
   };
 }

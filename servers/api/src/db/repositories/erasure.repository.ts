@@ -53,6 +53,17 @@ export class ErasureRepository {
       .execute();
   }
 
+  /** Whether any deleted account still has texts to erase. */
+  async anyUnderWay(): Promise<boolean> {
+    const found = await this.db
+      .selectFrom('users')
+      .select('key')
+      .where('erase_at', 'is not', null)
+      .limit(1)
+      .execute();
+    return found.length > 0;
+  }
+
   /** Erases the messages, report notes and reported copies of accounts whose time has come. */
   async eraseDueTexts(now: number): Promise<void> {
     const due = this.db

@@ -3,6 +3,12 @@ import type { Queries } from '../database';
 import type { Row } from '../tables';
 import { countRows } from './counting';
 
+const IS_SHOWN = sql<SqlBool>`(
+  exists (select 1 from item_photos where photo_key = photos.key)
+  or exists (select 1 from users where avatar_key = photos.key)
+)`;
+const IS_REPORTED = sql<SqlBool>`exists (select 1 from report_photos where photo_key = photos.key)`;
+
 export class PhotoRepository {
   constructor(private readonly db: Queries) {}
 
@@ -65,6 +71,31 @@ export class PhotoRepository {
       .execute();
   }
 
+  /** Those that no item or profile shows. */
+  unshownAmong(
+    keys: string[],
+  ): Promise<(Row<'photos'> & { is_reported: SqlBool })[]> {
+    return this.db
+      .selectFrom('photos')
+      .selectAll()
+      .select(IS_REPORTED.as('is_reported'))
+      .where('key', 'in', keys)
+      .where(row => row.not(IS_SHOWN))
+      .execute();
+  }
+
+  async replaceInReports(key: string, newKey: string): Promise<void> {
+    await this.db
+      .updateTable('report_photos')
+      .set({ photo_key: newKey })
+      .where('photo_key', '=', key)
+      .execute();
+  }
+
+  async remove(key: string): Promise<void> {
+    await this.db.deleteFrom('photos').where('key', '=', key).execute();
+  }
+
   /** Returns the keys removed. */
   async removeAllOf(uploaderKey: number): Promise<string[]> {
     const rows = await this.db
@@ -85,15 +116,8 @@ export class PhotoRepository {
       .where('key', '>=', prefix)
       .where('key', '<', `${prefix}z`)
       .where('created_at', '<', uploadedBefore)
-      .where(
-        sql<SqlBool>`not exists (select 1 from item_photos where photo_key = photos.key)`,
-      )
-      .where(
-        sql<SqlBool>`not exists (select 1 from report_photos where photo_key = photos.key)`,
-      )
-      .where(
-        sql<SqlBool>`not exists (select 1 from users where avatar_key = photos.key)`,
-      )
+      .where(row => row.not(IS_SHOWN))
+      .where(row => row.not(IS_REPORTED))
       .returning('key')
       .execute();
     return rows.map(row => row.key);

@@ -9,7 +9,7 @@ import type { Store } from '../../db/store';
 import { Refusal } from '../../refusal';
 import { toAccount } from '../../views/user.view';
 import { acceptedText } from '../accepted-text';
-import { requireOwnPhotos } from '../photos/photo.service';
+import { requireOwnPhotos, type PhotoService } from '../photos/photo.service';
 import { requireActive, requireExisting } from './account-status';
 
 export async function loadAccount(
@@ -20,14 +20,17 @@ export async function loadAccount(
 }
 
 export class AccountService {
-  constructor(private readonly store: Store) {}
+  constructor(
+    private readonly store: Store,
+    private readonly photos: PhotoService,
+  ) {}
 
   async get(viewer: Viewer): Promise<Account> {
     return loadAccount(this.store, await this.store.users.byKey(viewer.key));
   }
 
   change(viewer: Viewer, changes: AccountChanges): Promise<Account> {
-    return this.store.transaction(async store => {
+    return this.photos.transaction(async (store, release) => {
       const user = await store.users.lock(viewer.key);
       requireExisting(user);
       if (changes.avatarKey)
@@ -45,6 +48,7 @@ export class AccountService {
           'homeLat',
         );
       }
+      if (user.avatar_key) release([user.avatar_key]);
       return loadAccount(store, changed);
     });
   }

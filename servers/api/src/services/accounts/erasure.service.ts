@@ -29,19 +29,22 @@ export class ErasureService {
       await store.erasure.eraseAccount(key, Date.now() + MESSAGES_KEPT_MS);
       return {
         changes: [...closed, ...(await recountReportsBy(store, key))],
-        photoKeys: this.photos.condemn(await store.photos.removeAllOf(key)),
+        photoKeys: this.photos.markForRemoval(
+          await store.photos.removeAllOf(key),
+        ),
       };
     });
     await this.announcer.accountDeleted(key);
     await this.announcer.itemStates(changes);
     await this.announcer.reportsChanged();
     await this.photos.removeFiles(photoKeys);
-    await this.store.flushJournal();
+    await this.store.scrub();
   }
 
   /** Removes whatever has outlived its purpose. */
   async sweep(): Promise<void> {
     const now = Date.now();
+    const hasRecentDeletions = await this.store.erasure.anyUnderWay();
     await this.store.transaction(async store => {
       await store.sessions.removeExpired(now);
       await store.attempts.removeEnded(now);
@@ -49,14 +52,15 @@ export class ErasureService {
     });
     await this.removeUnusedPhotos(now - UNUSED_PHOTO_KEPT_MS);
     await this.photos.settleAbandoned();
-    await this.store.flushJournal();
+    // Not only for due texts: a crash may have cut a deletion's own scrub short.
+    if (hasRecentDeletions) await this.store.scrub();
   }
 
   /** In slices with requests in between, since one pass over a large town's photos would stall them all. */
   private async removeUnusedPhotos(uploadedBefore: number): Promise<void> {
     for (const digit of KEY_DIGITS) {
       const keys = await this.store.transaction(async store =>
-        this.photos.condemn(
+        this.photos.markForRemoval(
           await store.photos.removeUnused(digit, uploadedBefore),
         ),
       );

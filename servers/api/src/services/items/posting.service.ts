@@ -16,7 +16,7 @@ import { Refusal } from '../../refusal';
 import { acceptedText } from '../accepted-text';
 import { findOwnItem, loadDetail, stateConflict } from './item-access';
 import type { NearbyAlertService } from '../alerts/nearby-alert.service';
-import { requireOwnPhotos } from '../photos/photo.service';
+import { requireOwnPhotos, type PhotoService } from '../photos/photo.service';
 import { requireActive } from '../accounts/account-status';
 
 type Content = Omit<NewItem, 'clientId' | 'lat' | 'lng'>;
@@ -47,6 +47,7 @@ export class PostingService {
   constructor(
     private readonly store: Store,
     private readonly places: Places,
+    private readonly photos: PhotoService,
     private readonly nearbyAlerts: NearbyAlertService,
   ) {}
 
@@ -84,7 +85,7 @@ export class PostingService {
 
   /** The location is not among the changes: a second public point would help to find the exact one. */
   edit(viewer: Viewer, id: string, changes: ItemChanges): Promise<Item> {
-    return this.store.transaction(async store => {
+    return this.photos.transaction(async (store, release) => {
       requireActive(await store.users.lock(viewer.key));
       const item = await findOwnItem(store, viewer, id);
       if (!OPEN_STATES.includes(item.state)) throw stateConflict(item);
@@ -100,6 +101,7 @@ export class PostingService {
         await acceptedContent(store, viewer, content),
       );
       await store.photos.setOfItem(item.key, content.photoKeys);
+      release(photoKeys);
       return loadDetail(
         store,
         viewer,

@@ -1,5 +1,12 @@
-import { mkdirSync, writeFileSync } from 'node:fs';
-import { mkdir, readdir, rm, stat, writeFile } from 'node:fs/promises';
+import { copyFileSync, existsSync, mkdirSync, writeFileSync } from 'node:fs';
+import {
+  mkdir,
+  readdir,
+  readFile,
+  rm,
+  stat,
+  writeFile,
+} from 'node:fs/promises';
 import { join } from 'node:path';
 import { photoFileName, thumbnailFileName } from '../../views/photo.view';
 import type { EncodedPhoto } from './photo-encoding';
@@ -21,25 +28,30 @@ export class PhotoFiles {
     this.marksDir = `${dir}-unsettled`;
   }
 
-  /** Synchronous and repeatable, so that it may be called inside a transaction. */
-  mark(keys: string[]): void {
+  /** Synchronous and repeatable, so that it may be called inside a transaction. One file marks them all. */
+  mark([first, ...others]: string[]): void {
+    if (!first) return;
     mkdirSync(this.marksDir, { recursive: true, mode: 0o700 });
-    for (const key of keys) writeFileSync(join(this.marksDir, key), '');
+    writeFileSync(join(this.marksDir, first), others.join('\n'));
   }
 
-  async unmark(key: string): Promise<void> {
-    await rm(join(this.marksDir, key), { force: true });
+  async unmark([first]: string[]): Promise<void> {
+    if (first) await rm(join(this.marksDir, first), { force: true });
   }
 
-  async markedBefore(time: number): Promise<string[]> {
+  /** The keys of each mark. */
+  async markedBefore(time: number): Promise<string[][]> {
     await mkdir(this.marksDir, { recursive: true, mode: 0o700 });
-    const keys: string[] = [];
-    for (const key of await readdir(this.marksDir)) {
+    const marked: string[][] = [];
+    for (const first of await readdir(this.marksDir)) {
+      const path = join(this.marksDir, first);
       // A mark may be gone by now.
-      const mark = await stat(join(this.marksDir, key)).catch(() => undefined);
-      if (mark && mark.mtimeMs < time) keys.push(key);
+      const mark = await stat(path).catch(() => undefined);
+      if (!mark || mark.mtimeMs >= time) continue;
+      const others = await readFile(path, 'utf8').catch(() => '');
+      marked.push([first, ...others.split('\n').filter(Boolean)]);
     }
-    return keys;
+    return marked;
   }
 
   async write(key: string, { full, thumbnail }: EncodedPhoto): Promise<void> {
@@ -48,9 +60,17 @@ export class PhotoFiles {
     await writeFile(join(this.dir, thumbnailFileName(key)), thumbnail, synced);
   }
 
-  async remove(key: string): Promise<void> {
-    for (const name of fileNamesOf(key))
+  /** Synchronous, like `mark`. */
+  copy(key: string, copyKey: string): void {
+    for (const nameOf of [photoFileName, thumbnailFileName]) {
+      const source = join(this.dir, nameOf(key));
+      if (existsSync(source))
+        copyFileSync(source, join(this.dir, nameOf(copyKey)));
+    }
+  }
+
+  async remove(keys: string[]): Promise<void> {
+    for (const name of keys.flatMap(fileNamesOf))
       await rm(join(this.dir, name), { force: true });
-    await this.unmark(key);
   }
 }

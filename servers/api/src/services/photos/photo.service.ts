@@ -71,10 +71,10 @@ export class PhotoService {
         });
       });
     } catch (error) {
-      await this.files.remove(key);
+      await this.removeFiles([key]);
       throw error;
     }
-    await this.files.unmark(key);
+    await this.files.unmark([key]);
     return { key, url: photoUrlOf(key) };
   }
 
@@ -85,21 +85,59 @@ export class PhotoService {
   }
 
   /** Call it in the transaction that removes the rows, and `removeFiles` once that has committed. */
-  condemn(keys: string[]): string[] {
+  markForRemoval(keys: string[]): string[] {
     this.files.mark(keys);
     return keys;
   }
 
   async removeFiles(keys: string[]): Promise<void> {
-    for (const key of keys) await this.files.remove(key);
+    await this.files.remove(keys);
+    await this.files.unmark(keys);
+  }
+
+  /**
+   * A transaction that takes photos off an item or a profile, and passes their keys to `release`.
+   * Those that nothing shows any more stop being served as it commits.
+   */
+  async transaction<Result>(
+    work: (store: Store, release: (keys: string[]) => void) => Promise<Result>,
+  ): Promise<Result> {
+    const { result, removed } = await this.store.transaction(async store => {
+      const released: string[] = [];
+      return {
+        result: await work(store, keys => released.push(...keys)),
+        removed: await this.removeUnshown(store, released),
+      };
+    });
+    await this.removeFiles(removed);
+    return result;
   }
 
   /** Removes the files that a crash left without a row. */
   async settleAbandoned(): Promise<void> {
-    const keys = await this.files.markedBefore(Date.now() - ABANDONED_AFTER_MS);
-    for (const key of keys) {
-      if (await this.store.photos.exists(key)) await this.files.unmark(key);
-      else await this.files.remove(key);
+    const before = Date.now() - ABANDONED_AFTER_MS;
+    for (const keys of await this.files.markedBefore(before)) {
+      for (const key of keys)
+        if (!(await this.store.photos.exists(key)))
+          await this.files.remove([key]);
+      await this.files.unmark(keys);
     }
+  }
+
+  /** A reported photo stays for moderators, at an address that nobody else has seen. */
+  private async removeUnshown(store: Store, keys: string[]): Promise<string[]> {
+    if (keys.length === 0) return [];
+    const unshown = await store.photos.unshownAmong(keys);
+    for (const { is_reported, ...photo } of unshown) {
+      if (is_reported) {
+        const copy = { ...photo, key: newSecret() };
+        this.files.mark([copy.key]);
+        this.files.copy(photo.key, copy.key);
+        await store.photos.insert(copy);
+        await store.photos.replaceInReports(photo.key, copy.key);
+      }
+      await store.photos.remove(photo.key);
+    }
+    return this.markForRemoval(unshown.map(({ key }) => key));
   }
 }
