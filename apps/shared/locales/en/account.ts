@@ -9,7 +9,7 @@ export const account = {
   newHere: 'New here? Enter your email and choose a password.',
   create: {
     title: 'Create an account?',
-    body: 'No account uses {{email}} yet. Check the password that it would have:',
+    body: 'No account uses {{email}} yet. Check the password you chose:',
     confirm: 'Create account',
   },
   recover: {
