@@ -16,6 +16,7 @@ import { removeExpiredCopies, replayDeletions } from './set-aside-data';
 import type { Settings } from './settings';
 import { Audience } from './services/audience';
 import { serveChat } from './socket/chat-events';
+import { presenceOver } from './socket/presence';
 import { guardSockets } from './socket/socket-guard';
 import { attachSocketServer } from './socket/socket-server';
 import { keepSweeping } from './sweeping';
@@ -50,6 +51,7 @@ export async function buildServer(
     places,
     accessTokens: new AccessTokens(app.jwt, prepareViewerLookup(database)),
     audience: new Audience(io),
+    presence: presenceOver(io, link !== undefined),
     onFault,
   });
   app.addHook('onClose', async () => {

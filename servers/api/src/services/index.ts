@@ -19,7 +19,10 @@ import { HealthService } from './health.service';
 import { ImpactService } from './impact/impact.service';
 import { MessageService } from './chat/message.service';
 import { ModerationService } from './safety/moderation.service';
-import { NearbyAlertService } from './alerts/nearby-alert.service';
+import {
+  NearbyAlertService,
+  type Presence,
+} from './alerts/nearby-alert.service';
 import { PasswordService } from './accounts/password.service';
 import { PhotoService } from './photos/photo.service';
 import { PlaceService } from './places/place.service';
@@ -37,6 +40,7 @@ interface Foundations {
   places: Places;
   accessTokens: AccessTokens;
   audience: Audience;
+  presence: Presence;
   /** Hears of failures in work that no request waits for. */
   onFault: (error: unknown) => void;
 }
@@ -75,11 +79,17 @@ export function createServices({
   places,
   accessTokens,
   audience,
+  presence,
   onFault,
 }: Foundations): Services {
   const store = new Store(database);
   const announcer = new Announcer(store, audience);
-  const nearbyAlerts = new NearbyAlertService(store, announcer, onFault);
+  const nearbyAlerts = new NearbyAlertService(
+    store,
+    announcer,
+    presence,
+    onFault,
+  );
   const impact = new ImpactService(store, settings.impactFactors);
   const photos = new PhotoService(store, folder.photosDir);
   const sessions = new SessionService(

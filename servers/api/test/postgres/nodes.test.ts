@@ -8,6 +8,7 @@ import {
   administer,
   Client,
   dataOf,
+  PARIS,
   PASSWORD,
   signUp,
   TestServer,
@@ -50,6 +51,18 @@ test('what is posted on one node is found on the other, with its photo', async (
   const { seeker, item } = await chatAcrossNodes();
   expect(await seeker.discovers(item)).toBe(true);
   expect((await fetch(nodes[1].url + item.photoUrls[0])).status).toBe(200);
+});
+
+test('a post on one node alerts a neighbour who is connected to the other', async () => {
+  const [giver, neighbour] = await Promise.all(nodes.map(node => signUp(node)));
+  await dataOf(
+    neighbour.patch('/me', { homeLat: PARIS.lat, homeLng: PARIS.lng }),
+  );
+  const socket = await neighbour.connect();
+  const item = await giver.postItem();
+  await expect
+    .poll(() => socket.received('push'), PATIENCE)
+    .toEqual([{ kind: 'nearby', itemId: item.id }]);
 });
 
 test('a burst of messages crosses in order, and the longest one whole', async () => {

@@ -6,6 +6,7 @@ import { chainTokens } from './005_chain_tokens';
 import { replaceSharedOffsets } from './006_replace_shared_offsets';
 import { indexWordsInMemory } from './007_index_words_in_memory';
 import { recordSanctions } from './008_record_sanctions';
+import { dropHomeIndex } from './009_drop_home_index';
 import type { Migration } from './migration';
 
 /** Oldest first. A database's format version is how many of these it has run, so only ever append. */
@@ -18,4 +19,5 @@ export const MIGRATIONS: readonly Migration[] = [
   replaceSharedOffsets,
   indexWordsInMemory,
   recordSanctions,
+  dropHomeIndex,
 ];

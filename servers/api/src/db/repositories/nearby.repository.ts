@@ -3,46 +3,23 @@ import { sql, type SqlBool } from 'kysely';
 import type { Queries } from '../database';
 import type { Row } from '../tables';
 import { blockBetween } from './block.repository';
-import { HOME_CUBE_SQL, type Cube } from './home-cubes';
 
-export type Home = GeoPoint &
-  Pick<Row<'users'>, 'key' | 'radius_km' | 'nearby_alerted_at'>;
+export type Home = GeoPoint & Pick<Row<'users'>, 'key' | 'radius_km'>;
 
-// Written out, not bound: a planner must see that this is the condition of `users_to_alert`.
 const WANTS_ALERTS = sql<SqlBool>`notify_nearby = 1 and status = 'active' and home_lat is not null`;
 
 export class NearbyRepository {
   constructor(private readonly db: Queries) {}
 
-  /** The next homes of a cube that were last alerted by `dueAt`. Those alerted since are not even read. */
-  async dueHomes(
-    cube: Cube,
-    dueAt: number,
-    { after, limit }: { after?: Home; limit: number },
-  ): Promise<Home[]> {
-    const inCube = HOME_CUBE_SQL.map(
-      (axis, index) => sql<SqlBool>`${sql.raw(axis)} = ${cube[index]}`,
-    );
-    const homes = this.db
+  /** The homes of those among these users who want alerts, and were last alerted by `dueAt`. */
+  dueHomes(userKeys: number[], dueAt: number): Promise<Home[]> {
+    return this.db
       .selectFrom('users')
-      .select(['key', 'radius_km', 'nearby_alerted_at'])
-      .select(['home_lat as lat', 'home_lng as lng'])
+      .select(['key', 'radius_km', 'home_lat as lat', 'home_lng as lng'])
       .$narrowType<GeoPoint>()
-      .where(row => row.and([WANTS_ALERTS, ...inCube]))
-      .orderBy('nearby_alerted_at')
-      .orderBy('key')
-      .limit(limit);
-    // In two steps, because SQLite cannot seek to a pair of values that holds its row id.
-    if (after) {
-      const tied = await homes
-        .where('nearby_alerted_at', '=', after.nearby_alerted_at)
-        .where('key', '>', after.key)
-        .execute();
-      if (tied.length > 0) return tied;
-    }
-    return homes
-      .where('nearby_alerted_at', '>', after?.nearby_alerted_at ?? -1)
+      .where('key', 'in', userKeys)
       .where('nearby_alerted_at', '<=', dueAt)
+      .where(WANTS_ALERTS)
       .execute();
   }
 

@@ -1,17 +1,12 @@
 import { setImmediate as nextTurn } from 'node:timers/promises';
-import {
-  distanceMetres,
-  LIMITS,
-  type GeoPoint,
-} from '@item-sharing/shared/rules';
-import { cubesAround, type Cube } from '../../db/repositories/home-cubes';
+import { distanceMetres, type GeoPoint } from '@item-sharing/shared/rules';
 import type { ItemRow } from '../../db/repositories/item.repository';
 import type { Home } from '../../db/repositories/nearby.repository';
 import type { Store } from '../../db/store';
 import { HOUR_MS } from '../../time';
 import type { Announcer } from '../announcer';
 
-/** Homes handled between two turns of the event loop. */
+/** Users handled between two turns of the event loop. */
 const SLICE = 250;
 
 type Posted = Pick<
@@ -19,21 +14,35 @@ type Posted = Pick<
   'key' | 'id' | 'owner_key' | 'public_lat' | 'public_lng'
 >;
 
-/** Tells people of a new item within their radius of their home, at most once an hour. */
+/** A node knows only its own sockets, so each node alerts its own users. */
+export interface Presence {
+  connectedUserKeys(): number[];
+  tellOtherNodes(item: Posted): void;
+  onItemFromOtherNode(handler: (item: Posted) => void): void;
+}
+
+/**
+ * Tells people of a new item within their radius of their home, at most once an hour. Only those
+ * with an open app are considered, so that nobody's hour is spent on an alert that cannot arrive.
+ */
 export class NearbyAlertService {
   private lastRound: Promise<void> = Promise.resolve();
 
   constructor(
     private readonly store: Store,
     private readonly announcer: Announcer,
+    private readonly presence: Presence,
     private readonly onFault: (error: unknown) => void,
-  ) {}
+  ) {
+    presence.onItemFromOtherNode(item => this.enqueue(item));
+  }
 
-  /** Returns at once. Items take turns, so a burst of posts slows other requests no more than one does. */
-  announce(item: Posted): void {
-    this.lastRound = this.lastRound
-      .then(() => this.alertAround(item))
-      .catch(this.onFault);
+  /** Returns at once. */
+  announce({ key, id, owner_key, public_lat, public_lng }: Posted): void {
+    // Field by field, since the caller's row holds the exact point too.
+    const item = { key, id, owner_key, public_lat, public_lng };
+    this.presence.tellOtherNodes(item);
+    this.enqueue(item);
   }
 
   /** Resolves once every item so far has been announced. */
@@ -41,32 +50,28 @@ export class NearbyAlertService {
     return this.lastRound;
   }
 
+  /** Items take turns, so a burst of posts slows other requests no more than one does. */
+  private enqueue(item: Posted): void {
+    this.lastRound = this.lastRound
+      .then(() => this.alertAround(item))
+      .catch(this.onFault);
+  }
+
   private async alertAround(item: Posted): Promise<void> {
-    // The post's answer goes out first.
-    await nextTurn();
     const point = { lat: item.public_lat, lng: item.public_lng };
     const now = Date.now();
     const times = { now, dueAt: now - HOUR_MS };
-    for (const cube of cubesAround(point, LIMITS.radiusKm.max * 1000)) {
-      for await (const homes of this.slicesOf(cube, times.dueAt)) {
-        const keys = homes
-          .filter(home => reaches(home, point))
-          .map(({ key }) => key);
-        if (keys.length === 0) continue;
-        const claimed = await this.store.nearby.claim(keys, item, times);
-        await this.announcer.nearbyItem(item, claimed);
-      }
-    }
-  }
-
-  private async *slicesOf(cube: Cube, dueAt: number): AsyncGenerator<Home[]> {
-    const next = (after?: Home): Promise<Home[]> =>
-      this.store.nearby.dueHomes(cube, dueAt, { after, limit: SLICE });
-    let homes = await next();
-    while (homes.length > 0) {
-      yield homes;
+    const connected = this.presence.connectedUserKeys();
+    for (let start = 0; start < connected.length; start += SLICE) {
+      // The post's answer goes out first.
       await nextTurn();
-      homes = await next(homes.at(-1));
+      const slice = connected.slice(start, start + SLICE);
+      const keys = (await this.store.nearby.dueHomes(slice, times.dueAt))
+        .filter(home => reaches(home, point))
+        .map(({ key }) => key);
+      if (keys.length === 0) continue;
+      const claimed = await this.store.nearby.claim(keys, item, times);
+      await this.announcer.nearbyItem(item, claimed);
     }
   }
 }
