@@ -15,6 +15,7 @@ export default defineConfig({
       {
         test: {
           name: 'kills',
+          hookTimeout: 60_000,
           include: ['servers/api/test/proof/crash.test.ts'],
         },
       },

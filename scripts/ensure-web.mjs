@@ -1,9 +1,11 @@
 // Builds the browser app if a source is newer than the last build. WEB_DIR names a build made elsewhere.
-import { readdirSync, statSync } from 'node:fs';
+import { readdirSync, statSync, utimesSync } from 'node:fs';
 import { join } from 'node:path';
 import { ROOT, run } from './lib/run.mjs';
 
+const BUILT_PAGE = 'apps/web/dist/index.html';
 const SOURCES = [
+  'patches',
   'package-lock.json',
   'apps/shared',
   'apps/mobile/App.tsx',
@@ -31,10 +33,13 @@ function lastChange(path) {
   );
 }
 
-const builtAt = lastChange('apps/web/dist/index.html');
+const builtAt = lastChange(BUILT_PAGE);
 if (
   !process.env.WEB_DIR &&
   SOURCES.some(source => lastChange(source) > builtAt)
 ) {
+  const startedAt = new Date();
   run('npm', ['run', '--silent', 'build:web']);
+  // So that a change made during the build counts as newer.
+  utimesSync(join(ROOT, BUILT_PAGE), startedAt, startedAt);
 }

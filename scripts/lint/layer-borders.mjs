@@ -30,7 +30,7 @@ function border(files, patterns) {
 }
 
 /**
- * Stops each folder or file of `root` from importing those of a later layer, even for a type.
+ * Lets each folder or file of `root` import only from its own layer and lower ones, even for a type.
  * @param {string} root
  * @param {string[][]} layers From the bottom up.
  * @param {Ban[]} everywhere
@@ -38,14 +38,15 @@ function border(files, patterns) {
  */
 function stack(root, layers, everywhere, bansOf = {}) {
   const borders = layers.flatMap((layer, level) => {
-    const above = layers.slice(level + 1).flat();
+    const allowed = layers.slice(0, level + 1).flat();
     return layer.flatMap(name => {
       /** @param {string} toRoot */
       const bans = toRoot => [
         ...everywhere,
         ...(bansOf[name] ?? []),
-        ...above.map(upper =>
-          ban(`^${toRoot}${upper}(/|$)`, `${name} lies below ${upper}.`),
+        ban(
+          `^${toRoot}(?!\\.|(${allowed.join('|')})(/|$))`,
+          `That lies above ${name}, or has no layer yet in scripts/lint/layer-borders.mjs.`,
         ),
       ];
       return [
@@ -70,10 +71,6 @@ const IN_SHARED = ban(
   '@item-sharing/(mobile|web)|\\.\\./(mobile|web)/',
   'apps/shared depends on no app.',
 );
-const NO_NAVIGATORS = ban(
-  '/navigation/(?!routes$)',
-  'Navigators lie above all else. Only their route types are for everyone.',
-);
 const NO_REACT = ban('^react$', 'Services know nothing of React.');
 
 const IN_SERVER = ban(
@@ -93,22 +90,32 @@ const THROUGH_SERVICES = [
 const server = stack(
   'servers/api/src',
   [
-    ['cells', 'installation', 'operator-error', 'refusal', 'time'],
-    ['data-folder', 'derived-file', 'settings'],
+    [
+      'cells',
+      'fuzzing',
+      'installation',
+      'operator-error',
+      'refusal',
+      'sqlite-file',
+      'streamed',
+      'time',
+    ],
+    ['caller-queues', 'data-folder', 'derived-file', 'server-lock', 'settings'],
     ['places'],
     ['db', 'tiles'],
-    ['connect-database', 'views'],
+    ['connect-database', 'open-data', 'views'],
     ['feed'],
     ['services'],
-    ['http'],
+    ['http', 'set-aside-data'],
     ['routes', 'socket', 'sweeping'],
     ['admin', 'app'],
-    ['main'],
+    ['cli', 'main'],
   ],
   [IN_SERVER],
   {
     places: [NO_HTTP],
     db: [NO_HTTP],
+    tiles: [NO_HTTP],
     views: [NO_HTTP, NO_SQL],
     feed: [NO_HTTP],
     services: [NO_HTTP, NO_SQL],
@@ -143,15 +150,14 @@ const shared = stack(
 
 const mobile = stack(
   'apps/mobile/src',
-  [['platform'], ['hooks'], ['components'], ['screens']],
+  [
+    ['navigation/routes', 'platform'],
+    ['hooks'],
+    ['components'],
+    // deferred.ts is how a screen loads a part of itself late.
+    ['navigation/deferred', 'screens'],
+  ],
   [IN_APP],
-  {
-    platform: [NO_NAVIGATORS],
-    hooks: [NO_NAVIGATORS],
-    components: [NO_NAVIGATORS],
-    // deferred.ts is how any screen loads a part of itself late.
-    screens: [ban('/navigation/(?!(routes|deferred)$)', NO_NAVIGATORS.message)],
-  },
 );
 
 // A rule of another name, so that it adds to the borders above. Hooks are .ts files, and exempt.

@@ -1,16 +1,17 @@
 import type { Page } from '@playwright/test';
 import { expect, expectAccessible, test } from './support';
+import { letSecondsPass, testWithClock } from './support/clock';
 import { card, setInFront } from './support/discover';
 import { celebration, figure, giveMany, giverAndSeeker } from './support/gifts';
 import { button, openTab } from './support/controls';
 
 const CLAIM = '**/me/celebration';
 
-/** Waits well past the pause before a window claims a badge. */
+/** Goes well past the pause before a window claims a badge. */
 async function expectNoCelebration(...pages: Page[]) {
   for (const page of pages)
     await expect(button(page, 'Your impact')).toBeVisible();
-  await pages[0].waitForTimeout(4000);
+  await Promise.all(pages.map(page => letSecondsPass(page, 6)));
   for (const page of pages) expect(await celebration(page).count()).toBe(0);
 }
 
@@ -21,88 +22,90 @@ async function openGiveDialog(page: Page, title: string) {
   return page.getByRole('dialog', { name: 'Mark as given?' });
 }
 
-test('a giver goes from 0 to 5 gifts and sees two celebrations, once each', async ({
-  api,
-  openWindow,
-}) => {
-  test.slow();
-  const { giver, seeker } = await giverAndSeeker(api);
-  const gifts = [
-    {
-      title: 'Oak chair',
-      category: 'furniture',
-      badge: 'Beginner',
-      co2: '50 kg',
-    },
-    {
-      title: 'Atlas',
-      category: 'books',
-      co2: '1 kg',
-      progress: '2 / 5 · 3 more to Contributor',
-    },
-    {
-      title: 'Train set',
-      category: 'toys',
-      co2: '5 kg',
-      progress: '3 / 5 · 2 more to Contributor',
-    },
-    {
-      title: 'Wool coat',
-      category: 'clothing',
-      co2: '10 kg',
-      progress: '4 / 5 · 1 more to Contributor',
-    },
-    {
-      title: 'Radio',
-      category: 'electronics',
-      badge: 'Contributor',
-      co2: '60 kg',
-    },
-  ] as const;
-  for (const { title, category } of gifts) {
-    await api.reserve(
-      giver,
-      await api.postItem(giver, { title, category }),
-      seeker,
-    );
-  }
-  const page = await openWindow(giver, { path: 'profile' });
-  const alongside = await openWindow(giver, { path: 'profile' });
-
-  for (const gift of gifts) {
-    const confirmation = await openGiveDialog(page, gift.title);
-    await expect(confirmation).toContainText(`you gave “${gift.title}” to Tom`);
-    await expect(confirmation.getByText(/will earn you/)).toHaveText(
-      'badge' in gift
-        ? [`This gift will earn you the ${gift.badge} badge.`]
-        : [],
-    );
-    await confirmation.getByRole('button', { name: 'Mark as given' }).click();
-
-    if ('badge' in gift) {
-      await expect(celebration(page, gift.badge)).toContainText(gift.title);
-      await expect(figure(page, `${gift.co2} CO₂ saved`)).toBeVisible();
-      await button(page, 'Continue').click();
-    } else {
-      await expect(page.getByRole('alert')).toContainText(
-        `About ${gift.co2} of CO₂ saved.${gift.progress}`,
+testWithClock(
+  'a giver goes from 0 to 5 gifts and sees two celebrations, once each',
+  async ({ api, openWindow }) => {
+    test.slow();
+    const { giver, seeker } = await giverAndSeeker(api);
+    const gifts = [
+      {
+        title: 'Oak chair',
+        category: 'furniture',
+        badge: 'Beginner',
+        co2: '50 kg',
+      },
+      {
+        title: 'Atlas',
+        category: 'books',
+        co2: '1 kg',
+        progress: '2 / 5 · 3 more to Contributor',
+      },
+      {
+        title: 'Train set',
+        category: 'toys',
+        co2: '5 kg',
+        progress: '3 / 5 · 2 more to Contributor',
+      },
+      {
+        title: 'Wool coat',
+        category: 'clothing',
+        co2: '10 kg',
+        progress: '4 / 5 · 1 more to Contributor',
+      },
+      {
+        title: 'Radio',
+        category: 'electronics',
+        badge: 'Contributor',
+        co2: '60 kg',
+      },
+    ] as const;
+    for (const { title, category } of gifts) {
+      await api.reserve(
+        giver,
+        await api.postItem(giver, { title, category }),
+        seeker,
       );
     }
-    await expect(page.getByRole('dialog')).toHaveCount(0);
-    await page.goBack();
-  }
+    const page = await openWindow(giver, { path: 'profile' });
+    const alongside = await openWindow(giver, { path: 'profile' });
 
-  for (const window of [page, alongside]) {
-    await expect(button(window, 'Contributor: 5 items given')).toBeVisible();
-    await expect(figure(window, '126 kg CO₂ saved')).toBeVisible();
-  }
-  await page.reload();
-  await expectNoCelebration(
-    page,
-    alongside,
-    await openWindow(giver, { path: 'profile' }),
-  );
-});
+    for (const gift of gifts) {
+      const confirmation = await openGiveDialog(page, gift.title);
+      await expect(confirmation).toContainText(
+        `you gave “${gift.title}” to Tom`,
+      );
+      await expect(confirmation.getByText(/will earn you/)).toHaveText(
+        'badge' in gift
+          ? [`This gift will earn you the ${gift.badge} badge.`]
+          : [],
+      );
+      await confirmation.getByRole('button', { name: 'Mark as given' }).click();
+
+      if ('badge' in gift) {
+        await expect(celebration(page, gift.badge)).toContainText(gift.title);
+        await expect(figure(page, `${gift.co2} CO₂ saved`)).toBeVisible();
+        await button(page, 'Continue').click();
+      } else {
+        await expect(page.getByRole('alert')).toContainText(
+          `About ${gift.co2} of CO₂ saved.${gift.progress}`,
+        );
+      }
+      await expect(page.getByRole('dialog')).toHaveCount(0);
+      await page.goBack();
+    }
+
+    for (const window of [page, alongside]) {
+      await expect(button(window, 'Contributor: 5 items given')).toBeVisible();
+      await expect(figure(window, '126 kg CO₂ saved')).toBeVisible();
+    }
+    await page.reload();
+    await expectNoCelebration(
+      page,
+      alongside,
+      await openWindow(giver, { path: 'profile' }),
+    );
+  },
+);
 
 test('acceptance check 7: reserve and give', async ({ api, openWindow }) => {
   const { giver, seeker } = await giverAndSeeker(api);
@@ -137,134 +140,136 @@ test('acceptance check 7: reserve and give', async ({ api, openWindow }) => {
   await expect(figure(giving, '50 kg CO₂ saved')).toBeVisible();
 });
 
-test('every tier is celebrated at its threshold, and not one gift before', async ({
-  api,
-  openWindow,
-}) => {
-  test.slow();
-  const { giver, seeker } = await giverAndSeeker(api);
-  const page = await openWindow(giver, { path: 'profile' });
-  const tiers = {
-    Beginner: 1,
-    Contributor: 5,
-    Hero: 10,
-    Champion: 20,
-    Legend: 50,
-  };
-  let given = 0;
-  for (const [badge, from] of Object.entries(tiers)) {
-    await giveMany(api, giver, seeker, from - given - 1);
-    await expectNoCelebration(page);
+testWithClock(
+  'every tier is celebrated at its threshold, and not one gift before',
+  async ({ api, openWindow }) => {
+    test.slow();
+    const { giver, seeker } = await giverAndSeeker(api);
+    const page = await openWindow(giver, { path: 'profile' });
+    const tiers = {
+      Beginner: 1,
+      Contributor: 5,
+      Hero: 10,
+      Champion: 20,
+      Legend: 50,
+    };
+    let given = 0;
+    for (const [badge, from] of Object.entries(tiers)) {
+      await giveMany(api, giver, seeker, from - given - 1);
+      await expectNoCelebration(page);
+      await giveMany(api, giver, seeker, 1);
+      await expect(celebration(page, badge)).toContainText(`“Gift ${from}”`);
+      await button(page, 'Continue').click();
+      await expect(
+        button(page, new RegExp(`^${badge}: ${from} item`)),
+      ).toBeVisible();
+      given = from;
+    }
+
     await giveMany(api, giver, seeker, 1);
-    await expect(celebration(page, badge)).toContainText(`“Gift ${from}”`);
-    await button(page, 'Continue').click();
-    await expect(
-      button(page, new RegExp(`^${badge}: ${from} item`)),
-    ).toBeVisible();
-    given = from;
-  }
+    await expect(button(page, 'Legend: 51 items given')).toBeVisible();
+    await expect(page.getByText(/every gift still counts/)).toBeVisible();
+    await expect(page.getByRole('progressbar')).toHaveCount(0);
+  },
+);
 
-  await giveMany(api, giver, seeker, 1);
-  await expect(button(page, 'Legend: 51 items given')).toBeVisible();
-  await expect(page.getByText(/every gift still counts/)).toBeVisible();
-  await expect(page.getByRole('progressbar')).toHaveCount(0);
-});
+testWithClock(
+  'after several badges at once, only the highest shows, in one of two windows',
+  async ({ api, openWindow }) => {
+    const { giver, seeker } = await giverAndSeeker(api);
+    await giveMany(api, giver, seeker, 12);
+    const verdicts: boolean[] = [];
+    // Holds the first claim until the second arrives, so that they truly race.
+    let bothClaimed = () => {};
+    const race = new Promise<void>(resolve => (bothClaimed = resolve));
+    let claims = 0;
+    const prepare = (page: Page) =>
+      page.route(CLAIM, async route => {
+        if (++claims === 2) bothClaimed();
+        await race;
+        const response = await route.fetch();
+        verdicts.push((await response.json()).data.granted);
+        await route.fulfill({ response });
+      });
+    const windows = await Promise.all(
+      [1, 2].map(() => openWindow(giver, { path: 'profile', prepare })),
+    );
 
-test('after several badges at once, only the highest shows, in one of two windows', async ({
-  api,
-  openWindow,
-}) => {
-  const { giver, seeker } = await giverAndSeeker(api);
-  await giveMany(api, giver, seeker, 12);
-  const verdicts: boolean[] = [];
-  // Holds the first claim until the second arrives, so that they truly race.
-  let bothClaimed = () => {};
-  const race = new Promise<void>(resolve => (bothClaimed = resolve));
-  let claims = 0;
-  const prepare = (page: Page) =>
-    page.route(CLAIM, async route => {
-      if (++claims === 2) bothClaimed();
-      await race;
-      const response = await route.fetch();
-      verdicts.push((await response.json()).data.granted);
-      await route.fulfill({ response });
-    });
-  const windows = await Promise.all(
-    [1, 2].map(() => openWindow(giver, { path: 'profile', prepare })),
-  );
-
-  await expect.poll(() => verdicts.toSorted()).toEqual([false, true]);
-  const shown = () =>
-    Promise.all(windows.map(page => celebration(page, 'Hero').count()));
-  await expect.poll(shown).toContain(1);
-  await button(windows[(await shown()).indexOf(1)], 'Continue').click();
-  await expectNoCelebration(...windows);
-});
+    await expect.poll(() => verdicts.toSorted()).toEqual([false, true]);
+    const shown = () =>
+      Promise.all(windows.map(page => celebration(page, 'Hero').count()));
+    await expect.poll(shown).toContain(1);
+    await button(windows[(await shown()).indexOf(1)], 'Continue').click();
+    await expectNoCelebration(...windows);
+  },
+);
 
 for (const [lost, reachesServer] of [
   ['request', false],
   ['answer', true],
 ] as const) {
-  test(`a badge whose claim lost its ${lost} shows on the next start, and only then`, async ({
-    api,
-    openWindow,
-  }) => {
-    const { giver, seeker } = await giverAndSeeker(api);
-    await giveMany(api, giver, seeker, 1);
-    const page = await openWindow(giver, {
-      path: 'profile',
-      prepare: window =>
-        window.route(CLAIM, async route => {
-          if (reachesServer) await route.fetch();
-          await route.abort();
-        }),
-    });
-    await page.waitForEvent('requestfailed', request =>
-      request.url().endsWith('/celebration'),
-    );
-    await page.goto('about:blank');
-    await page.unrouteAll({ behavior: 'ignoreErrors' });
+  testWithClock(
+    `a badge whose claim lost its ${lost} shows on the next start, and only then`,
+    async ({ api, openWindow }) => {
+      const { giver, seeker } = await giverAndSeeker(api);
+      await giveMany(api, giver, seeker, 1);
+      const page = await openWindow(giver, {
+        path: 'profile',
+        prepare: window =>
+          window.route(CLAIM, async route => {
+            if (reachesServer) await route.fetch();
+            await route.abort();
+          }),
+      });
+      await page.waitForEvent('requestfailed', request =>
+        request.url().endsWith('/celebration'),
+      );
+      await page.goto('about:blank');
+      await page.unrouteAll({ behavior: 'ignoreErrors' });
 
-    await page.goto('/app/profile');
-    await expect(celebration(page, 'Beginner')).toBeVisible();
-    await page.reload();
-    await expectNoCelebration(page);
-  });
+      await page.goto('/app/profile');
+      await expect(celebration(page, 'Beginner')).toBeVisible();
+      await page.reload();
+      await expectNoCelebration(page);
+    },
+  );
 }
 
-test('a device with an old cache does not repeat what another has celebrated', async ({
-  api,
-  openWindow,
-}) => {
-  const { giver, seeker } = await giverAndSeeker(api);
-  await giveMany(api, giver, seeker, 1);
-  const stale = await openWindow(giver, {
-    path: 'profile',
-    prepare: page => page.route(CLAIM, route => route.abort()),
-  });
-  await expectNoCelebration(stale);
-  await expect(celebration(await openWindow(giver), 'Beginner')).toBeVisible();
+testWithClock(
+  'a device with an old cache does not repeat what another has celebrated',
+  async ({ api, openWindow }) => {
+    const { giver, seeker } = await giverAndSeeker(api);
+    await giveMany(api, giver, seeker, 1);
+    const stale = await openWindow(giver, {
+      path: 'profile',
+      prepare: page => page.route(CLAIM, route => route.abort()),
+    });
+    await expectNoCelebration(stale);
+    await expect(
+      celebration(await openWindow(giver), 'Beginner'),
+    ).toBeVisible();
 
-  await stale.route('**/me', route => route.abort());
-  await stale.unroute(CLAIM);
-  await stale.reload();
-  await expectNoCelebration(stale);
-});
+    await stale.route('**/me', route => route.abort());
+    await stale.unroute(CLAIM);
+    await stale.reload();
+    await expectNoCelebration(stale);
+  },
+);
 
-test('a badge earned while the app is in the background waits for its return', async ({
-  api,
-  openWindow,
-}) => {
-  const { giver, seeker } = await giverAndSeeker(api);
-  const page = await openWindow(giver, { path: 'profile' });
-  await expect(page.getByText('No badge yet')).toBeVisible();
-  await setInFront(page, false);
-  await giveMany(api, giver, seeker, 1);
-  await expectNoCelebration(page);
+testWithClock(
+  'a badge earned while the app is in the background waits for its return',
+  async ({ api, openWindow }) => {
+    const { giver, seeker } = await giverAndSeeker(api);
+    const page = await openWindow(giver, { path: 'profile' });
+    await expect(page.getByText('No badge yet')).toBeVisible();
+    await setInFront(page, false);
+    await giveMany(api, giver, seeker, 1);
+    await expectNoCelebration(page);
 
-  await setInFront(page, true);
-  await expect(celebration(page, 'Beginner')).toBeVisible();
-});
+    await setInFront(page, true);
+    await expect(celebration(page, 'Beginner')).toBeVisible();
+  },
+);
 
 for (const reducedMotion of ['no-preference', 'reduce'] as const) {
   const moves = reducedMotion !== 'reduce';

@@ -5,7 +5,7 @@ import { open, readFile, rename, rm, stat } from 'node:fs/promises';
 import { basename, join } from 'node:path';
 import { promisify } from 'node:util';
 import { createWritableFolder } from './data-folder';
-import { unlessUnreadable } from './db/sqlite-file';
+import { unlessUnreadable } from './sqlite-file';
 import { IS_PACKAGED, ROOT } from './installation';
 
 const SOURCE_DIR = join(ROOT, 'servers/api/src');

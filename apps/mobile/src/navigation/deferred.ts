@@ -1,5 +1,5 @@
 // What the first screen does not need. A phone holds it all; a browser fetches it later, in the twin.
-export { CelebrationDialog } from '../components/badges/CelebrationDialog';
+export { CelebrationDialog } from '../screens/Celebration/CelebrationDialog';
 export { FiltersSheet } from '../screens/Discover/filters/FiltersSheet';
 export { OriginSheet } from '../screens/Discover/filters/OriginSheet';
 export { FeedMap } from '../screens/Discover/map/FeedMap';

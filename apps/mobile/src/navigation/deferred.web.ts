@@ -62,12 +62,12 @@ export const SettingsScreen = parts.screen(
 );
 export const CelebrationDialog = parts.unprompted(
   'CelebrationDialog',
-  () => import('../components/badges/CelebrationDialog'),
+  () => import('../screens/Celebration/CelebrationDialog'),
 );
 
 async function warmUp(): Promise<void> {
   // The worker keeps the app for a start with no network. Plain HTTP has none, except on localhost.
-  if ('serviceWorker' in navigator)
+  if (!__DEV__ && 'serviceWorker' in navigator)
     navigator.serviceWorker.register('/app/worker.js').catch(console.warn);
   await parts.loadAll();
 }

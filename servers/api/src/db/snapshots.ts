@@ -2,7 +2,7 @@ import { copyDatabase } from './copy';
 import type { PostgresDatabase } from './database';
 import { formatVersionOf, type MigrationOptions } from './migrate';
 import { openSqlite } from './sqlite';
-import { unlessUnreadable, withFile } from './sqlite-file';
+import { unlessUnreadable, withFile } from '../sqlite-file';
 
 // A snapshot is one moment's data in a SQLite file of its own, whichever engine it came from.
 

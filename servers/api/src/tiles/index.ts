@@ -2,12 +2,11 @@ import { createHash } from 'node:crypto';
 import { setImmediate as nextTurn } from 'node:timers/promises';
 import { promisify } from 'node:util';
 import { gzip } from 'node:zlib';
-import type { FastifyBaseLogger } from 'fastify';
 import { LRUCache } from 'lru-cache';
 import { Refusal } from '../refusal';
 import { clip, OVERLAP, wholeTile } from './clip';
 import type { Pack } from './pack';
-import { PackFolder } from './pack-folder';
+import { PackFolder, type Log } from './pack-folder';
 import {
   ancestorOf,
   encodeLayer,
@@ -66,7 +65,7 @@ export class Tiles {
 
   constructor(
     private readonly dirs: { tilesDir: string; cacheDir: string },
-    log: FastifyBaseLogger,
+    log: Log,
   ) {
     this.folder = new PackFolder(dirs.tilesDir, log);
     // So that the log names a damaged pack at the start.

@@ -1,8 +1,9 @@
 import type { Stats } from 'node:fs';
 import { readdir, stat } from 'node:fs/promises';
 import { join } from 'node:path';
-import type { FastifyBaseLogger } from 'fastify';
 import { openPack, type Pack } from './pack';
+
+export type Log = Record<'info' | 'warn', (message: string) => void>;
 
 const LOOK_EVERY_MS = 1_000;
 
@@ -23,7 +24,7 @@ export class PackFolder {
 
   constructor(
     private readonly folder: string,
-    private readonly log: FastifyBaseLogger,
+    private readonly log: Log,
   ) {}
 
   current(): Promise<PackSet> {

@@ -23,9 +23,9 @@ import {
   type ImpactFactor,
 } from '@item-sharing/shared/rules';
 import type { Gift } from '@item-sharing/shared/schemas';
-import { Figure } from './Figure';
+import { Figure } from '../../components/badges/Figure';
 import { useBadgeShare } from '../../hooks/useBadgeShare';
-import type { Celebration } from '../../screens/Celebration/useCelebration';
+import type { Celebration } from './useCelebration';
 
 export function CelebrationDialog({
   step,
