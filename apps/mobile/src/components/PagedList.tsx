@@ -35,6 +35,7 @@ interface Props<Row> extends Omit<FlashListProps<Row>, 'data' | 'onRefresh'> {
   ref?: Ref<FlashListRef<Row>>;
 }
 
+const NO_ROWS: never[] = [];
 const idOf = (row: { id: string }): string => row.id;
 
 /** A list with paging, pull to refresh, and its loading, empty and error states. */
@@ -68,7 +69,8 @@ export function PagedList<Row extends { id: string }>({
 
   return (
     <FlashList
-      data={query.data}
+      // FlashList reports the rows in view late, and throws if it has no data by then.
+      data={query.data ?? NO_ROWS}
       keyExtractor={idOf}
       refreshing={isPulled}
       onRefresh={() => void pull()}

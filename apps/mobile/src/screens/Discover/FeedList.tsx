@@ -22,7 +22,7 @@ export function FeedList({
 }: FeedViewProps): ReactElement {
   const navigation = useNavigation();
   const list = useRef<FlashListRef<ItemSummary>>(null);
-  const { query, listedFrom, isReading } = feed;
+  const { query, listedFrom, isReading, refreshCount } = feed;
   const { layout, filters } = browsing;
   const isGrid = layout === 'grid';
 
@@ -30,7 +30,7 @@ export function FeedList({
   useEffect(() => {
     isReading.current = false;
     list.current?.scrollToOffset({ offset: 0, animated: false });
-  }, [filters, layout, listedFrom, isReading]);
+  }, [filters, layout, listedFrom, isReading, refreshCount]);
 
   const open = useCallback(
     (item: Pick<ItemSummary, 'id'>) =>

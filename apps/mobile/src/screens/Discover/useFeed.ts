@@ -50,6 +50,8 @@ export interface Feed {
   isReading: RefObject<boolean>;
   /** Makes the list and the map again, from where the viewer is now. */
   refresh: () => Promise<void>;
+  /** Raised by `refresh`, which starts the list from its top. */
+  refreshCount: number;
 }
 
 /** What the grid, the list and the map are given. */
@@ -72,6 +74,7 @@ export function useFeed(filters: FeedFilters, enabled: boolean): Feed {
   const readOrigin = useOriginReader();
   const isReading = useRef(false);
   const [askedFrom, setAskedFrom] = useState<Origin | null>(null);
+  const [refreshCount, setRefreshCount] = useState(0);
   const queryKey = useMemo(() => [QUERY_ROOT.feed, filters], [filters]);
 
   const pagesFrom = useCallback(
@@ -114,6 +117,7 @@ export function useFeed(filters: FeedFilters, enabled: boolean): Feed {
     });
   }, [cache, enabled, pagesFrom, queryKey, readOrigin]);
   const refresh = async (): Promise<void> => {
+    setRefreshCount(count => count + 1);
     void cache.invalidateQueries({ queryKey: [QUERY_ROOT.map] });
     await cache.cancelQueries({ queryKey, exact: true });
     await loadFirstPage();
@@ -145,6 +149,7 @@ export function useFeed(filters: FeedFilters, enabled: boolean): Feed {
     lead: pages?.[0]?.lead ?? null,
     isReading,
     refresh,
+    refreshCount,
   };
 }
 
