@@ -5,6 +5,7 @@ import type { Account, SignedIn } from '@item-sharing/shared/schemas';
 import {
   forgetCode,
   keepSendingSignOuts,
+  LOST_CODE,
   Session,
   unsavedCode,
   type SessionEnd,
@@ -85,7 +86,7 @@ export function SignInGate(): ReactElement | null {
     <SessionProvider session={session} freshAccount={account}>
       {recoveryCode ? (
         <RecoveryCodeScreen
-          code={recoveryCode}
+          code={recoveryCode === LOST_CODE ? null : recoveryCode}
           onNewCode={code => setStage({ ...stage, recoveryCode: code })}
           onDone={leaveCode}
         />

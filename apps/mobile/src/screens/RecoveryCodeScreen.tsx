@@ -9,15 +9,14 @@ import {
   AppText,
 } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
-import { LOST_CODE } from '@item-sharing/shared/services';
 import { NewCodeDialog } from '../components/account/NewCodeDialog';
 import { SecretText } from '../components/account/SecretText';
 import { CopyButton } from '../components/CopyButton';
 import { ScrollingScreen } from '../components/ScreenFrame';
 
 interface Props {
-  /** With `LOST_CODE`, the screen offers a new one. */
-  code: string;
+  /** Null when the answer that held it was lost: the screen then offers a new one. */
+  code: string | null;
   onNewCode: (code: string) => void;
   onDone: () => void;
 }
@@ -28,7 +27,7 @@ export function RecoveryCodeScreen({
   onDone,
 }: Props): ReactElement {
   const { t } = useTranslation();
-  const isLost = code === LOST_CODE;
+  const isLost = code === null;
   const topic = isLost ? 'lostCode' : 'recoveryCode';
   return (
     <ScrollingScreen contentContainerStyle={styles.screen}>

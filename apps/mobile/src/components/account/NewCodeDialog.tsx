@@ -1,14 +1,8 @@
-import { useMutation } from '@tanstack/react-query';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { AppText, Dialog } from '@item-sharing/shared/components';
-import { useSession } from '@item-sharing/shared/contexts';
-import { useWording } from '@item-sharing/shared/hooks';
-import {
-  isWorthRetrying,
-  replaceRecoveryCode,
-} from '@item-sharing/shared/services';
 import { PasswordField } from './PasswordField';
+import { useNewCodeRequest } from './useNewCodeRequest';
 
 interface Props {
   onCode: (code: string) => void;
@@ -17,38 +11,26 @@ interface Props {
 
 export function NewCodeDialog({ onCode, onClose }: Props): ReactElement {
   const { t } = useTranslation();
-  const { failure } = useWording();
-  const session = useSession();
   const [password, setPassword] = useState('');
-  const { mutate, isPending, error } = useMutation({
-    mutationFn: () => replaceRecoveryCode(session, password),
-    onSuccess: code => onCode(code),
-  });
-  const submit = (): void => {
-    if (!isPending) mutate();
-  };
-  const isUnanswered = error !== null && isWorthRetrying(error);
+  const { send, isBusy, refusal, failure } = useNewCodeRequest(onCode);
+  const submit = (): void => send(password);
 
   return (
     <Dialog
       title={t('account.newCode.title')}
       holdsTyping
       onClose={onClose}
-      error={
-        isUnanswered
-          ? `${failure(error)} ${t('account.newCode.unanswered')}`
-          : undefined
-      }
+      error={failure}
       action={{
         label: t('account.newCode.confirm'),
-        busy: isPending,
+        busy: isBusy,
         onPress: submit,
       }}
     >
       <AppText>{t('account.newCode.body')}</AppText>
       <PasswordField
         label={t('account.password')}
-        error={error && !isUnanswered ? failure(error) : undefined}
+        error={refusal}
         value={password}
         onChangeText={setPassword}
         enterKeyHint="go"

@@ -5,19 +5,16 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { AppText, Dialog, FrostedCard } from '@item-sharing/shared/components';
 import { LinkRow } from '@item-sharing/shared/components/LinkRow';
-import { useSession } from '@item-sharing/shared/contexts';
-import { forgetCode } from '@item-sharing/shared/services';
 import { NewCodeDialog } from '../../components/account/NewCodeDialog';
 import { SecretText } from '../../components/account/SecretText';
 import { CopyButton } from '../../components/CopyButton';
 import { PasswordDialog } from './PasswordDialog';
-
-type Step = 'password' | 'new-code' | { code: string };
+import { useShownCode } from './useShownCode';
 
 export function SecurityCard(): ReactElement {
   const { t } = useTranslation();
-  const session = useSession();
-  const [step, setStep] = useState<Step>();
+  const { code, show, forget } = useShownCode();
+  const [step, setStep] = useState<'password' | 'new-code'>();
   const close = (): void => setStep(undefined);
   return (
     <FrostedCard title={t('account.settings.security')}>
@@ -34,21 +31,24 @@ export function SecurityCard(): ReactElement {
         />
         {step === 'password' && <PasswordDialog onClose={close} />}
         {step === 'new-code' && (
-          <NewCodeDialog onCode={code => setStep({ code })} onClose={close} />
+          <NewCodeDialog
+            onCode={newCode => {
+              close();
+              show(newCode);
+            }}
+            onClose={close}
+          />
         )}
-        {typeof step === 'object' && (
+        {code && (
           <Dialog
             title={t('account.recoveryCode.title')}
             holdsTyping
             closeLabel={t('account.recoveryCode.saved')}
-            onClose={() => {
-              void forgetCode(session.store);
-              close();
-            }}
+            onClose={forget}
           >
             <AppText>{t('account.recoveryCode.body')}</AppText>
-            <SecretText testID="recovery-code" text={step.code} />
-            <CopyButton text={step.code} />
+            <SecretText testID="recovery-code" text={code} />
+            <CopyButton text={code} />
           </Dialog>
         )}
       </View>
