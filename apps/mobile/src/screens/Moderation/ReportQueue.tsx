@@ -6,16 +6,15 @@ import {
   Notice,
   OfflineBanner,
 } from '@item-sharing/shared/components';
-import { fetchOpenReports } from '@item-sharing/shared/services/moderation.service';
 import { PagedList } from '../../components/PagedList';
 import { CaseCard } from './CaseCard';
 import { groupIntoCases } from './report-cases';
-import { useModerationList } from './useModeration';
+import { useOpenReports } from './useModeration';
 import { VerdictDialog, type Decision } from './VerdictDialog';
 
 export function ReportQueue(): ReactElement {
   const { t } = useTranslation();
-  const query = useModerationList('open', fetchOpenReports);
+  const query = useOpenReports();
   const cases = useMemo(
     () => query.data && groupIntoCases(query.data),
     [query.data],

@@ -16,18 +16,14 @@ import { CORNER, SIZE, SPACE } from '@item-sharing/shared/constants';
 import { useAccount, usePalette } from '@item-sharing/shared/contexts';
 import { useWording, type PagedQuery } from '@item-sharing/shared/hooks';
 import type { ReportReason } from '@item-sharing/shared/rules';
-import {
-  fetchHiddenItems,
-  fetchSuspendedUsers,
-  unhideItem,
-  unsuspendUser,
-} from '@item-sharing/shared/services/moderation.service';
 import { PagedList } from '../../components/PagedList';
 import { CallDialog } from '../../components/safety/CallDialog';
-import { useModerationCall, useModerationList } from './useModeration';
-
-const UNDO_CALLS = { unhide: unhideItem, unsuspend: unsuspendUser };
-type Undo = keyof typeof UNDO_CALLS;
+import {
+  useHiddenItems,
+  useSuspendedUsers,
+  useUndo,
+  type Undo,
+} from './useModeration';
 
 export function HiddenItems(): ReactElement {
   const navigation = useNavigation();
@@ -35,7 +31,7 @@ export function HiddenItems(): ReactElement {
   return (
     <SanctionList
       undo="unhide"
-      query={useModerationList('hidden', fetchHiddenItems)}
+      query={useHiddenItems()}
       nameOf={item => item.title}
       isOwn={item => item.owner.id === account.id}
       renderSubject={(item, label) => (
@@ -55,7 +51,7 @@ export function SuspendedUsers(): ReactElement {
   return (
     <SanctionList
       undo="unsuspend"
-      query={useModerationList('suspended', fetchSuspendedUsers)}
+      query={useSuspendedUsers()}
       nameOf={useWording().nameOf}
       renderSubject={(person, label) => (
         <View style={styles.subject}>
@@ -154,7 +150,7 @@ function UndoDialog({
   return (
     <CallDialog
       title={t(`safety.moderation.${undo}.title`, { name })}
-      call={useModerationCall(UNDO_CALLS[undo])}
+      call={useUndo(undo)}
       input={() => id}
       action={{ label: t(`safety.moderation.${undo}.action`) }}
       doneText={t(`safety.moderation.${undo}.done`)}

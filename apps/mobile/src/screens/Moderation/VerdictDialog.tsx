@@ -3,9 +3,8 @@ import { useTranslation } from 'react-i18next';
 import { AppText, ChipChoice } from '@item-sharing/shared/components';
 import { REPORT_REASONS } from '@item-sharing/shared/rules';
 import type { QueuedReport, Verdict } from '@item-sharing/shared/schemas';
-import { decideReport } from '@item-sharing/shared/services/moderation.service';
 import { CallDialog } from '../../components/safety/CallDialog';
-import { useModerationCall } from './useModeration';
+import { useVerdict } from './useModeration';
 
 export interface Decision {
   report: QueuedReport;
@@ -22,9 +21,7 @@ export function VerdictDialog({
 }: Decision & { onClose: () => void }): ReactElement {
   const { t } = useTranslation();
   const [reason, setReason] = useState(report.reason);
-  const call = useModerationCall((session, verdict: Verdict) =>
-    decideReport(session, report.id, verdict),
-  );
+  const call = useVerdict(report.id);
   const values = { name: report.preview.author.displayName };
   return (
     <CallDialog

@@ -11,10 +11,52 @@ import {
   useRefreshItems,
   type PagedQuery,
 } from '@item-sharing/shared/hooks';
-import type { Page } from '@item-sharing/shared/schemas';
+import type {
+  HiddenItem,
+  Page,
+  QueuedReport,
+  SuspendedPerson,
+  Verdict,
+} from '@item-sharing/shared/schemas';
 import { failureCodeOf, type Session } from '@item-sharing/shared/services';
+import {
+  decideReport,
+  fetchHiddenItems,
+  fetchOpenReports,
+  fetchSuspendedUsers,
+  unhideItem,
+  unsuspendUser,
+} from '@item-sharing/shared/services/moderation.service';
 
-export function useModerationList<Row extends { id: string }>(
+const UNDO_CALLS = { unhide: unhideItem, unsuspend: unsuspendUser };
+export type Undo = keyof typeof UNDO_CALLS;
+
+export function useOpenReports(): PagedQuery<QueuedReport> {
+  return useModerationList('open', fetchOpenReports);
+}
+
+export function useHiddenItems(): PagedQuery<HiddenItem> {
+  return useModerationList('hidden', fetchHiddenItems);
+}
+
+export function useSuspendedUsers(): PagedQuery<SuspendedPerson> {
+  return useModerationList('suspended', fetchSuspendedUsers);
+}
+
+export function useVerdict(
+  reportId: string,
+): UseMutationResult<void, Error, Verdict> {
+  return useModerationCall((session, verdict) =>
+    decideReport(session, reportId, verdict),
+  );
+}
+
+/** Takes the item's or the user's id. */
+export function useUndo(undo: Undo): UseMutationResult<void, Error, string> {
+  return useModerationCall(UNDO_CALLS[undo]);
+}
+
+function useModerationList<Row extends { id: string }>(
   name: string,
   fetchPage: (session: Session, cursor?: string) => Promise<Page<Row>>,
 ): PagedQuery<Row> {
@@ -34,7 +76,7 @@ export function useModerationList<Row extends { id: string }>(
   return query;
 }
 
-export function useModerationCall<Input>(
+function useModerationCall<Input>(
   call: (session: Session, input: Input) => Promise<void>,
 ): UseMutationResult<void, Error, Input> {
   const session = useSession();

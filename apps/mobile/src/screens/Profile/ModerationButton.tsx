@@ -4,15 +4,11 @@ import { useCallback, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { AppText, IconButton } from '@item-sharing/shared/components';
-import { QUERY_ROOT, SPACE, TEXT_SCALE } from '@item-sharing/shared/constants';
-import {
-  useAccount,
-  usePalette,
-  useSession,
-} from '@item-sharing/shared/contexts';
-import { useAccountQuery, useScreenQuery } from '@item-sharing/shared/hooks';
+import { SPACE, TEXT_SCALE } from '@item-sharing/shared/constants';
+import { useAccount, usePalette } from '@item-sharing/shared/contexts';
+import { useAccountQuery } from '@item-sharing/shared/hooks';
 import { mayModerate } from '@item-sharing/shared/rules';
-import { fetchQueueSummary } from '@item-sharing/shared/services/moderation.service';
+import { useOpenReportCount } from './useOpenReportCount';
 
 /** For moderators only. It looks for a change of role each time that Profile comes into view. */
 export function ModerationButton(): ReactElement | null {
@@ -28,12 +24,7 @@ function CountedButton(): ReactElement {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const colors = usePalette();
-  const session = useSession();
-  const { data } = useScreenQuery({
-    queryKey: [QUERY_ROOT.reports, 'summary'],
-    queryFn: () => fetchQueueSummary(session),
-  });
-  const count = data?.openReports ?? 0;
+  const count = useOpenReportCount();
   return (
     <View>
       <IconButton
