@@ -7,7 +7,9 @@ export const LIMITS = {
   photosPerItem: { min: 1, max: 6 },
   photoLongSidePx: 1600,
   photoBytes: 2 * 1024 * 1024,
-  uploadsPerDay: 500,
+  // A reuse shop posts 300 items in a day, with up to six photos each.
+  postsPerDay: 500,
+  uploadsPerDay: 2000,
   radiusKm: { min: 1, max: 50, default: 10 },
   pageSize: { default: 30, max: 100 },
 } as const;

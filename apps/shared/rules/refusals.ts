@@ -31,6 +31,7 @@ export const REFUSAL_STATUS = {
   request_too_large: 413,
   rate_limited: 429,
   report_limit_reached: 429,
+  post_limit_reached: 429,
   upload_limit_reached: 429,
   server_error: 500,
   storage_full: 507,

@@ -3,6 +3,7 @@ export * from './chat.schema';
 export * from './common.schema';
 export * from './device.schema';
 export * from './error.schema';
+export * from './export.schema';
 export * from './feed.schema';
 export * from './impact.schema';
 export * from './item.schema';

@@ -1,10 +1,7 @@
 import { Type, type Static } from '@sinclair/typebox';
 import { REPORT_REASONS } from '../rules/safety';
-import { Message } from './chat.schema';
-import { Id, oneOf, orNull, Timestamp } from './common.schema';
-import { ImpactRecord } from './impact.schema';
-import { Item } from './item.schema';
-import { Account, Person } from './user.schema';
+import { Id, oneOf, Timestamp } from './common.schema';
+import { Person } from './user.schema';
 
 export const NewReport = Type.Object({
   targetType: oneOf(['item', 'user', 'message'] as const),
@@ -27,21 +24,3 @@ export const BlockedPerson = Type.Object({
   blockedAt: Timestamp,
 });
 export type BlockedPerson = Static<typeof BlockedPerson>;
-
-/** The only answer that holds exact points. */
-export const PersonalData = Type.Object({
-  profile: Account,
-  items: Type.Array(
-    Type.Object({
-      ...Item.properties,
-      exactLat: orNull(Type.Number()),
-      exactLng: orNull(Type.Number()),
-    }),
-  ),
-  favourites: Type.Array(Type.Object({ itemId: Id, createdAt: Timestamp })),
-  messages: Type.Array(Message, { description: 'Those that the user sent' }),
-  reports: Type.Array(Report),
-  blocks: Type.Array(BlockedPerson),
-  impact: ImpactRecord,
-});
-export type PersonalData = Static<typeof PersonalData>;

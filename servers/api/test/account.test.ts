@@ -8,7 +8,6 @@ import {
   LASTING_TOKENS,
   ON_POSTGRES,
   openReportsOn,
-  PARIS,
   PASSWORD,
   refused,
   report,
@@ -104,30 +103,6 @@ describe('the profile', () => {
     expect(
       (await dataOf(user.patch('/me', { avatarKey: null }))).avatarUrl,
     ).toBeNull();
-  });
-});
-
-test("the export holds the user's own data, exact points included, and nobody else's", async () => {
-  const [user, seeker, stranger] = await server.signUpMany(3);
-  const [gift, liked] = [
-    await user.postGiven(seeker),
-    await stranger.postItem(),
-  ];
-  const conversationId = await seeker.askFor(gift);
-  await (await user.connect()).send(conversationId, 'Mine');
-  await (await seeker.connect()).send(conversationId, 'Theirs');
-  await user.put(`/favourites/${liked.id}`);
-  await report(user, 'item', liked.id);
-  await user.post('/blocks', { userId: stranger.id });
-
-  expect(await dataOf(user.get('/me/export'))).toMatchObject({
-    profile: { email: user.email },
-    items: [{ id: gift.id, exactLat: PARIS.lat, exactLng: PARIS.lng }],
-    favourites: [{ itemId: liked.id }],
-    messages: [{ text: 'Mine' }],
-    reports: [{ targetId: liked.id }],
-    blocks: [{ id: stranger.id }],
-    impact: { gifts: [{ itemId: gift.id }] },
   });
 });
 

@@ -38,6 +38,7 @@ export const failures: Record<FailureCode, string> = {
     'Its owner already has the most open items allowed, so it can’t be restored yet.',
   report_limit_reached:
     'You’ve made too many reports today. Try again tomorrow.',
+  post_limit_reached: 'You’ve posted too many items today. Try again tomorrow.',
   upload_limit_reached:
     'You’ve added too many photos today. Try again tomorrow.',
   storage_full:

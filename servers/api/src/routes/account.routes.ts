@@ -12,6 +12,7 @@ import {
   PersonalData,
 } from '@item-sharing/shared/schemas';
 import { enveloped, NO_CONTENT, noContent, type Api } from '../http/api';
+import { sendStreamed } from '../http/json-stream';
 import { PER_ADDRESS } from '../http/throttling';
 import type { Services } from '../services';
 
@@ -76,7 +77,7 @@ export function accountRoutes(
       summary: 'Every gift, and what a gift of each category saves',
       response: { 200: answerOf(ImpactRecord) },
     },
-    handler: ({ viewer }) => enveloped(impact.recordOf(viewer)),
+    handler: ({ viewer }, reply) => sendStreamed(reply, ImpactRecord, impact.recordOf(viewer)),
   });
 
   api.post('/me/celebration', {
@@ -97,6 +98,6 @@ export function accountRoutes(
       summary: "The user's personal data",
       response: { 200: answerOf(PersonalData) },
     },
-    handler: ({ viewer }) => enveloped(exports.everythingOf(viewer)),
+    handler: async ({ viewer }, reply) => sendStreamed(reply, PersonalData, await exports.everythingOf(viewer)),
   });
 }

@@ -3,7 +3,6 @@ import { sql, type RawBuilder, type SqlBool } from 'kysely';
 import type { Queries } from '../database';
 import type { Row } from '../tables';
 import { readPage } from './paging';
-import { Precompiled } from './precompiled';
 import type { UserRow } from './user.repository';
 
 type UserKey = number | RawBuilder<unknown>;
@@ -30,15 +29,6 @@ export type BlockedUserRow = UserRow & {
   blocked_at: number;
   blocks_back: SqlBool;
 };
-
-const INVOLVING = new Precompiled((db, userKey: number) =>
-  db
-    .selectFrom('blocks')
-    .select(['blocker_key', 'blocked_key'])
-    .where(row =>
-      row('blocker_key', '=', userKey).or('blocked_key', '=', userKey),
-    ),
-);
 
 export class BlockRepository {
   constructor(private readonly db: Queries) {}
@@ -74,7 +64,7 @@ export class BlockRepository {
 
   /** Everyone who blocks the user, or whom the user blocks. */
   async keysSeparatedFrom(userKey: number): Promise<Set<number>> {
-    const blocks = await INVOLVING.all(this.db, userKey);
+    const blocks = await this.db.selectFrom('blocks').select(['blocker_key', 'blocked_key']).where(row => row('blocker_key', '=', userKey).or('blocked_key', '=', userKey)).execute();
     return new Set(
       blocks.map(({ blocker_key, blocked_key }) =>
         blocker_key === userKey ? blocked_key : blocker_key,

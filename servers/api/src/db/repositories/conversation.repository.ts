@@ -9,7 +9,6 @@ import type { Queries } from '../database';
 import type { Row, Tables } from '../tables';
 import { blockBetween, blockBy } from './block.repository';
 import { readPage } from './paging';
-import { Precompiled } from './precompiled';
 
 /** A conversation from the side of one of its two users. */
 export interface ConversationRow extends Row<'conversations'> {
@@ -50,32 +49,6 @@ function involving(
     );
 }
 
-const FIND = new Precompiled((db, id: string, userKey: number) =>
-  involving(db, userKey).where('id', '=', id),
-);
-
-const TOTAL_UNREAD = new Precompiled((db, userKey: number) =>
-  involving(db, userKey)
-    .clearSelect()
-    .select(row => row.fn.sum(unreadOf(userKey)).as('total'))
-    // Most conversations are read, and need no look at the blocks.
-    .where(sql<SqlBool>`unread_giver + unread_seeker > 0`),
-);
-
-const NOTE_MESSAGE = new Precompiled(
-  (db, key: number, messageKey: number, sentAt: number, readerKey: number) =>
-    db
-      .updateTable('conversations')
-      .set({
-        last_message_key: messageKey,
-        active_at: sentAt,
-        unread_giver: sql`unread_giver + case when giver_key = ${readerKey} then 1 else 0 end`,
-        unread_seeker: sql`unread_seeker + case when seeker_key = ${readerKey} then 1 else 0 end`,
-      })
-      .where('key', '=', key)
-      .returning(['unread_giver', 'unread_seeker']),
-);
-
 export class ConversationRepository {
   constructor(private readonly db: Queries) {}
 
@@ -84,7 +57,7 @@ export class ConversationRepository {
   }
 
   find(id: string, userKey: number): Promise<ConversationRow | undefined> {
-    return FIND.first(this.db, id, userKey);
+    return involving(this.db, userKey).where('id', '=', id).executeTakeFirst();
   }
 
   findAbout(
@@ -131,7 +104,11 @@ export class ConversationRepository {
   }
 
   async totalUnreadOf(userKey: number): Promise<number> {
-    const { total } = await TOTAL_UNREAD.firstOrThrow(this.db, userKey);
+    const { total } = await involving(this.db, userKey)
+    .clearSelect()
+    .select(row => row.fn.sum(unreadOf(userKey)).as('total'))
+    // Most conversations are read, and need no look at the blocks.
+    .where(sql<SqlBool>`unread_giver + unread_seeker > 0`).executeTakeFirstOrThrow();
     return Number(total);
   }
 
@@ -140,15 +117,15 @@ export class ConversationRepository {
     conversation: ConversationRow,
     message: { key: number; sent_at: number },
   ): Promise<number> {
-    const { key, other_key } = conversation;
-    const unread = await NOTE_MESSAGE.firstOrThrow(
-      this.db,
-      key,
-      message.key,
-      message.sent_at,
-      other_key,
-    );
-    return unread[unreadColumnOf(conversation, other_key)];
+    const column = unreadColumnOf(conversation, conversation.other_key);
+    const { unread } = await this.db
+      .updateTable('conversations')
+      .set({ last_message_key: message.key, active_at: message.sent_at })
+      .set(column, row => row(column, '+', 1))
+      .where('key', '=', conversation.key)
+      .returning(row => row.ref(column).as('unread'))
+      .executeTakeFirstOrThrow();
+    return unread;
   }
 
   async markRead(

@@ -1,5 +1,7 @@
+import type { Page, PageQuery } from '@item-sharing/shared/schemas';
 import type { Queries } from '../database';
 import type { Row } from '../tables';
+import { readPage } from './paging';
 
 export class FavouriteRepository {
   constructor(private readonly db: Queries) {}
@@ -30,13 +32,11 @@ export class FavouriteRepository {
     return found !== undefined;
   }
 
-  allOf(userKey: number): Promise<{ item_id: string; created_at: number }[]> {
-    return this.db
-      .selectFrom('favourites')
-      .innerJoin('items', 'items.key', 'item_key')
-      .select(['items.id as item_id', 'favourites.created_at'])
-      .where('user_key', '=', userKey)
-      .orderBy('favourites.created_at')
-      .execute();
+  madeBy(userKey: number, page: PageQuery): Promise<Page<Row<'favourites'>>> {
+    return readPage(
+      this.db.selectFrom('favourites').selectAll().where('user_key', '=', userKey),
+      { time: 'created_at', key: 'item_key' },
+      page,
+    );
   }
 }

@@ -19,7 +19,6 @@ import { blockBetween } from './block.repository';
 import { readByKeys } from './by-keys';
 import { countRows } from './counting';
 import { readPage } from './paging';
-import { Precompiled } from './precompiled';
 
 /** An item with its owner, as read on behalf of one viewer. */
 export interface ItemRow extends Row<'items'>, ItemSummaryRow {
@@ -33,6 +32,8 @@ export type GiftRow = Pick<ItemRow, 'id' | 'title' | 'category'> & {
 };
 
 const PLACEMENTS_PER_READ = 200;
+
+const GIFTS_PER_PAGE = 1000;
 
 function seenBy(
   db: Queries,
@@ -51,10 +52,6 @@ function seenBy(
       blockBetween(viewerKey, sql.ref('owner_key')).as('blocked'),
     ]);
 }
-
-const BY_KEY = new Precompiled((db, key: number, viewerKey: number) =>
-  seenBy(db, viewerKey).where('items.key', '=', key),
-);
 
 export class ItemRepository {
   constructor(private readonly db: Queries) {}
@@ -80,7 +77,7 @@ export class ItemRepository {
   }
 
   byKey(key: number, viewerKey: number): Promise<ItemRow> {
-    return BY_KEY.firstOrThrow(this.db, key, viewerKey);
+    return seenBy(this.db, viewerKey).where('items.key', '=', key).executeTakeFirstOrThrow();
   }
 
   byKeys(keys: number[], viewerKey: number): Promise<(key: number) => ItemRow> {
@@ -136,15 +133,19 @@ export class ItemRepository {
     );
   }
 
-  giftsOf(ownerKey: number): Promise<GiftRow[]> {
-    return this.db
+  /** Oldest first. Gifts are numbered from 1, and the cursor is the last number read. */
+  async giftsOf(ownerKey: number, { cursor }: PageQuery): Promise<Page<GiftRow>> {
+    const data = await this.db
       .selectFrom('items')
-      .select(['id', 'title', 'category', 'given_at'])
+      .select(['id', 'title', 'category', 'given_at', 'gift_number'])
       .where('owner_key', '=', ownerKey)
-      .where('gift_number', 'is not', null)
+      .where('gift_number', '>', Number(cursor ?? 0))
       .orderBy('gift_number')
-      .$narrowType<{ given_at: number }>()
+      .limit(GIFTS_PER_PAGE)
+      .$narrowType<{ given_at: number; gift_number: number }>()
       .execute();
+    const last = data[GIFTS_PER_PAGE - 1];
+    return { data, nextCursor: last ? String(last.gift_number) : null };
   }
 
   /** Both points of each of the owner's items, oldest first. Read in batches, as the first few usually settle it. */
@@ -196,6 +197,15 @@ export class ItemRepository {
             ]),
           ]),
         ),
+    );
+  }
+
+  countPostedSince(ownerKey: number, since: number): Promise<number> {
+    return countRows(
+      this.db
+        .selectFrom('items')
+        .where('owner_key', '=', ownerKey)
+        .where('created_at', '>', since),
     );
   }
 

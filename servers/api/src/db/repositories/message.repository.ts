@@ -4,8 +4,8 @@ import type { Queries } from '../database';
 import type { Row, Tables } from '../tables';
 import { readByKeys } from './by-keys';
 import type { ConversationRow } from './conversation.repository';
+import { countRows } from './counting';
 import { readPage } from './paging';
-import { Precompiled } from './precompiled';
 
 export interface MessageRow extends Row<'messages'> {
   conversation_id: string;
@@ -29,63 +29,11 @@ function withIds(
     .select(['conversations.id as conversation_id', 'users.id as sender_id']);
 }
 
-const INSERT = new Precompiled(
-  (
-    db,
-    id: string,
-    conversation_key: number,
-    sender_key: number,
-    client_id: string,
-    text: string,
-    sent_at: number,
-    received_at: number,
-  ) =>
-    db
-      .insertInto('messages')
-      .values({
-        id,
-        conversation_key,
-        sender_key,
-        client_id,
-        text,
-        sent_at,
-        received_at,
-      })
-      .returningAll(),
-);
-
-const FIND_SENT = new Precompiled((db, senderKey: number, clientId: string) =>
-  withIds(db)
-    .where('sender_key', '=', senderKey)
-    .where('client_id', '=', clientId),
-);
-
-// No message is sent before it is received, so the first condition only lets the index serve.
-const COUNT_RECEIVED = new Precompiled(
-  (db, senderKey: number, after: number, until: number) =>
-    db
-      .selectFrom('messages')
-      .select(row => row.fn.countAll<number>().as('count'))
-      .where('sent_at', '>', after)
-      .where('sender_key', '=', senderKey)
-      .where('received_at', '>', after)
-      .where('received_at', '<=', until),
-);
-
 export class MessageRepository {
   constructor(private readonly db: Queries) {}
 
   insert(message: Omit<Row<'messages'>, 'key'>): Promise<Row<'messages'>> {
-    return INSERT.firstOrThrow(
-      this.db,
-      message.id,
-      message.conversation_key,
-      message.sender_key,
-      message.client_id,
-      message.text,
-      message.sent_at,
-      message.received_at,
-    );
+    return this.db.insertInto('messages').values(message).returningAll().executeTakeFirstOrThrow();
   }
 
   byKeys(keys: number[]): Promise<(key: number) => MessageRow> {
@@ -100,7 +48,7 @@ export class MessageRepository {
     senderKey: number,
     clientId: string,
   ): Promise<MessageRow | undefined> {
-    return FIND_SENT.first(this.db, senderKey, clientId);
+    return withIds(this.db).where('sender_key', '=', senderKey).where('client_id', '=', clientId).executeTakeFirst();
   }
 
   /** Under a block, each side sees only what it wrote. */
@@ -122,20 +70,23 @@ export class MessageRepository {
     );
   }
 
-  sentBy(senderKey: number, page: PageQuery): Promise<Page<MessageRow>> {
+  sentBy(senderKey: number, page: PageQuery): Promise<Page<MessageRow & { item_key: number }>> {
     return readPage(
-      withIds(this.db).where('sender_key', '=', senderKey),
+      withIds(this.db).select('item_key').where('sender_key', '=', senderKey),
       BY_TIME,
       page,
     );
   }
 
-  async countReceivedFrom(
-    senderKey: number,
-    after: number,
-    until: number,
-  ): Promise<number> {
-    return (await COUNT_RECEIVED.firstOrThrow(this.db, senderKey, after, until))
-      .count;
+  countReceivedFrom(senderKey: number, after: number, until: number): Promise<number> {
+    return countRows(
+      this.db
+        .selectFrom('messages')
+        .where('sender_key', '=', senderKey)
+        // No message is sent before it is received, so this only lets the index serve.
+        .where('sent_at', '>', after)
+        .where('received_at', '>', after)
+        .where('received_at', '<=', until),
+    );
   }
 }

@@ -66,15 +66,15 @@ export async function expandPage<From, To>(
   };
 }
 
-export async function everyPage<Found>(
+/** A whole list, read and converted one page at a time as it is consumed. */
+export async function* everyPage<Found, View>(
   read: (page: PageQuery) => Promise<Page<Found>>,
-): Promise<Found[]> {
-  const rows: Found[] = [];
+  convert: (rows: Found[]) => View[] | Promise<View[]>,
+): AsyncGenerator<View[]> {
   let cursor: string | undefined;
   do {
-    const page = await read({ cursor, limit: LIMITS.pageSize.max });
-    rows.push(...page.data);
+    const page = await read({ cursor });
+    yield convert(page.data);
     cursor = page.nextCursor ?? undefined;
   } while (cursor);
-  return rows;
 }

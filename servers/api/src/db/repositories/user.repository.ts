@@ -2,22 +2,9 @@ import type { Insertable, Updateable } from 'kysely';
 import type { Queries } from '../database';
 import type { Row, Tables } from '../tables';
 import { readByKeys } from './by-keys';
-import { Precompiled } from './precompiled';
 
 export type UserRow = Row<'users'>;
 export type UserChanges = Updateable<Tables['users']>;
-
-const BY_KEY = new Precompiled((db, key: number) =>
-  db.selectFrom('users').selectAll().where('key', '=', key),
-);
-
-const LOCK = new Precompiled((db, key: number) =>
-  db
-    .updateTable('users')
-    .set(row => ({ status: row.ref('status') }))
-    .where('key', '=', key)
-    .returningAll(),
-);
 
 export class UserRepository {
   constructor(private readonly db: Queries) {}
@@ -33,7 +20,7 @@ export class UserRepository {
   }
 
   byKey(key: number): Promise<UserRow> {
-    return BY_KEY.firstOrThrow(this.db, key);
+    return this.db.selectFrom('users').selectAll().where('key', '=', key).executeTakeFirstOrThrow();
   }
 
   byKeys(keys: number[]): Promise<(key: number) => UserRow> {
@@ -59,7 +46,7 @@ export class UserRepository {
 
   /** Reads the user through a write, so that a rival transaction waits here and not after its work. */
   lock(key: number): Promise<UserRow> {
-    return LOCK.firstOrThrow(this.db, key);
+    return this.db.updateTable('users').set(row => ({ status: row.ref('status') })).where('key', '=', key).returningAll().executeTakeFirstOrThrow();
   }
 
   update(key: number, changes: UserChanges): Promise<UserRow> {

@@ -1,14 +1,15 @@
 import type { PersonalData } from '@item-sharing/shared/schemas';
-import { everyPage, expandPage } from '../../db/repositories/paging';
+import { everyPage } from '../../db/repositories/paging';
 import type { Viewer } from '../../db/repositories/viewer.repository';
 import type { Store } from '../../db/store';
+import type { Streamed } from '../../streamed';
 import { isoTime } from '../../time';
 import { toMessage } from '../../views/message.view';
 import { toReport } from '../../views/report.view';
 import { toBlockedPerson } from '../../views/user.view';
 import { loadAccount } from './account.service';
 import type { ImpactService } from '../impact/impact.service';
-import { loadDetail } from '../items/item-access';
+import { loadDetail, summaryFor } from '../items/item-access';
 
 export class ExportService {
   constructor(
@@ -16,38 +17,55 @@ export class ExportService {
     private readonly impact: ImpactService,
   ) {}
 
-  async everythingOf(viewer: Viewer): Promise<PersonalData> {
-    const { users, favourites, messages, reports, blocks } = this.store;
+  /** Each list is read page by page while it is sent. */
+  async everythingOf(viewer: Viewer): Promise<Streamed<PersonalData>> {
+    const { users, items, favourites, messages, reports, blocks } = this.store;
     return {
       profile: await loadAccount(this.store, await users.byKey(viewer.key)),
-      items: await this.itemsOf(viewer),
-      favourites: (await favourites.allOf(viewer.key)).map(row => ({
-        itemId: row.item_id,
-        createdAt: isoTime(row.created_at),
-      })),
-      messages: (
-        await everyPage(page => messages.sentBy(viewer.key, page))
-      ).map(toMessage),
-      reports: (await everyPage(page => reports.madeBy(viewer.key, page))).map(
-        toReport,
+      items: everyPage(
+        page => items.ownedBy(viewer.key, page),
+        rows =>
+          Promise.all(
+            rows.map(async item => ({
+              ...(await loadDetail(this.store, viewer, item)),
+              exactLat: item.exact_lat,
+              exactLng: item.exact_lng,
+            })),
+          ),
       ),
-      blocks: (await everyPage(page => blocks.madeBy(viewer.key, page))).map(
-        toBlockedPerson,
+      favourites: everyPage(
+        page => favourites.madeBy(viewer.key, page),
+        rows => this.withItems(viewer, rows, row => ({ createdAt: isoTime(row.created_at) })),
       ),
-      impact: await this.impact.recordOf(viewer),
+      messages: everyPage(
+        page => messages.sentBy(viewer.key, page),
+        rows => this.withItems(viewer, rows, toMessage),
+      ),
+      reports: everyPage(
+        page => reports.madeBy(viewer.key, page),
+        rows => rows.map(toReport),
+      ),
+      blocks: everyPage(
+        page => blocks.madeBy(viewer.key, page),
+        rows => rows.map(toBlockedPerson),
+      ),
+      impact: this.impact.recordOf(viewer),
     };
   }
 
-  private itemsOf(viewer: Viewer): Promise<PersonalData['items']> {
-    return everyPage(async page =>
-      expandPage(
-        await this.store.items.ownedBy(viewer.key, page),
-        async item => ({
-          ...(await loadDetail(this.store, viewer, item)),
-          exactLat: item.exact_lat,
-          exactLng: item.exact_lng,
-        }),
-      ),
+  /** Names each row's item, as far as the viewer may still see it. */
+  private async withItems<Row extends { item_key: number }, View>(
+    viewer: Viewer,
+    rows: Row[],
+    toView: (row: Row) => View,
+  ): Promise<(View & { itemId: string; itemTitle: string | null })[]> {
+    const itemAt = await this.store.items.byKeys(
+      rows.map(row => row.item_key),
+      viewer.key,
     );
+    return rows.map(row => {
+      const { id, title } = summaryFor(viewer, itemAt(row.item_key));
+      return { ...toView(row), itemId: id, itemTitle: title || null };
+    });
   }
 }

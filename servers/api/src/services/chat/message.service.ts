@@ -1,5 +1,4 @@
 import { randomUUID } from 'node:crypto';
-import { setImmediate as nextTurn } from 'node:timers/promises';
 import { LIMITS } from '@item-sharing/shared/rules';
 import type {
   Message,
@@ -59,8 +58,6 @@ export class MessageService {
       const { reader, unread, itemKey } = delivery;
       const { conversationId } = message;
       await this.announcer.message(viewer.key, reader.key, message);
-      // Messages that arrived meanwhile go ahead of this one's alert and count.
-      await nextTurn();
       const { id: itemId } = await this.store.items.byKey(itemKey, reader.key);
       await this.announcer.push(viewer.key, reader, {
         kind: 'message',

@@ -4,9 +4,11 @@ import type {
   CelebrationVerdict,
   ImpactRecord,
 } from '@item-sharing/shared/schemas';
+import { everyPage } from '../../db/repositories/paging';
 import type { Viewer } from '../../db/repositories/viewer.repository';
 import type { Store } from '../../db/store';
 import type { Settings } from '../../settings';
+import type { Streamed } from '../../streamed';
 import { isoTime } from '../../time';
 
 /** The facts from which the device derives badges and totals. */
@@ -16,15 +18,17 @@ export class ImpactService {
     private readonly factors: Settings['impactFactors'],
   ) {}
 
-  async recordOf(viewer: Viewer): Promise<ImpactRecord> {
-    const gifts = await this.store.items.giftsOf(viewer.key);
+  recordOf(viewer: Viewer): Streamed<ImpactRecord> {
     return {
-      gifts: gifts.map(({ id, title, category, given_at }) => ({
-        itemId: id,
-        title,
-        category,
-        givenAt: isoTime(given_at),
-      })),
+      gifts: everyPage(
+        page => this.store.items.giftsOf(viewer.key, page),
+        gifts => gifts.map(({ id, title, category, given_at }) => ({
+          itemId: id,
+          title,
+          category,
+          givenAt: isoTime(given_at),
+        })),
+      ),
       factors: CATEGORIES.map(category => ({
         category,
         ...this.factors[category],
