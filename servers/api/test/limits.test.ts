@@ -12,6 +12,7 @@ import {
   ON_POSTGRES,
   picture,
   refused,
+  rowsOf,
   serverForSuite,
   serverForTest,
   type TestServer,
@@ -54,6 +55,36 @@ test("a user's uploads stop at the day's limit, even in parallel, and resume a d
   expect((await other.upload(jpeg)).status).toBe(200);
   advanceClock(DAY_MS);
   expect((await user.upload(jpeg)).status).toBe(200);
+});
+
+test("a user's posts stop at the day's limit, withdrawn or not, and resume a day later", async () => {
+  const [user, other] = await server.signUpMany(2);
+  const first = await user.postItem();
+  await user.post(`/items/${first.id}/withdraw`);
+  await server.inspect(async ({ queries }) => {
+    const item = await queries.selectFrom('items').selectAll().where('id', '=', first.id).executeTakeFirstOrThrow();
+    const earlier = Array.from({ length: LIMITS.postsPerDay - 3 }, (_, index) => ({ ...item, key: undefined, id: `${index}`, client_id: `${index}` }));
+    await queries.insertInto('items').values(earlier).execute();
+  });
+  const drafts = await Promise.all(Array.from({ length: 5 }, () => user.draft()));
+  const postAll = async () =>
+    (await Promise.all(drafts.map(draft => user.post('/items', draft)))).flatMap(({ error }) => error?.code ?? []);
+  expect(await postAll()).toEqual(Array(3).fill('post_limit_reached'));
+  // The two that were taken may be repeated.
+  expect(await postAll()).toHaveLength(3);
+  await other.postItem();
+  advanceClock(DAY_MS);
+  expect(await postAll()).toEqual([]);
+});
+
+test('an edit that changes nothing writes nothing', async () => {
+  const user = await server.signUp();
+  const item = await user.postItem();
+  const before = await server.inspect(rowsOf);
+  advanceClock(MINUTE_MS);
+  for (const changes of [{}, { title: ` ${item.title} `, photoKeys: item.photoKeys }])
+    expect((await user.patch(`/items/${item.id}`, changes)).data).toEqual(item);
+  expect(await server.inspect(rowsOf)).toEqual(before);
 });
 
 test("an account's events are refused past 1,200 in a minute, and its sockets stay open", async () => {

@@ -1,4 +1,5 @@
 import { randomUUID } from 'node:crypto';
+import { isDeepStrictEqual } from 'node:util';
 import {
   LIMITS,
   OPEN_STATES,
@@ -13,6 +14,7 @@ import type { Store } from '../../db/store';
 import { publicPointFor } from '../../fuzzing';
 import type { Places } from '../../places';
 import { Refusal } from '../../refusal';
+import { DAY_MS } from '../../time';
 import { acceptedText } from '../accepted-text';
 import { findOwnItem, loadDetail, stateConflict } from './item-access';
 import type { NearbyAlertService } from '../alerts/nearby-alert.service';
@@ -30,7 +32,6 @@ type ContentColumns = Pick<
   | 'pickup_instructions'
   | 'first_photo_key'
   | 'search_text'
-  | 'updated_at'
 >;
 
 type PlaceColumns = Pick<
@@ -59,19 +60,14 @@ export class PostingService {
       if (posted) return { detail: await loadDetail(store, viewer, posted) };
 
       const content = await acceptedContent(store, viewer, draft);
-      if (
-        (await store.items.countOpen(viewer.key)) >= LIMITS.openItemsPerUser
-      ) {
-        throw new Refusal(
-          'item_limit_reached',
-          `At most ${LIMITS.openItemsPerUser} items can be open at once.`,
-        );
-      }
+      await requireRoomToPost(store, viewer);
+      const now = Date.now();
       const key = await store.items.insert({
         id: randomUUID(),
         owner_key: viewer.key,
         client_id: draft.clientId,
-        created_at: content.updated_at,
+        created_at: now,
+        updated_at: now,
         ...content,
         ...(await this.place(store, viewer, draft)),
       });
@@ -96,10 +92,13 @@ export class PostingService {
         item,
       );
       const content = { ...current, photoKeys, ...changes };
-      await store.items.update(
-        item.key,
-        await acceptedContent(store, viewer, content),
-      );
+      const columns = await acceptedContent(store, viewer, content);
+      const isUnchanged =
+        isDeepStrictEqual(content.photoKeys, photoKeys) &&
+        isDeepStrictEqual({ ...item, ...columns }, { ...item });
+      if (isUnchanged) return { ...current, photoKeys };
+
+      await store.items.update(item.key, { ...columns, updated_at: Date.now() });
       await store.photos.setOfItem(item.key, content.photoKeys);
       release(photoKeys);
       return loadDetail(
@@ -127,6 +126,23 @@ export class PostingService {
       area_label: this.places.areaLabelAt(publicPoint),
       cell: cellNumberAt(publicPoint),
     };
+  }
+}
+
+async function requireRoomToPost(store: Store, viewer: Viewer): Promise<void> {
+  const { openItemsPerUser, postsPerDay } = LIMITS;
+  const dayAgo = Date.now() - DAY_MS;
+  if ((await store.items.countPostedSince(viewer.key, dayAgo)) >= postsPerDay) {
+    throw new Refusal(
+      'post_limit_reached',
+      `A user posts at most ${postsPerDay} items in 24 hours.`,
+    );
+  }
+  if ((await store.items.countOpen(viewer.key)) >= openItemsPerUser) {
+    throw new Refusal(
+      'item_limit_reached',
+      `At most ${openItemsPerUser} items can be open at once.`,
+    );
   }
 }
 
@@ -159,6 +175,5 @@ async function acceptedContent(
     ),
     first_photo_key: photoKeys[0] ?? null,
     search_text: searchTextOf(title, description),
-    updated_at: Date.now(),
   };
 }
