@@ -9,7 +9,9 @@ import { Account } from './user.schema';
 const aboutItem = {
   itemId: Id,
   itemTitle: orNull(
-    Type.String({ description: 'Null once the user can no longer see the item' }),
+    Type.String({
+      description: 'Null once the user can no longer see the item',
+    }),
   ),
 };
 

@@ -29,7 +29,6 @@ test("the export holds the user's own data, exact points included, and nobody el
   });
 });
 
-
 test('a favourite and a message name their item, but not across a block', async () => {
   const [giver, seeker] = await server.signUpMany(2);
   const item = await giver.postItem({ title: 'Blue teapot' });
@@ -39,7 +38,9 @@ test('a favourite and a message name their item, but not across a block', async 
     favourites: [{ itemId: item.id, itemTitle }],
     messages: [{ text: 'Hello', itemId: item.id, itemTitle }],
   });
-  expect(await dataOf(seeker.get('/me/export'))).toMatchObject(naming('Blue teapot'));
+  expect(await dataOf(seeker.get('/me/export'))).toMatchObject(
+    naming('Blue teapot'),
+  );
 
   await giver.post('/blocks', { userId: seeker.id });
   const exported = await dataOf(seeker.get('/me/export'));
@@ -52,19 +53,36 @@ test('lists of many pages arrive whole and in order, in parallel exports too', a
   const first = await giver.postGiven(seeker);
   const ids = [first.id, ...Array.from({ length: 1000 }, () => randomUUID())];
   await server.inspect(async ({ queries }) => {
-    const gift = await queries.selectFrom('items').selectAll().where('id', '=', first.id).executeTakeFirstOrThrow();
-    const copies = ids.slice(1).map((id, index) => ({ ...gift, key: undefined, id, client_id: id, gift_number: index + 2 }));
+    const gift = await queries
+      .selectFrom('items')
+      .selectAll()
+      .where('id', '=', first.id)
+      .executeTakeFirstOrThrow();
+    const copies = ids.slice(1).map((id, index) => ({
+      ...gift,
+      key: undefined,
+      id,
+      client_id: id,
+      gift_number: index + 2,
+    }));
     await queries.insertInto('items').values(copies).execute();
   });
-  for (const { items, impact } of await Promise.all([dataOf(giver.get('/me/export')), dataOf(giver.get('/me/export'))])) {
+  for (const { items, impact } of await Promise.all([
+    dataOf(giver.get('/me/export')),
+    dataOf(giver.get('/me/export')),
+  ])) {
     expect(items.map(({ id }: { id: string }) => id)).toEqual(ids.toReversed());
-    expect(impact.gifts.map(({ itemId }: { itemId: string }) => itemId)).toEqual(ids);
+    expect(
+      impact.gifts.map(({ itemId }: { itemId: string }) => itemId),
+    ).toEqual(ids);
   }
 });
 
 test('a fault midway fails the download, and the next export works', async () => {
   const user = await server.signUp();
-  const read = vi.spyOn(BlockRepository.prototype, 'madeBy').mockRejectedValueOnce(new Error('Lost'));
+  const read = vi
+    .spyOn(BlockRepository.prototype, 'madeBy')
+    .mockRejectedValueOnce(new Error('Lost'));
   onTestFinished(() => read.mockRestore());
   await expect(user.get('/me/export')).rejects.toThrow(TypeError);
   expect(await dataOf(user.get('/me/export'))).toMatchObject({ blocks: [] });

@@ -62,13 +62,29 @@ test("a user's posts stop at the day's limit, withdrawn or not, and resume a day
   const first = await user.postItem();
   await user.post(`/items/${first.id}/withdraw`);
   await server.inspect(async ({ queries }) => {
-    const item = await queries.selectFrom('items').selectAll().where('id', '=', first.id).executeTakeFirstOrThrow();
-    const earlier = Array.from({ length: LIMITS.postsPerDay - 3 }, (_, index) => ({ ...item, key: undefined, id: `${index}`, client_id: `${index}` }));
+    const item = await queries
+      .selectFrom('items')
+      .selectAll()
+      .where('id', '=', first.id)
+      .executeTakeFirstOrThrow();
+    const earlier = Array.from(
+      { length: LIMITS.postsPerDay - 3 },
+      (_, index) => ({
+        ...item,
+        key: undefined,
+        id: `${index}`,
+        client_id: `${index}`,
+      }),
+    );
     await queries.insertInto('items').values(earlier).execute();
   });
-  const drafts = await Promise.all(Array.from({ length: 5 }, () => user.draft()));
+  const drafts = await Promise.all(
+    Array.from({ length: 5 }, () => user.draft()),
+  );
   const postAll = async () =>
-    (await Promise.all(drafts.map(draft => user.post('/items', draft)))).flatMap(({ error }) => error?.code ?? []);
+    (
+      await Promise.all(drafts.map(draft => user.post('/items', draft)))
+    ).flatMap(({ error }) => error?.code ?? []);
   expect(await postAll()).toEqual(Array(3).fill('post_limit_reached'));
   // The two that were taken may be repeated.
   expect(await postAll()).toHaveLength(3);
@@ -82,7 +98,10 @@ test('an edit that changes nothing writes nothing', async () => {
   const item = await user.postItem();
   const before = await server.inspect(rowsOf);
   advanceClock(MINUTE_MS);
-  for (const changes of [{}, { title: ` ${item.title} `, photoKeys: item.photoKeys }])
+  for (const changes of [
+    {},
+    { title: ` ${item.title} `, photoKeys: item.photoKeys },
+  ])
     expect((await user.patch(`/items/${item.id}`, changes)).data).toEqual(item);
   expect(await server.inspect(rowsOf)).toEqual(before);
 });

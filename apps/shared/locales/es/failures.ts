@@ -40,7 +40,8 @@ export const failures: Record<FailureCode, string> = {
     'Su dueño ya tiene el máximo de objetos abiertos, así que aún no se puede restaurar.',
   report_limit_reached:
     'Has hecho demasiadas denuncias hoy. Vuelve a intentarlo mañana.',
-  post_limit_reached: 'Has publicado demasiados objetos hoy. Vuelve a intentarlo mañana.',
+  post_limit_reached:
+    'Has publicado demasiados objetos hoy. Vuelve a intentarlo mañana.',
   upload_limit_reached:
     'Has añadido demasiadas fotos hoy. Vuelve a intentarlo mañana.',
   storage_full:

@@ -41,7 +41,8 @@ export const failures: Record<FailureCode, string> = {
     'Son propriétaire a déjà le maximum d’objets en cours\u00a0: impossible de le rétablir pour l’instant.',
   report_limit_reached:
     'Vous avez fait trop de signalements aujourd’hui. Réessayez demain.',
-  post_limit_reached: 'Vous avez publié trop d’objets aujourd’hui. Réessayez demain.',
+  post_limit_reached:
+    'Vous avez publié trop d’objets aujourd’hui. Réessayez demain.',
   upload_limit_reached:
     'Vous avez ajouté trop de photos aujourd’hui. Réessayez demain.',
   storage_full:

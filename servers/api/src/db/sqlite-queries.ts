@@ -21,7 +21,6 @@ export function transactionsOver(
   sqlite: Sqlite.Database,
   queries: Queries,
   begin: string,
-  onCommit?: () => void,
 ): Transact {
   return work =>
     queries.connection().execute(async db => {
@@ -29,7 +28,6 @@ export function transactionsOver(
       try {
         const result = await work(db);
         sqlite.exec('COMMIT');
-        onCommit?.();
         return result;
       } finally {
         // On a full disk SQLite has rolled back already, and a second time would hide the cause.

@@ -1,5 +1,4 @@
 import Sqlite from 'better-sqlite3';
-import { Checkpoints } from './checkpoints';
 import type { SqliteDatabase } from './database';
 import { migrateSqlite, type MigrationOptions } from './migrate';
 import { isBusy, Scrubber } from './scrubber';
@@ -15,6 +14,8 @@ export async function openSqlite(
     sqlite.pragma('journal_mode = WAL');
     // An acknowledged write survives a power cut.
     sqlite.pragma('synchronous = FULL');
+    // A commit that starts a checkpoint waits for it, so each is kept short.
+    sqlite.pragma('wal_autocheckpoint = 100');
     // Deleted personal data is overwritten, not left in free pages.
     sqlite.pragma('secure_delete = ON');
     sqlite.pragma('foreign_keys = ON');
@@ -24,13 +25,10 @@ export async function openSqlite(
     throw error;
   }
   const queries = queriesOver(sqlite);
-  const checkpoints = new Checkpoints(sqlite);
   // Immediate, so that another process's write is waited for. Later, it would fail this one.
-  const write = transactionsOver(sqlite, queries, 'BEGIN IMMEDIATE', () =>
-    checkpoints.noteCommit(),
-  );
+  const write = transactionsOver(sqlite, queries, 'BEGIN IMMEDIATE');
   const scrubber = new Scrubber(sqlite, work =>
-    queries.connection().execute(() => checkpoints.settled().then(work)),
+    queries.connection().execute(async () => work()),
   );
   return {
     engine: 'sqlite',
@@ -39,10 +37,7 @@ export async function openSqlite(
     transaction: write,
     snapshot: transactionsOver(sqlite, queries, 'BEGIN'),
     scrub: () => scrubber.scrub(),
-    async close() {
-      await checkpoints.close();
-      await scrubber.closeWithConnection();
-    },
+    close: () => scrubber.closeWithConnection(),
   };
 }
 

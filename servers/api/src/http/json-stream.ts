@@ -55,7 +55,9 @@ async function* jsonOf(
     yield ']';
   } else if (holdsPages(value)) {
     yield '{';
-    for (const [name, field] of Object.entries((schema as TObject).properties)) {
+    for (const [name, field] of Object.entries(
+      (schema as TObject).properties,
+    )) {
       if (value[name] === undefined) continue;
       yield `${separator}${JSON.stringify(name)}:`;
       yield* jsonOf(value[name], field, serialise);

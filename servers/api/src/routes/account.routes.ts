@@ -77,7 +77,8 @@ export function accountRoutes(
       summary: 'Every gift, and what a gift of each category saves',
       response: { 200: answerOf(ImpactRecord) },
     },
-    handler: ({ viewer }, reply) => sendStreamed(reply, ImpactRecord, impact.recordOf(viewer)),
+    handler: ({ viewer }, reply) =>
+      sendStreamed(reply, ImpactRecord, impact.recordOf(viewer)),
   });
 
   api.post('/me/celebration', {
@@ -98,6 +99,7 @@ export function accountRoutes(
       summary: "The user's personal data",
       response: { 200: answerOf(PersonalData) },
     },
-    handler: async ({ viewer }, reply) => sendStreamed(reply, PersonalData, await exports.everythingOf(viewer)),
+    handler: async ({ viewer }, reply) =>
+      sendStreamed(reply, PersonalData, await exports.everythingOf(viewer)),
   });
 }

@@ -64,7 +64,13 @@ export class BlockRepository {
 
   /** Everyone who blocks the user, or whom the user blocks. */
   async keysSeparatedFrom(userKey: number): Promise<Set<number>> {
-    const blocks = await this.db.selectFrom('blocks').select(['blocker_key', 'blocked_key']).where(row => row('blocker_key', '=', userKey).or('blocked_key', '=', userKey)).execute();
+    const blocks = await this.db
+      .selectFrom('blocks')
+      .select(['blocker_key', 'blocked_key'])
+      .where(row =>
+        row('blocker_key', '=', userKey).or('blocked_key', '=', userKey),
+      )
+      .execute();
     return new Set(
       blocks.map(({ blocker_key, blocked_key }) =>
         blocker_key === userKey ? blocked_key : blocker_key,

@@ -105,10 +105,11 @@ export class ConversationRepository {
 
   async totalUnreadOf(userKey: number): Promise<number> {
     const { total } = await involving(this.db, userKey)
-    .clearSelect()
-    .select(row => row.fn.sum(unreadOf(userKey)).as('total'))
-    // Most conversations are read, and need no look at the blocks.
-    .where(sql<SqlBool>`unread_giver + unread_seeker > 0`).executeTakeFirstOrThrow();
+      .clearSelect()
+      .select(row => row.fn.sum(unreadOf(userKey)).as('total'))
+      // Most conversations are read, and need no look at the blocks.
+      .where(sql<SqlBool>`unread_giver + unread_seeker > 0`)
+      .executeTakeFirstOrThrow();
     return Number(total);
   }
 

@@ -34,7 +34,10 @@ export class FavouriteRepository {
 
   madeBy(userKey: number, page: PageQuery): Promise<Page<Row<'favourites'>>> {
     return readPage(
-      this.db.selectFrom('favourites').selectAll().where('user_key', '=', userKey),
+      this.db
+        .selectFrom('favourites')
+        .selectAll()
+        .where('user_key', '=', userKey),
       { time: 'created_at', key: 'item_key' },
       page,
     );

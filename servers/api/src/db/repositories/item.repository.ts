@@ -77,7 +77,9 @@ export class ItemRepository {
   }
 
   byKey(key: number, viewerKey: number): Promise<ItemRow> {
-    return seenBy(this.db, viewerKey).where('items.key', '=', key).executeTakeFirstOrThrow();
+    return seenBy(this.db, viewerKey)
+      .where('items.key', '=', key)
+      .executeTakeFirstOrThrow();
   }
 
   byKeys(keys: number[], viewerKey: number): Promise<(key: number) => ItemRow> {
@@ -134,7 +136,10 @@ export class ItemRepository {
   }
 
   /** Oldest first. Gifts are numbered from 1, and the cursor is the last number read. */
-  async giftsOf(ownerKey: number, { cursor }: PageQuery): Promise<Page<GiftRow>> {
+  async giftsOf(
+    ownerKey: number,
+    { cursor }: PageQuery,
+  ): Promise<Page<GiftRow>> {
     const data = await this.db
       .selectFrom('items')
       .select(['id', 'title', 'category', 'given_at', 'gift_number'])

@@ -33,7 +33,11 @@ export class MessageRepository {
   constructor(private readonly db: Queries) {}
 
   insert(message: Omit<Row<'messages'>, 'key'>): Promise<Row<'messages'>> {
-    return this.db.insertInto('messages').values(message).returningAll().executeTakeFirstOrThrow();
+    return this.db
+      .insertInto('messages')
+      .values(message)
+      .returningAll()
+      .executeTakeFirstOrThrow();
   }
 
   byKeys(keys: number[]): Promise<(key: number) => MessageRow> {
@@ -48,7 +52,10 @@ export class MessageRepository {
     senderKey: number,
     clientId: string,
   ): Promise<MessageRow | undefined> {
-    return withIds(this.db).where('sender_key', '=', senderKey).where('client_id', '=', clientId).executeTakeFirst();
+    return withIds(this.db)
+      .where('sender_key', '=', senderKey)
+      .where('client_id', '=', clientId)
+      .executeTakeFirst();
   }
 
   /** Under a block, each side sees only what it wrote. */
@@ -70,7 +77,10 @@ export class MessageRepository {
     );
   }
 
-  sentBy(senderKey: number, page: PageQuery): Promise<Page<MessageRow & { item_key: number }>> {
+  sentBy(
+    senderKey: number,
+    page: PageQuery,
+  ): Promise<Page<MessageRow & { item_key: number }>> {
     return readPage(
       withIds(this.db).select('item_key').where('sender_key', '=', senderKey),
       BY_TIME,
@@ -78,7 +88,11 @@ export class MessageRepository {
     );
   }
 
-  countReceivedFrom(senderKey: number, after: number, until: number): Promise<number> {
+  countReceivedFrom(
+    senderKey: number,
+    after: number,
+    until: number,
+  ): Promise<number> {
     return countRows(
       this.db
         .selectFrom('messages')

@@ -20,7 +20,11 @@ export class UserRepository {
   }
 
   byKey(key: number): Promise<UserRow> {
-    return this.db.selectFrom('users').selectAll().where('key', '=', key).executeTakeFirstOrThrow();
+    return this.db
+      .selectFrom('users')
+      .selectAll()
+      .where('key', '=', key)
+      .executeTakeFirstOrThrow();
   }
 
   byKeys(keys: number[]): Promise<(key: number) => UserRow> {
@@ -46,7 +50,12 @@ export class UserRepository {
 
   /** Reads the user through a write, so that a rival transaction waits here and not after its work. */
   lock(key: number): Promise<UserRow> {
-    return this.db.updateTable('users').set(row => ({ status: row.ref('status') })).where('key', '=', key).returningAll().executeTakeFirstOrThrow();
+    return this.db
+      .updateTable('users')
+      .set(row => ({ status: row.ref('status') }))
+      .where('key', '=', key)
+      .returningAll()
+      .executeTakeFirstOrThrow();
   }
 
   update(key: number, changes: UserChanges): Promise<UserRow> {

@@ -35,7 +35,10 @@ export class ExportService {
       ),
       favourites: everyPage(
         page => favourites.madeBy(viewer.key, page),
-        rows => this.withItems(viewer, rows, row => ({ createdAt: isoTime(row.created_at) })),
+        rows =>
+          this.withItems(viewer, rows, row => ({
+            createdAt: isoTime(row.created_at),
+          })),
       ),
       messages: everyPage(
         page => messages.sentBy(viewer.key, page),

@@ -22,12 +22,13 @@ export class ImpactService {
     return {
       gifts: everyPage(
         page => this.store.items.giftsOf(viewer.key, page),
-        gifts => gifts.map(({ id, title, category, given_at }) => ({
-          itemId: id,
-          title,
-          category,
-          givenAt: isoTime(given_at),
-        })),
+        gifts =>
+          gifts.map(({ id, title, category, given_at }) => ({
+            itemId: id,
+            title,
+            category,
+            givenAt: isoTime(given_at),
+          })),
       ),
       factors: CATEGORIES.map(category => ({
         category,

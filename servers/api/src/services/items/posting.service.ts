@@ -98,7 +98,10 @@ export class PostingService {
         isDeepStrictEqual({ ...item, ...columns }, { ...item });
       if (isUnchanged) return { ...current, photoKeys };
 
-      await store.items.update(item.key, { ...columns, updated_at: Date.now() });
+      await store.items.update(item.key, {
+        ...columns,
+        updated_at: Date.now(),
+      });
       await store.photos.setOfItem(item.key, content.photoKeys);
       release(photoKeys);
       return loadDetail(
