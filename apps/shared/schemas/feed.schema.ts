@@ -66,5 +66,9 @@ export const Place = Type.Object({
   country: Type.String(),
   lat: Type.Number(),
   lng: Type.Number(),
+  accuracyMetres: Type.Number({
+    description:
+      'How far from this point someone at the place may be: thousands for a city, tens for a landmark.',
+  }),
 });
 export type Place = Static<typeof Place>;

@@ -81,12 +81,13 @@ export function preparePlaceSearch(database: Database): PlaceSearch {
     );
     return [...distinct.values()]
       .slice(0, RESULTS)
-      .map(({ name, region, countryCode, lat, lng }) => ({
+      .map(({ name, region, countryCode, population, lat, lng }) => ({
         name,
         region,
         country: countryName(countryCode, language),
         lat,
         lng,
+        accuracyMetres: Math.round(600 + 3 * Math.sqrt(population)),
       }));
   };
 }

@@ -233,6 +233,7 @@ describe('GET /places', () => {
       country: 'Reino Unido',
       lat: expect.closeTo(51.5, 1),
       lng: expect.closeTo(-0.13, 1),
+      accuracyMetres: expect.toSatisfy(metres => metres > 5_000),
     });
   });
 
