@@ -59,6 +59,8 @@ export interface EventsFromApp {
     target: ByConversation,
     acknowledge: (answer: Acknowledgement<null>) => void,
   ) => void;
+  /** Asks for `itemChanged` about this item, in place of the last one watched. */
+  watch: (target: Static<typeof ByItem>) => void;
 }
 
 export interface EventsFromServer {
@@ -66,6 +68,8 @@ export interface EventsFromServer {
   message: (message: Message) => void;
   /** To the owner and everyone who has a conversation about the item, but not across a block. */
   itemState: (change: { itemId: string; state: ItemState }) => void;
+  /** After an edit, to the same people and to the item's watchers. Watchers get it for a new state too. */
+  itemChanged: (change: { itemId: string }) => void;
   /** On connecting, with no conversation, and whenever one conversation's count changes. */
   unread: (counts: {
     total: number;

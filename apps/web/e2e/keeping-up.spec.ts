@@ -1,6 +1,6 @@
 import { expect, northOf, PARIS, test } from './support';
-import { flakySocket } from './support/bad-link';
-import { button, openTab, say, shown, storedText } from './support/controls';
+import { delayAnswer, flakySocket } from './support/bad-link';
+import { button, field, openTab, say, shown, storedText } from './support/controls';
 import { card, expectCards } from './support/discover';
 
 test('a screen catches up when it is shown again and when the socket is back, and a failed refresh offers a retry', async ({
@@ -42,6 +42,34 @@ test('a screen catches up when it is shown again and when the socket is back, an
   await api.call(marie, 'POST', '/blocks', { userId: sam.id });
   socket.mend();
   await expectCards(page, []);
+});
+
+test('an edit shows in a neighbour’s window, even while an older answer is on its way', async ({
+  api,
+  openWindow,
+}) => {
+  const marie = await api.createAccount('Marie');
+  const { id } = await api.postItem(marie);
+  const owner = await openWindow(marie, { path: `items/${id}/edit` });
+  let watched: Promise<unknown> | undefined;
+  const page = await openWindow(await api.createAccount('Sam', { home: PARIS }), {
+    prepare: async window => {
+      watched = window.waitForEvent('websocket').then(socket =>
+        socket.waitForEvent('framesent', ({ payload }) => payload.includes('"watch"')),
+      );
+    },
+  });
+  const oldAnswer = await delayAnswer(page, 'GET', `**/items/${id}`);
+  await card(page, 'Oak chair').click();
+  await Promise.all([oldAnswer.served, watched]);
+
+  for (const text of ['One leg is loose.', 'The leg is mended.']) {
+    await field(owner, 'Description').fill(text);
+    await button(owner, 'Save').click();
+    await button(owner, 'Edit').click();
+    oldAnswer.release();
+    await expect(shown(page, text)).toBeVisible();
+  }
 });
 
 test('Back returns to the same place in a long list, and refreshes only what is in view', async ({

@@ -24,6 +24,7 @@ export function useLiveRefresh(): void {
     'reportsChanged',
     () => void fetchAfresh(cache, { queryKey: [QUERY_ROOT.reports] }),
   );
+  useServerEvent('itemChanged', () => void refreshItems());
   useServerEvent('connect', () => {
     const isReconnection = hasConnected.current;
     hasConnected.current = true;

@@ -23,6 +23,7 @@ import { ListingActions } from './ItemDetail/ListingActions';
 import { OwnerBar } from './ItemDetail/OwnerBar';
 import { PhotoCarousel } from './ItemDetail/PhotoCarousel';
 import { SeekerBar } from './ItemDetail/SeekerBar';
+import { useItemWatch } from './ItemDetail/useItemWatch';
 
 export function ItemDetailScreen({
   route,
@@ -35,6 +36,7 @@ export function ItemDetailScreen({
   const query = useItem(route.params.itemId);
   const listed = useListedItem(route.params.itemId);
   const item = query.data;
+  useItemWatch(route.params.itemId);
 
   if (item === null) {
     return (

@@ -10,6 +10,8 @@ const TOGGLES = {
   nearby: 'notify_nearby',
 } as const;
 
+type ItemRef = Pick<StateChange, 'key' | 'id' | 'owner_key'>;
+
 /** Every socket event leaves through here. Call it after the transaction has committed. */
 export class Announcer {
   constructor(
@@ -41,14 +43,18 @@ export class Announcer {
   }
 
   async itemStates(changes: StateChange[]): Promise<void> {
-    for (const { key, id, owner_key, state } of netChanges(changes)) {
-      const seekerKeys = await this.store.conversations.seekerKeysOf(key);
-      const listeners = await this.listeners(owner_key, [
-        owner_key,
-        ...seekerKeys,
-      ]);
-      listeners.emit('itemState', { itemId: id, state });
+    for (const change of netChanges(changes)) {
+      const { id: itemId, state } = change;
+      const { parties, watchers } = await this.followersOf(change);
+      parties.emit('itemState', { itemId, state });
+      watchers.emit('itemChanged', { itemId });
     }
+  }
+
+  async itemEdited(item: ItemRef): Promise<void> {
+    const { parties, watchers } = await this.followersOf(item);
+    for (const listeners of [parties, watchers])
+      listeners.emit('itemChanged', { itemId: item.id });
   }
 
   /** Someone who has their own block in place sees no difference, and is not disturbed. */
@@ -85,6 +91,16 @@ export class Announcer {
   ): Promise<void> {
     const total = await this.store.conversations.totalUnreadOf(userKey);
     this.audience.user(userKey).emit('unread', { total, ...changed });
+  }
+
+  /** An item's owner with those who asked for it, and whoever else has it open. */
+  private async followersOf({ key, id, owner_key }: ItemRef): Promise<{ parties: Emitter; watchers: Emitter }> {
+    const partyKeys = [owner_key, ...(await this.store.conversations.seekerKeysOf(key))];
+    const blocked = await this.store.blocks.keysSeparatedFrom(owner_key);
+    return {
+      parties: await this.listeners(owner_key, partyKeys),
+      watchers: this.audience.watchers(id, [...partyKeys, ...blocked]),
+    };
   }
 
   /** Who among these users may hear of a person or their items: nothing crosses a block. */

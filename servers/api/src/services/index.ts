@@ -122,7 +122,7 @@ export function createServices({
     passwords,
     photos,
     places: new PlaceService(places),
-    posting: new PostingService(store, places, photos, nearbyAlerts),
+    posting: new PostingService(store, places, photos, nearbyAlerts, announcer),
     reports: new ReportService(store, announcer),
     sessions,
     itemLists: new ItemListService(store),

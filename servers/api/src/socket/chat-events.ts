@@ -1,5 +1,6 @@
 import {
   ByConversation,
+  ByItem,
   OutgoingMessage,
   type Acknowledgement,
   type EventsFromApp,
@@ -12,7 +13,7 @@ import { Refusal } from '../refusal';
 import type { Services } from '../services';
 import { bearerTokenOf } from '../services/accounts/access-tokens';
 import { AccountLimits, acknowledgementIn } from './account-limits';
-import { roomsOf } from '../services/audience';
+import { roomsOf, watchItem } from '../services/audience';
 import type { AppSocket, SocketServer } from './socket-server';
 
 export function serveChat(
@@ -20,7 +21,7 @@ export function serveChat(
   services: Services,
   log: FastifyBaseLogger,
 ): void {
-  const { accessTokens, announcer, messages } = services;
+  const { accessTokens, announcer, itemLists, messages } = services;
   const limits = new AccountLimits();
 
   const refusalFor = (error: unknown): Refusal => {
@@ -93,6 +94,10 @@ export function serveChat(
     answer('read', ByConversation, (viewer, { conversationId }) =>
       messages.markRead(viewer, conversationId),
     );
+    answer('watch', ByItem, async (viewer, { itemId }) => {
+      await itemLists.requireVisible(viewer, itemId);
+      await watchItem(socket, itemId);
+    });
   });
 }
 

@@ -257,4 +257,8 @@ export const EVENTS: Record<string, Required<Omit<Entry, 'tells'>>> = {
     }),
     statuses: { ...IN_CHAT, blocked: 200, suspended: 200 },
   },
+  watch: {
+    request: ({ available }) => ({ body: { itemId: available.id } }),
+    statuses: { ...SIGNED_IN, blocked: 404 },
+  },
 };

@@ -24,6 +24,10 @@ export class ItemListService {
     );
   }
 
+  async requireVisible(viewer: Viewer, id: string): Promise<void> {
+    await findVisibleItem(this.store, viewer, id);
+  }
+
   async posted(
     viewer: Viewer,
     query: OwnItemsQuery,

@@ -16,6 +16,7 @@ import type { Places } from '../../places';
 import { Refusal } from '../../refusal';
 import { DAY_MS } from '../../time';
 import { acceptedText } from '../accepted-text';
+import type { Announcer } from '../announcer';
 import { findOwnItem, loadDetail, stateConflict } from './item-access';
 import type { NearbyAlertService } from '../alerts/nearby-alert.service';
 import { requireOwnPhotos, type PhotoService } from '../photos/photo.service';
@@ -50,6 +51,7 @@ export class PostingService {
     private readonly places: Places,
     private readonly photos: PhotoService,
     private readonly nearbyAlerts: NearbyAlertService,
+    private readonly announcer: Announcer,
   ) {}
 
   /** A repeat of the same `clientId` answers with the item that it already made. */
@@ -80,8 +82,8 @@ export class PostingService {
   }
 
   /** The location is not among the changes: a second public point would help to find the exact one. */
-  edit(viewer: Viewer, id: string, changes: ItemChanges): Promise<Item> {
-    return this.photos.transaction(async (store, release) => {
+  async edit(viewer: Viewer, id: string, changes: ItemChanges): Promise<Item> {
+    const { detail, edited } = await this.photos.transaction(async (store, release) => {
       requireActive(await store.users.lock(viewer.key));
       const item = await findOwnItem(store, viewer, id);
       if (!OPEN_STATES.includes(item.state)) throw stateConflict(item);
@@ -104,12 +106,11 @@ export class PostingService {
       });
       await store.photos.setOfItem(item.key, content.photoKeys);
       release(photoKeys);
-      return loadDetail(
-        store,
-        viewer,
-        await store.items.byKey(item.key, viewer.key),
-      );
+      const changed = await store.items.byKey(item.key, viewer.key);
+      return { detail: await loadDetail(store, viewer, changed), edited: changed };
     });
+    await this.announcer.itemEdited(edited);
+    return detail;
   }
 
   private async place(
