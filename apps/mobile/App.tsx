@@ -12,6 +12,7 @@ import {
 import { LANGUAGES } from '@item-sharing/shared/rules';
 import { readJson } from '@item-sharing/shared/services';
 import { CentredColumn } from './src/components/CentredColumn';
+import { ErrorBoundary } from './src/components/ErrorBoundary';
 import { SignInGate } from './src/navigation/SignInGate';
 import { followConnectivity } from './src/platform/connectivity';
 
@@ -39,7 +40,9 @@ export function App(): ReactElement | null {
         <SafeAreaProvider>
           <AppearanceProvider initial={appearance} device={AsyncStorage}>
             <CentredColumn>
-              <SignInGate />
+              <ErrorBoundary>
+                <SignInGate />
+              </ErrorBoundary>
             </CentredColumn>
           </AppearanceProvider>
         </SafeAreaProvider>

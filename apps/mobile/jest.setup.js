@@ -8,10 +8,16 @@ jest.mock('@react-native-clipboard/clipboard', () =>
 jest.mock('@react-native-community/netinfo', () =>
   require('@react-native-community/netinfo/jest/netinfo-mock'),
 );
-jest.mock('@gorhom/bottom-sheet', () => ({
-  __esModule: true,
-  ...require('@gorhom/bottom-sheet/mock'),
-}));
+jest.mock('@gorhom/bottom-sheet', () => {
+  const library = require('@gorhom/bottom-sheet/mock');
+  // Unlike the real sheet, the library's mock never says that it opens.
+  class OpeningSheet extends library.default {
+    componentDidMount() {
+      this.props.onAnimate?.(-1, 0);
+    }
+  }
+  return { __esModule: true, ...library, default: OpeningSheet };
+});
 jest.mock('react-native-device-info', () =>
   require('react-native-device-info/jest/react-native-device-info-mock'),
 );

@@ -1,17 +1,12 @@
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import {
-  Keyboard,
-  KeyboardAvoidingView,
-  ScrollView,
-  StyleSheet,
-  View,
-} from 'react-native';
+import { Keyboard, KeyboardAvoidingView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { CORNER, SPACE } from '../constants';
 import { usePalette } from '../contexts';
 import { ActionButton, type ActionButtonProps } from './ActionButton';
 import { AppText } from './AppText';
+import { FormScrollView } from './FormScrollView';
 import { Overlay } from './Overlay';
 import { Tappable } from './Tappable';
 
@@ -76,7 +71,7 @@ export function DialogPanel({
           { backgroundColor: colors.raised, borderColor: colors.frostBorder },
         ]}
       >
-        <ScrollView keyboardShouldPersistTaps="handled">
+        <FormScrollView>
           {banner}
           <View style={styles.content}>
             {!hideTitle && <AppText size="section">{title}</AppText>}
@@ -87,7 +82,7 @@ export function DialogPanel({
               </AppText>
             )}
           </View>
-        </ScrollView>
+        </FormScrollView>
         <View style={styles.buttons}>
           <ActionButton
             kind="outlined"

@@ -139,5 +139,6 @@ const styles = StyleSheet.create({
     outlineWidth: 0,
     outlineStyle: 'solid',
   },
-  multiline: { minHeight: 92, textAlignVertical: 'top' },
+  // Short enough to fit above a keyboard. A longer text scrolls inside, and follows the caret.
+  multiline: { minHeight: 92, maxHeight: 180, textAlignVertical: 'top' },
 });

@@ -4,6 +4,7 @@ export * from './Chip';
 export * from './ChipChoice';
 export * from './Dialog';
 export * from './FieldNote';
+export * from './FormScrollView';
 export * from './Frost';
 export * from './FrostedCard';
 export * from './Icon';

@@ -11,7 +11,11 @@ import type {
 } from '@tanstack/react-query-persist-client';
 import { CHAT_LIST_KEY, QUERY_ROOT } from '../constants';
 import { failureCodeOf } from './call-failure';
-import { CACHE_KEY, type KeyValueStore } from './storage.service';
+import {
+  CACHE_KEY,
+  type DeviceStore,
+  type KeyValueStore,
+} from './storage.service';
 
 /** Raise it when a cached shape changes: the old cache is then dropped and fetched again. */
 const CACHE_FORMAT = '1';
@@ -89,6 +93,15 @@ export function serialiseCache(cache: PersistedClient): string {
   return JSON.stringify(
     { ...cache, clientState: { mutations: [], queries } },
     (key, value: unknown) => (key === 'pickupInstructions' ? undefined : value),
+  );
+}
+
+export async function dropCaches(device: DeviceStore): Promise<void> {
+  const keys = await device.getAllKeys();
+  await Promise.all(
+    keys
+      .filter(key => key.endsWith(`:${CACHE_KEY}`))
+      .map(key => device.removeItem(key)),
   );
 }
 

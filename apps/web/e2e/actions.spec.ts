@@ -8,7 +8,7 @@ import {
   failCall,
   repeatCall,
 } from './support/bad-link';
-import { button, confirm, field, shown } from './support/controls';
+import { button, confirm, field, openTab, shown } from './support/controls';
 import { card } from './support/discover';
 
 test('a double tap counts once, Back closes only what is on top, and a call that has left cannot be cancelled', async ({
@@ -131,4 +131,34 @@ test('two windows that edit different fields of an item keep both, though an ans
     title: 'Walnut chair',
     description: 'One leg is loose.',
   });
+});
+
+test('a screen that fails to draw offers a reload, and the draft is kept', async ({
+  api,
+  openWindow,
+}) => {
+  const page = await openWindow(
+    await api.createAccount('Marie', { home: PARIS }),
+    { path: 'post' },
+  );
+  await field(page, 'Title').fill('Walnut chair');
+  await page.route('**/me/items*', route =>
+    route.fulfill({
+      json: { data: [{ id: '1', title: {} }], nextCursor: null },
+    }),
+  );
+  await openTab(page, 'Profile');
+  await expect(
+    shown(page, /draft and your unsent messages are safe/),
+  ).toBeVisible();
+
+  await page.unrouteAll();
+  // The first reload may meet the bad answer in the cache, which the second drops.
+  await expect(async () => {
+    await button(page, 'Reload')
+      .click({ timeout: 1_000 })
+      .catch(() => undefined);
+    await page.getByRole('tab', { name: 'Post' }).click({ timeout: 2_000 });
+  }).toPass();
+  await expect(field(page, 'Title')).toHaveValue('Walnut chair');
 });

@@ -1,6 +1,13 @@
 import { expect, northOf, PARIS, test } from './support';
 import { delayAnswer, flakySocket } from './support/bad-link';
-import { button, field, openTab, say, shown, storedText } from './support/controls';
+import {
+  button,
+  field,
+  openTab,
+  say,
+  shown,
+  storedText,
+} from './support/controls';
 import { card, expectCards } from './support/discover';
 
 test('a screen catches up when it is shown again and when the socket is back, and a failed refresh offers a retry', async ({
@@ -52,13 +59,20 @@ test('an edit shows in a neighbour’s window, even while an older answer is on 
   const { id } = await api.postItem(marie);
   const owner = await openWindow(marie, { path: `items/${id}/edit` });
   let watched: Promise<unknown> | undefined;
-  const page = await openWindow(await api.createAccount('Sam', { home: PARIS }), {
-    prepare: async window => {
-      watched = window.waitForEvent('websocket').then(socket =>
-        socket.waitForEvent('framesent', ({ payload }) => payload.includes('"watch"')),
-      );
+  const page = await openWindow(
+    await api.createAccount('Sam', { home: PARIS }),
+    {
+      prepare: async window => {
+        watched = window
+          .waitForEvent('websocket')
+          .then(socket =>
+            socket.waitForEvent('framesent', ({ payload }) =>
+              payload.includes('"watch"'),
+            ),
+          );
+      },
     },
-  });
+  );
   const oldAnswer = await delayAnswer(page, 'GET', `**/items/${id}`);
   await card(page, 'Oak chair').click();
   await Promise.all([oldAnswer.served, watched]);

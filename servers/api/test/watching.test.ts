@@ -17,7 +17,9 @@ test('an edit is told to the owner, to those who asked and to those who watch, a
   await dataOf(owner.post('/blocks', { userId: blocked.id }));
   const heard = () =>
     Promise.all(
-      sockets.map(async socket => (await socket.received('itemChanged')).length),
+      sockets.map(
+        async socket => (await socket.received('itemChanged')).length,
+      ),
     );
 
   await dataOf(owner.patch(`/items/${itemId}`, { title: 'Stool' }));

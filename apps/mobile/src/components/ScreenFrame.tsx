@@ -1,12 +1,10 @@
-import type { ReactElement, ReactNode, Ref } from 'react';
+import type { ReactElement, ReactNode } from 'react';
+import { KeyboardAvoidingView, StyleSheet, View } from 'react-native';
 import {
-  KeyboardAvoidingView,
-  ScrollView,
-  StyleSheet,
-  View,
-  type ScrollViewProps,
-} from 'react-native';
-import { AppText } from '@item-sharing/shared/components';
+  AppText,
+  FormScrollView,
+  type FormScrollViewProps,
+} from '@item-sharing/shared/components';
 import { SIZE, SPACE } from '@item-sharing/shared/constants';
 import { useClearance } from '../hooks/useClearance';
 
@@ -33,12 +31,11 @@ export function ScreenFrame({
 export function ScrollingScreen({
   contentContainerStyle,
   ...rest
-}: ScrollViewProps & { ref?: Ref<ScrollView> }): ReactElement {
+}: FormScrollViewProps): ReactElement {
   const { bottom } = useClearance();
   return (
     <ScreenFrame>
-      <ScrollView
-        keyboardShouldPersistTaps="handled"
+      <FormScrollView
         {...rest}
         contentContainerStyle={[
           styles.content,

@@ -17,6 +17,7 @@ import {
 } from '@item-sharing/shared/components';
 import { CORNER, SIZE, SPACE } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
+import { useOpeningRetry } from './useOpeningRetry';
 
 const HEIGHTS = ['92%'];
 
@@ -68,6 +69,7 @@ export function Sheet({
     () => navigation?.addListener('blur', onClose),
     [navigation, onClose],
   );
+  const { attempt, onMoved } = useOpeningRetry(onClose);
   // Phones ignore automatic margins on the sheet's absolute container.
   const sideMargin = Math.max(
     0,
@@ -88,6 +90,9 @@ export function Sheet({
     <Overlay label={title} onDismiss={onClose}>
       <GestureHandlerRootView style={styles.fill}>
         <BottomSheet
+          key={attempt}
+          onAnimate={onMoved}
+          onChange={onMoved}
           snapPoints={HEIGHTS}
           topInset={insets.top}
           enableDynamicSizing={false}

@@ -22,6 +22,11 @@ export const common = {
   atLeast_other: 'Use at least {{count, whole}} characters.',
   atMost_one: 'Use at most {{count, whole}} character.',
   atMost_other: 'Use at most {{count, whole}} characters.',
+  crash: {
+    title: 'Something went wrong',
+    detail: 'Your draft and your unsent messages are safe on this device.',
+    reload: 'Reload',
+  },
   tabs: {
     discover: 'Discover',
     post: 'Post',

@@ -24,6 +24,12 @@ export const common: typeof english = {
   atLeast_other: 'Escribe al menos {{count, whole}} caracteres.',
   atMost_one: 'Escribe como máximo {{count, whole}} carácter.',
   atMost_other: 'Escribe como máximo {{count, whole}} caracteres.',
+  crash: {
+    title: 'Algo ha fallado',
+    detail:
+      'Tu borrador y tus mensajes pendientes siguen guardados en este dispositivo.',
+    reload: 'Volver a cargar',
+  },
   tabs: {
     discover: 'Descubrir',
     post: 'Publicar',

@@ -24,6 +24,12 @@ export const common: typeof english = {
   atLeast_other: 'Saisissez au moins {{count, whole}} caractères.',
   atMost_one: 'Saisissez au plus {{count, whole}} caractère.',
   atMost_other: 'Saisissez au plus {{count, whole}} caractères.',
+  crash: {
+    title: 'Un problème est survenu',
+    detail:
+      'Votre brouillon et vos messages en attente sont conservés sur cet appareil.',
+    reload: 'Recharger',
+  },
   tabs: {
     discover: 'Découvrir',
     post: 'Publier',

@@ -94,8 +94,15 @@ export class Announcer {
   }
 
   /** An item's owner with those who asked for it, and whoever else has it open. */
-  private async followersOf({ key, id, owner_key }: ItemRef): Promise<{ parties: Emitter; watchers: Emitter }> {
-    const partyKeys = [owner_key, ...(await this.store.conversations.seekerKeysOf(key))];
+  private async followersOf({
+    key,
+    id,
+    owner_key,
+  }: ItemRef): Promise<{ parties: Emitter; watchers: Emitter }> {
+    const partyKeys = [
+      owner_key,
+      ...(await this.store.conversations.seekerKeysOf(key)),
+    ];
     const blocked = await this.store.blocks.keysSeparatedFrom(owner_key);
     return {
       parties: await this.listeners(owner_key, partyKeys),

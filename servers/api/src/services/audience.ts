@@ -16,7 +16,10 @@ export function roomsOf(userKey: number, sessionId: string): string[] {
 }
 
 /** A socket watches one item at a time. The caller has checked that its user may see it. */
-export async function watchItem(socket: Pick<Socket, 'rooms' | 'join' | 'leave'>, itemId: string): Promise<void> {
+export async function watchItem(
+  socket: Pick<Socket, 'rooms' | 'join' | 'leave'>,
+  itemId: string,
+): Promise<void> {
   for (const room of socket.rooms)
     if (room.startsWith(ITEM_ROOM)) await socket.leave(room);
   await socket.join(ITEM_ROOM + itemId);

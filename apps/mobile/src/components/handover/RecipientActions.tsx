@@ -2,7 +2,7 @@ import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { ActionButton } from '@item-sharing/shared/components';
-import { useToasts, useUnreserve } from '@item-sharing/shared/hooks';
+import { useAction, useUnreserve } from '@item-sharing/shared/hooks';
 import { SPACE } from '@item-sharing/shared/constants';
 import type { ListedItem, Person } from '@item-sharing/shared/schemas';
 import { GiveDialog } from './GiveDialog';
@@ -15,15 +15,11 @@ interface Props {
 /** The giver's two ways out of a reservation. It stays mounted, so that its dialog outlives the reservation. */
 export function RecipientActions({ item, recipient }: Props): ReactElement {
   const { t } = useTranslation();
-  const toasts = useToasts();
   const unreserve = useUnreserve(item.id);
   // Held from the tap on, so that the gift goes to the person whom the giver saw.
   const [givingTo, setGivingTo] = useState<Person | null>(null);
 
-  const cancel = (): void =>
-    unreserve.mutate(undefined, {
-      onError: error => toasts.failure(error, cancel),
-    });
+  const cancel = useAction(() => unreserve.mutateAsync());
 
   return (
     <>
@@ -32,8 +28,8 @@ export function RecipientActions({ item, recipient }: Props): ReactElement {
           <ActionButton
             kind="outlined"
             label={t('items.unreserve')}
-            busy={unreserve.isPending}
-            onPress={cancel}
+            busy={cancel.isBusy}
+            onPress={() => cancel.run()}
             style={styles.button}
           />
           <ActionButton

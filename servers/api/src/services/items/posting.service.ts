@@ -83,33 +83,38 @@ export class PostingService {
 
   /** The location is not among the changes: a second public point would help to find the exact one. */
   async edit(viewer: Viewer, id: string, changes: ItemChanges): Promise<Item> {
-    const { detail, edited } = await this.photos.transaction(async (store, release) => {
-      requireActive(await store.users.lock(viewer.key));
-      const item = await findOwnItem(store, viewer, id);
-      if (!OPEN_STATES.includes(item.state)) throw stateConflict(item);
+    const { detail, edited } = await this.photos.transaction(
+      async (store, release) => {
+        requireActive(await store.users.lock(viewer.key));
+        const item = await findOwnItem(store, viewer, id);
+        if (!OPEN_STATES.includes(item.state)) throw stateConflict(item);
 
-      const { photoKeys = [], ...current } = await loadDetail(
-        store,
-        viewer,
-        item,
-      );
-      const content = { ...current, photoKeys, ...changes };
-      const columns = await acceptedContent(store, viewer, content);
-      const isUnchanged =
-        isDeepStrictEqual(content.photoKeys, photoKeys) &&
-        isDeepStrictEqual({ ...item, ...columns }, { ...item });
-      if (isUnchanged) return { ...current, photoKeys };
+        const { photoKeys = [], ...current } = await loadDetail(
+          store,
+          viewer,
+          item,
+        );
+        const content = { ...current, photoKeys, ...changes };
+        const columns = await acceptedContent(store, viewer, content);
+        const isUnchanged =
+          isDeepStrictEqual(content.photoKeys, photoKeys) &&
+          isDeepStrictEqual({ ...item, ...columns }, { ...item });
+        if (isUnchanged) return { detail: { ...current, photoKeys } };
 
-      await store.items.update(item.key, {
-        ...columns,
-        updated_at: Date.now(),
-      });
-      await store.photos.setOfItem(item.key, content.photoKeys);
-      release(photoKeys);
-      const changed = await store.items.byKey(item.key, viewer.key);
-      return { detail: await loadDetail(store, viewer, changed), edited: changed };
-    });
-    await this.announcer.itemEdited(edited);
+        await store.items.update(item.key, {
+          ...columns,
+          updated_at: Date.now(),
+        });
+        await store.photos.setOfItem(item.key, content.photoKeys);
+        release(photoKeys);
+        const changed = await store.items.byKey(item.key, viewer.key);
+        return {
+          detail: await loadDetail(store, viewer, changed),
+          edited: changed,
+        };
+      },
+    );
+    if (edited) await this.announcer.itemEdited(edited);
     return detail;
   }
 

@@ -1,0 +1,58 @@
+import { faTriangleExclamation } from '@fortawesome/free-solid-svg-icons/faTriangleExclamation';
+import { Component, type ReactElement, type ReactNode } from 'react';
+import { useTranslation } from 'react-i18next';
+import { ActionButton, Notice } from '@item-sharing/shared/components';
+import { useReload } from './useReload';
+
+/** A fault this soon after a reload is taken to be the same one. */
+const RELAPSE_MS = 10_000;
+
+/** Replaces a screen that failed to render. The draft and the outbox are on the device, and stay there. */
+export class ErrorBoundary extends Component<
+  { children: ReactNode },
+  { failedAt: number | null }
+> {
+  override state: { failedAt: number | null } = { failedAt: null };
+  private reloadedAt = -Infinity;
+
+  static getDerivedStateFromError(): { failedAt: number } {
+    return { failedAt: Date.now() };
+  }
+
+  override render(): ReactNode {
+    const { failedAt } = this.state;
+    if (failedAt === null) return this.props.children;
+    return (
+      <CrashNotice
+        isRelapse={failedAt - this.reloadedAt < RELAPSE_MS}
+        remount={() => {
+          this.reloadedAt = Date.now();
+          this.setState({ failedAt: null });
+        }}
+      />
+    );
+  }
+}
+
+function CrashNotice({
+  isRelapse,
+  remount,
+}: {
+  isRelapse: boolean;
+  remount: () => void;
+}): ReactElement {
+  const reload = useReload(isRelapse, remount);
+  const { t } = useTranslation();
+  return (
+    <Notice
+      icon={faTriangleExclamation}
+      title={t('common.crash.title')}
+      detail={t('common.crash.detail')}
+    >
+      <ActionButton
+        label={t('common.crash.reload')}
+        onPress={() => void reload()}
+      />
+    </Notice>
+  );
+}
