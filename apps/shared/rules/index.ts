@@ -1,5 +1,6 @@
 export * from './badges';
 export * from './categories';
+export * from './chat-events';
 export * from './credentials';
 export * from './distance';
 export * from './geo';

@@ -1,6 +1,6 @@
 import { Type, type Static } from '@sinclair/typebox';
-import type { ItemState } from '../rules';
-import { Id, orNull, PageQuery, Timestamp } from './common.schema';
+import { CHAT_EVENT_KINDS, type ItemState } from '../rules';
+import { Id, oneOf, orNull, PageQuery, Timestamp } from './common.schema';
 import type { Push } from './device.schema';
 import type { Failure } from './error.schema';
 import { ListedItem } from './item.schema';
@@ -16,16 +16,28 @@ export const Message = Type.Object({
 });
 export type Message = Static<typeof Message>;
 
+/** What happened to the item. Among messages it goes by its time, and before one sent at the same time. */
+export const ChatEvent = Type.Object({
+  id: Id,
+  kind: oneOf(CHAT_EVENT_KINDS),
+  at: Timestamp,
+});
+export type ChatEvent = Static<typeof ChatEvent>;
+
 export const Conversation = Type.Object({
   id: Id,
   item: ListedItem,
   otherUser: Person,
+  otherUserSuspended: Type.Boolean({
+ description: 'They can read messages, but cannot answer',
+ }),
   seekerIsRecipient: Type.Boolean({
     description:
       "The item is reserved for, or was given to, this conversation's seeker",
   }),
   lastMessage: orNull(Message),
-  unread: Type.Integer(),
+  lastEvent: orNull(ChatEvent),
+  unread: Type.Integer({ description: 'Messages and events' }),
   readOnly: Type.Boolean(),
 });
 export type Conversation = Static<typeof Conversation>;

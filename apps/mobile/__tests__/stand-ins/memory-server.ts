@@ -81,6 +81,8 @@ export class MemoryServer {
         return one(this.conversationOf(user));
       case `GET /conversations/${CHAT_IDS.conversationId}/messages`:
         return list(this.chat.messages);
+      case `GET /conversations/${CHAT_IDS.conversationId}/events`:
+        return list([]);
       default: {
         const item = this.items.find(({ id }) => call === `GET /items/${id}`);
         return item ? one(item) : refused('not_found');
@@ -93,8 +95,10 @@ export class MemoryServer {
       id: CHAT_IDS.conversationId,
       item: CHAIR,
       otherUser: personOf(user.id === MARIE.id ? TOM : MARIE),
+      otherUserSuspended: false,
       seekerIsRecipient: false,
       lastMessage: this.chat.messages[0] ?? null,
+      lastEvent: null,
       unread: this.chat.unread.get(user.id) ?? 0,
       readOnly: false,
     };

@@ -14,6 +14,8 @@ export const alerts = {
   kinds: {
     message: 'New message',
     reserved: 'An item has been reserved for you',
+    released: 'Your reservation has ended',
+    changed: 'The pickup details have changed',
     nearby: 'New item near your home',
   },
   messageFrom: 'New message from {{name}}',

@@ -17,6 +17,8 @@ export const alerts: typeof english = {
   kinds: {
     message: 'Mensaje nuevo',
     reserved: 'Te han reservado un objeto',
+    released: 'Tu reserva ha terminado',
+    changed: 'Han cambiado los datos de la recogida',
     nearby: 'Nuevo objeto cerca de tu casa',
   },
   messageFrom: 'Mensaje nuevo de {{name}}',

@@ -17,6 +17,8 @@ export const alerts: typeof english = {
   kinds: {
     message: 'Nouveau message',
     reserved: 'Un objet vous est réservé',
+    released: 'Votre réservation a pris fin',
+    changed: 'Les détails du retrait ont changé',
     nearby: 'Nouvel objet près de chez vous',
   },
   messageFrom: '{{name}} vous a écrit',

@@ -1,6 +1,7 @@
 import type { Connection } from './database';
 import { AttemptRepository } from './repositories/attempt.repository';
 import { BlockRepository } from './repositories/block.repository';
+import { ChatEventRepository } from './repositories/chat-event.repository';
 import { ConversationRepository } from './repositories/conversation.repository';
 import { DeviceRepository } from './repositories/device.repository';
 import { ErasureRepository } from './repositories/erasure.repository';
@@ -19,6 +20,7 @@ import { UserRepository } from './repositories/user.repository';
 export class Store {
   readonly attempts: AttemptRepository;
   readonly blocks: BlockRepository;
+  readonly chatEvents: ChatEventRepository;
   readonly conversations: ConversationRepository;
   readonly devices: DeviceRepository;
   readonly erasure: ErasureRepository;
@@ -37,6 +39,7 @@ export class Store {
     const db = connection.queries;
     this.attempts = new AttemptRepository(db);
     this.blocks = new BlockRepository(db);
+    this.chatEvents = new ChatEventRepository(db);
     this.conversations = new ConversationRepository(db);
     this.devices = new DeviceRepository(db);
     this.erasure = new ErasureRepository(db);
@@ -55,13 +58,17 @@ export class Store {
   /**
    * Runs as if no other write ran meanwhile, on any node. `work` may be run again, so it must do
    * nothing but use the store that it is handed. The outer one would wait for it for ever.
+   * Whatever it does to an item's state is recorded in the item's chats before it commits.
    */
   transaction<Result>(
     work: (store: Store) => Promise<Result>,
   ): Promise<Result> {
-    return this.connection.transaction(queries =>
-      work(new Store({ ...this.connection, queries })),
-    );
+    return this.connection.transaction(async queries => {
+      const store = new Store({ ...this.connection, queries });
+      const result = await work(store);
+      await store.chatEvents.addForChanges(store.itemStates.changes);
+      return result;
+    });
   }
 
   scrub(): Promise<void> {

@@ -1,5 +1,6 @@
 import type {
   Category,
+  ChatEventKind,
   HidingCause,
   ItemState,
   Language,
@@ -121,6 +122,14 @@ interface Messages {
   received_at: Generated<number>;
 }
 
+interface ChatEvents {
+  key: Generated<number>;
+  id: string;
+  conversation_key: number;
+  kind: ChatEventKind;
+  created_at: number;
+}
+
 interface Reports {
   key: Generated<number>;
   id: string;
@@ -148,6 +157,7 @@ export interface Tables {
   favourites: { user_key: number; item_key: number; created_at: number };
   conversations: Conversations;
   messages: Messages;
+  chat_events: ChatEvents;
   blocks: { blocker_key: number; blocked_key: number; created_at: number };
   reports: Reports;
   report_photos: { report_key: number; photo_key: string };
@@ -167,6 +177,7 @@ export const TABLE_NAMES = Object.keys({
   favourites: true,
   conversations: true,
   messages: true,
+  chat_events: true,
   blocks: true,
   reports: true,
   report_photos: true,

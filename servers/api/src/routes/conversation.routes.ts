@@ -2,6 +2,7 @@ import {
   answerOf,
   ById,
   ByItem,
+  ChatEvent,
   Conversation,
   ConversationsQuery,
   Message,
@@ -59,5 +60,17 @@ export function conversationRoutes(
     },
     handler: ({ viewer, params, query }) =>
       messages.list(viewer, params.id, query),
+  });
+
+  api.get('/conversations/:id/events', {
+    schema: {
+      tags,
+      summary: 'What happened to the item, newest first',
+      params: ById,
+      querystring: PageQuery,
+      response: { 200: pageOf(ChatEvent) },
+    },
+    handler: ({ viewer, params, query }) =>
+      conversations.events(viewer, params.id, query),
   });
 }

@@ -1,3 +1,4 @@
+import { faCircleInfo } from '@fortawesome/free-solid-svg-icons/faCircleInfo';
 import { faComment } from '@fortawesome/free-solid-svg-icons/faComment';
 import { faGift } from '@fortawesome/free-solid-svg-icons/faGift';
 import { faLocationDot } from '@fortawesome/free-solid-svg-icons/faLocationDot';
@@ -11,7 +12,7 @@ import type { Push } from '@item-sharing/shared/schemas';
 import { useAlertText } from './useAlertText';
 import { usePushService } from './usePushService';
 
-const ICONS = { message: faComment, reserved: faGift, nearby: faLocationDot };
+const ICONS = { message: faComment, reserved: faGift, released: faCircleInfo, changed: faCircleInfo, nearby: faLocationDot };
 
 /** Shows each push as an alert that opens its chat or item. */
 export function AlertListener(): null {
@@ -29,7 +30,8 @@ export function AlertListener(): null {
     );
   });
   const open = useEffectEvent((push: Push): void => {
-    if (push.kind === 'message')
+    // The item of an ended reservation may be gone, and its chat says what happened.
+    if (push.kind === 'message' || push.kind === 'released')
       navigation.navigate('Chat', { conversationId: push.conversationId });
     else navigation.navigate('ItemDetail', { itemId: push.itemId });
   });

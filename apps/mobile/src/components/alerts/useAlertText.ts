@@ -16,13 +16,18 @@ export function useAlertText(): (push: Push) => Promise<AlertText | null> {
   const session = useSession();
 
   const inFull = async (push: Push): Promise<AlertText | null> => {
-    if (push.kind !== 'message') {
+    if (push.kind === 'nearby' || push.kind === 'reserved') {
       const item = await fetchItem(session, push.itemId);
       return (
         item && { message: t(`alerts.kinds.${push.kind}`), detail: item.title }
       );
     }
     const chat = await fetchConversation(session, push.conversationId);
+    if (chat && push.kind !== 'message')
+      return {
+        message: t(`alerts.kinds.${push.kind}`),
+        detail: chat.item.title || nameOf(chat.otherUser),
+      };
     if (!chat || chat.readOnly) return null;
     const { otherUser, lastMessage } = chat;
     return {

@@ -7,6 +7,7 @@ import { replaceSharedOffsets } from './006_replace_shared_offsets';
 import { indexWordsInMemory } from './007_index_words_in_memory';
 import { recordSanctions } from './008_record_sanctions';
 import { dropHomeIndex } from './009_drop_home_index';
+import { addChatEvents } from './010_add_chat_events';
 import type { Migration } from './migration';
 
 /** Oldest first. A database's format version is how many of these it has run, so only ever append. */
@@ -20,4 +21,5 @@ export const MIGRATIONS: readonly Migration[] = [
   indexWordsInMemory,
   recordSanctions,
   dropHomeIndex,
+  addChatEvents,
 ];

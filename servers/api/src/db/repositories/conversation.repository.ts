@@ -19,7 +19,11 @@ export interface ConversationRow extends Row<'conversations'> {
   blocked_by_other: SqlBool;
 }
 
-const BLOCKED = blockBetween(sql.ref('giver_key'), sql.ref('seeker_key'));
+export const BLOCKED = blockBetween(sql.ref('giver_key'), sql.ref('seeker_key'));
+
+/** A giver does not see a conversation until its seeker has written, or has been chosen. */
+export const LISTED_FOR_GIVER = sql<SqlBool>`(last_message_key is not null or exists (
+  select 1 from chat_events where conversation_key = conversations.key and kind in ('reserved', 'given', 'thanked')))`;
 
 const unreadOf = (userKey: number): ReturnType<typeof sql<number>> =>
   sql`case when ${BLOCKED} then 0 when giver_key = ${userKey} then unread_giver else unread_seeker end`;
@@ -70,13 +74,12 @@ export class ConversationRepository {
       .executeTakeFirst();
   }
 
-  /** A giver does not see a conversation until its seeker has written. */
   listedFor(
     userKey: number,
     { itemId, ...page }: ConversationsQuery,
   ): Promise<Page<ConversationRow>> {
     const listed = involving(this.db, userKey).where(row =>
-      row('seeker_key', '=', userKey).or('last_message_key', 'is not', null),
+      row('seeker_key', '=', userKey).or(LISTED_FOR_GIVER),
     );
     const query = itemId
       ? listed.where(
@@ -95,6 +98,18 @@ export class ConversationRepository {
       .where('item_key', '=', itemKey)
       .execute();
     return rows.map(row => row.seeker_key);
+  }
+
+  /** Those about an item that no block hides. */
+  unblockedAbout(
+    itemKey: number,
+  ): Promise<Pick<ConversationRow, 'id' | 'seeker_key' | 'unread_seeker'>[]> {
+    return this.db
+      .selectFrom('conversations')
+      .select(['id', 'seeker_key', 'unread_seeker'])
+      .where('item_key', '=', itemKey)
+      .where(row => row.not(BLOCKED))
+      .execute();
   }
 
   /** Everyone with whom the user has a conversation. */

@@ -22,6 +22,18 @@ export interface StateChange
   extends Status, Pick<Row<'items'>, 'key' | 'id' | 'owner_key'> {
   /** Its state can be the same: a hidden item stays hidden when its reservation ends. */
   before: Status;
+  /** The giver or seeker who made the change. Null for moderation, and for what follows from an account's end. */
+  causerKey: number | null;
+}
+
+/** One change for each item, from its first status to its last, unless it ends in the state that it began in. */
+export function netChanges(changes: StateChange[]): StateChange[] {
+  const net = new Map<number, StateChange>();
+  for (const change of changes) {
+    const { before } = net.get(change.key) ?? change;
+    net.set(change.key, { ...change, before });
+  }
+  return [...net.values()].filter(({ before, state }) => before.state !== state);
 }
 
 type ItemUpdate = UpdateObject<Tables, 'items'>;
@@ -45,6 +57,9 @@ const unlessHidden = (state: ItemState): ItemUpdate => ({
 
 /** Each method is one conditional write, and returns the items that it changed. Call them in a transaction. */
 export class ItemStateRepository {
+  /** All that this transaction has changed so far. */
+  readonly changes: StateChange[] = [];
+
   constructor(private readonly db: Queries) {}
 
   reserve(key: number, recipientKey: number): Promise<StateChange[]> {
@@ -90,7 +105,7 @@ export class ItemStateRepository {
     );
   }
 
-  /** Releases what a user holds for, or is promised by, one other user or else anyone. */
+  /** Releases what a user holds for, or is promised by, one whom they block or else anyone. */
   releaseReservations(
     userKey: number,
     otherKey?: number,
@@ -102,7 +117,7 @@ export class ItemStateRepository {
       ...involving.map(key =>
         item('owner_key', '=', key).or('recipient_key', '=', key),
       ),
-    ]);
+    ], () => (otherKey === undefined ? null : userKey));
   }
 
   hideByModerator(key: number, reason: ReportReason): Promise<StateChange[]> {
@@ -156,13 +171,14 @@ export class ItemStateRepository {
       item('key', '=', key),
       item('state', 'in', from),
       ...conditions,
-    ]);
+    ], ownerKey => ownerKey);
   }
 
   /** Every change of an item's state passes through here. */
   private async change(
     changes: ItemUpdate,
     conditions: Condition[],
+ causerOf: (ownerKey: number) => number | null = () => null,
   ): Promise<StateChange[]> {
     const earlier = await this.db
       .selectFrom('items')
@@ -178,9 +194,12 @@ export class ItemStateRepository {
     const statuses = new Map(
       earlier.map(({ key, ...status }) => [key, status]),
     );
-    return changed.map(row => ({
+    const made = changed.map(row => ({
       ...row,
       before: statuses.get(row.key) as Status,
+ causerKey: causerOf(row.owner_key),
     }));
+    for (const change of made) this.changes.push(change);
+    return made;
   }
 }

@@ -1,17 +1,20 @@
 import { randomUUID } from 'node:crypto';
 import { OPEN_STATES } from '@item-sharing/shared/rules';
 import type {
+  ChatEvent,
   Conversation,
   ConversationsQuery,
   Page,
+  PageQuery,
 } from '@item-sharing/shared/schemas';
 import type { ConversationRow } from '../../db/repositories/conversation.repository';
 import type { MessageRow } from '../../db/repositories/message.repository';
-import { expandPage } from '../../db/repositories/paging';
+import { expandPage, mapPage } from '../../db/repositories/paging';
 import type { UserRow } from '../../db/repositories/user.repository';
 import type { Viewer } from '../../db/repositories/viewer.repository';
 import type { Store } from '../../db/store';
 import { Refusal } from '../../refusal';
+import { toChatEvent } from '../../views/chat-event.view';
 import { toMessage } from '../../views/message.view';
 import { anonymousPerson, toPerson } from '../../views/user.view';
 import {
@@ -81,19 +84,29 @@ export class ConversationService {
     return expandPage(page, await this.describing(viewer, page.data));
   }
 
-  /** Reads what these conversations show in three queries, however many they are. */
+  async events(
+    viewer: Viewer,
+    id: string,
+    page: PageQuery,
+  ): Promise<Page<ChatEvent>> {
+    const row = await findOwnConversation(this.store, viewer, id);
+    return mapPage(await this.store.chatEvents.shownIn(row, page), toChatEvent);
+  }
+
+  /** Reads what these conversations show in four queries, however many they are. */
   private async describing(
     viewer: Viewer,
     rows: ConversationRow[],
   ): Promise<(row: ConversationRow) => Promise<Conversation>> {
-    const { items, users, messages } = this.store;
-    const [itemAt, userAt, messageAt] = await Promise.all([
+    const { items, users, messages, chatEvents } = this.store;
+    const [itemAt, userAt, messageAt, lastEvents] = await Promise.all([
       items.byKeys(
         rows.map(row => row.item_key),
         viewer.key,
       ),
       users.byKeys(rows.map(row => row.other_key)),
       messages.byKeys(rows.flatMap(row => row.last_message_key ?? [])),
+      chatEvents.latestShownIn(rows),
     ]);
 
     async function lastShownIn(
@@ -107,14 +120,17 @@ export class ConversationService {
     return async row => {
       const [item, other] = [itemAt(row.item_key), userAt(row.other_key)];
       const lastMessage = await lastShownIn(row);
+      const lastEvent = lastEvents.get(row.key);
       return {
         id: row.id,
         item: summaryFor(viewer, item),
         otherUser: row.blocked_by_other
           ? anonymousPerson(other.id)
           : toPerson(other),
+        otherUserSuspended: !row.blocked && other.status === 'suspended',
         seekerIsRecipient: item.recipient_key === row.seeker_key,
         lastMessage: lastMessage ? toMessage(lastMessage) : null,
+        lastEvent: lastEvent ? toChatEvent(lastEvent) : null,
         unread: row.unread,
         readOnly: isReadOnly(row, other),
       };

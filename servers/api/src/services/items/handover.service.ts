@@ -14,8 +14,6 @@ interface Step {
   write(store: Store, item: ItemRow, owner: UserRow): Promise<StateChange[]>;
   /** Whether the item is already as asked, so that a repeat succeeds and changes nothing. */
   isDone(item: ItemRow): boolean;
-  /** Runs once the write has committed, and not for a repeat. */
-  onTaken?(change: StateChange): Promise<void>;
 }
 
 /** The owner's steps from available to given. */
@@ -40,7 +38,6 @@ export class HandoverService {
           throw unknownRecipient();
         return store.itemStates.reserve(item.key, recipientKey);
       },
-      onTaken: item => this.pushReserved(item, recipientKey),
     });
   }
 
@@ -89,26 +86,11 @@ export class HandoverService {
       return written;
     });
     await this.announcer.itemStates(changes);
-    if (changes[0]) await step.onTaken?.(changes[0]);
     return loadDetail(
       this.store,
       viewer,
       await findOwnItem(this.store, viewer, id),
     );
-  }
-
-  private async pushReserved(
-    item: StateChange,
-    recipientKey: number,
-  ): Promise<void> {
-    const { conversations, users } = this.store;
-    const conversation = await conversations.findAbout(item.key, recipientKey);
-    if (!conversation) return;
-    await this.announcer.push(item.owner_key, await users.byKey(recipientKey), {
-      kind: 'reserved',
-      itemId: item.id,
-      conversationId: conversation.id,
-    });
   }
 
   private async recipientKeyOf(
