@@ -1,4 +1,6 @@
-import { threadRows } from '../src/screens/Chat/thread-rows';
+import type { ChatEvent, Message } from '@item-sharing/shared/schemas';
+import { messageParts } from '../src/screens/Chat/message-parts';
+import { threadRows, type Loaded } from '../src/screens/Chat/thread-rows';
 
 const sent = (id: string, senderId: string, localTime: string) => ({
   id,
@@ -13,6 +15,12 @@ const unsent = (clientId: string) => ({
   conversationId: 'chat',
   text: clientId,
 });
+const event = (id: string, localTime: string) => ({
+  id,
+  kind: 'reserved' as const,
+  at: new Date(localTime).toISOString(),
+});
+const all = <Row,>(rows: Row[]) => ({ rows, hasOlder: false });
 
 it('marks each local day once, and the end of each run of messages', () => {
   const newestFirst = [
@@ -22,7 +30,7 @@ it('marks each local day once, and the end of each run of messages', () => {
     sent('second', 'marie', '2027-01-05T23:59'),
     sent('first', 'marie', '2027-01-05T23:58'),
   ];
-  expect(threadRows(newestFirst, [], 'tom')).toMatchObject([
+  expect(threadRows(all(newestFirst), all([]), [], 'tom')).toMatchObject([
     { opensDay: false, endsRun: true },
     { opensDay: false, endsRun: true },
     { opensDay: true, endsRun: true },
@@ -33,7 +41,8 @@ it('marks each local day once, and the end of each run of messages', () => {
 
 it('puts unsent messages last, and shows one that is already in the thread once', () => {
   const rows = threadRows(
-    [sent('a', 'tom', '2027-01-06T10:00')],
+    all([sent('a', 'tom', '2027-01-06T10:00')]),
+ all([]),
     ['a', 'b', 'c'].map(unsent),
     'tom',
   );
@@ -42,4 +51,33 @@ it('puts unsent messages last, and shows one that is already in the thread once'
     'unsent b',
     'sent a',
   ]);
+});
+
+it('puts events among the messages, as far back as both are loaded', () => {
+  const messages = [
+    sent('m3', 'tom', '2027-01-06T10:03'),
+    sent('m2', 'tom', '2027-01-06T10:02'),
+    sent('m1', 'tom', '2027-01-06T10:01'),
+  ];
+  const events = [
+    event('e3', '2027-01-06T10:03'),
+    event('e0', '2027-01-06T10:00'),
+  ];
+  const keysOf = (...lists: [Loaded<Message>, Loaded<ChatEvent>]) =>
+    threadRows(...lists, [], 'tom').map(({ key }) => key).join(' ');
+
+  expect(keysOf(all(messages), all(events))).toBe('m3 e3 m2 m1 e0');
+  expect(keysOf({ rows: messages, hasOlder: true }, all(events))).toBe('m3 e3 m2 m1');
+  expect(keysOf(all(messages), { rows: events.slice(0, 1), hasOlder: true })).toBe('m3 e3');
+});
+
+it.each([
+  ['See https://example.org/a_(b)?c=d.', ['https://example.org/a_(b)?c=d']],
+  ['(www.example.org) or\nHTTP://example.org', ['https://www.example.org', 'http://example.org']],
+  ['ftp://www.example.org file:///etc mailto:a@www.example.org', []],
+  ['javascript:alert(1)//www. merci.de rien 🙂', []],
+])('links only web addresses in %j', (text, urls) => {
+  const parts = messageParts(text);
+  expect(parts.flatMap(({ url }) => url ?? [])).toEqual(urls);
+  expect(parts.map(part => part.text).join('')).toBe(text);
 });

@@ -14,14 +14,20 @@ const STATE_TONES: Record<ItemState, Tone> = {
   hidden: 'error',
 };
 
-export function StateTag({ state }: { state: ItemState }): ReactElement {
+interface Props {
+ state: ItemState;
+ /** Says more than the state's name, such as for whom it is reserved. */
+ label?: string;
+}
+
+export function StateTag({ state, label }: Props): ReactElement {
   const { t } = useTranslation();
   const colors = usePalette();
   const tone = STATE_TONES[state];
   return (
     <View style={[styles.tag, { borderColor: colors[tone] }]}>
       <AppText size="fine" tone={tone} strong>
-        {t(`common.states.${state}`)}
+        {label ?? t(`common.states.${state}`)}
       </AppText>
     </View>
   );
@@ -29,6 +35,7 @@ export function StateTag({ state }: { state: ItemState }): ReactElement {
 
 const styles = StyleSheet.create({
   tag: {
+ maxWidth: '100%',
     paddingHorizontal: SPACE.tight,
     paddingVertical: 2,
     borderWidth: 1,

@@ -10,6 +10,7 @@ export const QUERY_ROOT = {
   conversations: 'conversations',
   unread: 'unread',
   messages: 'messages',
+  chatEvents: 'chat-events',
   places: 'places',
   map: 'map',
   blocks: 'blocks',

@@ -2,6 +2,7 @@ import { skipToken, useQuery, useQueryClient } from '@tanstack/react-query';
 import {
   createContext,
   useEffect,
+  useMemo,
   useState,
   useSyncExternalStore,
   type ReactElement,
@@ -14,6 +15,8 @@ import {
   fileMessage,
   keepConnected,
   Outbox,
+  sendMessage,
+  type OutboxEntry,
   type UnsentMessage,
 } from '../services';
 import { useRequired } from './required-context';
@@ -41,7 +44,7 @@ export function ChatProvider({
   const cache = useQueryClient();
   const [outbox] = useState(
     () =>
-      new Outbox(session.store, socket, message => fileMessage(cache, message)),
+      new Outbox(session.store, socket, async entry => fileMessage(cache, await sendMessage(socket, entry))),
   );
   const [hasConnected, setHasConnected] = useState(false);
 
@@ -54,7 +57,7 @@ export function ChatProvider({
   useServerEvent('unread', ({ total, unread }) => {
     cache.setQueryData(UNREAD_KEY, total);
     setHasConnected(true);
-    // A count that rises comes with its message, which has already asked for the list.
+    // A count that rises comes with its message or its item's change, which has already asked for the list.
     if (unread === 0) void fetchAfresh(cache, CHATS);
   });
   // Connects last, so that no screen misses the first events.
@@ -71,13 +74,22 @@ export function ChatProvider({
 
 export const useOutbox = (): Outbox => useRequired(OutboxContext);
 
-export function useUnsentMessages(): readonly UnsentMessage[] {
+function useOutboxEntries(): readonly OutboxEntry[] {
   const outbox = useOutbox();
   return useSyncExternalStore(outbox.subscribe, outbox.unsent);
 }
 
+/** One chat's, oldest first. */
+export function useUnsentMessages(conversationId: string): UnsentMessage[] {
+  const entries = useOutboxEntries();
+  return useMemo(
+    () => entries.filter(entry => entry.conversationId === conversationId),
+    [entries, conversationId],
+  );
+}
+
 /** The messages that signing out would lose. */
-export const usePendingCount = (): number => useUnsentMessages().length;
+export const usePendingCount = (): number => useOutboxEntries().length;
 
 /** Only the socket tells it. It lives in the cache, so that it survives a restart offline. */
 export function useUnreadTotal(): number {

@@ -4,7 +4,6 @@ export * from './useAgeText';
 export * from './useAnnouncement';
 export * from './useBadgeTint';
 export * from './useBadgeWording';
-export * from './useChatTimes';
 export * from './useConversations';
 export * from './useDebounced';
 export * from './useDistanceWording';

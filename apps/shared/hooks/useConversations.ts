@@ -2,19 +2,23 @@ import {
   useMutation,
   useQueryClient,
   type InfiniteData,
+  type QueryClient,
   type QueryKey,
   type UseMutationResult,
   type UseQueryResult,
 } from '@tanstack/react-query';
+import { useLayoutEffect } from 'react';
 import { CHAT_LIST_KEY, QUERY_ROOT } from '../constants';
 import { useSession } from '../contexts';
-import type { Conversation, Message, Page } from '../schemas';
+import type { ChatEvent, Conversation, Message } from '../schemas';
 import {
   askForItem,
+  fetchChatEvents,
   fetchConversation,
   fetchConversations,
   fetchMessages,
   threadKey,
+  type HeldPage,
 } from '../services';
 import { usePagedQuery, type PagedQuery } from './usePagedQuery';
 import { useRefreshItems } from './useRefreshItems';
@@ -36,20 +40,30 @@ export function useConversations(itemId?: string): PagedQuery<Conversation> {
   );
 }
 
+/** Copies a chat's row from the list, unless the chat itself was fetched more recently. */
+function startFromRow(cache: QueryClient, id: string): void {
+  const list =
+    cache.getQueryState<InfiniteData<HeldPage<Conversation>>>(listKey());
+  const page = list?.data?.pages.find(({ data }) =>
+    data.some(row => row.id === id),
+  );
+  if (!list || !page) return;
+  const updatedAt = page.isOutdated ? 1 : list.dataUpdatedAt;
+  const queryKey = conversationKey(id);
+  if (updatedAt > (cache.getQueryState(queryKey)?.dataUpdatedAt ?? 0))
+    cache.setQueryData(queryKey, page.data.find(row => row.id === id), { updatedAt });
+}
+
 /** Starts from its row in the list, so that a chat opens at once, and offline too. */
 export function useConversation(
   id: string,
 ): UseQueryResult<Conversation | null> {
   const session = useSession();
   const cache = useQueryClient();
+  useLayoutEffect(() => startFromRow(cache, id), [cache, id]);
   return useScreenQuery({
     queryKey: conversationKey(id),
     queryFn: () => fetchConversation(session, id),
-    initialData: () =>
-      cache
-        .getQueryData<InfiniteData<Page<Conversation>>>(listKey())
-        ?.pages.flatMap(page => page.data)
-        .find(conversation => conversation.id === id),
   });
 }
 
@@ -58,6 +72,19 @@ export function useMessages(conversationId: string): PagedQuery<Message> {
   const session = useSession();
   return usePagedQuery(threadKey(conversationId), cursor =>
     fetchMessages(session, conversationId, cursor),
+  );
+}
+
+/** Newest first. */
+export function useChatEvents(
+  conversationId: string,
+  enabled: boolean,
+): PagedQuery<ChatEvent> {
+  const session = useSession();
+  return usePagedQuery(
+    [QUERY_ROOT.chatEvents, conversationId],
+    cursor => fetchChatEvents(session, conversationId, cursor),
+    { enabled },
   );
 }
 

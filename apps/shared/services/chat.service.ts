@@ -1,6 +1,9 @@
-import type { Conversation, Message, Page } from '../schemas';
-import { nullIfGone } from './call-failure';
+import type { Acknowledgement, ChatEvent, Conversation, Message, OutgoingMessage, Page } from '../schemas';
+import { CallFailure, nullIfGone } from './call-failure';
+import type { LiveSocket } from './live.service';
 import type { Session } from './session.service';
+
+const ANSWER_TIME_LIMIT_MS = 10_000;
 
 const pathOf = (conversationId: string): string =>
   `/conversations/${encodeURIComponent(conversationId)}`;
@@ -37,4 +40,29 @@ export function fetchMessages(
   cursor?: string,
 ): Promise<Page<Message>> {
   return session.page(`${pathOf(conversationId)}/messages`, { cursor });
+}
+
+/** Newest first. */
+export function fetchChatEvents(
+  session: Session,
+  conversationId: string,
+  cursor?: string,
+): Promise<Page<ChatEvent>> {
+  return session.page(`${pathOf(conversationId)}/events`, { cursor });
+}
+
+/** Safe to repeat: the server drops a `clientId` that it already has. */
+export async function sendMessage(
+  socket: LiveSocket,
+  { clientId, conversationId, text }: OutgoingMessage,
+): Promise<Message> {
+  // Socket.IO loses the answer's type behind `timeout`.
+  const answer = (await socket
+    .timeout(ANSWER_TIME_LIMIT_MS)
+    .emitWithAck('send', { clientId, conversationId, text })
+    .catch(() => {
+      throw new CallFailure('unreachable');
+    })) as Acknowledgement<Message>;
+  if ('data' in answer) return answer.data;
+  throw CallFailure.fromAnswer(answer);
 }

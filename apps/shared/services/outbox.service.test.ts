@@ -2,8 +2,10 @@ import { expect, it, onTestFinished, vi } from 'vitest';
 import { serverForSuite } from '../../../servers/api/test/support';
 import { LIMITS } from '../rules';
 import { memoryDevice } from '../test/memory-device';
+import { CallFailure } from './call-failure';
+import { sendMessage } from './chat.service';
 import { createLiveSocket, keepConnected } from './live.service';
-import { Outbox } from './outbox.service';
+import { Outbox, type OutboxEntry } from './outbox.service';
 import { Session } from './session.service';
 
 const server = serverForSuite();
@@ -21,18 +23,18 @@ async function seekerInAChat() {
   /** Starts the app on this device, offline until `connect`. */
   function openApp() {
     const socket = createLiveSocket(session);
-    const onDelivered = vi.fn();
-    const outbox = new Outbox(session.store, socket, onDelivered);
+    const deliver = vi.fn((entry: OutboxEntry) => sendMessage(socket, entry));
+    const outbox = new Outbox(session.store, socket, deliver);
     const close = outbox.start();
     onTestFinished(close);
     return {
       socket,
       outbox,
-      onDelivered,
+      deliver,
       close,
       connect: () => onTestFinished(keepConnected(socket, session)),
       write: (...texts: string[]) =>
-        Promise.all(texts.map(text => outbox.add(conversationId, text))),
+        Promise.all(texts.map(text => outbox.add({ conversationId, text }))),
       settlesOn: (unsent: object[]) =>
         expect.poll(outbox.unsent, PATIENTLY).toMatchObject(unsent),
     };
@@ -41,7 +43,7 @@ async function seekerInAChat() {
     (await giver.all(`/conversations/${conversationId}/messages`))
       .map(({ text }) => text)
       .reverse();
-  return { device, openApp, received };
+  return { device, session, conversationId, openApp, received };
 }
 
 it('keeps messages across a restart, and sends them in order on connecting', async () => {
@@ -56,7 +58,7 @@ it('keeps messages across a restart, and sends them in order on connecting', asy
   await app.settlesOn([]);
 
   expect(await received()).toEqual(['one', 'two', 'three']);
-  expect(app.onDelivered).toHaveBeenCalledTimes(3);
+  expect(app.deliver).toHaveBeenCalledTimes(3);
 });
 
 it('sends nothing that it could not store, and carries on afterwards', async () => {
@@ -89,6 +91,54 @@ it('delivers once when the link drops before the acknowledgement', async () => {
 
   expect(sent).toEqual(['one', 'one', 'two']);
   expect(await received()).toEqual(['one', 'two']);
+});
+
+it('sends a queue that an earlier version stored', async () => {
+  const { session, conversationId, openApp, received } = await seekerInAChat();
+  await session.store.setItem(
+    'outbox',
+    JSON.stringify([
+      { clientId: 'a', conversationId, text: 'one', refusal: 'rate_limited' },
+      { clientId: 'b', conversationId, text: 'two' },
+    ]),
+  );
+  openApp().connect();
+  await expect.poll(received, PATIENTLY).toEqual(['two']);
+});
+
+it.each(['server_error', 'storage_full'] as const)(
+  'tries again after %s, and keeps the order',
+  async code => {
+    const { openApp, received } = await seekerInAChat();
+    const app = openApp();
+    app.deliver.mockRejectedValueOnce(new CallFailure(code));
+    await app.write('one', 'two');
+    app.connect();
+    await app.settlesOn([]);
+    expect(await received()).toEqual(['one', 'two']);
+  },
+);
+
+it('gives up on a message that the server fails on every time', async () => {
+  const { openApp, received } = await seekerInAChat();
+  const app = openApp();
+  app.deliver.mockImplementation(entry =>
+    entry.text === 'one'
+      ? Promise.reject(new CallFailure('server_error'))
+      : sendMessage(app.socket, entry),
+  );
+  await app.write('one', 'two');
+  app.connect();
+  // Any change to the queue brings the next try forward.
+  await vi.waitUntil(
+    async () => {
+      await app.outbox.remove('none');
+      return app.outbox.unsent().length === 1;
+    },
+    { ...PATIENTLY, interval: 5 },
+  );
+  await app.settlesOn([{ text: 'one', refusal: 'server_error' }]);
+  expect(await received()).toEqual(['two']);
 });
 
 it('marks a refused message as failed without holding up the next, and discards it', async () => {

@@ -1,21 +1,30 @@
 import { v4 as uuid } from 'uuid';
-import type { Acknowledgement, Message, OutgoingMessage } from '../schemas';
-import { CallFailure, type FailureCode } from './call-failure';
+import type { OutgoingMessage } from '../schemas';
+import { failureCodeOf, isWorthRetrying, type FailureCode } from './call-failure';
 import type { LiveSocket } from './live.service';
 import { readJson, writeJson, type KeyValueStore } from './storage.service';
 
 const OUTBOX_KEY = 'outbox';
-const ANSWER_TIME_LIMIT_MS = 10_000;
 const RESEND_DELAY_MS = { first: 500, longest: 30_000 };
+/** Some seven minutes' worth. A fault that outlasts them may be the entry's own, and must not hold up the rest. */
+const MOST_FAULTS = 20;
+/** No verdict on the entry. After an expired token, the socket comes back with a new one. */
+const UNANSWERED: FailureCode[] = ['unreachable', 'timed_out', 'token_invalid'];
 
-export interface UnsentMessage extends OutgoingMessage {
-  /** Why the server refused it. Without one, the message is pending. */
+/** What can wait in the outbox. It is stored as it is, so each kind is told by its own fields. */
+export type Outgoing = Omit<OutgoingMessage, 'clientId'>;
+
+export type OutboxEntry = Outgoing & {
+  clientId: string;
+  /** Why the server refused it. Without one, the entry is pending. */
   refusal?: FailureCode;
-}
+};
 
-type Queue = readonly UnsentMessage[];
+export type UnsentMessage = Extract<OutboxEntry, OutgoingMessage>;
 
-/** Messages wait here, on the device, until the server has acknowledged them. */
+type Queue = readonly OutboxEntry[];
+
+/** Entries wait here, on the device, and go out in order until the server has taken or refused each. */
 export class Outbox {
   private queue: Queue = [];
   private readonly listeners = new Set<() => void>();
@@ -23,12 +32,14 @@ export class Outbox {
   private isRunning = false;
   private isSending = false;
   private resendDelay = RESEND_DELAY_MS.first;
+  private faults = 0;
   private resendTimer?: ReturnType<typeof setTimeout>;
 
   constructor(
     private readonly store: KeyValueStore,
     private readonly socket: LiveSocket,
-    private readonly onDelivered: (message: Message) => void,
+    /** Must be safe to repeat, and fail with a `CallFailure`. */
+    private readonly deliver: (entry: OutboxEntry) => Promise<unknown>,
   ) {}
 
   /** Oldest first. */
@@ -52,11 +63,11 @@ export class Outbox {
     };
   }
 
-  /** Resolves once the message is stored. */
-  add(conversationId: string, text: string): Promise<void> {
+  /** Resolves once the entry is stored. */
+  add(outgoing: Outgoing): Promise<void> {
     return this.rewrite(queue => [
       ...queue,
-      { clientId: uuid(), conversationId, text },
+      { ...outgoing, clientId: uuid() },
     ]);
   }
 
@@ -66,7 +77,7 @@ export class Outbox {
 
   remove(clientId: string): Promise<void> {
     return this.rewrite(queue =>
-      queue.filter(message => message.clientId !== clientId),
+      queue.filter(entry => entry.clientId !== clientId),
     );
   }
 
@@ -75,8 +86,8 @@ export class Outbox {
     refusal: FailureCode | undefined,
   ): Promise<void> {
     return this.rewrite(queue =>
-      queue.map(message =>
-        message.clientId === clientId ? { ...message, refusal } : message,
+      queue.map(entry =>
+        entry.clientId === clientId ? { ...entry, refusal } : entry,
       ),
     );
   }
@@ -96,9 +107,9 @@ export class Outbox {
     return write;
   }
 
-  private nextToSend(): UnsentMessage | undefined {
+  private nextToSend(): OutboxEntry | undefined {
     return this.isRunning && this.socket.connected
-      ? this.queue.find(message => !message.refusal)
+      ? this.queue.find(entry => !entry.refusal)
       : undefined;
   }
 
@@ -107,11 +118,13 @@ export class Outbox {
     this.isSending = true;
     clearTimeout(this.resendTimer);
     try {
-      for (let next = this.nextToSend(); next; next = this.nextToSend())
+      for (let next = this.nextToSend(); next; next = this.nextToSend()) {
         await this.send(next);
       this.resendDelay = RESEND_DELAY_MS.first;
+ this.faults = 0;
+}
     } catch {
-      // The message may or may not have arrived. Sending it again is safe: the server drops a repeat.
+      // The entry may or may not have arrived, and all that follow wait for it.
       this.resendTimer = setTimeout(
         () => void this.sendPending(),
         this.resendDelay,
@@ -125,26 +138,15 @@ export class Outbox {
     }
   }
 
-  private async send({
-    clientId,
-    conversationId,
-    text,
-  }: UnsentMessage): Promise<void> {
-    // Socket.IO loses the answer's type behind `timeout`.
-    const answer = (await this.socket
-      .timeout(ANSWER_TIME_LIMIT_MS)
-      .emitWithAck('send', {
-        clientId,
-        conversationId,
-        text,
-      })) as Acknowledgement<Message>;
-    if ('data' in answer) {
-      this.onDelivered(answer.data);
-      return this.remove(clientId);
+  private async send(entry: OutboxEntry): Promise<void> {
+    try {
+      await this.deliver(entry);
+    } catch (failure) {
+      const code = failureCodeOf(failure);
+      if (UNANSWERED.includes(code)) throw failure;
+      if (isWorthRetrying(failure) && ++this.faults < MOST_FAULTS) throw failure;
+      return this.setRefusal(entry.clientId, code);
     }
-    const failure = CallFailure.fromAnswer(answer);
-    // An expired token is no fault of the message: the socket comes back with a new one.
-    if (failure.code === 'token_invalid') throw failure;
-    return this.setRefusal(clientId, failure.code);
+    return this.remove(entry.clientId);
   }
 }

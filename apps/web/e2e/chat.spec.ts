@@ -50,9 +50,9 @@ test('reserving from the chat reaches the seeker live, and leads them to the ins
   await expect(button(tom, /Oak chair.*Available/)).toBeVisible();
 
   await button(marie, 'Reserve for this person').click();
-  await expect(marie.getByText('Reserved for Tom')).toBeVisible();
+  await expect(marie.getByRole('status').getByText('Reserved for Tom')).toBeVisible();
   await expect(button(marie, 'Mark as given')).toBeVisible();
-  await expect(tom.getByText('Reserved for you')).toBeVisible();
+  await expect(tom.getByRole('status').getByText('Reserved for you')).toBeVisible();
   await button(tom, 'See pickup instructions').click();
   await expect(tom.getByText('Ring twice')).toBeVisible();
 
@@ -80,7 +80,7 @@ test('a message stays unread while its chat is covered by another screen', async
   await expect.poll(unread).toBe(0);
 });
 
-test('typed text survives leaving the chat, Shift+Enter breaks the line, and too much is not sent', async ({
+test('typed text survives leaving the chat, Enter breaks the line only on a touch screen, and too much is not sent', async ({
   api,
   openWindow,
 }) => {
@@ -90,12 +90,18 @@ test('typed text survives leaving the chat, Shift+Enter breaks the line, and too
   await expect(page.getByText('Use at most 2,000 characters.')).toBeVisible();
 
   await field(page, 'Message').fill('Hello');
-  await page.keyboard.press('Shift+Enter');
+  await page.keyboard.press('Enter');
   await page.keyboard.type('Marie');
   await page.reload();
   await expect(field(page, 'Message')).toHaveValue('Hello\nMarie');
-  await field(page, 'Message').press('Enter');
+  await button(page, 'Send').click();
   await expect.poll(texts).toEqual(['Hello\nMarie']);
+
+  const laptop = await openWindow(seeker, { path, hasTouch: false });
+  await field(laptop, 'Message').fill('At');
+  await laptop.keyboard.press('Shift+Enter');
+  await laptop.keyboard.type('six\n');
+  await expect.poll(texts).toEqual(['Hello\nMarie', 'At\nsix']);
 });
 
 test('older messages load on scrolling up, and one past the rate limit can be discarded', async ({
@@ -167,4 +173,28 @@ test('a tap on the badge in the list opens the chat, like the rest of its row', 
     .first()
     .click();
   await expect(page).toHaveURL(/\/chats\/./);
+});
+
+test('links open in a new tab, and times follow the region', async ({
+  api,
+  server,
+  openWindow,
+}) => {
+  const { giver, seeker, id, path } = await twoInAChat(api);
+  const url = `${server.url}/health`;
+  await sendMessage(server, giver, id, `See ${url}, not javascript:alert(1)`);
+  const page = await openWindow(seeker, { path });
+  await expect(thread(page).getByRole('link')).toHaveText([url]);
+  await expect(thread(page).getByText(/^\d+:\d\d$/)).toBeVisible();
+  await expectAccessible(page);
+
+  const opened = page.context().waitForEvent('page');
+  await thread(page).getByRole('link').tap();
+  await expect(await opened).toHaveURL(url);
+  await expect(button(page, 'Report this message')).toBeHidden();
+  await thread(page).getByRole('article').tap({ position: { x: 6, y: 12 } });
+  await expect(button(page, 'Report this message')).toBeVisible();
+
+  const mexico = await openWindow(seeker, { path, locale: 'es-MX' });
+  await expect(thread(mexico).getByText(/^\d+:\d\d\s[AP]M$/)).toBeVisible();
 });

@@ -165,7 +165,7 @@ test('a suspension is told at once with its reason, wherever it stops the user, 
   const chat = await api.startChat(seeker, await api.postItem(giver));
   await sendMessage(server, giver, chat.id, 'Hello');
   const page = await openWindow(seeker, { path: `chats/${chat.id}` });
-  await expect(button(page, 'Report this message')).toBeVisible();
+  await expect(button(page, 'Message options')).toBeVisible();
 
   await suspend(api, moderator, seeker);
   await expect(
@@ -175,7 +175,7 @@ test('a suspension is told at once with its reason, wherever it stops the user, 
   await expect(shown(page, NOTICE)).toBeVisible();
   await expect(page.getByRole('log')).toContainText('Hello');
   await expect(field(page, 'Message')).toBeHidden();
-  await expect(button(page, 'Report this message')).toBeHidden();
+  await expect(button(page, 'Message options')).toBeHidden();
 
   await button(page, /^Oak chair/).click();
   await expect(button(page, 'Add to favourites')).toBeVisible();

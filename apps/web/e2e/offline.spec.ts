@@ -17,6 +17,7 @@ test('acceptance check 11, offline: the cached feed shows under a banner, and pe
 }) => {
   const { giver, seeker, id, path, texts } = await twoInAChat(api);
   await api.postItem(giver, { title: 'Floor lamp' });
+  await sendMessage(server, giver, id, 'Hello');
   const marie = await openWindow(giver, { path });
   const tom = await openWindow(seeker, {
     proxy: wire.proxy,
@@ -29,6 +30,8 @@ test('acceptance check 11, offline: the cached feed shows under a banner, and pe
   await wire.setAirplaneMode(tom, true);
   await openTab(tom, 'Chats');
   await button(tom, /^Marie, Oak chair/).click();
+  // The chat was never opened, so only its row knows this.
+  await expect(thread(tom).getByRole('article')).toHaveText(['Hello']);
   await say(tom, 'On my way');
   await say(tom, 'Five minutes');
   await expect(thread(tom).getByText('Pending')).toHaveCount(2);
@@ -38,12 +41,13 @@ test('acceptance check 11, offline: the cached feed shows under a banner, and pe
   await expect(button(tom, /^Floor lamp/)).toBeVisible();
   await expect(shown(tom, 'You’re offline')).toBeVisible();
   await openTab(tom, 'Chats');
-  await button(tom, /^Marie, Oak chair/).click();
+  await button(tom, /^Marie, Oak chair.*You: Five minutes, Pending/).click();
   await expect(thread(tom).getByText('Pending')).toHaveCount(2);
-  expect(await texts()).toEqual(['Are you coming?']);
+  await expect(thread(tom).getByText('Hello')).toBeVisible();
+  expect(await texts()).toEqual(['Hello', 'Are you coming?']);
 
   await wire.setAirplaneMode(tom, false);
-  const all = ['Are you coming?', 'On my way', 'Five minutes'];
+  const all = ['Hello', 'Are you coming?', 'On my way', 'Five minutes'];
   for (const page of [marie, tom])
     await expect(thread(page).getByRole('article')).toHaveText(
       all.toReversed(),

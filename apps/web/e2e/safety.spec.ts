@@ -165,7 +165,8 @@ test('a message and its author can be reported, and neither a mistake nor a fail
   const note = field(page, 'Note (optional)');
   const longest = '🙄'.repeat(500);
 
-  // Only the received message has the button, and a keyboard reaches it.
+  // Only the received message has a menu, and a keyboard reaches it.
+  await button(page, 'Message options').press('Enter');
   await button(page, 'Report this message').press('Enter');
   await note.fill(`${longest}!`);
   await confirm(page, 'Report');

@@ -7,6 +7,7 @@ import { fetchAfresh } from '@item-sharing/shared/services';
 /** What an event may have changed between the app's first calls and its first connection. */
 const CHANGED_BY_EVENTS: unknown[] = [
   QUERY_ROOT.messages,
+  QUERY_ROOT.chatEvents,
   QUERY_ROOT.conversations,
   QUERY_ROOT.item,
   QUERY_ROOT.account,

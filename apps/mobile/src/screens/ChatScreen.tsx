@@ -36,9 +36,10 @@ export function ChatScreen({
   const otherUser = conversation?.otherUser;
   const [isMenuOpen, setIsMenuOpen] = useState(false);
 
+  const lastReceived = messages.data?.find(({ senderId }) => senderId === otherUser?.id);
   useReadReceipts(
     conversationId,
-    messages.data?.find(({ senderId }) => senderId === otherUser?.id)?.id,
+    messages.data && [lastReceived?.id, conversation?.lastEvent?.id].join(''),
   );
 
   useLayoutEffect(() => {

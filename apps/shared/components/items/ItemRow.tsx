@@ -26,6 +26,7 @@ export const ItemRow = memo(function ItemRow({
   const { t } = useTranslation();
   const colors = usePalette();
   const ageText = useAgeText();
+  const reservation = item.reservedForViewer === undefined ? undefined : t(`items.handover.reservedFor${item.reservedForViewer ? 'You' : 'Other'}`);
   return (
     <Tappable
       disabled={isGone(item)}
@@ -47,7 +48,7 @@ export const ItemRow = memo(function ItemRow({
         </AppText>
         <View style={styles.tags}>
           <DistanceLabel item={item} />
-          {showState && !isGone(item) && <StateTag state={item.state} />}
+          {showState && !isGone(item) && <StateTag state={item.state} label={reservation} />}
         </View>
       </View>
     </Tappable>

@@ -19,10 +19,21 @@ export const chat: typeof english = {
   today: 'Aujourd’hui',
   yesterday: 'Hier',
   pending: 'En attente',
+  failed: 'Non envoyé',
   notSent: 'Non envoyé. {{reason}}',
   discard: 'Supprimer',
   notStored:
     'Cet appareil manque d’espace\u00a0: le message n’a pas été envoyé.',
   reserve: 'Réserver pour cette personne',
   seeInstructions: 'Voir les consignes de retrait',
+  messageMenu: 'Options du message',
+  restWhenOnline: 'Les messages précédents s’afficheront au retour de la connexion.',
+  cannotAnswer: '{{name}} ne peut pas répondre\u00a0: son compte est suspendu.',
+  events: {
+ released: 'De nouveau disponible',
+ changed: 'Détails du retrait modifiés',
+ withdrawn: 'Annonce retirée, objet indisponible',
+ confirmedBy: '{{name}} a confirmé la réception',
+ confirmedByYou: 'Vous avez confirmé la réception',
+ },
 };

@@ -23,7 +23,7 @@ export async function addPhotos(
 
 export async function say(page: Page, text: string) {
   await field(page, 'Message').fill(text);
-  await field(page, 'Message').press('Enter');
+  await field(page, 'Message').press('Control+Enter');
 }
 
 /** Connecting refetches what has failed, which would race a test's own tap on "Try again". */

@@ -1,10 +1,12 @@
-import { faFlag } from '@fortawesome/free-regular-svg-icons/faFlag';
-import type { ReactElement } from 'react';
+import { faEllipsis } from '@fortawesome/free-solid-svg-icons/faEllipsis';
+import { useMemo, useState, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { Linking, StyleSheet, Text, View } from 'react-native';
 import { Icon, Tappable, AppText } from '@item-sharing/shared/components';
 import { CORNER, SIZE, SPACE } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
+import { linkProps } from '../../platform/link';
+import { messageParts } from './message-parts';
 
 const LOOKS = {
   received: { fill: 'surface', ink: 'text' },
@@ -19,7 +21,8 @@ interface Props {
   isUnsent?: boolean;
   /** Small print beneath, such as the time. */
   note?: string;
-  onReport?: () => void;
+  /** Unfolds beneath it on a tap or a long press. */
+  menu?: { isOpen: boolean; toggle: () => void; content: ReactNode };
 }
 
 export function Bubble({
@@ -27,18 +30,20 @@ export function Bubble({
   from,
   isUnsent,
   note,
-  onReport,
+  menu,
 }: Props): ReactElement {
   const { t } = useTranslation();
   const colors = usePalette();
+  const parts = useMemo(() => messageParts(text), [text]);
   const { fill, ink } = from
     ? LOOKS.received
     : LOOKS[isUnsent ? 'unsent' : 'sent'];
+  const Frame = menu ? Tappable : View;
   return (
     <View style={styles.lane}>
       <View style={[styles.line, !from && styles.mine]}>
         {/* Only its side and colour show who wrote it, so the label says so. */}
-        <View
+        <Frame
           accessible
           role="article"
           aria-label={
@@ -46,22 +51,35 @@ export function Bubble({
               ? t('chat.from', { name: from, text })
               : t('chat.fromYou', { text })
           }
+          // A phone's screen reader takes the bubble whole, and offers its links as actions.
+          accessibilityActions={parts.flatMap(({ url }) =>
+            url ? { name: url, label: url } : [],
+          )}
+          onAccessibilityAction={({ nativeEvent }) =>
+            void Linking.openURL(nativeEvent.actionName)
+          }
+          {...(menu && {
+            tabIndex: -1,
+            onPress: menu.toggle,
+            onLongPress: menu.toggle,
+          })}
           style={[styles.bubble, { backgroundColor: colors[fill] }]}
         >
           <AppText size="row" tone={ink} selectable>
-            {text}
+            {parts.map((part, index) =>
+              part.url ? (
+                <Text key={index} {...linkProps(part.url)} style={styles.link}>
+                  {part.text}
+                </Text>
+              ) : (
+                part.text
+              ),
+            )}
           </AppText>
-        </View>
-        {onReport && (
-          <Tappable
-            aria-label={t('safety.report.message')}
-            onPress={onReport}
-            style={styles.report}
-          >
-            <Icon icon={faFlag} size={12} tone="inputBorder" />
-          </Tappable>
-        )}
+        </Frame>
+        {menu && <MenuButton isOpen={menu.isOpen} onPress={menu.toggle} />}
       </View>
+      {menu?.isOpen && menu.content}
       {note && (
         <AppText
           size="fine"
@@ -75,6 +93,34 @@ export function Bubble({
   );
 }
 
+/** The way in for a keyboard, a mouse or a screen reader. It is blank until one of them reaches it. */
+function MenuButton({
+  isOpen,
+  onPress,
+}: {
+  isOpen: boolean;
+  onPress: () => void;
+}): ReactElement {
+  const { t } = useTranslation();
+  const [isReached, setIsReached] = useState(false);
+  return (
+    <Tappable
+      aria-label={t('chat.messageMenu')}
+      aria-expanded={isOpen}
+      onPress={onPress}
+      onFocus={() => setIsReached(true)}
+      onBlur={() => setIsReached(false)}
+      onHoverIn={() => setIsReached(true)}
+      onHoverOut={() => setIsReached(false)}
+      style={styles.menuButton}
+    >
+      {(isReached || isOpen) && (
+        <Icon icon={faEllipsis} size={14} tone="muted" />
+      )}
+    </Tappable>
+  );
+}
+
 const styles = StyleSheet.create({
   lane: { paddingVertical: 2 },
   line: { flexDirection: 'row', alignItems: 'center' },
@@ -85,13 +131,14 @@ const styles = StyleSheet.create({
     paddingVertical: SPACE.tight,
     borderRadius: CORNER.dialog,
   },
+  link: { textDecorationLine: 'underline' },
   // Its touch target is taller than a bubble of one line.
-  report: {
+  menuButton: {
     width: SIZE.touch,
     height: SIZE.touch,
     marginVertical: -SPACE.hair,
+    alignItems: 'center',
     justifyContent: 'center',
-    paddingLeft: SPACE.gap,
   },
   note: { padding: SPACE.hair },
   myNote: { alignSelf: 'flex-end' },

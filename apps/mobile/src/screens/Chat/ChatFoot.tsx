@@ -27,6 +27,7 @@ export function ChatFoot({
   const { bottom } = useClearance();
   const homeBar = useIsKeyboardOpen() ? 0 : bottom;
   const suspension = useSuspensionText();
+  const { nameOf } = useWording();
   return (
     <View
       style={[
@@ -37,6 +38,11 @@ export function ChatFoot({
         },
       ]}
     >
+      {conversation.otherUserSuspended && (
+        <AppText size="small" tone="muted" centred role="status" style={styles.warning}>
+          {t('chat.cannotAnswer', { name: nameOf(conversation.otherUser) })}
+        </AppText>
+      )}
       {suspension || conversation.readOnly ? (
         <AppText tone="muted" centred style={styles.closed}>
           {suspension ?? t('failures.conversation_read_only')}
@@ -92,6 +98,7 @@ const styles = StyleSheet.create({
     borderTopWidth: 1,
   },
   closed: { paddingVertical: SPACE.tight },
+  warning: { paddingBottom: SPACE.tight },
   composer: { flexDirection: 'row', alignItems: 'flex-end', gap: SPACE.tight },
   field: { flex: 1 },
   input: { minHeight: SIZE.touch, maxHeight: 120, paddingVertical: SPACE.gap },

@@ -12,9 +12,10 @@ import {
 } from '@item-sharing/shared/components';
 import { DistanceLabel } from '@item-sharing/shared/components/distance';
 import { CORNER, SPACE } from '@item-sharing/shared/constants';
-import { usePalette } from '@item-sharing/shared/contexts';
+import { useAccount, usePalette } from '@item-sharing/shared/contexts';
 import { isGone } from '@item-sharing/shared/rules';
 import type { Conversation } from '@item-sharing/shared/schemas';
+import { HandoverLine } from '../../components/handover/HandoverLine';
 import { NextStep } from './NextStep';
 import { useIsKeyboardOpen } from './useIsKeyboardOpen';
 
@@ -29,7 +30,10 @@ export function ItemHeader({
   const navigation = useNavigation();
   // With a keyboard open, a small phone has no room left for the thread.
   const isKeyboardOpen = useIsKeyboardOpen();
-  const { item } = conversation;
+  const account = useAccount();
+  const { item, otherUser, seekerIsRecipient } = conversation;
+  const seeker = item.owner.id === account.id ? otherUser : account;
+  const recipient = seekerIsRecipient ? seeker : null;
 
   const openItem = (): void =>
     navigation.navigate('ItemDetail', { itemId: item.id }, { pop: true });
@@ -44,7 +48,7 @@ export function ItemHeader({
           </AppText>
           {!isGone(item) && (
             <View style={styles.facts}>
-              <StateTag state={item.state} />
+              {item.state !== 'reserved' && <StateTag state={item.state} />}
               <DistanceLabel item={item} />
             </View>
           )}
@@ -53,8 +57,9 @@ export function ItemHeader({
           <Icon icon={faChevronRight} size={14} tone="inputBorder" />
         )}
       </Tappable>
+      {!isGone(item) && <HandoverLine state={item.state} recipient={recipient} />}
       {!isGone(item) && !isKeyboardOpen && (
-        <NextStep conversation={conversation} onOpenItem={openItem} />
+        <NextStep conversation={conversation} recipient={recipient} onOpenItem={openItem} />
       )}
     </View>
   );

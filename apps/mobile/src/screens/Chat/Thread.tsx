@@ -1,5 +1,5 @@
 import { faComments } from '@fortawesome/free-solid-svg-icons/faComments';
-import { useEffect, useMemo, useRef, useState, type ReactElement } from 'react';
+import { useEffect, useRef, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { FlatList, ScrollView, StyleSheet, View } from 'react-native';
 import {
@@ -9,9 +9,8 @@ import {
 } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
 import { useAccount } from '@item-sharing/shared/contexts';
-import { useUnsentMessages } from '@item-sharing/shared/contexts/ChatContext';
 import {
-  useChatTimes,
+  useIsCutOff,
   useWording,
   type PagedQuery,
 } from '@item-sharing/shared/hooks';
@@ -21,9 +20,13 @@ import {
   ReportDialog,
   type ReportTarget,
 } from '../../components/safety/ReportDialog';
+import { useChatTimes } from '../../hooks/useChatTimes';
 import { Bubble } from './Bubble';
-import { threadRows, type ThreadRow } from './thread-rows';
+import { EventLine } from './EventLine';
+import { MessageMenu } from './MessageMenu';
+import type { ThreadRow } from './thread-rows';
 import { UnsentBubble } from './UnsentBubble';
+import { useThreadRows } from './useThreadRows';
 
 const ANY_PART_SHOWN = { itemVisiblePercentThreshold: 0 };
 
@@ -37,21 +40,14 @@ export function Thread({ conversation, query }: Props): ReactElement {
   const { nameOf } = useWording();
   const account = useAccount();
   const times = useChatTimes();
-  const outbox = useUnsentMessages();
+  const { rows, older } = useThreadRows(conversation, query);
+  const isCutOff = useIsCutOff(query.error);
   const list = useRef<FlatList<ThreadRow>>(null);
   const [reported, setReported] = useState<ReportTarget | null>(null);
-  const unsent = useMemo(
-    () =>
-      outbox.filter(({ conversationId }) => conversationId === conversation.id),
-    [outbox, conversation.id],
-  );
-  const rows = useMemo(
-    () => threadRows(query.data ?? [], unsent, account.id),
-    [query.data, unsent, account.id],
-  );
+  const [menuFor, setMenuFor] = useState<string | null>(null);
 
   // Writing a message brings its sender back to the foot of the thread.
-  const lastWritten = unsent.at(-1)?.clientId;
+  const lastWritten = rows[0]?.kind === 'unsent' && rows[0].key;
   useEffect(() => {
     if (lastWritten) list.current?.scrollToOffset({ offset: 0 });
   }, [lastWritten]);
@@ -74,44 +70,68 @@ export function Thread({ conversation, query }: Props): ReactElement {
     );
   }
 
-  const renderRow = ({ item: row }: { item: ThreadRow }): ReactElement => {
-    if (row.kind === 'unsent') return <UnsentBubble message={row.message} />;
-    const { id, text, sentAt, senderId } = row.message;
+  const renderMessage = (
+    { id, text, sentAt, senderId }: Message,
+    endsRun: boolean,
+  ): ReactElement => {
     const isReceived = senderId !== account.id;
     const mayReport = isReceived && account.status === 'active' && text !== '';
+    const report = (): void =>
+      setReported({ targetType: 'message', targetId: id, quote: text });
+    const menu = {
+      isOpen: menuFor === id,
+      toggle: () => setMenuFor(menuFor === id ? null : id),
+      content: <MessageMenu text={text} onReport={report} />,
+    };
+    return (
+      <Bubble
+        text={text || t('chat.erased')}
+        from={isReceived ? nameOf(conversation.otherUser) : undefined}
+        note={endsRun ? times.clock(sentAt) : undefined}
+        menu={mayReport ? menu : undefined}
+      />
+    );
+  };
+  const renderRow = ({ item: row }: { item: ThreadRow }): ReactElement => {
+    if (row.kind === 'unsent') return <UnsentBubble message={row.message} />;
     return (
       <View>
         {row.opensDay && (
           <AppText size="fine" tone="muted" strong centred style={styles.day}>
-            {times.day(sentAt)}
+            {times.day(row.at)}
           </AppText>
         )}
-        <Bubble
-          text={text || t('chat.erased')}
-          from={isReceived ? nameOf(conversation.otherUser) : undefined}
-          note={row.endsRun ? times.clock(sentAt) : undefined}
-          onReport={
-            mayReport
-              ? () =>
-                  setReported({
-                    targetType: 'message',
-                    targetId: id,
-                    quote: text,
-                  })
-              : undefined
-          }
-        />
+        {row.kind === 'sent' ? (
+          renderMessage(row.message, row.endsRun)
+        ) : (
+          <EventLine
+            conversation={conversation}
+            event={row.event}
+            time={times.clock(row.at)}
+          />
+        )}
       </View>
     );
   };
   const loadOlder = (): void => {
-    if (query.hasNextPage && !query.isFetchNextPageError)
-      void query.fetchNextPage({ cancelRefetch: false });
+    for (const source of older)
+      if (!source.isFetchNextPageError)
+        void source.fetchNextPage({ cancelRefetch: false });
   };
-  const older = {
-    error: query.error,
-    isFetching: query.isFetching,
-    refetch: query.fetchNextPage,
+  const renderTop = (): ReactElement | null => {
+    if (!query.data && isCutOff)
+      return (
+        <AppText size="small" tone="muted" centred style={styles.day}>
+          {t('chat.restWhenOnline')}
+        </AppText>
+      );
+    if (!query.data) return <QueryFallback query={query} />;
+    const source = older.find(({ error }) => error) ?? older[0];
+    return source ? (
+      <QueryFallback
+        query={{ error: source.error, isFetching: source.isFetching, refetch: source.fetchNextPage }}
+      />
+    ) : null;
   };
 
   return (
@@ -130,9 +150,7 @@ export function Thread({ conversation, query }: Props): ReactElement {
         viewabilityConfig={ANY_PART_SHOWN}
         keyboardShouldPersistTaps="handled"
         contentContainerStyle={styles.content}
-        ListFooterComponent={
-          query.hasNextPage ? <QueryFallback query={older} /> : null
-        }
+        ListFooterComponent={renderTop()}
       />
       {reported && (
         <ReportDialog target={reported} onClose={() => setReported(null)} />

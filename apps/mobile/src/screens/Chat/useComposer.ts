@@ -38,7 +38,7 @@ export function useComposer(conversationId: string): Composer {
   const send = (): void => {
     if (!canSend) return;
     type('');
-    outbox.add(conversationId, text.trim()).catch(() => {
+    outbox.add({ conversationId, text: text.trim() }).catch(() => {
       type(text);
       toasts.problem(t('chat.notStored'));
     });

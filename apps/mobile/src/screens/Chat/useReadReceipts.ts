@@ -9,7 +9,8 @@ const followAppFocus = (onChange: () => void): (() => void) =>
 /** Marks a conversation as read only while the user can see it: on top, with the app in front. */
 export function useReadReceipts(
   conversationId: string,
-  lastReceivedId: string | undefined,
+  /** Changes with each message or event that is shown. */
+  latestShown: string | undefined,
 ): void {
   const socket = useLiveSocket();
   const isOnTop = useIsFocused();
@@ -18,12 +19,12 @@ export function useReadReceipts(
   );
 
   useEffect(() => {
-    if (!isOnTop || !isInFront || !lastReceivedId) return;
+    if (!isOnTop || !isInFront || !latestShown) return;
     const markRead = (): void =>
       void socket.emit('read', { conversationId }, () => undefined);
     // Socket.IO would hold an offline receipt back, and send it after the user has left.
     if (socket.connected) markRead();
     socket.on('connect', markRead);
     return () => void socket.off('connect', markRead);
-  }, [socket, conversationId, lastReceivedId, isOnTop, isInFront]);
+  }, [socket, conversationId, latestShown, isOnTop, isInFront]);
 }

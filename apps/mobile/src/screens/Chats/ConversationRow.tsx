@@ -10,14 +10,14 @@ import {
 import { Emblem } from '@item-sharing/shared/components/badges';
 import {
   useBadgeWording,
-  useChatTimes,
-  useLastMessageText,
   useWording,
 } from '@item-sharing/shared/hooks';
 import { CORNER, SPACE } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
 import { badgeFor, isGone } from '@item-sharing/shared/rules';
 import type { Conversation } from '@item-sharing/shared/schemas';
+import { useEventText } from '../../components/handover/useEventText';
+import { useLastLine } from './useLastLine';
 
 interface Props {
   conversation: Conversation;
@@ -30,22 +30,22 @@ export function ConversationRow({ conversation, onOpen }: Props): ReactElement {
   const colors = usePalette();
   const { nameOf } = useWording();
   const { summary } = useBadgeWording();
-  const times = useChatTimes();
-  const preview = useLastMessageText(conversation);
-  const { item, otherUser, lastMessage, unread } = conversation;
+  const eventText = useEventText(conversation);
+  const { text: preview, note, hasFailed } = useLastLine(conversation);
+  const { item, otherUser, seekerIsRecipient, unread } = conversation;
 
   const name = nameOf(otherUser);
   const badge = badgeFor(otherUser.givenCount);
   const title = item.title || t('common.noLongerAvailable');
-  const showsState = !isGone(item) && item.state !== 'available';
-  const time = lastMessage && times.brief(lastMessage.sentAt);
+  const state = item.state === 'reserved' || item.state === 'given' ? eventText(seekerIsRecipient ? item.state : `${item.state}_other`) : t(`common.states.${item.state}`);
+  const showsState = !isGone(item) && item.state !== 'available' && state !== preview;
   const spoken = [
     name,
     title,
-    showsState && t(`common.states.${item.state}`),
+    showsState && state,
     unread > 0 && t('chat.unread', { count: unread }),
     preview,
-    time,
+    note,
     badge && summary(otherUser.givenCount),
   ];
 
@@ -65,17 +65,17 @@ export function ConversationRow({ conversation, onOpen }: Props): ReactElement {
           {badge && <Emblem badge={badge} size={24} />}
           <AppText
             size="fine"
-            tone={unread > 0 ? 'primary' : 'muted'}
+            tone={hasFailed ? 'error' : unread > 0 ? 'primary' : 'muted'}
             style={styles.time}
           >
-            {time}
+            {note}
           </AppText>
         </View>
-        <View style={styles.line}>
+        <View style={[styles.line, styles.wrapping]}>
           <AppText size="small" numberOfLines={1} style={styles.name}>
             {title}
           </AppText>
-          {showsState && <StateTag state={item.state} />}
+          {showsState && <StateTag state={item.state} label={state} />}
         </View>
         <View style={styles.line}>
           <AppText
@@ -113,6 +113,7 @@ const styles = StyleSheet.create({
   name: { flexShrink: 1 },
   time: { marginLeft: 'auto', flexShrink: 0 },
   line: { flexDirection: 'row', alignItems: 'center', gap: SPACE.tight },
+  wrapping: { flexWrap: 'wrap', rowGap: 2 },
   preview: { flex: 1 },
   count: {
     minWidth: 20,

@@ -42,7 +42,7 @@ export function ItemHeading({ item, detail }: Props): ReactElement {
           })}
         </AppText>
       )}
-      {detail?.recipient && (
+      {detail && (detail.recipient || item.state === 'reserved') && (
         <HandoverLine state={item.state} recipient={detail.recipient} />
       )}
     </View>

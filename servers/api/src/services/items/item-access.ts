@@ -53,7 +53,9 @@ export function stateConflict(item: ItemRow): Refusal {
 /** In a list or a chat, an item that the viewer may no longer see keeps its place but not its content. */
 export function summaryFor(viewer: Viewer, item: ItemRow): ListedItem {
   const summary = toItemSummary(item);
-  if (isShownTo(viewer, item)) return summary;
+  if (isShownTo(viewer, item)) {
+ return item.state === 'reserved' && item.owner_key !== viewer.key ? { ...summary, reservedForViewer: item.recipient_key === viewer.key } : summary;
+}
   const gone = {
     ...summary,
     title: '',

@@ -1,13 +1,14 @@
 import { useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useLanguage } from '../contexts';
+import { useLanguage } from '@item-sharing/shared/contexts';
+import { uses24HourClock } from '../platform/clock';
 
 export function isSameDay(a: string | Date, b: string | Date): boolean {
   return new Date(a).toDateString() === new Date(b).toDateString();
 }
 
 export interface ChatTimes {
-  /** "18:05" */
+  /** "18:05" or "6:05 PM", as the device's region has it. */
   clock: (iso: string) => string;
   /** "Today", "Yesterday" or the date. */
   day: (iso: string) => string;
@@ -22,6 +23,7 @@ export function useChatTimes(): ChatTimes {
     const time = new Intl.DateTimeFormat(language, {
       hour: 'numeric',
       minute: '2-digit',
+      hourCycle: uses24HourClock() ? 'h23' : 'h12',
     });
     const thisYear = new Intl.DateTimeFormat(language, {
       day: 'numeric',

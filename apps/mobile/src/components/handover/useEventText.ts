@@ -1,0 +1,32 @@
+import { useTranslation } from 'react-i18next';
+import { useAccount } from '@item-sharing/shared/contexts';
+import { useWording } from '@item-sharing/shared/hooks';
+import type { ChatEventKind } from '@item-sharing/shared/rules';
+import type { Conversation } from '@item-sharing/shared/schemas';
+
+/** Words a chat's events for the side that reads them. */
+export function useEventText({
+  item,
+  otherUser,
+}: Conversation): (kind: ChatEventKind) => string {
+  const { t } = useTranslation();
+  const name = useWording().nameOf(otherUser);
+  const isGiver = item.owner.id === useAccount().id;
+  const side = isGiver ? '' : 'You';
+  return kind => {
+    switch (kind) {
+      case 'reserved':
+        return t(`items.handover.reservedFor${side}`, { name });
+      case 'given':
+        return t(`items.handover.givenTo${side}`, { name });
+      case 'reserved_other':
+        return t('items.handover.reservedForOther');
+      case 'given_other':
+        return t('items.handover.givenToOther');
+      case 'thanked':
+        return t(`chat.events.confirmedBy${side}`, { name });
+      default:
+        return t(`chat.events.${kind}`);
+    }
+  };
+}
