@@ -1,5 +1,8 @@
+import { setImmediate as nextTurn } from 'node:timers/promises';
+import { eventKindsOf } from '@item-sharing/shared/rules';
 import type { Message, Push } from '@item-sharing/shared/schemas';
-import type { StateChange } from '../db/repositories/item-state.repository';
+import type { PrivateEventKind } from '../db/repositories/chat-event.repository';
+import { netChanges, type StateChange } from '../db/repositories/item-state.repository';
 import type { UserRow } from '../db/repositories/user.repository';
 import type { Store } from '../db/store';
 import type { Audience, Emitter } from './audience';
@@ -7,8 +10,13 @@ import type { Audience, Emitter } from './audience';
 const TOGGLES = {
   message: 'notify_messages',
   reserved: 'notify_reserved',
+  released: 'notify_reserved',
+  changed: 'notify_reserved',
   nearby: 'notify_nearby',
 } as const;
+
+/** Unread counts sent before other requests get a turn. */
+const COUNTS_PER_TURN = 50;
 
 type ItemRef = Pick<StateChange, 'key' | 'id' | 'owner_key'>;
 
@@ -48,7 +56,24 @@ export class Announcer {
       const { parties, watchers } = await this.followersOf(change);
       parties.emit('itemState', { itemId, state });
       watchers.emit('itemChanged', { itemId });
+      if (eventKindsOf(change.before.state, state))
+        await this.stateEvents(change);
+      await nextTurn();
     }
+  }
+
+  /** After `chatEvents.addPrivate`. Nobody else learns that anything happened. */
+  async privateEvent(
+    item: ItemRef & Pick<StateChange, 'recipient_key'>,
+    kind: PrivateEventKind,
+  ): Promise<void> {
+    const { owner_key, recipient_key } = item;
+    if (recipient_key === null) return;
+    const sides = await this.listeners(owner_key, [owner_key, recipient_key]);
+    sides.emit('itemChanged', { itemId: item.id });
+    if (kind === 'thanked') return this.unread(owner_key);
+    const chat = await this.pushToRecipient(item, recipient_key, kind);
+    if (chat) await this.unread(recipient_key, chat);
   }
 
   async itemEdited(item: ItemRef): Promise<void> {
@@ -71,6 +96,13 @@ export class Announcer {
     this.audience.users(userKeys).emit('accessChanged');
   }
 
+  /** After a suspension, its end or a deletion. Their chats say whether they can answer. */
+  async statusChanged(userKey: number): Promise<void> {
+    const partnerKeys = await this.store.conversations.partnerKeysOf(userKey);
+    const listeners = await this.listeners(userKey, [userKey, ...partnerKeys]);
+    listeners.emit('accessChanged');
+  }
+
   /** To moderators, who judge across blocks. */
   async reportsChanged(): Promise<void> {
     const keys = await this.store.moderation.moderatorKeys();
@@ -81,8 +113,7 @@ export class Announcer {
   async accountDeleted(userKey: number): Promise<void> {
     this.audience.user(userKey).emit('accountDeleted');
     this.audience.user(userKey).disconnectSockets(true);
-    const partnerKeys = await this.store.conversations.partnerKeysOf(userKey);
-    (await this.listeners(userKey, partnerKeys)).emit('accessChanged');
+    await this.statusChanged(userKey);
   }
 
   async unread(
@@ -91,6 +122,43 @@ export class Announcer {
   ): Promise<void> {
     const total = await this.store.conversations.totalUnreadOf(userKey);
     this.audience.user(userKey).emit('unread', { total, ...changed });
+  }
+
+  /** The push and the unread counts for the events that a new state has left in an item's chats. */
+  private async stateEvents(change: StateChange): Promise<void> {
+    const { state, before, owner_key } = change;
+    const recipientKey = change.recipient_key ?? before.recipient_key;
+    if (recipientKey !== null && state === 'reserved')
+      await this.pushToRecipient(change, recipientKey, 'reserved');
+    else if (recipientKey !== null && before.state === 'reserved' && state !== 'given')
+      await this.pushToRecipient(change, recipientKey, 'released');
+
+    if (change.causerKey !== owner_key) await this.unread(owner_key);
+    const chats = await this.store.conversations.unblockedAbout(change.key);
+    for (const [index, chat] of chats.entries()) {
+      if (index % COUNTS_PER_TURN === 0) await nextTurn();
+      await this.unread(chat.seeker_key, {
+        conversationId: chat.id,
+        unread: chat.unread_seeker,
+      });
+    }
+  }
+
+  /** Returns their chat's count, unless a block hides it. */
+  private async pushToRecipient(
+    item: ItemRef,
+    recipientKey: number,
+    kind: 'reserved' | 'released' | 'changed',
+  ): Promise<{ conversationId: string; unread: number } | null> {
+    const { conversations, users } = this.store;
+    const chat = await conversations.findAbout(item.key, recipientKey);
+    if (!chat || chat.blocked) return null;
+    await this.push(item.owner_key, await users.byKey(recipientKey), {
+      kind,
+      itemId: item.id,
+      conversationId: chat.id,
+    });
+    return { conversationId: chat.id, unread: chat.unread };
   }
 
   /** An item's owner with those who asked for it, and whoever else has it open. */
@@ -118,13 +186,4 @@ export class Announcer {
     const blocked = await this.store.blocks.keysSeparatedFrom(subjectKey);
     return this.audience.users(userKeys.filter(key => !blocked.has(key)));
   }
-}
-
-/** Each item's last change, unless the item ends in the state that it began in. */
-function netChanges(changes: StateChange[]): StateChange[] {
-  const last = new Map(changes.map(change => [change.key, change]));
-  return [...last.values()].filter(
-    ({ key, state }) =>
-      changes.find(change => change.key === key)?.before.state !== state,
-  );
 }

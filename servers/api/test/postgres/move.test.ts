@@ -60,6 +60,7 @@ async function everythingSeenBy(user: TestUser) {
     `/items?lat=${PARIS.lat}&lng=${PARIS.lng}&section=area`,
     '/items?q=oeufs',
     ...chats.map(({ id }) => `/conversations/${id}/messages`),
+    ...chats.map(({ id }) => `/conversations/${id}/events`),
   ];
   return [chats, await Promise.all(paths.map(user.get))];
 }

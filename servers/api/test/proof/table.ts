@@ -189,6 +189,10 @@ export const ROUTES: Record<string, Entry> = {
   },
   'GET /conversations': plain(SIGNED_IN),
   'GET /conversations/:id': { request: recipientsChat, statuses: IN_CHAT },
+  'GET /conversations/:id/events': {
+    request: recipientsChat,
+    statuses: IN_CHAT,
+  },
   'GET /conversations/:id/messages': {
     request: recipientsChat,
     statuses: IN_CHAT,

@@ -142,7 +142,7 @@ export class ModerationService {
     });
     if (!outcome) return;
     if (outcome.userKey !== undefined)
-      this.announcer.accessChanged([outcome.userKey]);
+      await this.announcer.statusChanged(outcome.userKey);
     await this.announcer.itemStates(outcome.items);
     await this.announcer.reportsChanged();
   }
