@@ -20,7 +20,7 @@ const event = (id: string, localTime: string) => ({
   kind: 'reserved' as const,
   at: new Date(localTime).toISOString(),
 });
-const all = <Row,>(rows: Row[]) => ({ rows, hasOlder: false });
+const all = <Row>(rows: Row[]) => ({ rows, hasOlder: false });
 
 it('marks each local day once, and the end of each run of messages', () => {
   const newestFirst = [
@@ -42,7 +42,7 @@ it('marks each local day once, and the end of each run of messages', () => {
 it('puts unsent messages last, and shows one that is already in the thread once', () => {
   const rows = threadRows(
     all([sent('a', 'tom', '2027-01-06T10:00')]),
- all([]),
+    all([]),
     ['a', 'b', 'c'].map(unsent),
     'tom',
   );
@@ -64,16 +64,25 @@ it('puts events among the messages, as far back as both are loaded', () => {
     event('e0', '2027-01-06T10:00'),
   ];
   const keysOf = (...lists: [Loaded<Message>, Loaded<ChatEvent>]) =>
-    threadRows(...lists, [], 'tom').map(({ key }) => key).join(' ');
+    threadRows(...lists, [], 'tom')
+      .map(({ key }) => key)
+      .join(' ');
 
   expect(keysOf(all(messages), all(events))).toBe('m3 e3 m2 m1 e0');
-  expect(keysOf({ rows: messages, hasOlder: true }, all(events))).toBe('m3 e3 m2 m1');
-  expect(keysOf(all(messages), { rows: events.slice(0, 1), hasOlder: true })).toBe('m3 e3');
+  expect(keysOf({ rows: messages, hasOlder: true }, all(events))).toBe(
+    'm3 e3 m2 m1',
+  );
+  expect(
+    keysOf(all(messages), { rows: events.slice(0, 1), hasOlder: true }),
+  ).toBe('m3 e3');
 });
 
 it.each([
   ['See https://example.org/a_(b)?c=d.', ['https://example.org/a_(b)?c=d']],
-  ['(www.example.org) or\nHTTP://example.org', ['https://www.example.org', 'http://example.org']],
+  [
+    '(www.example.org) or\nHTTP://example.org',
+    ['https://www.example.org', 'http://example.org'],
+  ],
   ['ftp://www.example.org file:///etc mailto:a@www.example.org', []],
   ['javascript:alert(1)//www. merci.de rien 🙂', []],
 ])('links only web addresses in %j', (text, urls) => {

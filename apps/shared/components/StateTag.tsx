@@ -15,9 +15,9 @@ const STATE_TONES: Record<ItemState, Tone> = {
 };
 
 interface Props {
- state: ItemState;
- /** Says more than the state's name, such as for whom it is reserved. */
- label?: string;
+  state: ItemState;
+  /** Says more than the state's name, such as for whom it is reserved. */
+  label?: string;
 }
 
 export function StateTag({ state, label }: Props): ReactElement {
@@ -35,7 +35,7 @@ export function StateTag({ state, label }: Props): ReactElement {
 
 const styles = StyleSheet.create({
   tag: {
- maxWidth: '100%',
+    maxWidth: '100%',
     paddingHorizontal: SPACE.tight,
     paddingVertical: 2,
     borderWidth: 1,

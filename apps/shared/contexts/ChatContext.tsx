@@ -44,7 +44,9 @@ export function ChatProvider({
   const cache = useQueryClient();
   const [outbox] = useState(
     () =>
-      new Outbox(session.store, socket, async entry => fileMessage(cache, await sendMessage(socket, entry))),
+      new Outbox(session.store, socket, async entry =>
+        fileMessage(cache, await sendMessage(socket, entry)),
+      ),
   );
   const [hasConnected, setHasConnected] = useState(false);
 

@@ -51,7 +51,11 @@ function startFromRow(cache: QueryClient, id: string): void {
   const updatedAt = page.isOutdated ? 1 : list.dataUpdatedAt;
   const queryKey = conversationKey(id);
   if (updatedAt > (cache.getQueryState(queryKey)?.dataUpdatedAt ?? 0))
-    cache.setQueryData(queryKey, page.data.find(row => row.id === id), { updatedAt });
+    cache.setQueryData(
+      queryKey,
+      page.data.find(row => row.id === id),
+      { updatedAt },
+    );
 }
 
 /** Starts from its row in the list, so that a chat opens at once, and offline too. */

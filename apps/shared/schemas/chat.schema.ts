@@ -29,8 +29,8 @@ export const Conversation = Type.Object({
   item: ListedItem,
   otherUser: Person,
   otherUserSuspended: Type.Boolean({
- description: 'They can read messages, but cannot answer',
- }),
+    description: 'They can read messages, but cannot answer',
+  }),
   seekerIsRecipient: Type.Boolean({
     description:
       "The item is reserved for, or was given to, this conversation's seeker",

@@ -11,5 +11,9 @@ export const ByDeviceToken = Type.Pick(Device, ['token']);
 
 /** What the server says of a notification. The app fetches the rest, as the user may see it. */
 export type Push =
-  | { kind: 'message' | 'reserved' | 'released' | 'changed'; itemId: string; conversationId: string }
+  | {
+      kind: 'message' | 'reserved' | 'released' | 'changed';
+      itemId: string;
+      conversationId: string;
+    }
   | { kind: 'nearby'; itemId: string };

@@ -38,7 +38,9 @@ export const ListedItem = Type.Object({
   ...ItemSummary.properties,
   publicLat: orNull(Type.Number()),
   publicLng: orNull(Type.Number()),
- reservedForViewer: Type.Optional(Type.Boolean({ description: "While someone else's item is reserved" })),
+  reservedForViewer: Type.Optional(
+    Type.Boolean({ description: "While someone else's item is reserved" }),
+  ),
 });
 export type ListedItem = Static<typeof ListedItem>;
 

@@ -1,4 +1,11 @@
-import type { Acknowledgement, ChatEvent, Conversation, Message, OutgoingMessage, Page } from '../schemas';
+import type {
+  Acknowledgement,
+  ChatEvent,
+  Conversation,
+  Message,
+  OutgoingMessage,
+  Page,
+} from '../schemas';
 import { CallFailure, nullIfGone } from './call-failure';
 import type { LiveSocket } from './live.service';
 import type { Session } from './session.service';

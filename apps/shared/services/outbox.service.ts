@@ -1,6 +1,10 @@
 import { v4 as uuid } from 'uuid';
 import type { OutgoingMessage } from '../schemas';
-import { failureCodeOf, isWorthRetrying, type FailureCode } from './call-failure';
+import {
+  failureCodeOf,
+  isWorthRetrying,
+  type FailureCode,
+} from './call-failure';
 import type { LiveSocket } from './live.service';
 import { readJson, writeJson, type KeyValueStore } from './storage.service';
 
@@ -65,10 +69,7 @@ export class Outbox {
 
   /** Resolves once the entry is stored. */
   add(outgoing: Outgoing): Promise<void> {
-    return this.rewrite(queue => [
-      ...queue,
-      { ...outgoing, clientId: uuid() },
-    ]);
+    return this.rewrite(queue => [...queue, { ...outgoing, clientId: uuid() }]);
   }
 
   retry(clientId: string): Promise<void> {
@@ -120,9 +121,9 @@ export class Outbox {
     try {
       for (let next = this.nextToSend(); next; next = this.nextToSend()) {
         await this.send(next);
-      this.resendDelay = RESEND_DELAY_MS.first;
- this.faults = 0;
-}
+        this.resendDelay = RESEND_DELAY_MS.first;
+        this.faults = 0;
+      }
     } catch {
       // The entry may or may not have arrived, and all that follow wait for it.
       this.resendTimer = setTimeout(
@@ -144,7 +145,8 @@ export class Outbox {
     } catch (failure) {
       const code = failureCodeOf(failure);
       if (UNANSWERED.includes(code)) throw failure;
-      if (isWorthRetrying(failure) && ++this.faults < MOST_FAULTS) throw failure;
+      if (isWorthRetrying(failure) && ++this.faults < MOST_FAULTS)
+        throw failure;
       return this.setRefusal(entry.clientId, code);
     }
     return this.remove(entry.clientId);

@@ -50,9 +50,13 @@ test('reserving from the chat reaches the seeker live, and leads them to the ins
   await expect(button(tom, /Oak chair.*Available/)).toBeVisible();
 
   await button(marie, 'Reserve for this person').click();
-  await expect(marie.getByRole('status').getByText('Reserved for Tom')).toBeVisible();
+  await expect(
+    marie.getByRole('status').getByText('Reserved for Tom'),
+  ).toBeVisible();
   await expect(button(marie, 'Mark as given')).toBeVisible();
-  await expect(tom.getByRole('status').getByText('Reserved for you')).toBeVisible();
+  await expect(
+    tom.getByRole('status').getByText('Reserved for you'),
+  ).toBeVisible();
   await button(tom, 'See pickup instructions').click();
   await expect(tom.getByText('Ring twice')).toBeVisible();
 
@@ -192,7 +196,9 @@ test('links open in a new tab, and times follow the region', async ({
   await thread(page).getByRole('link').tap();
   await expect(await opened).toHaveURL(url);
   await expect(button(page, 'Report this message')).toBeHidden();
-  await thread(page).getByRole('article').tap({ position: { x: 6, y: 12 } });
+  await thread(page)
+    .getByRole('article')
+    .tap({ position: { x: 6, y: 12 } });
   await expect(button(page, 'Report this message')).toBeVisible();
 
   const mexico = await openWindow(seeker, { path, locale: 'es-MX' });

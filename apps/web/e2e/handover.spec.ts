@@ -20,11 +20,16 @@ test('what happened while the app was closed is unread, in the row and in order 
   await sendMessage(server, seeker, id, 'Is it free?');
   await api.reserve(giver, item, seeker);
   await sendMessage(server, giver, id, 'Come at six');
-  await api.call(giver, 'PATCH', `/items/${item.id}`, { availability: 'At seven' });
+  await api.call(giver, 'PATCH', `/items/${item.id}`, {
+    availability: 'At seven',
+  });
 
   const tom = await openWindow(seeker, { path: 'chats' });
   await expect(tom.getByLabel('Chats, 3 unread')).toBeVisible();
-  await button(tom, /^Marie, Oak chair, Reserved for you, 3 unread.*, Pickup details changed/).click();
+  await button(
+    tom,
+    /^Marie, Oak chair, Reserved for you, 3 unread.*, Pickup details changed/,
+  ).click();
   await expect(entriesOf(tom)).toHaveText([
     /^Pickup details changed/,
     'Come at six',
@@ -36,8 +41,12 @@ test('what happened while the app was closed is unread, in the row and in order 
   await expect(tom.getByLabel(/unread/)).toHaveCount(0);
 
   const ines = await openWindow(rival, { path: 'chats' });
-  await expect(button(ines, /1 unread.*, Reserved for someone else/)).toBeVisible();
-  await api.call(giver, 'POST', `/items/${item.id}/give`, { userId: seeker.id });
+  await expect(
+    button(ines, /1 unread.*, Reserved for someone else/),
+  ).toBeVisible();
+  await api.call(giver, 'POST', `/items/${item.id}/give`, {
+    userId: seeker.id,
+  });
   await expect(ines.getByLabel('Chats, 2 unread')).toBeVisible();
   await button(ines, /Given to someone else/).click();
   await expect(entriesOf(ines)).toHaveCount(2);
@@ -89,11 +98,17 @@ test('the recipient is alerted to new details, and to the end that a suspension 
   });
   await opened;
 
-  await api.call(giver, 'PATCH', `/items/${item.id}`, { pickupInstructions: 'Knock' });
-  await expect(alertOf(tom)).toHaveText(/pickup details have changed.*Oak chair/);
+  await api.call(giver, 'PATCH', `/items/${item.id}`, {
+    pickupInstructions: 'Knock',
+  });
+  await expect(alertOf(tom)).toHaveText(
+    /pickup details have changed.*Oak chair/,
+  );
   await suspend(api, await createModerator(api, server), giver);
   await expect(alertOf(tom)).toHaveText(/Your reservation has ended/);
   await alertOf(tom).getByText('Open').click();
   await expect(entriesOf(tom).first()).toHaveText(/^Withdrawn/);
-  await expect(tom.getByText('Marie is suspended and can’t answer.')).toBeVisible();
+  await expect(
+    tom.getByText('Marie is suspended and can’t answer.'),
+  ).toBeVisible();
 });

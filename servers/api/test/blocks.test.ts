@@ -140,6 +140,7 @@ test('a blocked person sees what a deleted account would leave, even by blocking
   const seen = await everything();
   expect(seen).toMatchObject([
     [
+      { otherUser: NAMELESS, item: { id: gift.id }, lastEvent: null },
       { otherUser: NAMELESS, item: { ...gone, state: 'given' } },
       { otherUser: NAMELESS, item: { ...gone, state: 'withdrawn' } },
     ],

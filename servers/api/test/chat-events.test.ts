@@ -59,13 +59,54 @@ describe('after a reservation', () => {
   it.each<[string, (scene: Scene) => unknown, string, string?, string?]>([
     ['a release', s => s.step('unreserve'), 'released', 'released', 'released'],
     ['the gift', s => s.step('give'), 'given', 'given_other'],
-    ['a withdrawal', s => s.step('withdraw'), 'withdrawn', 'withdrawn', 'released'],
-    ['hiding', s => hideByReports(server, s.item), 'withdrawn', 'withdrawn', 'released'],
-    ["the giver's suspension", s => suspend(server, s.giver), 'withdrawn', 'withdrawn', 'released'],
-    ["the giver's deletion", s => s.giver.delete('/me'), 'withdrawn', 'withdrawn', 'released'],
-    ["the recipient's suspension", s => suspend(server, s.chosen), 'released', 'released'],
-    ['new instructions', s => s.edit({ pickupInstructions: 'Knock' }), 'changed', undefined, 'changed'],
-    ['new hours', s => s.edit({ availability: 'Sunday' }), 'changed', undefined, 'changed'],
+    [
+      'a withdrawal',
+      s => s.step('withdraw'),
+      'withdrawn',
+      'withdrawn',
+      'released',
+    ],
+    [
+      'hiding',
+      s => hideByReports(server, s.item),
+      'withdrawn',
+      'withdrawn',
+      'released',
+    ],
+    [
+      "the giver's suspension",
+      s => suspend(server, s.giver),
+      'withdrawn',
+      'withdrawn',
+      'released',
+    ],
+    [
+      "the giver's deletion",
+      s => s.giver.delete('/me'),
+      'withdrawn',
+      'withdrawn',
+      'released',
+    ],
+    [
+      "the recipient's suspension",
+      s => suspend(server, s.chosen),
+      'released',
+      'released',
+    ],
+    [
+      'new instructions',
+      s => s.edit({ pickupInstructions: 'Knock' }),
+      'changed',
+      undefined,
+      'changed',
+    ],
+    [
+      'new hours',
+      s => s.edit({ availability: 'Sunday' }),
+      'changed',
+      undefined,
+      'changed',
+    ],
   ])('%s is one unread event', async (_, act, forChosen, forOther, push) => {
     const scene = await reservation();
     const { chosen, other, chosenChat, otherChat } = scene;

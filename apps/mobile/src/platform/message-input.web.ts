@@ -9,9 +9,11 @@ export function messageInputProps(send: () => void): TextInputProps {
     numberOfLines: 1,
     style: { fieldSizing: 'content' } as TextStyle,
     onKeyPress: event => {
-      const { key, shiftKey, ctrlKey, metaKey, isComposing } = event.nativeEvent as KeyboardEvent;
+      const { key, shiftKey, ctrlKey, metaKey, isComposing } =
+        event.nativeEvent as KeyboardEvent;
       if (key !== 'Enter' || shiftKey || isComposing) return;
-      if (matchMedia('(pointer: coarse)').matches && !ctrlKey && !metaKey) return;
+      if (matchMedia('(pointer: coarse)').matches && !ctrlKey && !metaKey)
+        return;
       event.preventDefault();
       send();
     },

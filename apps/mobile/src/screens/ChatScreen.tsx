@@ -36,7 +36,9 @@ export function ChatScreen({
   const otherUser = conversation?.otherUser;
   const [isMenuOpen, setIsMenuOpen] = useState(false);
 
-  const lastReceived = messages.data?.find(({ senderId }) => senderId === otherUser?.id);
+  const lastReceived = messages.data?.find(
+    ({ senderId }) => senderId === otherUser?.id,
+  );
   useReadReceipts(
     conversationId,
     messages.data && [lastReceived?.id, conversation?.lastEvent?.id].join(''),

@@ -26,7 +26,12 @@ export const ItemRow = memo(function ItemRow({
   const { t } = useTranslation();
   const colors = usePalette();
   const ageText = useAgeText();
-  const reservation = item.reservedForViewer === undefined ? undefined : t(`items.handover.reservedFor${item.reservedForViewer ? 'You' : 'Other'}`);
+  const reservation =
+    item.reservedForViewer === undefined
+      ? undefined
+      : t(
+          `items.handover.reservedFor${item.reservedForViewer ? 'You' : 'Other'}`,
+        );
   return (
     <Tappable
       disabled={isGone(item)}
@@ -48,7 +53,9 @@ export const ItemRow = memo(function ItemRow({
         </AppText>
         <View style={styles.tags}>
           <DistanceLabel item={item} />
-          {showState && !isGone(item) && <StateTag state={item.state} label={reservation} />}
+          {showState && !isGone(item) && (
+            <StateTag state={item.state} label={reservation} />
+          )}
         </View>
       </View>
     </Tappable>

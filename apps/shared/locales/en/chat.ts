@@ -26,10 +26,10 @@ export const chat = {
   restWhenOnline: 'Earlier messages will show once you’re back online.',
   cannotAnswer: '{{name}} is suspended and can’t answer.',
   events: {
- released: 'Available again',
- changed: 'Pickup details changed',
- withdrawn: 'Withdrawn, no longer available',
- confirmedBy: '{{name}} confirmed the pickup',
- confirmedByYou: 'You confirmed the pickup',
- },
+    released: 'Available again',
+    changed: 'Pickup details changed',
+    withdrawn: 'Withdrawn, no longer available',
+    confirmedBy: '{{name}} confirmed the pickup',
+    confirmedByYou: 'You confirmed the pickup',
+  },
 };

@@ -25,13 +25,14 @@ export const chat: typeof english = {
   reserve: 'Reservar para esta persona',
   seeInstructions: 'Ver cómo recogerlo',
   messageMenu: 'Opciones del mensaje',
-  restWhenOnline: 'Los mensajes anteriores aparecerán cuando vuelva la conexión.',
+  restWhenOnline:
+    'Los mensajes anteriores aparecerán cuando vuelva la conexión.',
   cannotAnswer: '{{name}} no puede responder: su cuenta está suspendida.',
   events: {
- released: 'Disponible de nuevo',
- changed: 'Datos de la recogida modificados',
- withdrawn: 'Retirado, ya no está disponible',
- confirmedBy: '{{name}} ha confirmado la recogida',
- confirmedByYou: 'Has confirmado la recogida',
- },
+    released: 'Disponible de nuevo',
+    changed: 'Datos de la recogida modificados',
+    withdrawn: 'Retirado, ya no está disponible',
+    confirmedBy: '{{name}} ha confirmado la recogida',
+    confirmedByYou: 'Has confirmado la recogida',
+  },
 };

@@ -27,13 +27,14 @@ export const chat: typeof english = {
   reserve: 'Réserver pour cette personne',
   seeInstructions: 'Voir les consignes de retrait',
   messageMenu: 'Options du message',
-  restWhenOnline: 'Les messages précédents s’afficheront au retour de la connexion.',
+  restWhenOnline:
+    'Les messages précédents s’afficheront au retour de la connexion.',
   cannotAnswer: '{{name}} ne peut pas répondre\u00a0: son compte est suspendu.',
   events: {
- released: 'De nouveau disponible',
- changed: 'Détails du retrait modifiés',
- withdrawn: 'Annonce retirée, objet indisponible',
- confirmedBy: '{{name}} a confirmé la réception',
- confirmedByYou: 'Vous avez confirmé la réception',
- },
+    released: 'De nouveau disponible',
+    changed: 'Détails du retrait modifiés',
+    withdrawn: 'Annonce retirée, objet indisponible',
+    confirmedBy: '{{name}} a confirmé la réception',
+    confirmedByYou: 'Vous avez confirmé la réception',
+  },
 };

@@ -2,7 +2,10 @@ import { setImmediate as nextTurn } from 'node:timers/promises';
 import { eventKindsOf } from '@item-sharing/shared/rules';
 import type { Message, Push } from '@item-sharing/shared/schemas';
 import type { PrivateEventKind } from '../db/repositories/chat-event.repository';
-import { netChanges, type StateChange } from '../db/repositories/item-state.repository';
+import {
+  netChanges,
+  type StateChange,
+} from '../db/repositories/item-state.repository';
 import type { UserRow } from '../db/repositories/user.repository';
 import type { Store } from '../db/store';
 import type { Audience, Emitter } from './audience';
@@ -130,7 +133,11 @@ export class Announcer {
     const recipientKey = change.recipient_key ?? before.recipient_key;
     if (recipientKey !== null && state === 'reserved')
       await this.pushToRecipient(change, recipientKey, 'reserved');
-    else if (recipientKey !== null && before.state === 'reserved' && state !== 'given')
+    else if (
+      recipientKey !== null &&
+      before.state === 'reserved' &&
+      state !== 'given'
+    )
       await this.pushToRecipient(change, recipientKey, 'released');
 
     if (change.causerKey !== owner_key) await this.unread(owner_key);

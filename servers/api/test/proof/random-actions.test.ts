@@ -77,7 +77,10 @@ const ACTIONS: Record<string, [weight: number, action: Action]> = {
   edit: [
     3,
     ({ owner, item }) =>
-      owner.user.patch(`/items/${item.id}`, { title: 'Edited', pickupInstructions: randomUUID() }),
+      owner.user.patch(`/items/${item.id}`, {
+        title: 'Edited',
+        pickupInstructions: randomUUID(),
+      }),
   ],
   postPastLimit: [
     1,

@@ -12,7 +12,13 @@ import type { Push } from '@item-sharing/shared/schemas';
 import { useAlertText } from './useAlertText';
 import { usePushService } from './usePushService';
 
-const ICONS = { message: faComment, reserved: faGift, released: faCircleInfo, changed: faCircleInfo, nearby: faLocationDot };
+const ICONS = {
+  message: faComment,
+  reserved: faGift,
+  released: faCircleInfo,
+  changed: faCircleInfo,
+  nearby: faLocationDot,
+};
 
 /** Shows each push as an alert that opens its chat or item. */
 export function AlertListener(): null {

@@ -39,7 +39,13 @@ export function ChatFoot({
       ]}
     >
       {conversation.otherUserSuspended && (
-        <AppText size="small" tone="muted" centred role="status" style={styles.warning}>
+        <AppText
+          size="small"
+          tone="muted"
+          centred
+          role="status"
+          style={styles.warning}
+        >
           {t('chat.cannotAnswer', { name: nameOf(conversation.otherUser) })}
         </AppText>
       )}

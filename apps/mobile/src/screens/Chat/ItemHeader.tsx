@@ -57,9 +57,15 @@ export function ItemHeader({
           <Icon icon={faChevronRight} size={14} tone="inputBorder" />
         )}
       </Tappable>
-      {!isGone(item) && <HandoverLine state={item.state} recipient={recipient} />}
+      {!isGone(item) && (
+        <HandoverLine state={item.state} recipient={recipient} />
+      )}
       {!isGone(item) && !isKeyboardOpen && (
-        <NextStep conversation={conversation} recipient={recipient} onOpenItem={openItem} />
+        <NextStep
+          conversation={conversation}
+          recipient={recipient}
+          onOpenItem={openItem}
+        />
       )}
     </View>
   );

@@ -15,7 +15,11 @@ interface Props {
 }
 
 /** What this side of the chat can do about the item. */
-export function NextStep({ conversation, recipient, onOpenItem }: Props): ReactElement {
+export function NextStep({
+  conversation,
+  recipient,
+  onOpenItem,
+}: Props): ReactElement {
   const { t } = useTranslation();
   const account = useAccount();
   const { item, otherUser, readOnly } = conversation;

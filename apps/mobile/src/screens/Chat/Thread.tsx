@@ -129,7 +129,11 @@ export function Thread({ conversation, query }: Props): ReactElement {
     const source = older.find(({ error }) => error) ?? older[0];
     return source ? (
       <QueryFallback
-        query={{ error: source.error, isFetching: source.isFetching, refetch: source.fetchNextPage }}
+        query={{
+          error: source.error,
+          isFetching: source.isFetching,
+          refetch: source.fetchNextPage,
+        }}
       />
     ) : null;
   };

@@ -15,7 +15,9 @@ export function messageParts(message: string): MessagePart[] {
     const text = token.toString();
     const isWebLink = token.t === 'url' && text.search(WEB_PREFIX) === 0;
     // Android knows a scheme only in lower case.
-    const url = token.toHref('https').replace(/^https?/i, scheme => scheme.toLowerCase());
+    const url = token
+      .toHref('https')
+      .replace(/^https?/i, scheme => scheme.toLowerCase());
     return isWebLink ? { text, url } : { text };
   });
 }

@@ -31,12 +31,24 @@ export function useThreadRows(
           hasOlder: messages.hasNextPage,
         },
         lastEvent
-          ? { rows: withLatest(events.data, lastEvent), hasOlder: events.hasNextPage }
+          ? {
+              rows: withLatest(events.data, lastEvent),
+              hasOlder: events.hasNextPage,
+            }
           : { rows: [], hasOlder: false },
         unsent,
         account.id,
       ),
-    [messages.data, messages.hasNextPage, events.data, events.hasNextPage, lastMessage, lastEvent, unsent, account.id],
+    [
+      messages.data,
+      messages.hasNextPage,
+      events.data,
+      events.hasNextPage,
+      lastMessage,
+      lastEvent,
+      unsent,
+      account.id,
+    ],
   );
   const queries = lastEvent ? [messages, events] : [messages];
   return { rows, older: queries.filter(query => query.hasNextPage) };

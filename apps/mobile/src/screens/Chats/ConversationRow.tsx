@@ -8,10 +8,7 @@ import {
   AppText,
 } from '@item-sharing/shared/components';
 import { Emblem } from '@item-sharing/shared/components/badges';
-import {
-  useBadgeWording,
-  useWording,
-} from '@item-sharing/shared/hooks';
+import { useBadgeWording, useWording } from '@item-sharing/shared/hooks';
 import { CORNER, SPACE } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
 import { badgeFor, isGone } from '@item-sharing/shared/rules';
@@ -37,8 +34,12 @@ export function ConversationRow({ conversation, onOpen }: Props): ReactElement {
   const name = nameOf(otherUser);
   const badge = badgeFor(otherUser.givenCount);
   const title = item.title || t('common.noLongerAvailable');
-  const state = item.state === 'reserved' || item.state === 'given' ? eventText(seekerIsRecipient ? item.state : `${item.state}_other`) : t(`common.states.${item.state}`);
-  const showsState = !isGone(item) && item.state !== 'available' && state !== preview;
+  const state =
+    item.state === 'reserved' || item.state === 'given'
+      ? eventText(seekerIsRecipient ? item.state : `${item.state}_other`)
+      : t(`common.states.${item.state}`);
+  const showsState =
+    !isGone(item) && item.state !== 'available' && state !== preview;
   const spoken = [
     name,
     title,

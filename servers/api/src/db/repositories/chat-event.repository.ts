@@ -1,8 +1,5 @@
 import { randomBytes } from 'node:crypto';
-import {
-  eventKindsOf,
-  type EventKinds,
-} from '@item-sharing/shared/rules';
+import { eventKindsOf, type EventKinds } from '@item-sharing/shared/rules';
 import type { Page, PageQuery } from '@item-sharing/shared/schemas';
 import { sql, type SqlBool } from 'kysely';
 import type { Queries } from '../database';

@@ -19,7 +19,10 @@ export interface ConversationRow extends Row<'conversations'> {
   blocked_by_other: SqlBool;
 }
 
-export const BLOCKED = blockBetween(sql.ref('giver_key'), sql.ref('seeker_key'));
+export const BLOCKED = blockBetween(
+  sql.ref('giver_key'),
+  sql.ref('seeker_key'),
+);
 
 /** A giver does not see a conversation until its seeker has written, or has been chosen. */
 export const LISTED_FOR_GIVER = sql<SqlBool>`(last_message_key is not null or exists (

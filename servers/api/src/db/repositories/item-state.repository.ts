@@ -33,7 +33,9 @@ export function netChanges(changes: StateChange[]): StateChange[] {
     const { before } = net.get(change.key) ?? change;
     net.set(change.key, { ...change, before });
   }
-  return [...net.values()].filter(({ before, state }) => before.state !== state);
+  return [...net.values()].filter(
+    ({ before, state }) => before.state !== state,
+  );
 }
 
 type ItemUpdate = UpdateObject<Tables, 'items'>;
@@ -111,13 +113,17 @@ export class ItemStateRepository {
     otherKey?: number,
   ): Promise<StateChange[]> {
     const involving = otherKey === undefined ? [userKey] : [userKey, otherKey];
-    return this.change({ ...unlessHidden('available'), recipient_key: null }, [
-      item('recipient_key', 'is not', null),
-      item('given_at', 'is', null),
-      ...involving.map(key =>
-        item('owner_key', '=', key).or('recipient_key', '=', key),
-      ),
-    ], () => (otherKey === undefined ? null : userKey));
+    return this.change(
+      { ...unlessHidden('available'), recipient_key: null },
+      [
+        item('recipient_key', 'is not', null),
+        item('given_at', 'is', null),
+        ...involving.map(key =>
+          item('owner_key', '=', key).or('recipient_key', '=', key),
+        ),
+      ],
+      () => (otherKey === undefined ? null : userKey),
+    );
   }
 
   hideByModerator(key: number, reason: ReportReason): Promise<StateChange[]> {
@@ -167,18 +173,18 @@ export class ItemStateRepository {
     conditions: Condition[] = [],
   ): Promise<StateChange[]> {
     const { from, to } = OWNER_TRANSITIONS[action];
-    return this.change({ ...changes, state: to }, [
-      item('key', '=', key),
-      item('state', 'in', from),
-      ...conditions,
-    ], ownerKey => ownerKey);
+    return this.change(
+      { ...changes, state: to },
+      [item('key', '=', key), item('state', 'in', from), ...conditions],
+      ownerKey => ownerKey,
+    );
   }
 
   /** Every change of an item's state passes through here. */
   private async change(
     changes: ItemUpdate,
     conditions: Condition[],
- causerOf: (ownerKey: number) => number | null = () => null,
+    causerOf: (ownerKey: number) => number | null = () => null,
   ): Promise<StateChange[]> {
     const earlier = await this.db
       .selectFrom('items')
@@ -197,7 +203,7 @@ export class ItemStateRepository {
     const made = changed.map(row => ({
       ...row,
       before: statuses.get(row.key) as Status,
- causerKey: causerOf(row.owner_key),
+      causerKey: causerOf(row.owner_key),
     }));
     for (const change of made) this.changes.push(change);
     return made;

@@ -54,8 +54,10 @@ export function stateConflict(item: ItemRow): Refusal {
 export function summaryFor(viewer: Viewer, item: ItemRow): ListedItem {
   const summary = toItemSummary(item);
   if (isShownTo(viewer, item)) {
- return item.state === 'reserved' && item.owner_key !== viewer.key ? { ...summary, reservedForViewer: item.recipient_key === viewer.key } : summary;
-}
+    return item.state === 'reserved' && item.owner_key !== viewer.key
+      ? { ...summary, reservedForViewer: item.recipient_key === viewer.key }
+      : summary;
+  }
   const gone = {
     ...summary,
     title: '',

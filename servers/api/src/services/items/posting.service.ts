@@ -83,7 +83,7 @@ export class PostingService {
 
   /** The location is not among the changes: a second public point would help to find the exact one. */
   async edit(viewer: Viewer, id: string, changes: ItemChanges): Promise<Item> {
-    const { detail, edited } = await this.photos.transaction(
+    const { detail, edited, isNewPickup } = await this.photos.transaction(
       async (store, release) => {
         requireActive(await store.users.lock(viewer.key));
         const item = await findOwnItem(store, viewer, id);
@@ -107,14 +107,22 @@ export class PostingService {
         });
         await store.photos.setOfItem(item.key, content.photoKeys);
         release(photoKeys);
+        const isNewPickup =
+          item.state === 'reserved' &&
+          (columns.availability !== item.availability ||
+            columns.pickup_instructions !== item.pickup_instructions);
+        if (isNewPickup)
+          await store.chatEvents.addPrivate(item, 'changed', viewer.key);
         const changed = await store.items.byKey(item.key, viewer.key);
         return {
           detail: await loadDetail(store, viewer, changed),
           edited: changed,
+          isNewPickup,
         };
       },
     );
     if (edited) await this.announcer.itemEdited(edited);
+    if (isNewPickup) await this.announcer.privateEvent(edited, 'changed');
     return detail;
   }
 
