@@ -12,7 +12,6 @@ import {
   ON_POSTGRES,
   picture,
   refused,
-  rowsOf,
   serverForSuite,
   serverForTest,
   type TestServer,
@@ -96,14 +95,18 @@ test("a user's posts stop at the day's limit, withdrawn or not, and resume a day
 test('an edit that changes nothing writes nothing', async () => {
   const user = await server.signUp();
   const item = await user.postItem();
-  const before = await server.inspect(rowsOf);
+  const stored = () =>
+    server.inspect(({ queries }) =>
+      queries.selectFrom('items').selectAll().where('id', '=', item.id).execute(),
+    );
+  const before = await stored();
   advanceClock(MINUTE_MS);
   for (const changes of [
     {},
     { title: ` ${item.title} `, photoKeys: item.photoKeys },
   ])
     expect((await user.patch(`/items/${item.id}`, changes)).data).toEqual(item);
-  expect(await server.inspect(rowsOf)).toEqual(before);
+  expect(await stored()).toEqual(before);
 });
 
 test("an account's events are refused past 1,200 in a minute, and its sockets stay open", async () => {
