@@ -1,7 +1,12 @@
+import { execFile } from 'node:child_process';
+import { join } from 'node:path';
+import { promisify } from 'node:util';
 import { LIMITS } from '@item-sharing/shared/rules';
 import pLimit from 'p-limit';
-import sharp, { type Metadata, type ResizeOptions, type Sharp } from 'sharp';
+import sharp, { type Metadata } from 'sharp';
+import { IS_PACKAGED, ROOT } from '../../installation';
 import { Refusal } from '../../refusal';
+import { redraw } from './redraw';
 
 const FORMATS = ['jpeg', 'png', 'webp'];
 /** A plain JPEG is shrunk as it is read. Any other image may be held whole, at up to 8 bytes a pixel. */
@@ -11,9 +16,7 @@ const MAX_SIDE_PX = 20_000;
 const MAX_SCANS = 100;
 const START_OF_SCAN = Buffer.from([0xff, 0xda]);
 const THUMBNAIL_PX = 480;
-
-// No image is read twice, and a cached decoder would keep its memory.
-sharp.cache(false);
+const DECODING_TIME_LIMIT_MS = 60_000;
 
 // These guard the memory and threads of the whole process. The app shrinks its photos before it
 // sends them, so they never wait behind large ones.
@@ -25,22 +28,14 @@ export interface EncodedPhoto {
   thumbnail: Buffer;
 }
 
-const within = (side: number): ResizeOptions => ({
-  width: side,
-  height: side,
-  fit: 'inside',
-  withoutEnlargement: true,
-});
-
-/** Draws the pixels into fresh, upright JPEGs. sharp carries no metadata over unless asked. */
 export async function encodePhoto(upload: Buffer): Promise<EncodedPhoto> {
   if (upload.length === 0) refuseAsUnreadable();
-  // 'error' refuses a truncated file, and lets through the harmless warnings that many cameras cause.
-  const image = sharp(upload, {
+  const header = await sharp(upload, {
     failOn: 'error',
     limitInputPixels: MAX_MEGAPIXELS.plainJpeg * 1e6,
-  });
-  const header = await image.metadata().catch(refuseAsUnreadable);
+  })
+    .metadata()
+    .catch(refuseAsUnreadable);
   if (!FORMATS.includes(header.format)) refuseAsUnreadable();
   if (isTooCostly(header, upload)) {
     throw new Refusal(
@@ -49,31 +44,39 @@ export async function encodePhoto(upload: Buffer): Promise<EncodedPhoto> {
       'file',
     );
   }
-  const isSmall =
-    Math.max(header.width, header.height) <= LIMITS.photoLongSidePx;
-  const queue = isSmall ? smallPhotos : largePhotos;
-  return queue(redraw, image).catch(refuseAsUnreadable);
+  const side = LIMITS.photoLongSidePx;
+  const isSmall = Math.max(header.width, header.height) <= side;
+  const draw = isSmall || isPlainJpeg(header) ? redraw : redrawInChildProcess;
+  return (isSmall ? smallPhotos : largePhotos)(async () => {
+    const full = await draw(upload, side).catch(refuseAsUnreadable);
+    return { full, thumbnail: await redraw(full, THUMBNAIL_PX) };
+  });
 }
 
-async function redraw(image: Sharp): Promise<EncodedPhoto> {
-  const full = await image
-    .autoOrient()
-    .resize(within(LIMITS.photoLongSidePx))
-    .flatten({ background: 'white' })
-    .jpeg()
-    .toBuffer();
-  return {
-    full,
-    thumbnail: await sharp(full).resize(within(THUMBNAIL_PX)).jpeg().toBuffer(),
-  };
+/** Here, each of Node's threads would keep the memory of the largest image that it ever decoded. */
+async function redrawInChildProcess(image: Buffer, side: number): Promise<Buffer> {
+  const program = IS_PACKAGED
+    ? [join(import.meta.dirname, 'build-photo.mjs')]
+    : ['--import', 'tsx', join(import.meta.dirname, 'build-photo.ts')];
+  const run = promisify(execFile)(process.execPath, [...program, `${side}`], {
+    cwd: ROOT,
+    encoding: 'buffer',
+    maxBuffer: Infinity,
+    timeout: DECODING_TIME_LIMIT_MS,
+  });
+  // A program that ends early is reported by `run`.
+  run.child.stdin?.on('error', () => {}).end(image);
+  return (await run).stdout;
 }
+
+const isPlainJpeg = ({ format, isProgressive }: Metadata): boolean =>
+  format === 'jpeg' && !isProgressive;
 
 function isTooCostly(
-  { format, isProgressive, width, height }: Metadata,
-  upload: Buffer,
-): boolean {
+header: Metadata, upload: Buffer): boolean {
+  const { format, width, height } = header;
   if (Math.max(width, height) > MAX_SIDE_PX) return true;
-  if (format === 'jpeg' && !isProgressive) return false;
+  if (isPlainJpeg(header)) return false;
   return (
     width * height > MAX_MEGAPIXELS.other * 1e6 ||
     (format === 'jpeg' && hasTooManyScans(upload))

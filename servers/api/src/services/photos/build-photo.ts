@@ -1,0 +1,6 @@
+// A program that redraws the image on its input to its output, within the side that its argument gives.
+import { buffer } from 'node:stream/consumers';
+import { redraw } from './redraw';
+
+const image = await buffer(process.stdin);
+process.stdout.write(await redraw(image, Number(process.argv[2])));
