@@ -97,7 +97,11 @@ test('an edit that changes nothing writes nothing', async () => {
   const item = await user.postItem();
   const stored = () =>
     server.inspect(({ queries }) =>
-      queries.selectFrom('items').selectAll().where('id', '=', item.id).execute(),
+      queries
+        .selectFrom('items')
+        .selectAll()
+        .where('id', '=', item.id)
+        .execute(),
     );
   const before = await stored();
   advanceClock(MINUTE_MS);

@@ -54,7 +54,10 @@ export async function encodePhoto(upload: Buffer): Promise<EncodedPhoto> {
 }
 
 /** Here, each of Node's threads would keep the memory of the largest image that it ever decoded. */
-async function redrawInChildProcess(image: Buffer, side: number): Promise<Buffer> {
+async function redrawInChildProcess(
+  image: Buffer,
+  side: number,
+): Promise<Buffer> {
   const program = IS_PACKAGED
     ? [join(import.meta.dirname, 'build-photo.mjs')]
     : ['--import', 'tsx', join(import.meta.dirname, 'build-photo.ts')];
@@ -72,8 +75,7 @@ async function redrawInChildProcess(image: Buffer, side: number): Promise<Buffer
 const isPlainJpeg = ({ format, isProgressive }: Metadata): boolean =>
   format === 'jpeg' && !isProgressive;
 
-function isTooCostly(
-header: Metadata, upload: Buffer): boolean {
+function isTooCostly(header: Metadata, upload: Buffer): boolean {
   const { format, width, height } = header;
   if (Math.max(width, height) > MAX_SIDE_PX) return true;
   if (isPlainJpeg(header)) return false;
