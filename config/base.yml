@@ -27,6 +27,16 @@ accounts:
   refreshTokenDays: 90
   bcryptRounds: 11
 
+# Shown on Welcome, the Privacy page, shared pictures and the impact report. Each may stay empty.
+community:
+  name: ''
+  # Shared pictures carry it as a QR code.
+  url: ''
+  # An email address, a phone number or any one line. Put a number in quotes.
+  contact: ''
+  # Of the impact report: en, fr or es.
+  language: en
+
 # Estimates of what one gift saves, in kilograms.
 impactFactors:
   food: { co2Kg: 2, wasteKg: 1 }

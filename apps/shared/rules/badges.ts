@@ -61,8 +61,8 @@ export interface LadderRung<Gift> {
   earnedBy: Gift | undefined;
 }
 
-/** `gifts` come oldest first. Only their giver knows them: others have just the count. */
-export function ladderOf<Gift>(
+/** Only their giver knows the `gifts`: others have just the count. */
+export function ladderOf<Gift extends { number: number }>(
   givenCount: number,
   gifts: readonly Gift[] = [],
 ): LadderRung<Gift>[] {
@@ -73,7 +73,7 @@ export function ladderOf<Gift>(
       from,
       to: next && next.from - 1,
       isEarned: givenCount >= from,
-      earnedBy: gifts[from - 1],
+      earnedBy: gifts.find(({ number }) => number === from),
     };
   });
 }

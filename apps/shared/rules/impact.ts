@@ -22,95 +22,118 @@ export const CO2_GRAMS_PER = {
   treeYears: 21_000,
 } as const;
 
+/** How far around the user the community's totals reach. */
+export const COMMUNITY_RADIUS_KM = 10;
+
 export const GRAMS_PER_KG = 1000;
 
-function gramsIn(kg: number): number {
+export function gramsIn(kg: number): number {
   return Math.round(kg * GRAMS_PER_KG);
 }
 
-type Gifts = readonly { category: Category }[];
+export interface CategoryCount {
+  category: Category;
+  count: number;
+}
 
-function countByCategory(gifts: Gifts): Map<Category, number> {
+export function totalCount(counts: readonly { count: number }[]): number {
+  return counts.reduce((sum, { count }) => sum + count, 0);
+}
+
+/** One row for each category that holds a gift. A row with no count is one gift. */
+export function countByCategory(
+  rows: readonly { category: Category; count?: number }[],
+): CategoryCount[] {
   const counts = new Map<Category, number>();
-  for (const { category } of gifts) {
-    counts.set(category, (counts.get(category) ?? 0) + 1);
-  }
-  return counts;
+  for (const { category, count = 1 } of rows)
+    counts.set(category, (counts.get(category) ?? 0) + count);
+  return CATEGORIES.flatMap(category => {
+    const count = counts.get(category);
+    return count ? [{ category, count }] : [];
+  });
 }
 
 /** Sums whole grams, which floating point adds exactly, and rounds half up only at the end. */
-export function impactOf(
-  gifts: Gifts,
+export function impactOfCounts(
+  counts: readonly CategoryCount[],
   factors: readonly ImpactFactor[],
 ): Impact {
-  const counts = countByCategory(gifts);
   const gramsOf = (measure: 'co2Kg' | 'wasteKg'): number =>
-    factors.reduce(
-      (sum, factor) =>
-        sum + gramsIn(factor[measure]) * (counts.get(factor.category) ?? 0),
-      0,
-    );
-  const co2Grams = gramsOf('co2Kg');
+    counts.reduce((sum, { category, count }) => {
+      const factor = factors.find(known => known.category === category);
+      return sum + gramsIn(factor?.[measure] ?? 0) * count;
+    }, 0);
+  return impactOfGrams(gramsOf('co2Kg'), gramsOf('wasteKg'));
+}
+
+export function impactOfGrams(co2Grams: number, wasteGrams: number): Impact {
   return {
     co2Kg: Math.round(co2Grams / GRAMS_PER_KG),
-    wasteKg: Math.round(gramsOf('wasteKg') / GRAMS_PER_KG),
+    wasteKg: Math.round(wasteGrams / GRAMS_PER_KG),
     kmNotDriven: Math.round(co2Grams / CO2_GRAMS_PER.kmNotDriven),
     phoneCharges: Math.round(co2Grams / CO2_GRAMS_PER.phoneCharges),
     treeYears: Math.round(co2Grams / CO2_GRAMS_PER.treeYears),
   };
 }
 
-export interface CategoryImpact {
-  category: Category;
-  count: number;
-  co2Kg: number;
+export function impactOf(
+  gifts: readonly { category: Category }[],
+  factors: readonly ImpactFactor[],
+): Impact {
+  return impactOfCounts(
+    countByCategory(gifts.map(({ category }) => ({ category }))),
+    factors,
+  );
 }
 
-/** The categories that hold a gift, the most given first. */
+export interface CategoryImpact extends CategoryCount {
+  co2Kg: number;
+  wasteKg: number;
+}
+
+/** The category that saved the most CO2 comes first. */
 export function impactByCategory(
-  gifts: Gifts,
+  counts: readonly CategoryCount[],
   factors: readonly ImpactFactor[],
 ): CategoryImpact[] {
-  return CATEGORIES.map(category => {
-    const own = gifts.filter(gift => gift.category === category);
-    return { category, count: own.length, co2Kg: impactOf(own, factors).co2Kg };
-  })
-    .filter(({ count }) => count > 0)
-    .sort((a, b) => b.count - a.count || b.co2Kg - a.co2Kg);
+  return counts
+    .map(row => {
+      const { co2Kg, wasteKg } = impactOfCounts([row], factors);
+      return { ...row, co2Kg, wasteKg };
+    })
+    .sort((a, b) => b.co2Kg - a.co2Kg || b.count - a.count);
 }
 
-export interface MonthOfGifts {
-  /** A day in the middle of the month. */
-  date: Date;
-  count: number;
+/** The most given. Of two that tie, the one that saved more. */
+export function topCategory(
+  counts: readonly CategoryCount[],
+  factors: readonly ImpactFactor[],
+): Category | undefined {
+  return impactByCategory(counts, factors).sort(
+    (a, b) => b.count - a.count || b.co2Kg - a.co2Kg,
+  )[0]?.category;
 }
 
-const MONTHS_IN_YEAR = 12;
+export const MONTHS_IN_YEAR = 12;
 
-function monthNumberOf(date: Date): number {
-  return date.getFullYear() * MONTHS_IN_YEAR + date.getMonth();
-}
-
-/** The last twelve months of the device's time zone, oldest first, empty ones included. */
-export function giftsByMonth(
-  gifts: readonly { givenAt: string }[],
-  now: Date,
-): MonthOfGifts[] {
-  const current = monthNumberOf(now);
-  // A device whose clock runs behind the server's still shows the latest gift.
-  const given = gifts.map(({ givenAt }) =>
-    Math.min(monthNumberOf(new Date(givenAt)), current),
+/** When each of the twelve months up to `last` began in the local time zone, oldest first. */
+export function monthStartsUpTo(last: Date): number[] {
+  return Array.from({ length: MONTHS_IN_YEAR }, (_, index) =>
+    new Date(
+      last.getFullYear(),
+      last.getMonth() - (MONTHS_IN_YEAR - 1) + index,
+    ).getTime(),
   );
-  return Array.from({ length: MONTHS_IN_YEAR }, (_, index) => {
-    const date = new Date(
-      now.getFullYear(),
-      now.getMonth() - (MONTHS_IN_YEAR - 1) + index,
-      15,
-    );
-    const monthNumber = monthNumberOf(date);
-    return {
-      date,
-      count: given.filter(month => month === monthNumber).length,
-    };
-  });
+}
+
+/** When last year and this one began in the local time zone. */
+export function yearStartsUpTo(now: Date): number[] {
+  return [-1, 0].map(step => new Date(now.getFullYear() + step, 0).getTime());
+}
+
+const HALF_MONTH_MS = 15 * 24 * 60 * 60 * 1000;
+
+/** A day that names a month or a year in every time zone, which its first instant does not. */
+export function dayWithin({ startsAt }: { startsAt: string }): Date {
+  return new Date(Date.parse(startsAt) + HALF_MONTH_MS);
 }

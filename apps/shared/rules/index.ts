@@ -8,6 +8,7 @@ export * from './impact';
 export * from './item-states';
 export * from './languages';
 export * from './limits';
+export * from './milestones';
 export * from './names';
 export * from './numbers';
 export * from './origin';

@@ -23,3 +23,10 @@ export function formatNumber(
     value < groupFrom ? whole : whole.replace(/\B(?=(\d{3})+$)/g, group);
   return fraction === undefined ? grouped : grouped + decimal + fraction;
 }
+
+/** "1,250 kg", or "0.4 kg" for a factor. Exact to the gram. */
+export function formatKilograms(kg: number, language: Language): string {
+  // Three decimals, less their trailing zeros.
+  const amount = formatNumber(kg, language, 3).replace(/\D000$|0{1,2}$/, '');
+  return `${amount}\u00a0kg`;
+}

@@ -2,8 +2,8 @@ import { isUtf8 } from 'node:buffer';
 import { readFileSync } from 'node:fs';
 import { dirname, join, resolve } from 'node:path';
 import { compile } from '@fastify/proxy-addr';
-import { CATEGORIES, type Category } from '@item-sharing/shared/rules';
-import { Type, type Static } from '@sinclair/typebox';
+import { CATEGORIES, LANGUAGES, type Category } from '@item-sharing/shared/rules';
+import { Type, type Static, type TString } from '@sinclair/typebox';
 import { Value } from '@sinclair/typebox/value';
 import { parse, YAMLError } from 'yaml';
 import { defaultCacheDir, IS_PACKAGED, ROOT } from './installation';
@@ -17,6 +17,7 @@ const FOLDERS = ['dataDir', 'tilesDir', 'cacheDir', 'webDir'];
 const CLOSED = { additionalProperties: false };
 const Kilograms = Type.Number({ minimum: 0 });
 const Factor = Type.Object({ co2Kg: Kilograms, wasteKg: Kilograms }, CLOSED);
+const lineOfAtMost = (maxLength: number): TString => Type.String({ maxLength });
 
 const Settings = Type.Object(
   {
@@ -42,6 +43,15 @@ const Settings = Type.Object(
         accessTokenSeconds: Type.Integer({ minimum: 1 }),
         refreshTokenDays: Type.Integer({ minimum: 1 }),
         bcryptRounds: Type.Integer({ minimum: 4, maximum: 16 }),
+      },
+      CLOSED,
+    ),
+    community: Type.Object(
+      {
+        name: lineOfAtMost(60),
+        url: lineOfAtMost(200),
+        contact: lineOfAtMost(200),
+        language: Type.Union(LANGUAGES.map(code => Type.Literal(code))),
       },
       CLOSED,
     ),
@@ -91,6 +101,7 @@ export function loadSettings(env: NodeJS.ProcessEnv): Settings {
   }
   const { server } = settings;
   requireAddressRanges(server.trustProxy);
+  settings.community = tidied(settings.community);
   server.tilesDir ||= join(server.dataDir, 'tiles');
   server.cacheDir ||= defaultCacheDir(env);
   server.webDir ||= join(ROOT, 'apps/web/dist');
@@ -156,6 +167,12 @@ function environmentLayer(env: NodeJS.ProcessEnv): Layer {
       addressThrottling: read('ADDRESS_THROTTLING', isOn),
       logLevel: read('LOG_LEVEL'),
     },
+    community: {
+      name: read('COMMUNITY_NAME'),
+      url: read('COMMUNITY_URL'),
+      contact: read('COMMUNITY_CONTACT'),
+      language: read('COMMUNITY_LANGUAGE', text => text.trim().toLowerCase()),
+    },
     accounts: { accessTokenSeconds: read('ACCESS_TOKEN_SECONDS', Number) },
   };
 }
@@ -184,6 +201,25 @@ function requireAddressRanges(trustProxy: string): void {
       { cause: error },
     );
   }
+}
+
+/** The texts go on one line, and the address into a QR code, where it needs its scheme. */
+function tidied(community: Settings['community']): Settings['community'] {
+  const oneLine = (text: string): string =>
+    text.replace(/[\s\p{Cc}]+/gu, ' ').trim();
+  const typed = oneLine(community.url);
+  const url = URL.parse(/^\w+:(?!\d)/.test(typed) ? typed : `https://${typed}`);
+  if (typed && (!url || !/^https?:$/.test(url.protocol) || url.username)) {
+    throw new OperatorError(
+      'The setting community.url must be a web address, such as https://example.org.',
+    );
+  }
+  return {
+    ...community,
+    name: oneLine(community.name),
+    contact: oneLine(community.contact),
+    url: url?.href ?? '',
+  };
 }
 
 function merge(layers: Layer[]): unknown {

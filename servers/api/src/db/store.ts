@@ -6,6 +6,7 @@ import { ConversationRepository } from './repositories/conversation.repository';
 import { DeviceRepository } from './repositories/device.repository';
 import { ErasureRepository } from './repositories/erasure.repository';
 import { FavouriteRepository } from './repositories/favourite.repository';
+import { GiftRepository } from './repositories/gift.repository';
 import { ItemStateRepository } from './repositories/item-state.repository';
 import { ItemRepository } from './repositories/item.repository';
 import { MessageRepository } from './repositories/message.repository';
@@ -25,6 +26,7 @@ export class Store {
   readonly devices: DeviceRepository;
   readonly erasure: ErasureRepository;
   readonly favourites: FavouriteRepository;
+  readonly gifts: GiftRepository;
   readonly items: ItemRepository;
   readonly itemStates: ItemStateRepository;
   readonly messages: MessageRepository;
@@ -44,6 +46,7 @@ export class Store {
     this.devices = new DeviceRepository(db);
     this.erasure = new ErasureRepository(db);
     this.favourites = new FavouriteRepository(db);
+    this.gifts = new GiftRepository(db);
     this.items = new ItemRepository(db);
     this.itemStates = new ItemStateRepository(db);
     this.messages = new MessageRepository(db);

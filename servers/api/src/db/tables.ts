@@ -40,7 +40,9 @@ interface Users {
   /** Raised in the transaction that gives an item, and never lowered. */
   given_count: Generated<number>;
   celebrated_count: Generated<number>;
-  /** The device's claim that last won a badge's celebration. */
+  /** The given count at which a mark or star was last shown. */
+  acknowledged_count: Generated<number>;
+  /** The device's claim that last won a celebration. */
   celebration_claim: string | null;
   created_at: number;
   /** When the sweep is to erase a deleted account's texts. */

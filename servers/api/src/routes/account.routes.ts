@@ -3,9 +3,6 @@ import {
   Account,
   AccountChanges,
   answerOf,
-  CelebrationClaim,
-  CelebrationVerdict,
-  ImpactRecord,
   NewRecoveryCode,
   PasswordBody,
   PasswordChange,
@@ -20,7 +17,7 @@ const tags = ['Account'];
 
 export function accountRoutes(
   api: Api,
-  { accounts, erasure, exports, impact, passwords }: Services,
+  { accounts, erasure, exports, passwords }: Services,
 ): void {
   api.get('/me', {
     schema: {
@@ -69,27 +66,6 @@ export function accountRoutes(
     },
     handler: ({ viewer, body, ip }) =>
       enveloped(passwords.newRecoveryCode(viewer, body, normalizeIP(ip))),
-  });
-
-  api.get('/me/impact', {
-    schema: {
-      tags,
-      summary: 'Every gift, and what a gift of each category saves',
-      response: { 200: answerOf(ImpactRecord) },
-    },
-    handler: ({ viewer }, reply) =>
-      sendStreamed(reply, ImpactRecord, impact.recordOf(viewer)),
-  });
-
-  api.post('/me/celebration', {
-    schema: {
-      tags,
-      summary: "Claim a new badge's one celebration",
-      body: CelebrationClaim,
-      response: { 200: answerOf(CelebrationVerdict) },
-    },
-    handler: ({ viewer, body }) =>
-      enveloped(impact.claimCelebration(viewer, body)),
   });
 
   api.get('/me/export', {

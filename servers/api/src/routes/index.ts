@@ -13,6 +13,7 @@ import { conversationRoutes } from './conversation.routes';
 import { deviceRoutes } from './device.routes';
 import { feedRoutes } from './feed.routes';
 import { fileRoutes } from './file.routes';
+import { communityRoutes, impactRoutes } from './impact.routes';
 import { itemRoutes } from './item.routes';
 import { monitoringRoutes } from './monitoring.routes';
 import { photoRoutes } from './photo.routes';
@@ -53,6 +54,7 @@ export async function addRoutes(
     await fileRoutes(open, settings);
     tileRoutes(open, settings);
     signInRoutes(open, services);
+    communityRoutes(open, services);
     monitoringRoutes(open, services.health);
   });
 
@@ -61,6 +63,7 @@ export async function addRoutes(
     queueByAccount(guarded);
     await guarded.register(multipart);
     accountRoutes(guarded, services);
+    impactRoutes(guarded, services);
     deviceRoutes(guarded, services.devices);
     feedRoutes(guarded, services.feed);
     placeRoutes(guarded, services.places);

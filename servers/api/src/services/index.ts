@@ -1,6 +1,7 @@
 import type { DataFolder } from '../data-folder';
 import type { Database } from '../db/database';
 import type { Feed } from '../feed';
+import { GiverRepository } from '../db/repositories/giver.repository';
 import { Store } from '../db/store';
 import type { Places } from '../places';
 import type { Settings } from '../settings';
@@ -16,6 +17,8 @@ import { ExportService } from './accounts/export.service';
 import { FeedService } from './items/feed.service';
 import { HandoverService } from './items/handover.service';
 import { HealthService } from './health.service';
+import { CommunityService } from './impact/community.service';
+import { factorListOf } from './impact/factors';
 import { ImpactService } from './impact/impact.service';
 import { MessageService } from './chat/message.service';
 import { ModerationService } from './safety/moderation.service';
@@ -50,6 +53,7 @@ export interface Services {
   accounts: AccountService;
   announcer: Announcer;
   blocks: BlockService;
+  community: CommunityService;
   conversations: ConversationService;
   devices: DeviceService;
   erasure: ErasureService;
@@ -90,7 +94,7 @@ export function createServices({
     presence,
     onFault,
   );
-  const impact = new ImpactService(store, settings.impactFactors);
+  const impact = new ImpactService(store, factorListOf(settings.impactFactors));
   const photos = new PhotoService(store, folder.photosDir);
   const sessions = new SessionService(
     store,
@@ -108,6 +112,7 @@ export function createServices({
     accounts: new AccountService(store, photos),
     announcer,
     blocks: new BlockService(store, announcer),
+    community: new CommunityService(new GiverRepository(database), settings),
     conversations: new ConversationService(store),
     devices: new DeviceService(store),
     erasure: new ErasureService(store, photos, announcer),

@@ -109,6 +109,13 @@ export const ROUTES: Record<string, Entry> = {
     tells: { ...OWN_ACCOUNT, exactPoint: ['owner'], instructions: ['owner'] },
   },
   'GET /me/impact': plain(SIGNED_IN),
+  'GET /me/impact/summary': plain(SIGNED_IN),
+  'GET /me/gifts': plain(SIGNED_IN),
+  'GET /community/impact': {
+    request: () => ({ query: PARIS }),
+    statuses: SIGNED_IN,
+  },
+  'GET /auth/community': plain(OPEN),
   'POST /me/celebration': {
     request: () => ({ body: { givenCount: 1, claimId: randomUUID() } }),
     statuses: SIGNED_IN,

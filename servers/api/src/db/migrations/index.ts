@@ -8,6 +8,7 @@ import { indexWordsInMemory } from './007_index_words_in_memory';
 import { recordSanctions } from './008_record_sanctions';
 import { dropHomeIndex } from './009_drop_home_index';
 import { addChatEvents } from './010_add_chat_events';
+import { trackGivers } from './011_track_givers';
 import type { Migration } from './migration';
 
 /** Oldest first. A database's format version is how many of these it has run, so only ever append. */
@@ -22,4 +23,5 @@ export const MIGRATIONS: readonly Migration[] = [
   recordSanctions,
   dropHomeIndex,
   addChatEvents,
+  trackGivers,
 ];

@@ -1,0 +1,93 @@
+import { setImmediate } from 'node:timers/promises';
+import { COMMUNITY_RADIUS_KM, gramsIn } from '@item-sharing/shared/rules';
+import type {
+  Community,
+  CommunityImpact,
+  CommunityImpactQuery,
+} from '@item-sharing/shared/schemas';
+import pLimit from 'p-limit';
+import type {
+  ChangeCursor,
+  GiverRepository,
+  PlacedGift,
+} from '../../db/repositories/giver.repository';
+import type { Viewer } from '../../db/repositories/viewer.repository';
+import type { Settings } from '../../settings';
+import { queriedPoint } from '../queried-point';
+import { GiftIndex, type Spot } from './gift-index';
+
+const GIVERS_PER_READ = 500;
+
+/** Whose server this is, and what its people have given together. */
+export class CommunityService {
+  private readonly index = new GiftIndex();
+  private readonly inTurn = pLimit(1);
+  /** Undefined until the first call has filled the index. */
+  private cursor?: ChangeCursor;
+
+  constructor(
+    private readonly givers: GiverRepository,
+    private readonly settings: Pick<Settings, 'community' | 'impactFactors'>,
+  ) {}
+
+  about(): Community {
+    const { name, url, contact } = this.settings.community;
+    return { name, url, contact };
+  }
+
+  /** Blocks change nothing here. If they did, blocking someone would single out their gifts. */
+  async impact(
+    viewer: Viewer,
+    query: CommunityImpactQuery,
+  ): Promise<CommunityImpact> {
+    const centre = queriedPoint(query);
+    await this.inTurn(() => this.catchUp());
+    return this.index.totals(
+      viewer.key,
+      centre && { centre, metres: COMMUNITY_RADIUS_KM * 1000 },
+    );
+  }
+
+  private async catchUp(): Promise<void> {
+    const { givers } = this;
+    // The cursor is taken first, so a change during the reads is read again next time.
+    const { cursor, keys } =
+      this.cursor === undefined
+        ? { cursor: await givers.cursorNow(), keys: await givers.allKeys() }
+        : await givers.changesSince(this.cursor);
+    for (let start = 0; start < keys.length; start += GIVERS_PER_READ) {
+      // SQLite answers without yielding, so let other requests in.
+      if (start > 0) await setImmediate();
+      await this.reload(keys.slice(start, start + GIVERS_PER_READ));
+    }
+    this.cursor = cursor;
+  }
+
+  private async reload(keys: number[]): Promise<void> {
+    const giftsByGiver = new Map(keys.map(key => [key, [] as PlacedGift[]]));
+    for (const gift of await this.givers.giftsOf(keys))
+      giftsByGiver.get(gift.owner_key)?.push(gift);
+    for (const [key, gifts] of giftsByGiver)
+      this.index.set(key, this.spotsOf(gifts));
+  }
+
+  private spotsOf(gifts: PlacedGift[]): Spot[] {
+    const spots = new Map<string, Spot>();
+    for (const gift of gifts) {
+      const { public_lat: lat, public_lng: lng } = gift;
+      const place = `${lat} ${lng}`;
+      const spot = spots.get(place) ?? {
+        point: gift.owner_status === 'deleted' ? null : { lat, lng },
+        count: 0,
+        co2Grams: 0,
+        wasteGrams: 0,
+      };
+      const { co2Kg, wasteKg } = this.settings.impactFactors[gift.category];
+      spot.count += 1;
+      spot.co2Grams += gramsIn(co2Kg);
+      spot.wasteGrams += gramsIn(wasteKg);
+      spots.set(place, spot);
+    }
+    return [...spots.values()];
+  }
+}

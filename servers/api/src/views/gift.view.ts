@@ -1,0 +1,22 @@
+import type { NumberedGift, WallGift } from '@item-sharing/shared/schemas';
+import type { NumberedGiftRow } from '../db/repositories/gift.repository';
+import { isoTime } from '../time';
+import { thumbnailUrlOf } from './photo.view';
+
+export function toNumberedGift(row: NumberedGiftRow): NumberedGift {
+  return {
+    id: row.id,
+    number: row.gift_number,
+    title: row.title,
+    category: row.category,
+    givenAt: isoTime(row.given_at),
+  };
+}
+
+export function toWallGift(row: NumberedGiftRow): WallGift {
+  return {
+    ...toNumberedGift(row),
+    thumbnailUrl: thumbnailUrlOf(row.first_photo_key),
+    thanks: null,
+  };
+}
