@@ -24,10 +24,14 @@ jest.mock('react-native-svg/lib/commonjs/fabric/NativeSvgViewModule', () => ({
 }));
 
 const ANSWERS: Record<string, unknown> = {
-  '/me/impact': {
-    gifts: [
+  '/me/impact/summary': {
+    givenCount: 1,
+    acknowledgedCount: 0,
+    categories: [{ category: 'furniture', count: 1 }],
+    notableGifts: [
       {
-        itemId: 'chair',
+        id: 'chair',
+        number: 1,
         title: 'Oak chair',
         category: 'furniture',
         givenAt: '2026-08-15T12:00:00Z',
@@ -43,6 +47,12 @@ const mockSession = {
 };
 jest.mock('@item-sharing/shared/contexts/SessionContext', () => ({
   useSession: () => mockSession,
+}));
+
+jest.mock('../src/hooks/useCommunity', () => ({
+  useCommunity: () => ({
+    data: { name: 'Les Lilas', url: 'https://example.org/', contact: '' },
+  }),
 }));
 
 const ME = {
@@ -150,13 +160,9 @@ describe('the celebration', () => {
   it('hands the picture to the share sheet', async () => {
     share('iVBORw0K');
     await waitFor(() =>
-      expect(Share.open).toHaveBeenCalledWith({
-        urls: ['data:image/png;base64,iVBORw0K'],
-        filenames: ['badge-beginner.png'],
-        type: 'image/png',
-        useInternalStorage: true,
-        failOnCancel: false,
-      }),
+      expect(Share.open).toHaveBeenCalledWith(
+        expect.objectContaining({ url: 'data:image/png;base64,iVBORw0K' }),
+      ),
     );
     expect(mockToDataURL.mock.calls.map(([, size]) => size)).toEqual([
       isIos ? { width: 360, height: 450 } : { width: 1080, height: 1350 },

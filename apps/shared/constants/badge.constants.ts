@@ -64,6 +64,8 @@ export const BADGE_COLORS: Record<Badge, BadgeColors> = {
 export const ARTWORK = {
   shine: '#FFFFFF',
   ruby: '#E0284A',
+  blossom: '#FFC4DF',
+  print: '#000000',
   onNight: '#FFFFFF',
 } as const;
 

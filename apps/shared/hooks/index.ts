@@ -23,3 +23,4 @@ export * from './useSubmission';
 export * from './useSuspensionText';
 export * from './useToasts';
 export * from './useWording';
+export * from './useYearWording';

@@ -3,22 +3,26 @@ import { useTranslation } from 'react-i18next';
 import { useLanguage } from '../contexts';
 import {
   badgeFor,
+  formatKilograms,
   formatNumber,
   type Badge,
   type BadgeProgress,
   type Impact,
+  type Milestone,
 } from '../rules';
 
-const UNITS = {
-  co2Kg: 'impact.kg',
-  wasteKg: 'impact.kg',
-  kmNotDriven: 'impact.km',
-  phoneCharges: null,
-  treeYears: null,
-} as const;
+const UNITS: Record<keyof Impact, string> = {
+  co2Kg: '\u00a0kg',
+  wasteKg: '\u00a0kg',
+  kmNotDriven: '\u00a0km',
+  phoneCharges: '',
+  treeYears: '',
+};
 
 interface BadgeWording {
   badgeName: (badge: Badge) => string;
+  /** "Second star" */
+  milestoneName: (milestone: Milestone) => string;
   /** "Hero: 12 items given" */
   summary: (givenCount: number) => string;
   /** "3 more to Hero" and "7 / 10" */
@@ -28,10 +32,12 @@ interface BadgeWording {
   ) => { label: string; reading: string };
   /** "1,250 kg", or "0.4 kg" for a factor. Exact to the gram. */
   kilograms: (kg: number) => string;
+  /** "≈ 50 kg", where there is no room for "about". */
+  roughKilograms: (kg: number) => string;
   /** "250 km" and "not driven" */
   total: (
     measure: keyof Impact,
-    impact: Impact,
+    count: number,
   ) => { amount: string; caption: string };
 }
 
@@ -40,13 +46,10 @@ export function useBadgeWording(): BadgeWording {
   const language = useLanguage();
   return useMemo(() => {
     const badgeName = (badge: Badge): string => t(`badges.names.${badge}`);
-    // Three decimals, less their trailing zeros.
-    const kilograms = (kg: number): string =>
-      t('impact.kg', {
-        amount: formatNumber(kg, language, 3).replace(/\D000$|0{1,2}$/, ''),
-      });
+    const kilograms = (kg: number): string => formatKilograms(kg, language);
     return {
       badgeName,
+      milestoneName: ({ from }) => t(`badges.milestones.names.at${from}`),
       summary: count => {
         const badge = badgeFor(count);
         return badge
@@ -64,12 +67,11 @@ export function useBadgeWording(): BadgeWording {
         reading: t('badges.progress.reading', { count, target }),
       }),
       kilograms,
-      total: (measure, impact) => {
-        const count = impact[measure];
+      roughKilograms: kg => `≈\u00a0${kilograms(kg)}`,
+      total: (measure, count) => {
         const amount = formatNumber(count, language);
-        const unit = UNITS[measure];
         return {
-          amount: unit ? t(unit, { amount }) : amount,
+          amount: amount + UNITS[measure],
           caption: t(`impact.totals.${measure}`, { count }),
         };
       },

@@ -108,7 +108,7 @@ describe('badgeEarnedBetween', () => {
 
 describe('ladderOf', () => {
   const giftsUpTo = (count: number) =>
-    Array.from({ length: count }, (_, index) => index + 1);
+    Array.from({ length: count }, (_, index) => ({ number: index + 1 }));
 
   it('gives each badge its range', () => {
     expect(ladderOf(0).map(({ from, to }) => [from, to])).toEqual([
@@ -121,9 +121,9 @@ describe('ladderOf', () => {
   });
 
   it('credits the 1st, 5th, 10th, 20th and 50th gift', () => {
-    expect(ladderOf(73, giftsUpTo(73)).map(({ earnedBy }) => earnedBy)).toEqual(
-      [1, 5, 10, 20, 50],
-    );
+    expect(
+      ladderOf(73, giftsUpTo(73)).map(({ earnedBy }) => earnedBy?.number),
+    ).toEqual([1, 5, 10, 20, 50]);
   });
 
   it('knows no gift from a count alone', () => {

@@ -88,7 +88,6 @@ export function impactOf(
 
 export interface CategoryImpact extends CategoryCount {
   co2Kg: number;
-  wasteKg: number;
 }
 
 /** The category that saved the most CO2 comes first. */
@@ -97,10 +96,7 @@ export function impactByCategory(
   factors: readonly ImpactFactor[],
 ): CategoryImpact[] {
   return counts
-    .map(row => {
-      const { co2Kg, wasteKg } = impactOfCounts([row], factors);
-      return { ...row, co2Kg, wasteKg };
-    })
+    .map(row => ({ ...row, co2Kg: impactOfCounts([row], factors).co2Kg }))
     .sort((a, b) => b.co2Kg - a.co2Kg || b.count - a.count);
 }
 

@@ -20,3 +20,4 @@ export * from './sections';
 export * from './text';
 export * from './themes';
 export * from './trip';
+export * from './year';

@@ -1,6 +1,13 @@
 import { Type, type Static, type TString } from '@sinclair/typebox';
 import { CATEGORIES, MONTHS_IN_YEAR } from '../rules';
-import { Id, Latitude, Longitude, oneOf, orNull, Timestamp } from './common.schema';
+import {
+  Id,
+  Latitude,
+  Longitude,
+  oneOf,
+  orNull,
+  Timestamp,
+} from './common.schema';
 
 export const Gift = Type.Object({
   itemId: Id,

@@ -10,7 +10,9 @@ import type {
   PersistQueryClientProviderProps,
 } from '@tanstack/react-query-persist-client';
 import { CHAT_LIST_KEY, QUERY_ROOT } from '../constants';
+import type { ImpactRecord } from '../schemas';
 import { failureCodeOf } from './call-failure';
+import { summaryOfRecord } from './impact.service';
 import {
   CACHE_KEY,
   type DeviceStore,
@@ -105,6 +107,16 @@ export async function dropCaches(device: DeviceStore): Promise<void> {
   );
 }
 
+/** Brings what an earlier version stored into today's shapes. */
+export function deserialiseCache(text: string): PersistedClient {
+  const cache = JSON.parse(text) as PersistedClient;
+  for (const { queryKey, state } of cache.clientState.queries) {
+    if (queryKey[0] === QUERY_ROOT.impact && 'gifts' in (state.data as object))
+      state.data = summaryOfRecord(state.data as ImpactRecord, new Date());
+  }
+  return cache;
+}
+
 export function cachePersistence(
   store: KeyValueStore,
 ): PersistQueryClientProviderProps['persistOptions'] {
@@ -113,6 +125,7 @@ export function cachePersistence(
       storage: store,
       key: CACHE_KEY,
       serialize: serialiseCache,
+      deserialize: deserialiseCache,
     }),
     buster: CACHE_FORMAT,
     maxAge: 30 * DAY_MS,

@@ -1,14 +1,18 @@
 import { v4 as newId } from 'uuid';
-import { badgeEarnedBetween, stepReached, type BadgeStep } from '../rules';
-import type { CelebrationClaim, CelebrationVerdict } from '../schemas';
+import { badgeEarnedBetween, milestoneEarnedBetween } from '../rules';
+import type {
+  CelebrationClaim,
+  CelebrationVerdict,
+  ImpactSummary,
+} from '../schemas';
 import type { Session } from './session.service';
 import { readJson, writeJson } from './storage.service';
 
 const CLAIM_KEY = 'celebration-claim';
 
 /**
- * Decides whether this window celebrates a badge. The server grants each badge to one claim, so
- * no second window or device shows it. The claim stays on the device until the celebration is on
+ * Decides whether this window celebrates a badge, mark or star. The server grants each to one claim,
+ * so no second window or device shows it. The claim stays on the device until the celebration is on
  * screen, so after a lost answer or a closed app the same claim is simply made again.
  */
 export class CelebrationClaims {
@@ -19,16 +23,25 @@ export class CelebrationClaims {
     this.unanswered = readJson(session.store, CLAIM_KEY);
   }
 
-  /** Resolves to the badge to celebrate here and now, if any. Make one call at a time. */
+  /** Resolves to the claim that was granted, if any: show it here and now. Make one call at a time. */
   async claim(
-    givenCount: number,
+    { givenCount, acknowledgedCount }: ImpactSummary,
     celebratedCount: number,
-  ): Promise<BadgeStep | null> {
+  ): Promise<CelebrationClaim | null> {
     const earlier = await this.unanswered;
-    if (!earlier && !badgeEarnedBetween(celebratedCount, givenCount))
+    const isBadgeDue = badgeEarnedBetween(celebratedCount, givenCount) !== null;
+    if (
+      !earlier &&
+      !isBadgeDue &&
+      !milestoneEarnedBetween(acknowledgedCount, givenCount)
+    )
       return null;
 
-    const claim = { claimId: earlier?.claimId ?? newId(), givenCount };
+    const claim = {
+      claimId: earlier?.claimId ?? newId(),
+      givenCount,
+      milestone: !isBadgeDue && (earlier ? earlier.milestone : true),
+    };
     this.unanswered = Promise.resolve(claim);
     await writeJson(this.session.store, CLAIM_KEY, claim);
     const { granted } = await this.session.call<CelebrationVerdict>(
@@ -38,7 +51,7 @@ export class CelebrationClaims {
     );
     this.unanswered = Promise.resolve(null);
 
-    if (granted) return stepReached(givenCount);
+    if (granted) return claim;
     await this.settle();
     return null;
   }

@@ -2,7 +2,11 @@ import { isUtf8 } from 'node:buffer';
 import { readFileSync } from 'node:fs';
 import { dirname, join, resolve } from 'node:path';
 import { compile } from '@fastify/proxy-addr';
-import { CATEGORIES, LANGUAGES, type Category } from '@item-sharing/shared/rules';
+import {
+  CATEGORIES,
+  LANGUAGES,
+  type Category,
+} from '@item-sharing/shared/rules';
 import { Type, type Static, type TString } from '@sinclair/typebox';
 import { Value } from '@sinclair/typebox/value';
 import { parse, YAMLError } from 'yaml';

@@ -33,7 +33,7 @@ test('the wall pages the gifts, latest first, and the summary counts them by the
     );
   }
 
-  const wall = await giver.all('/me/gifts?limit=4');
+  const wall = await giver.all('/me/gifts', 4);
   expect(wall.map(gift => gift.number)).toEqual([6, 5, 4, 3, 2, 1]);
   expect(wall[0]).toMatchObject({
     title: 'Gift 6',

@@ -5,7 +5,7 @@ import type {
   Conversation,
   Device,
   Failure,
-  ImpactRecord,
+  ImpactSummary,
   Item,
   Page,
   SignedIn,
@@ -63,8 +63,16 @@ export class MemoryServer {
         return one(user);
       case 'PATCH /me':
         return one(Object.assign(user, body as AccountChanges));
-      case 'GET /me/impact':
-        return one<ImpactRecord>({ gifts: [], factors: [] });
+      case 'GET /me/impact/summary':
+        return one<ImpactSummary>({
+          givenCount: 0,
+          acknowledgedCount: 0,
+          categories: [],
+          months: [],
+          years: [],
+          notableGifts: [],
+          factors: [],
+        });
       case 'GET /me/items':
         return list(this.items.filter(({ owner }) => owner.id === user.id));
       case 'GET /items':

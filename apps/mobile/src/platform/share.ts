@@ -1,4 +1,5 @@
 import { fromByteArray } from 'base64-js';
+import { Platform } from 'react-native';
 import Share from 'react-native-share';
 
 /** Closing the sheet is no failure. */
@@ -8,8 +9,11 @@ async function shareFile(
   fileName: string,
 ): Promise<void> {
   await Share.open({
-    urls: [`data:${type};base64,${base64}`],
-    filenames: [fileName],
+    // With `urls`, Android would send a list of files, which fewer apps accept.
+    url: `data:${type};base64,${base64}`,
+    // Android adds the type's extension, and iOS takes the name as it is.
+    filename:
+      Platform.OS === 'android' ? fileName.replace(/\.\w+$/, '') : fileName,
     type,
     useInternalStorage: true,
     failOnCancel: false,

@@ -6,6 +6,7 @@ import { SPACE } from '@item-sharing/shared/constants';
 import { useAppearance } from '@item-sharing/shared/contexts';
 import type { SignedIn } from '@item-sharing/shared/schemas';
 import type { SessionEnd } from '@item-sharing/shared/services';
+import { CommunityDetails } from '../components/CommunityDetails';
 import { LanguagePicker } from '../components/LanguagePicker';
 import { ScrollingScreen } from '../components/ScreenFrame';
 import { PrivacyText } from './Privacy/PrivacyText';
@@ -45,6 +46,7 @@ export function WelcomeScreen({ sessionEnd, onSignedIn }: Props): ReactElement {
           <AppText size="row" tone="muted" centred>
             {t('account.pitch')}
           </AppText>
+          <CommunityDetails centred />
           {sessionEnd === 'deleted' && (
             <AppText role="alert" strong centred>
               {t('privacy.deletion.done')}

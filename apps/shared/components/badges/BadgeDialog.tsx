@@ -36,6 +36,9 @@ export function BadgeDialog({ person, onClose }: Props): ReactElement {
 
 function OwnLadder({ givenCount }: { givenCount: number }): ReactElement {
   return (
-    <BadgeLadder givenCount={givenCount} gifts={useImpact().data?.gifts} />
+    <BadgeLadder
+      givenCount={givenCount}
+      gifts={useImpact().data?.notableGifts}
+    />
   );
 }

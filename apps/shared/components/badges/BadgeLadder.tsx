@@ -3,8 +3,13 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { CORNER, SPACE } from '../../constants';
 import { useLanguage } from '../../contexts';
-import { badgeFor, ladderOf, type LadderRung } from '../../rules';
-import type { Gift } from '../../schemas';
+import {
+  badgeFor,
+  ladderOf,
+  milestonesOfBadge,
+  type LadderRung,
+} from '../../rules';
+import type { NumberedGift } from '../../schemas';
 import { AppText } from '../AppText';
 import { Emblem } from './emblem/Emblem';
 import { useBadgeTint, useBadgeWording } from '../../hooks';
@@ -12,12 +17,11 @@ import { useBadgeTint, useBadgeWording } from '../../hooks';
 interface Props {
   givenCount: number;
   /** On the user's own ladder: dates each badge and names the item that earned it. */
-  gifts?: Gift[];
+  gifts?: NumberedGift[];
 }
 
 export function BadgeLadder({ givenCount, gifts }: Props): ReactElement {
   const { t } = useTranslation();
-  const current = badgeFor(givenCount);
   return (
     <View
       role="list"
@@ -25,7 +29,7 @@ export function BadgeLadder({ givenCount, gifts }: Props): ReactElement {
       style={styles.ladder}
     >
       {ladderOf(givenCount, gifts).map(rung => (
-        <Rung key={rung.badge} rung={rung} isCurrent={rung.badge === current} />
+        <Rung key={rung.badge} rung={rung} givenCount={givenCount} />
       ))}
     </View>
   );
@@ -33,15 +37,16 @@ export function BadgeLadder({ givenCount, gifts }: Props): ReactElement {
 
 function Rung({
   rung,
-  isCurrent,
+  givenCount,
 }: {
-  rung: LadderRung<Gift>;
-  isCurrent: boolean;
+  rung: LadderRung<NumberedGift>;
+  givenCount: number;
 }): ReactElement {
   const { t } = useTranslation();
   const language = useLanguage();
   const { badgeName } = useBadgeWording();
   const { badge, from, to, isEarned, earnedBy } = rung;
+  const isCurrent = badge === badgeFor(givenCount);
   const { ink, wash } = useBadgeTint(badge);
   return (
     <View
@@ -49,7 +54,12 @@ function Rung({
       role="listitem"
       style={[styles.rung, isCurrent && { backgroundColor: wash }]}
     >
-      <Emblem badge={badge} size={56} locked={!isEarned} />
+      <Emblem
+        badge={badge}
+        givenCount={Math.min(givenCount, to ?? Infinity)}
+        size={56}
+        locked={!isEarned}
+      />
       <View style={styles.text}>
         <View style={styles.heading}>
           <AppText size="row" strong tone={isEarned ? 'text' : 'muted'}>
@@ -81,8 +91,25 @@ function Rung({
             })}
           </AppText>
         )}
+        <Milestones from={from} />
       </View>
     </View>
+  );
+}
+
+/** "Marks at 30 and 40 gifts", for the badges that have any. */
+function Milestones({ from }: { from: number }): ReactElement | null {
+  const { t } = useTranslation();
+  const milestones = milestonesOfBadge(from);
+  const last = milestones.pop();
+  if (!last) return null;
+  return (
+    <AppText size="small" tone="muted">
+      {t(`badges.milestones.ladder.${last.kind}`, {
+        counts: milestones.map(milestone => milestone.from).join(', '),
+        last: last.from,
+      })}
+    </AppText>
   );
 }
 

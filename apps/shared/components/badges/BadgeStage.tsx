@@ -23,12 +23,17 @@ const PAUSE_MS = 200;
 
 interface Props {
   badge: Badge;
+  givenCount: number;
   /** The emblem springs in amid a burst of leaves, unless the system asks for reduced motion. */
   arrives?: boolean;
 }
 
 /** An emblem on show, as wide as its parent. */
-export function BadgeStage({ badge, arrives = false }: Props): ReactElement {
+export function BadgeStage({
+  badge,
+  givenCount,
+  arrives = false,
+}: Props): ReactElement {
   const isStill = useReducedMotion() || !arrives;
   const arrival = useSharedValue(isStill ? 1 : 0);
   const burst = useSharedValue(isStill ? 1 : 0);
@@ -86,7 +91,7 @@ export function BadgeStage({ badge, arrives = false }: Props): ReactElement {
         </Sheet>
       </Animated.View>
       <Animated.View testID="staged-emblem" style={emblemMotion}>
-        <Emblem badge={badge} size={160} />
+        <Emblem badge={badge} givenCount={givenCount} size={160} />
       </Animated.View>
     </View>
   );

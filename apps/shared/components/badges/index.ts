@@ -1,5 +1,4 @@
 export * from './BadgeLadder';
-export * from './BadgePicture';
 export * from './BadgeStage';
 export * from './emblem/Emblem';
 export * from './GiverBadge';

@@ -35,6 +35,30 @@ export const badges = {
     invite: 'Give your first item to earn the Beginner badge.',
     summit: 'The highest badge is yours, and every gift still counts.',
   },
+  milestones: {
+    names: {
+      at30: 'First mark',
+      at40: 'Second mark',
+      at100: 'First star',
+      at250: 'Second star',
+      at500: 'Third star',
+    },
+    mottos: {
+      at30: 'Your tree is in blossom.',
+      at40: 'A second blossom. The fruit is not far off.',
+      at100: 'A hundred things have found a new home.',
+      at250: 'Your gifts are all over town.',
+      at500: 'One tree has become an orchard.',
+    },
+    ladder: {
+      mark: 'A mark at {{counts}} and {{last}}',
+      star: 'A star at {{counts}} and {{last}}',
+    },
+    nextMark_one: '{{count, whole}} more to your next mark',
+    nextMark_other: '{{count, whole}} more to your next mark',
+    nextStar_one: '{{count, whole}} more to your next star',
+    nextStar_other: '{{count, whole}} more to your next star',
+  },
   give: {
     title: 'Mark as given?',
     question:
@@ -53,7 +77,6 @@ export const badges = {
     action: 'Share',
     mine: 'Share my badge',
     eyebrow: 'I earned the badge',
-    co2: 'of CO₂ saved (est.)',
     fileName: 'badge-{{badge}}.png',
     failed: 'The picture couldn’t be shared. Try again.',
   },

@@ -1,20 +1,19 @@
 import type { impact as english } from '../en/impact';
 
 export const impact: typeof english = {
-  kg: '{{amount}} kg',
-  km: '{{amount}} km',
+  about: 'cerca de',
   totals: {
-    title: 'Lo que evitan tus regalos',
-    co2Kg: 'de CO₂ menos',
-    wasteKg: 'de residuos menos',
-    sameAs: 'Ese CO₂ equivale a',
-    kmNotDriven: 'menos en coche',
+    title: 'Gracias a tus regalos',
+    co2Kg: 'menos de CO₂',
+    wasteKg: 'menos de residuos',
+    sameAs: 'Ese CO₂ equivale más o menos a',
+    kmNotDriven: 'en coche',
     phoneCharges_one: 'carga de móvil',
     phoneCharges_other: 'cargas de móvil',
-    treeYears_one: 'año de absorción de un árbol',
-    treeYears_other: 'años de absorción de un árbol',
+    treeYears_one: 'árbol durante un año',
+    treeYears_other: 'árboles durante un año',
     roundsToZero:
-      'Un 0 solo significa menos de media unidad por ahora: los totales se redondean, pero cada gramo cuenta.',
+      'Los totales se redondean: aunque veas un 0, cada gramo cuenta.',
   },
   months: {
     title: 'Últimos 12 meses',
@@ -22,13 +21,49 @@ export const impact: typeof english = {
   },
   categories: {
     title: 'Por categoría',
-    reading_one: '{{count, whole}} objeto · {{co2Kg, whole}} kg CO₂',
-    reading_other: '{{count, whole}} objetos · {{co2Kg, whole}} kg CO₂',
+    reading_one: '{{count, whole}} objeto · aprox. {{co2Kg, whole}} kg de CO₂',
+    reading_other:
+      '{{count, whole}} objetos · aprox. {{co2Kg, whole}} kg de CO₂',
+  },
+  tabs: { overview: 'Resumen', wall: 'Muro de regalos' },
+  first: {
+    title: 'Lo que evitaría tu primer regalo',
+    choose: 'Elige una categoría',
+  },
+  wall: {
+    given: 'Regalo n.º {{number, whole}} · {{day}}',
+    saved: 'Cerca de {{co2Kg, whole}} kg menos de CO₂',
+    note: '«{{note}}»',
+    received: 'Entrega confirmada',
+  },
+  year: {
+    title: 'Tu año',
+    eyebrow: 'Mi año en regalos',
+    neighbours_one: 'vecino',
+    neighbours_other: 'vecinos',
+    earned_one: 'Nueva insignia: {{badge}}',
+    earned_other: '{{count, whole}} insignias nuevas, de {{first}} a {{badge}}',
+    worn: 'Un año como {{badge}}',
+    top: 'Lo más regalado: {{category}}',
+    share: 'Compartir mi año',
+    fileName: 'mi-resumen-{{year}}.png',
+  },
+  together: {
+    title: 'Entre todos',
+    near: 'En un radio de {{km, whole}} km',
+    everywhere: 'Toda la comunidad',
+    givers_one: 'donante',
+    givers_other: 'donantes',
+    none: 'Aún no hay regalos por aquí. El primero puede ser el tuyo.',
+    own_one: 'Tu aportación: {{count, whole}} regalo',
+    own_other: 'Tu aportación: {{count, whole}} regalos',
+    percent: '{{percent, whole}} %',
+    underOnePercent: '< 1 %',
   },
   method: {
     title: 'Cómo lo calculamos',
     intro:
-      'Estas cifras son estimaciones, no mediciones. Cada objeto que regalas suma las cantidades fijas de su categoría.',
+      'Estas cifras son orientativas, no mediciones. Cada objeto que regalas suma un valor fijo según su categoría.',
     category: 'Categoría',
     co2Kg: 'CO₂',
     wasteKg: 'Residuos',
@@ -36,7 +71,7 @@ export const impact: typeof english = {
     kmNotDriven: 'Kilómetros en coche = CO₂ ÷ {{weight}}',
     phoneCharges: 'Cargas de móvil = CO₂ ÷ {{weight}}',
     treeYears:
-      'Años de absorción = CO₂ ÷ {{weight}}, lo que absorbe un árbol en un año',
-    rounding: 'Los totales solo se redondean a enteros al final.',
+      'Árboles durante un año = CO₂ ÷ {{weight}}, lo que absorbe un árbol cada año',
+    rounding: 'Solo se redondean los totales.',
   },
 };

@@ -22,7 +22,7 @@ export const badges: typeof english = {
   explainOther:
     '{{name}} a obtenu ce badge en donnant des objets à ses voisins.',
   explainOwn:
-    'Chaque objet donné compte, et un badge vous reste pour toujours.',
+    'Chaque objet donné compte, et un badge obtenu ne se perd jamais.',
   ladder: {
     title: 'Badges',
     range: '{{from, whole}} à {{to, whole}} objets',
@@ -32,17 +32,41 @@ export const badges: typeof english = {
     earnedWith: 'Le {{date}}, avec « {{title}} »',
   },
   progress: {
-    remaining_one: 'Plus qu’un don avant {{badge}}',
-    remaining_other: 'Plus que {{count, whole}} dons avant {{badge}}',
+    remaining_one: 'Plus qu’un don pour devenir {{badge}}',
+    remaining_other: 'Plus que {{count, whole}} dons pour devenir {{badge}}',
     reading: '{{count, whole}} / {{target, whole}}',
     invite: 'Donnez un premier objet pour obtenir le badge Débutant.',
-    summit: 'Le plus haut badge est à vous, et chaque don compte encore.',
+    summit: 'Vous êtes au sommet, et chaque don continue de compter.',
+  },
+  milestones: {
+    names: {
+      at30: 'Première fleur',
+      at40: 'Deuxième fleur',
+      at100: 'Première étoile',
+      at250: 'Deuxième étoile',
+      at500: 'Troisième étoile',
+    },
+    mottos: {
+      at30: 'Votre arbre commence à fleurir.',
+      at40: 'Les fruits ne sont plus très loin.',
+      at100: 'Cent objets ont trouvé une seconde vie.',
+      at250: 'On retrouve vos dons aux quatre coins de la ville.',
+      at500: 'Votre arbre est devenu un verger.',
+    },
+    ladder: {
+      mark: 'Une fleur à {{counts}} et {{last}} dons',
+      star: 'Une étoile à {{counts}} et {{last}} dons',
+    },
+    nextMark_one: 'Plus qu’un don avant la fleur',
+    nextMark_other: 'Prochaine fleur dans {{count, whole}} dons',
+    nextStar_one: 'Plus qu’un don avant l’étoile',
+    nextStar_other: 'Prochaine étoile dans {{count, whole}} dons',
   },
   give: {
     title: 'Marquer comme donné ?',
     question:
       'Confirmez que vous avez donné « {{title}} » à {{name}}. C’est définitif.',
-    earns: 'Ce don vous fera obtenir le badge {{badge}}.',
+    earns: 'Avec ce don, vous décrochez le badge {{badge}}.',
     confirm: 'Confirmer le don',
     thanks: 'C’est donné. Merci !',
     saved: 'C’est donné ! Environ {{co2Kg, whole}} kg de CO₂ en moins.',
@@ -50,15 +74,14 @@ export const badges: typeof english = {
   celebration: {
     eyebrow: 'Nouveau badge',
     title: 'Nouveau badge : {{badge}}',
-    giftSaved: 'Grâce à votre don « {{title}} »',
+    giftSaved: 'En donnant « {{title}} »',
   },
   share: {
     action: 'Partager',
     mine: 'Partager mon badge',
-    eyebrow: 'J’ai obtenu le badge',
-    co2: 'de CO₂ en moins (est.)',
+    eyebrow: 'J’ai décroché le badge',
     fileName: 'badge-{{badge}}.png',
-    failed: 'L’image n’a pas pu être partagée. Réessayez.',
+    failed: 'Impossible de partager l’image. Réessayez.',
   },
   givenCaption_one: 'objet donné',
   givenCaption_other: 'objets donnés',

@@ -2,7 +2,7 @@ import { connectDatabase } from '../connect-database';
 import { Store } from '../db/store';
 import { IS_PACKAGED } from '../installation';
 import { OperatorError } from '../operator-error';
-import type { ServerSettings } from '../settings';
+import { loadSettings, type ServerSettings } from '../settings';
 import {
   grantModerator,
   resetAccess,
@@ -11,23 +11,26 @@ import {
 } from './accounts';
 import { backUp } from './backup';
 import { requireInstallation, withDatabase } from './connection';
+import { writeImpactReport } from './impact-report';
 import { moveToPostgres } from './move';
 import { restore } from './restore';
 
 interface Command {
   name: string;
-  argument?: 'EMAIL' | 'DIR';
+  argument?: 'EMAIL' | 'DIR' | 'YEAR DIR';
   summary: string;
   /** Returns what to tell the operator. */
-  run(settings: ServerSettings, argument: string): Promise<string>;
+  run(settings: ServerSettings, ...words: string[]): Promise<string>;
 }
 
 const onStore =
-  (work: (store: Store, email: string) => Promise<string>): Command['run'] =>
-  async (settings, email) => {
+  (
+    work: (store: Store, ...words: string[]) => Promise<string>,
+  ): Command['run'] =>
+  async (settings, ...words) => {
     if (!settings.databaseUrl) requireInstallation(settings);
     return withDatabase(connectDatabase(settings), database =>
-      work(new Store(database), email),
+      work(new Store(database), ...words),
     );
   };
 
@@ -55,6 +58,14 @@ const COMMANDS: Command[] = [
     argument: 'EMAIL',
     summary: 'Print a new recovery code for this account',
     run: onStore(resetAccess),
+  },
+  {
+    name: 'impact-report',
+    argument: 'YEAR DIR',
+    summary: "Write a year's gifts and savings as a page and a spreadsheet",
+    run: onStore((store, year, dir) =>
+      writeImpactReport(store, loadSettings(process.env), year, dir),
+    ),
   },
   {
     name: 'backup',
@@ -96,9 +107,9 @@ export async function runCommand(
   const command = COMMANDS.find(known => known.name === name);
   if (
     !command ||
-    words.length !== (command.argument ? 1 : 0) ||
+    words.length !== (command.argument?.split(' ').length ?? 0) ||
     words.includes('')
   )
     throw new OperatorError(USAGE);
-  return command.run(settings, words[0] ?? '');
+  return command.run(settings, ...words);
 }

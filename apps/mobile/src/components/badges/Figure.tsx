@@ -1,22 +1,27 @@
 import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { AppText } from '@item-sharing/shared/components';
 
 interface Props {
   amount: string;
   caption: string;
+  isEstimate?: boolean;
 }
 
 /** A number over its caption, which a screen reader says as one phrase. Shares a row equally. */
-export function Figure({ amount, caption }: Props): ReactElement {
+export function Figure({ amount, caption, isEstimate }: Props): ReactElement {
+  const { t } = useTranslation();
+  const phrase = `${amount} ${caption}`;
   return (
     <View
       accessible
       role="group"
-      aria-label={`${amount} ${caption}`}
+      aria-label={isEstimate ? `${t('impact.about')} ${phrase}` : phrase}
       style={styles.figure}
     >
       <AppText centred style={styles.amount}>
+        {isEstimate && '≈\u00a0'}
         {/* Too wide for its column, an amount breaks before its unit rather than inside it. */}
         {amount.replace('\u00a0', ' ')}
       </AppText>

@@ -10,9 +10,13 @@ import {
 import { Emblem } from '@item-sharing/shared/components/badges';
 import { useBadgeWording } from '@item-sharing/shared/hooks';
 import { SPACE } from '@item-sharing/shared/constants';
-import { progressOf } from '@item-sharing/shared/rules';
+import {
+  badgeFor,
+  milestoneAhead,
+  progressOf,
+} from '@item-sharing/shared/rules';
 
-/** The way to the next badge: an invitation before the first gift, and thanks after the last badge. */
+/** The way to the next badge: an invitation before the first gift, and the stars after the last badge. */
 export function NextBadge({
   givenCount,
 }: {
@@ -22,7 +26,8 @@ export function NextBadge({
   const navigation = useNavigation();
   const { progress } = useBadgeWording();
   const ahead = progressOf(givenCount);
-  if (!ahead) return <AppText centred>{t('badges.progress.summit')}</AppText>;
+  if (!ahead) return <NextStar givenCount={givenCount} />;
+  const mark = milestoneAhead(givenCount);
 
   const isNew = givenCount === 0;
   return (
@@ -40,6 +45,11 @@ export function NextBadge({
         </View>
         <Emblem badge={ahead.next} size={52} locked />
       </View>
+      {mark && (
+        <AppText size="small" tone="muted">
+          {t('badges.milestones.nextMark', { count: mark.from - givenCount })}
+        </AppText>
+      )}
       {isNew && (
         <ActionButton
           label={t('common.postItem')}
@@ -52,7 +62,35 @@ export function NextBadge({
   );
 }
 
+function NextStar({ givenCount }: { givenCount: number }): ReactElement {
+  const { t } = useTranslation();
+  const star = milestoneAhead(givenCount);
+  const badge = badgeFor(givenCount);
+  if (!star || !badge)
+    return <AppText centred>{t('badges.progress.summit')}</AppText>;
+  return (
+    <View style={styles.row}>
+      <View style={styles.text}>
+        <ProgressBar
+          label={t('badges.milestones.nextStar', {
+            count: star.from - givenCount,
+          })}
+          reading={t('badges.progress.reading', {
+            count: givenCount,
+            target: star.from,
+          })}
+          fraction={givenCount / star.from}
+        />
+      </View>
+      <View style={styles.unearned}>
+        <Emblem badge={badge} givenCount={star.from} size={52} />
+      </View>
+    </View>
+  );
+}
+
 const styles = StyleSheet.create({
   row: { flexDirection: 'row', alignItems: 'center', gap: SPACE.gap },
   text: { flex: 1 },
+  unearned: { opacity: 0.55 },
 });

@@ -13,8 +13,8 @@ import {
 import { QUERY_ROOT } from '@item-sharing/shared/constants';
 import { useSession } from '@item-sharing/shared/contexts';
 import {
-  badgeEarnedBetween,
   impactOf,
+  NOTABLE_GIFTS,
   progressOf,
 } from '@item-sharing/shared/rules';
 import type { Account, Item } from '@item-sharing/shared/schemas';
@@ -57,8 +57,8 @@ export function useGive(
         [QUERY_ROOT.account],
         account => account && { ...account, givenCount },
       );
-      // A gift that earns a badge gets the celebration instead.
-      if (!badgeEarnedBetween(givenCount - 1, givenCount)) thank(gift);
+      // A gift that earns a badge, mark or star gets the celebration instead.
+      if (!NOTABLE_GIFTS.includes(givenCount)) thank(gift);
     },
     // After a failure too: the item may have changed, or only the answer was lost.
     onSettled: () => void refreshItems(),

@@ -1,17 +1,43 @@
-import type { ReactElement } from 'react';
+import { faAward } from '@fortawesome/free-solid-svg-icons/faAward';
+import { useNavigation } from '@react-navigation/native';
+import { useEffect, type ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { useBadgeWording, useToasts } from '@item-sharing/shared/hooks';
+import type { Milestone } from '@item-sharing/shared/rules';
 import { CelebrationDialog } from '../../navigation/deferred';
 import { useCelebration } from './useCelebration';
 
-/** Celebrates each badge once, above whichever screen is open. */
+/** Shows each badge, mark and star once, above whichever screen is open. */
 export function BadgeCelebration(): ReactElement | null {
   const [celebration, close] = useCelebration();
-  return (
-    celebration && (
-      <CelebrationDialog
-        key={celebration.step.badge}
-        {...celebration}
-        onClose={close}
-      />
-    )
+  if (!celebration) return null;
+  const { milestone, from } = celebration;
+  return milestone?.kind === 'mark' ? (
+    <MarkToast mark={milestone} onShown={close} />
+  ) : (
+    <CelebrationDialog key={from} {...celebration} onClose={close} />
   );
+}
+
+/** A mark is quiet: it interrupts nothing. */
+function MarkToast({
+  mark,
+  onShown,
+}: {
+  mark: Milestone;
+  onShown: () => void;
+}): null {
+  const { t } = useTranslation();
+  const { milestoneName } = useBadgeWording();
+  const navigation = useNavigation();
+  const toasts = useToasts();
+  useEffect(() => {
+    toasts.news({
+      message: `${milestoneName(mark)} · ${t('badges.given', { count: mark.from })}`,
+      detail: t(`badges.milestones.mottos.at${mark.from}`),
+      link: { icon: faAward, open: () => navigation.navigate('Impact') },
+    });
+    onShown();
+  }, [mark, onShown, milestoneName, navigation, t, toasts]);
+  return null;
 }

@@ -19,31 +19,45 @@ import { useBadgeTint, useBadgeWording } from '@item-sharing/shared/hooks';
 import { CORNER, SPACE } from '@item-sharing/shared/constants';
 import {
   impactOf,
+  impactOfCounts,
   type Badge,
   type ImpactFactor,
 } from '@item-sharing/shared/rules';
-import type { Gift } from '@item-sharing/shared/schemas';
+import type { NumberedGift } from '@item-sharing/shared/schemas';
 import { Figure } from '../../components/badges/Figure';
-import { useBadgeShare } from '../../hooks/useBadgeShare';
+import { useBadgeShare } from '../../hooks/usePictureShare';
 import type { Celebration } from './useCelebration';
 
 export function CelebrationDialog({
-  step,
-  record,
+  badge,
+  milestone,
+  from,
+  summary,
   onClose,
 }: Celebration & { onClose: () => void }): ReactElement {
   const { t } = useTranslation();
-  const { badge, from } = step;
-  const { gifts, factors } = record;
+  const { givenCount, categories, notableGifts, factors } = summary;
   const { ink } = useBadgeTint(badge);
-  const { badgeName } = useBadgeWording();
+  const { badgeName, milestoneName } = useBadgeWording();
   const share = useBadgeShare({
     badge,
-    givenCount: gifts.length,
-    co2Kg: impactOf(gifts, factors).co2Kg,
+    givenCount,
+    co2Kg: impactOfCounts(categories, factors).co2Kg,
   });
-  const title = t('badges.celebration.title', { badge: badgeName(badge) });
-  const earnedBy = gifts[from - 1];
+  const { title, eyebrow, name, motto } = milestone
+    ? {
+        title: `${badgeName(badge)} · ${milestoneName(milestone)}`,
+        eyebrow: badgeName(badge),
+        name: milestoneName(milestone),
+        motto: t(`badges.milestones.mottos.at${milestone.from}`),
+      }
+    : {
+        title: t('badges.celebration.title', { badge: badgeName(badge) }),
+        eyebrow: t('badges.celebration.eyebrow'),
+        name: badgeName(badge),
+        motto: t(`badges.mottos.${badge}`),
+      };
+  const earnedBy = notableGifts.find(({ number }) => number === from);
 
   useEffect(() => {
     Keyboard.dismiss();
@@ -59,7 +73,7 @@ export function CelebrationDialog({
     <Frame
       title={title}
       hideTitle
-      banner={<BadgeStage badge={badge} arrives />}
+      banner={<BadgeStage badge={badge} givenCount={givenCount} arrives />}
       closeLabel={t('common.continue')}
       onClose={onClose}
       action={{
@@ -72,13 +86,13 @@ export function CelebrationDialog({
       {share.easel}
       <View>
         <AppText size="small" strong centred style={{ color: ink }}>
-          {`${t('badges.celebration.eyebrow')} · ${t('badges.given', { count: gifts.length })}`}
+          {`${eyebrow} · ${t('badges.given', { count: givenCount })}`}
         </AppText>
         <AppText size="title" centred>
-          {badgeName(badge)}
+          {name}
         </AppText>
         <AppText tone="muted" centred>
-          {t(`badges.mottos.${badge}`)}
+          {motto}
         </AppText>
       </View>
       {earnedBy && (
@@ -107,7 +121,7 @@ function GiftSavings({
   factors,
 }: {
   badge: Badge;
-  gift: Gift;
+  gift: NumberedGift;
   factors: ImpactFactor[];
 }): ReactElement {
   const { t } = useTranslation();
@@ -120,8 +134,8 @@ function GiftSavings({
         {t('badges.celebration.giftSaved', { title: gift.title })}
       </AppText>
       <View style={styles.figures}>
-        <Figure {...total('co2Kg', saved)} />
-        <Figure {...total('kmNotDriven', saved)} />
+        <Figure {...total('co2Kg', saved.co2Kg)} isEstimate />
+        <Figure {...total('kmNotDriven', saved.kmNotDriven)} isEstimate />
       </View>
     </View>
   );

@@ -6,8 +6,13 @@ import {
 import { useEffect, useState, useSyncExternalStore } from 'react';
 import { useAccount, useSession } from '@item-sharing/shared/contexts';
 import { useImpact } from '@item-sharing/shared/hooks';
-import type { BadgeStep } from '@item-sharing/shared/rules';
-import type { ImpactRecord } from '@item-sharing/shared/schemas';
+import {
+  milestoneFor,
+  stepReached,
+  type Badge,
+  type Milestone,
+} from '@item-sharing/shared/rules';
+import type { ImpactSummary } from '@item-sharing/shared/schemas';
 import {
   CelebrationClaims,
   isWorthRetrying,
@@ -18,14 +23,18 @@ import { GIVE_MUTATION } from '../../components/handover/useGive';
 const GIVERS_HEAD_START_MS = 1500;
 
 export interface Celebration {
-  step: BadgeStep;
-  record: ImpactRecord;
+  badge: Badge;
+  /** Null when the badge itself is new. */
+  milestone: Milestone | null;
+  /** The number of the gift that earned it. */
+  from: number;
+  summary: ImpactSummary;
 }
 
 const subscribeToFocus = (onChange: () => void): (() => void) =>
   focusManager.subscribe(onChange);
 
-/** The badge that this window has won the right to celebrate, and how to end that. */
+/** What this window has won the right to celebrate, and how to end that. */
 export function useCelebration(): [Celebration | null, () => void] {
   const session = useSession();
   const cache = useQueryClient();
@@ -40,26 +49,33 @@ export function useCelebration(): [Celebration | null, () => void] {
   const { mutate: claim } = useMutation({
     scope: { id: 'celebration' },
     retry: (failures, error) => failures < 3 && isWorthRetrying(error),
-    mutationFn: (record: ImpactRecord) =>
-      claims.claim(record.gifts.length, celebratedCount),
-    onSuccess: (step, record) => step && setCelebration({ step, record }),
+    mutationFn: (summary: ImpactSummary) =>
+      claims.claim(summary, celebratedCount),
+    onSuccess: (granted, summary) => {
+      const step = stepReached(summary.givenCount);
+      if (!granted || !step) return;
+      const milestone = granted.milestone
+        ? milestoneFor(summary.givenCount)
+        : null;
+      const { from } = milestone ?? step;
+      setCelebration({ badge: step.badge, milestone, from, summary });
+    },
   });
 
-  // A cached list could be a badge behind, and only the highest is to show.
-  const freshRecord =
-    impact.isSuccess && !impact.isFetching ? impact.data : null;
+  // A cached count could be a badge behind, and only the highest is to show.
+  const fresh = impact.isSuccess && !impact.isFetching ? impact.data : null;
 
   useEffect(() => {
-    if (!freshRecord || !isInFront) return undefined;
+    if (!fresh || !isInFront) return undefined;
     const gaveHere = cache
       .getMutationCache()
       .find({ mutationKey: GIVE_MUTATION });
     const timer = setTimeout(
-      () => claim(freshRecord),
+      () => claim(fresh),
       gaveHere ? 0 : GIVERS_HEAD_START_MS,
     );
     return () => clearTimeout(timer);
-  }, [freshRecord, isInFront, cache, claim]);
+  }, [fresh, isInFront, cache, claim]);
 
   useEffect(() => {
     if (celebration && isInFront) void claims.settle();

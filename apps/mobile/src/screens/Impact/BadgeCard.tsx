@@ -1,22 +1,15 @@
-import { faArrowUpFromBracket } from '@fortawesome/free-solid-svg-icons/faArrowUpFromBracket';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import {
-  ActionButton,
-  FieldNote,
-  FrostedCard,
-  AppText,
-} from '@item-sharing/shared/components';
-import {
-  BadgeStage,
-  type Achievement,
-} from '@item-sharing/shared/components/badges';
+import { FrostedCard, AppText } from '@item-sharing/shared/components';
+import { BadgeStage } from '@item-sharing/shared/components/badges';
+import type { Achievement } from '@item-sharing/shared/components/badges/pictures';
 import { useBadgeWording } from '@item-sharing/shared/hooks';
 import { SPACE } from '@item-sharing/shared/constants';
-import { badgeFor } from '@item-sharing/shared/rules';
+import { badgeFor, milestoneFor } from '@item-sharing/shared/rules';
 import { NextBadge } from '../../components/badges/NextBadge';
-import { useBadgeShare } from '../../hooks/useBadgeShare';
+import { useBadgeShare } from '../../hooks/usePictureShare';
+import { ShareButton } from './ShareButton';
 
 /** The user's badge on show, the way to the next, and Share. */
 export function BadgeCard({
@@ -24,8 +17,9 @@ export function BadgeCard({
   co2Kg,
 }: Omit<Achievement, 'badge'>): ReactElement {
   const { t } = useTranslation();
-  const { badgeName } = useBadgeWording();
+  const { badgeName, milestoneName } = useBadgeWording();
   const badge = badgeFor(givenCount);
+  const milestone = milestoneFor(givenCount);
   if (!badge) {
     return (
       <FrostedCard title={t('badges.none')}>
@@ -36,7 +30,7 @@ export function BadgeCard({
   return (
     <FrostedCard>
       <View style={styles.edgeToEdge}>
-        <BadgeStage badge={badge} />
+        <BadgeStage badge={badge} givenCount={givenCount} />
       </View>
       <View>
         <AppText size="title" centred>
@@ -44,29 +38,19 @@ export function BadgeCard({
         </AppText>
         <AppText tone="muted" centred>
           {t('badges.given', { count: givenCount })}
+          {milestone && ` · ${milestoneName(milestone)}`}
         </AppText>
       </View>
       <NextBadge givenCount={givenCount} />
-      <ShareButton badge={badge} givenCount={givenCount} co2Kg={co2Kg} />
+      <ShareBadge badge={badge} givenCount={givenCount} co2Kg={co2Kg} />
     </FrostedCard>
   );
 }
 
-function ShareButton(achievement: Achievement): ReactElement {
+function ShareBadge(achievement: Achievement): ReactElement {
   const { t } = useTranslation();
-  const { start, isBusy, error, easel } = useBadgeShare(achievement);
-  return (
-    <View>
-      {easel}
-      <ActionButton
-        label={t('badges.share.mine')}
-        icon={faArrowUpFromBracket}
-        busy={isBusy}
-        onPress={start}
-      />
-      <FieldNote error={error} />
-    </View>
-  );
+  const share = useBadgeShare(achievement);
+  return <ShareButton label={t('badges.share.mine')} share={share} />;
 }
 
 const styles = StyleSheet.create({

@@ -4,14 +4,23 @@ import { StyleSheet, View } from 'react-native';
 import { FrostedCard, Icon, AppText } from '@item-sharing/shared/components';
 import { CATEGORY_ICONS, SPACE } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
-import { impactByCategory } from '@item-sharing/shared/rules';
-import type { ImpactRecord } from '@item-sharing/shared/schemas';
+import {
+  impactByCategory,
+  type CategoryCount,
+  type ImpactFactor,
+} from '@item-sharing/shared/rules';
 
-export function CategoryCard({ gifts, factors }: ImpactRecord): ReactElement {
+interface Props {
+  counts: CategoryCount[];
+  factors: ImpactFactor[];
+}
+
+/** The bars follow the CO2, so that ten books do not outweigh a sofa. */
+export function CategoryCard({ counts, factors }: Props): ReactElement {
   const { t } = useTranslation();
   const colors = usePalette();
-  const rows = impactByCategory(gifts, factors);
-  const most = Math.max(...rows.map(({ count }) => count));
+  const rows = impactByCategory(counts, factors);
+  const most = Math.max(1, ...rows.map(({ co2Kg }) => co2Kg));
   return (
     <FrostedCard title={t('impact.categories.title')}>
       <View
@@ -33,7 +42,7 @@ export function CategoryCard({ gifts, factors }: ImpactRecord): ReactElement {
                 style={[
                   styles.bar,
                   {
-                    width: `${(100 * count) / most}%`,
+                    width: `${(100 * co2Kg) / most}%`,
                     backgroundColor: colors.secondary,
                   },
                 ]}

@@ -4,13 +4,15 @@ import { StyleSheet, View } from 'react-native';
 import { FrostedCard, AppText } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
 import { useLanguage, usePalette } from '@item-sharing/shared/contexts';
-import { formatNumber, giftsByMonth } from '@item-sharing/shared/rules';
-import type { Gift } from '@item-sharing/shared/schemas';
+import { dayWithin, formatNumber } from '@item-sharing/shared/rules';
+import type { ImpactSummary } from '@item-sharing/shared/schemas';
 
 const BAR = { tallest: 96, empty: 2, least: 5 };
 
 /** A bar for each month. To a screen reader it is a list: "May 2026: 2 items given". */
-export function MonthsCard({ gifts }: { gifts: Gift[] }): ReactElement {
+export function MonthsCard({
+  months,
+}: Pick<ImpactSummary, 'months'>): ReactElement {
   const { t } = useTranslation();
   const colors = usePalette();
   const language = useLanguage();
@@ -19,7 +21,6 @@ export function MonthsCard({ gifts }: { gifts: Gift[] }): ReactElement {
     year: 'numeric',
   });
   const initial = new Intl.DateTimeFormat(language, { month: 'narrow' });
-  const months = giftsByMonth(gifts, new Date());
   const most = Math.max(...months.map(({ count }) => count));
 
   return (
@@ -29,7 +30,9 @@ export function MonthsCard({ gifts }: { gifts: Gift[] }): ReactElement {
         aria-label={t('impact.months.title')}
         style={styles.chart}
       >
-        {months.map(({ date, count }, index) => {
+        {months.map((month, index) => {
+          const { count } = month;
+          const date = dayWithin(month);
           const isCurrent = index === months.length - 1;
           return (
             <View
@@ -85,8 +88,8 @@ export function MonthsCard({ gifts }: { gifts: Gift[] }): ReactElement {
         {[months[0], months.at(-1)].map(
           end =>
             end && (
-              <AppText key={end.date.getTime()} size="fine" tone="muted">
-                {fullName.format(end.date)}
+              <AppText key={end.startsAt} size="fine" tone="muted">
+                {fullName.format(dayWithin(end))}
               </AppText>
             ),
         )}

@@ -3,7 +3,7 @@ import { faCloud } from '@fortawesome/free-solid-svg-icons/faCloud';
 import { faMobileScreen } from '@fortawesome/free-solid-svg-icons/faMobileScreen';
 import { faRecycle } from '@fortawesome/free-solid-svg-icons/faRecycle';
 import { faTree } from '@fortawesome/free-solid-svg-icons/faTree';
-import type { ReactElement } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { FrostedCard, Icon, AppText } from '@item-sharing/shared/components';
@@ -24,29 +24,35 @@ const EQUIVALENTS = [
 ] as const;
 
 interface Props {
+  title: string;
   impact: Impact;
-  hasGiven: boolean;
+  /** Shown above the totals. */
+  children?: ReactNode;
 }
 
-export function TotalsCard({ impact, hasGiven }: Props): ReactElement {
+export function TotalsCard({ title, impact, children }: Props): ReactElement {
   const { t } = useTranslation();
   const colors = usePalette();
   const { total } = useBadgeWording();
 
   return (
-    <FrostedCard title={t('impact.totals.title')}>
+    <FrostedCard title={title}>
+      {children}
       <View style={styles.tiles}>
         {SAVINGS.map(([measure, icon]) => {
-          const { amount, caption } = total(measure, impact);
+          const { amount, caption } = total(measure, impact[measure]);
           return (
             <View
               key={measure}
               accessible
               role="group"
-              aria-label={`${amount} ${caption}`}
+              aria-label={`${t('impact.about')} ${amount} ${caption}`}
               style={[styles.tile, { backgroundColor: colors.successWash }]}
             >
               <Icon icon={icon} size={22} tone="success" />
+              <AppText size="small" tone="muted" style={styles.about}>
+                {t('impact.about')}
+              </AppText>
               <AppText style={styles.amount}>{amount}</AppText>
               <AppText size="small" tone="muted">
                 {caption}
@@ -59,7 +65,7 @@ export function TotalsCard({ impact, hasGiven }: Props): ReactElement {
         {t('impact.totals.sameAs')}
       </AppText>
       {EQUIVALENTS.map(([measure, icon]) => {
-        const { amount, caption } = total(measure, impact);
+        const { amount, caption } = total(measure, impact[measure]);
         return (
           <View key={measure} style={styles.row}>
             <View
@@ -76,7 +82,7 @@ export function TotalsCard({ impact, hasGiven }: Props): ReactElement {
           </View>
         );
       })}
-      {hasGiven && Object.values(impact).includes(0) && (
+      {Object.values(impact).includes(0) && (
         <AppText size="small" tone="muted">
           {t('impact.totals.roundsToZero')}
         </AppText>
@@ -94,8 +100,8 @@ const styles = StyleSheet.create({
     padding: SPACE.gap,
     borderRadius: CORNER.card,
   },
+  about: { marginTop: SPACE.tight },
   amount: {
-    marginTop: SPACE.tight,
     fontSize: 24,
     lineHeight: 30,
     fontWeight: '700',

@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { AppText } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
+import { CommunityDetails } from '../../components/CommunityDetails';
 
 const TOPICS = [
   'account',
@@ -20,6 +21,7 @@ export function PrivacyText(): ReactElement {
     // Focusable, so that a keyboard can scroll it.
     <View tabIndex={0} style={styles.text}>
       <AppText size="row">{t('privacy.summary')}</AppText>
+      <CommunityDetails />
       {TOPICS.map(topic => (
         <View key={topic} style={styles.topic}>
           <AppText size="section">{t(`privacy.topics.${topic}.title`)}</AppText>

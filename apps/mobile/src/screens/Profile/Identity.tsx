@@ -25,7 +25,9 @@ export function Identity(): ReactElement {
           <AppText tone="muted">{t('badges.none')}</AppText>
         )}
       </View>
-      {badge && <Emblem badge={badge} size={68} />}
+      {badge && (
+        <Emblem badge={badge} givenCount={account.givenCount} size={68} />
+      )}
     </View>
   );
 }

@@ -17,9 +17,10 @@ import {
   useLanguage,
   usePalette,
 } from '@item-sharing/shared/contexts';
-import { formatNumber, impactOf } from '@item-sharing/shared/rules';
+import { formatNumber, impactOfCounts } from '@item-sharing/shared/rules';
 import { Figure } from '../../components/badges/Figure';
 import { NextBadge } from '../../components/badges/NextBadge';
+import { useGifts } from '../../hooks/useGifts';
 
 /** The three counts, the way to the next badge, and the door to Impact. */
 export function RecordCard(): ReactElement {
@@ -29,7 +30,9 @@ export function RecordCard(): ReactElement {
   const rule = { borderColor: usePalette().divider };
   const { kilograms } = useBadgeWording();
   const { givenCount, collectedCount } = useAccount();
-  const record = useImpact().data;
+  const summary = useImpact().data;
+  // So that the gift wall opens offline, even if it was never visited.
+  useGifts();
 
   return (
     <FrostedCard style={styles.card}>
@@ -44,11 +47,14 @@ export function RecordCard(): ReactElement {
         />
         <Figure
           amount={
-            record
-              ? kilograms(impactOf(record.gifts, record.factors).co2Kg)
+            summary
+              ? kilograms(
+                  impactOfCounts(summary.categories, summary.factors).co2Kg,
+                )
               : '–'
           }
           caption={t('impact.totals.co2Kg')}
+          isEstimate={Boolean(summary?.givenCount)}
         />
       </View>
       <NextBadge givenCount={givenCount} />

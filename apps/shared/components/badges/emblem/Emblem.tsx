@@ -1,7 +1,7 @@
 import { memo, type ReactElement } from 'react';
 import { View } from 'react-native';
 import Svg from 'react-native-svg';
-import type { Badge } from '../../../rules';
+import { milestoneFor, type Badge } from '../../../rules';
 import { EmblemArt } from './EmblemArt';
 import { LockedArt } from './LockedArt';
 import { MiniatureArt } from './MiniatureArt';
@@ -13,6 +13,8 @@ const DETAILED_FROM = 32;
 
 interface Props {
   badge: Badge;
+  /** Its wearer's count, which adds their marks or stars. */
+  givenCount?: number;
   size: number;
   locked?: boolean;
 }
@@ -20,6 +22,7 @@ interface Props {
 /** Decorative: the text or the label beside it names the badge. */
 export const Emblem = memo(function Emblem({
   badge,
+  givenCount = 0,
   size,
   locked = false,
 }: Props): ReactElement {
@@ -32,7 +35,7 @@ export const Emblem = memo(function Emblem({
         {locked ? (
           <LockedArt badge={badge} isDetailed={isDetailed} />
         ) : (
-          <Earned badge={badge} />
+          <Earned badge={badge} milestone={milestoneFor(givenCount)} />
         )}
       </Svg>
     </View>

@@ -1,14 +1,20 @@
 import type { ReactElement } from 'react';
 import { Defs, G, LinearGradient, Path, Stop } from 'react-native-svg';
 import { ARTWORK, BADGE_COLORS } from '../../../constants';
-import type { Badge } from '../../../rules';
+import type { Badge, Milestone } from '../../../rules';
 import { Jewels, Ornaments } from './Ornaments';
 import { OUTLINES } from './outlines';
 import { Plant } from './Plant';
+import { Ribbon } from './Ribbon';
 import { Shading, useDrawingId } from './Shading';
 
+export interface ArtProps {
+  badge: Badge;
+  milestone: Milestone | null;
+}
+
 /** An earned emblem, drawn as an enamel pin. */
-export function EmblemArt({ badge }: { badge: Badge }): ReactElement {
+export function EmblemArt({ badge, milestone }: ArtProps): ReactElement {
   const id = useDrawingId();
   const { rim, enamel, plant } = BADGE_COLORS[badge];
   const { body, field } = OUTLINES[badge];
@@ -59,6 +65,7 @@ export function EmblemArt({ badge }: { badge: Badge }): ReactElement {
         <Plant badge={badge} fill={enamel[2]} />
       </G>
       <Plant badge={badge} fill={plant.lit} shade={plant.shaded} />
+      {milestone && <Ribbon badge={badge} milestone={milestone} />}
     </G>
   );
 }

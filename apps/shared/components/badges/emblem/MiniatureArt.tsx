@@ -2,7 +2,9 @@ import type { ReactElement } from 'react';
 import { Defs, G, Path } from 'react-native-svg';
 import { ARTWORK, BADGE_COLORS } from '../../../constants';
 import type { Badge } from '../../../rules';
+import type { ArtProps } from './EmblemArt';
 import { OUTLINES } from './outlines';
+import { MiniatureRibbon } from './Ribbon';
 import { Shading, useDrawingId } from './Shading';
 import { HEART, LEAF, mirrored, Repeated, type Placement } from './shapes';
 
@@ -26,7 +28,19 @@ const MARKS: Record<Badge, { shape: string; at: Placement[] }> = {
 };
 
 /** An earned emblem at the size of a line of text: its silhouette, its colour and one bold mark. */
-export function MiniatureArt({ badge }: { badge: Badge }): ReactElement {
+export function MiniatureArt({ badge, milestone }: ArtProps): ReactElement {
+  if (!milestone) return <Silhouette badge={badge} />;
+  return (
+    <G>
+      <G transform="translate(0 -12) scale(0.8)">
+        <Silhouette badge={badge} />
+      </G>
+      <MiniatureRibbon badge={badge} milestone={milestone} />
+    </G>
+  );
+}
+
+function Silhouette({ badge }: { badge: Badge }): ReactElement {
   const id = useDrawingId();
   const { rim, enamel } = BADGE_COLORS[badge];
   // The Legend's dark enamel would vanish on a dark ground, so its crown is all gold.

@@ -1,4 +1,4 @@
-import { useRef, useState, type ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import type Svg from 'react-native-svg';
@@ -6,13 +6,15 @@ import {
   BadgePicture,
   PICTURE_SIZE,
   type Achievement,
-} from '@item-sharing/shared/components/badges';
+  type PictureProps,
+} from '@item-sharing/shared/components/badges/pictures';
 import { useBadgeWording } from '@item-sharing/shared/hooks';
 import { foldText } from '@item-sharing/shared/rules';
 import { sharePicture } from '../platform/share';
 import { captureSvg } from '../platform/svg-capture';
+import { useCommunity } from './useCommunity';
 
-interface BadgeShare {
+export interface PictureShare {
   start: () => void;
   isBusy: boolean;
   error: string | undefined;
@@ -20,23 +22,21 @@ interface BadgeShare {
   easel: ReactElement | null;
 }
 
-export function useBadgeShare(achievement: Achievement): BadgeShare {
+export function usePictureShare(
+  fileName: string,
+  draw: (frame: PictureProps) => ReactElement,
+): PictureShare {
   const { t } = useTranslation();
-  const { badgeName } = useBadgeWording();
-  const picture = useRef<Svg>(null);
+  const community = useCommunity();
+  const [picture, setPicture] = useState<Svg | null>(null);
   const [stage, setStage] = useState<'idle' | 'drawing' | 'failed'>('idle');
 
   const share = async (): Promise<void> => {
-    if (!picture.current) return;
+    if (!picture) return;
     try {
-      const png = await captureSvg(picture.current, PICTURE_SIZE);
+      const png = await captureSvg(picture, PICTURE_SIZE);
       setStage('idle');
-      await sharePicture(
-        png,
-        t('badges.share.fileName', {
-          badge: foldText(badgeName(achievement.badge)),
-        }),
-      );
+      await sharePicture(png, fileName);
     } catch {
       setStage('failed');
     }
@@ -47,7 +47,7 @@ export function useBadgeShare(achievement: Achievement): BadgeShare {
     isBusy: stage === 'drawing',
     error: stage === 'failed' ? t('badges.share.failed') : undefined,
     easel:
-      stage === 'drawing' ? (
+      stage === 'drawing' && !community.isLoading ? (
         <View
           aria-hidden
           testID="easel"
@@ -55,11 +55,22 @@ export function useBadgeShare(achievement: Achievement): BadgeShare {
           onLayout={() => void share()}
         >
           <View style={PICTURE_SIZE}>
-            <BadgePicture ref={picture} {...achievement} />
+            {draw({ ref: setPicture, community: community.data })}
           </View>
         </View>
       ) : null,
   };
+}
+
+export function useBadgeShare(achievement: Achievement): PictureShare {
+  const { t } = useTranslation();
+  const { badgeName } = useBadgeWording();
+  return usePictureShare(
+    t('badges.share.fileName', {
+      badge: foldText(badgeName(achievement.badge)),
+    }),
+    frame => <BadgePicture {...frame} {...achievement} />,
+  );
 }
 
 const styles = StyleSheet.create({

@@ -1,0 +1,56 @@
+import { memo, useDeferredValue, type ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { StyleSheet } from 'react-native';
+import { FrostedCard } from '@item-sharing/shared/components';
+import { BadgeLadder } from '@item-sharing/shared/components/badges';
+import { SPACE } from '@item-sharing/shared/constants';
+import { impactOfCounts } from '@item-sharing/shared/rules';
+import type { ImpactSummary } from '@item-sharing/shared/schemas';
+import { ScrollingScreen } from '../../components/ScreenFrame';
+import { BadgeCard } from './BadgeCard';
+import { CategoryCard } from './CategoryCard';
+import { FirstGiftCard } from './FirstGiftCard';
+import { MethodCard } from './MethodCard';
+import { MonthsCard } from './MonthsCard';
+import { TogetherCard } from './TogetherCard';
+import { TotalsCard } from './TotalsCard';
+import { YearCard } from './YearCard';
+
+export const Overview = memo(function Overview({
+  summary,
+}: {
+  summary: ImpactSummary;
+}): ReactElement {
+  const { t } = useTranslation();
+  const { givenCount, categories, months, notableGifts, factors } = summary;
+  const impact = impactOfCounts(categories, factors);
+  const hasGiven = givenCount > 0;
+  // The cards below the fold are drawn after the first paint.
+  const showsAll = useDeferredValue(true, false);
+  return (
+    <ScrollingScreen contentContainerStyle={styles.cards}>
+      <BadgeCard givenCount={givenCount} co2Kg={impact.co2Kg} />
+      {hasGiven ? (
+        <TotalsCard title={t('impact.totals.title')} impact={impact} />
+      ) : (
+        <FirstGiftCard factors={factors} />
+      )}
+      {showsAll && (
+        <>
+          {hasGiven && <MonthsCard months={months} />}
+          {hasGiven && <CategoryCard counts={categories} factors={factors} />}
+          <TogetherCard />
+          <YearCard summary={summary} />
+          <FrostedCard title={t('badges.ladder.title')}>
+            <BadgeLadder givenCount={givenCount} gifts={notableGifts} />
+          </FrostedCard>
+          <MethodCard factors={factors} />
+        </>
+      )}
+    </ScrollingScreen>
+  );
+});
+
+const styles = StyleSheet.create({
+  cards: { gap: SPACE.gutter, paddingTop: SPACE.gutter },
+});

@@ -1,0 +1,3 @@
+export * from './BadgePicture';
+export * from './PictureFrame';
+export * from './YearPicture';
