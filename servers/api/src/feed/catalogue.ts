@@ -2,7 +2,7 @@ import pLimit from 'p-limit';
 import { WORLD } from '../cells';
 import { ItemTable } from './item-table';
 import { QuadNode } from './quadtree';
-import { runInSlices, type Task } from './scheduler';
+import { runInSlices, type Task } from './task';
 import type { FeedSource, Listing } from './source';
 import { WordIndex } from './word-index';
 

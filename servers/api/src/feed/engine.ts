@@ -1,5 +1,6 @@
 import type { Cluster, Viewport } from '@item-sharing/shared/schemas';
 import { toItemSummary } from '../views/item-summary.view';
+import { CallerQueues } from '../caller-queues';
 import type { Catalogue } from './catalogue';
 import { WORLD } from '../cells';
 import { ItemFilter } from './filter';
@@ -8,7 +9,7 @@ import { countBySquare } from './map/counts';
 import { Grid } from './map/grid';
 import { topItems } from './page';
 import { QuadNode } from './quadtree';
-import { FairScheduler, type Task } from './scheduler';
+import { runInSlices, type Task } from './task';
 import type { FeedSource } from './source';
 import type { Feed, FeedPage, FeedSearch, Filters } from './types';
 
@@ -17,7 +18,8 @@ const RARE_ONE_IN = 300;
 
 /** Answers the list and the map from memory, and reads only a page's cards from the database. */
 export class FeedEngine implements Feed {
-  private readonly scheduler = new FairScheduler();
+  /** A user's searches run one at a time, so many slow ones take no more from others than one. */
+  private readonly queues = new CallerQueues(1);
 
   constructor(
     private readonly source: FeedSource,
@@ -70,6 +72,6 @@ export class FeedEngine implements Feed {
       matches.forEach(key => leaf.add(key));
       return yield* walk(leaf, filter);
     }
-    return this.scheduler.run(filters.viewerKey, search());
+    return this.queues.run(filters.viewerKey, () => runInSlices(search()));
   }
 }

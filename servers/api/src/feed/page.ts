@@ -2,7 +2,7 @@ import { distanceMetres } from '@item-sharing/shared/rules';
 import TinyQueue from 'tinyqueue';
 import type { ItemFilter } from './filter';
 import type { QuadNode } from './quadtree';
-import type { Task } from './scheduler';
+import type { Task } from './task';
 import type { FeedSearch, Position } from './types';
 
 const inFeedOrder = (a: Position, b: Position): number =>

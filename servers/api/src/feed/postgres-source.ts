@@ -3,7 +3,7 @@ import { createPool } from '../db/postgres/pool';
 import type { ItemSummaryRow } from '../db/item-summary-row';
 import {
   blockedSql,
-  CARD_COLUMNS,
+  CARD_FIELDS,
   LISTING_COLUMNS,
   type CardKey,
   type FeedSource,
@@ -30,10 +30,11 @@ export const POSTGRES_SQL = {
       OR changed_in = ANY (ARRAY(SELECT pg_snapshot_xip($1)))`,
   blocked: blockedSql('$1'),
   cards: `
-    SELECT ${CARD_COLUMNS} FROM unnest($1::bigint[]) WITH ORDINALITY AS listed (key, place),
+    SELECT json_agg(json_build_object(${CARD_FIELDS}) ORDER BY place) AS cards
+    FROM unnest($1::bigint[]) WITH ORDINALITY AS listed (key, place),
       LATERAL (SELECT * FROM items WHERE key = listed.key OFFSET 0) AS items,
       LATERAL (SELECT * FROM users WHERE key = owner_key OFFSET 0) AS users
-    WHERE state = 'available' ORDER BY place`,
+    WHERE state = 'available'`,
 };
 
 export class PostgresSource implements FeedSource {
@@ -71,11 +72,9 @@ export class PostgresSource implements FeedSource {
     return users.map(({ key }) => key);
   }
 
-  cards(keys: CardKey[]): Promise<ItemSummaryRow[]> {
-    return this.rows(
-      'cards',
-      keys.map(({ key }) => key),
-    );
+  async cards(keys: CardKey[]): Promise<ItemSummaryRow[]> {
+    const [page] = await this.rows<{ cards: ItemSummaryRow[] | null }>('cards', keys.map(({ key }) => key));
+    return page?.cards ?? [];
   }
 
   close(): Promise<void> {

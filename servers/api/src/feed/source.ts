@@ -30,9 +30,12 @@ export interface FeedSource {
 export const LISTING_COLUMNS = `key, state, cell, public_lat AS lat, public_lng AS lng,
   created_at, owner_key, category, search_text`;
 
-export const CARD_COLUMNS = `items.id, title, category, 'available' AS state, first_photo_key,
-  public_lat, public_lng, area_label, items.created_at, users.id AS owner_id,
-  display_name AS owner_name, avatar_key AS owner_avatar_key, given_count AS owner_given_count`;
+/** The arguments of a JSON object, as one JSON text reaches JavaScript faster than thirty rows. */
+export const CARD_FIELDS = `
+  'id', items.id, 'title', title, 'category', category, 'state', 'available',
+  'first_photo_key', first_photo_key, 'public_lat', public_lat, 'public_lng', public_lng,
+  'area_label', area_label, 'created_at', items.created_at, 'owner_id', users.id,
+  'owner_name', display_name, 'owner_avatar_key', avatar_key, 'owner_given_count', given_count`;
 
 export const blockedSql = (user: string): string => `
   SELECT blocked_key AS key FROM blocks WHERE blocker_key = ${user}

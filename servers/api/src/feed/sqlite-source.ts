@@ -2,7 +2,7 @@ import Sqlite, { type Statement } from 'better-sqlite3';
 import type { ItemSummaryRow } from '../db/item-summary-row';
 import {
   blockedSql,
-  CARD_COLUMNS,
+  CARD_FIELDS,
   LISTING_COLUMNS,
   type CardKey,
   type FeedSource,
@@ -20,7 +20,7 @@ export const SQLITE_SQL = {
     WHERE revision > ? ORDER BY revision LIMIT 1000`,
   // The list is the outer loop, so its order is kept.
   cards: `
-    SELECT ${CARD_COLUMNS} FROM jsonb_each(?) AS listed
+    SELECT json_group_array(json_object(${CARD_FIELDS})) FROM jsonb_each(?) AS listed
     CROSS JOIN items INDEXED BY feed_cards
       ON cell = listed.value ->> '$.cell' AND items.key = listed.value ->> '$.key'
     CROSS JOIN users ON users.key = owner_key
@@ -30,8 +30,8 @@ export const SQLITE_SQL = {
 export class SqliteSource implements FeedSource {
   private readonly sqlite: Sqlite.Database;
   private readonly changesSince: Statement<[number], Change>;
-  private readonly blocked: Statement<unknown[], unknown>;
-  private readonly cardsAt: Statement<[string], ItemSummaryRow>;
+  private readonly blocked: Statement;
+  private readonly cardsAt: Statement;
   private revision = 0;
 
   constructor(databaseFile: string) {
@@ -39,7 +39,7 @@ export class SqliteSource implements FeedSource {
     this.sqlite = new Sqlite(databaseFile, { readonly: true });
     this.changesSince = this.sqlite.prepare(SQLITE_SQL.changes);
     this.blocked = this.sqlite.prepare(blockedSql(':userKey')).pluck();
-    this.cardsAt = this.sqlite.prepare(SQLITE_SQL.cards);
+    this.cardsAt = this.sqlite.prepare(SQLITE_SQL.cards).pluck();
   }
 
   async load(take: (listing: Listing) => void): Promise<void> {
@@ -61,7 +61,8 @@ export class SqliteSource implements FeedSource {
   }
 
   async cards(keys: CardKey[]): Promise<ItemSummaryRow[]> {
-    return this.cardsAt.all(JSON.stringify(keys));
+    const json = this.cardsAt.get(JSON.stringify(keys)) as string;
+    return JSON.parse(json) as ItemSummaryRow[];
   }
 
   async close(): Promise<void> {

@@ -1,7 +1,7 @@
 import type { SearchTerm } from '@item-sharing/shared/rules';
 import { PbfReader, PbfWriter } from 'pbf';
 import { TypedFastBitSet } from 'typedfastbitset';
-import type { Task } from './scheduler';
+import type { Task } from './task';
 import { withRoomFor } from './typed-arrays';
 
 /** Each word indexed pays for compacting this many postings, so garbage stays a small share. */

@@ -5,7 +5,7 @@ import {
 } from '@item-sharing/shared/rules';
 import fc from 'fast-check';
 import { expect, it } from 'vitest';
-import { runInSlices } from '../../src/feed/scheduler';
+import { runInSlices } from '../../src/feed/task';
 import { WordIndex } from '../../src/feed/word-index';
 
 const keysFor = async (index: WordIndex, typed: string) =>

@@ -2,7 +2,7 @@ import { distanceMetres } from '@item-sharing/shared/rules';
 import type { ItemFilter } from '../filter';
 import { PointStats } from '../point-stats';
 import { LEAF_SIZE, type QuadNode } from '../quadtree';
-import type { Task } from '../scheduler';
+import type { Task } from '../task';
 import type { Grid } from './grid';
 
 /** A larger node is counted through its children, which keeps each step short after a change. */
