@@ -10,6 +10,8 @@ export class CallerQueues {
     Caller,
     { limit: LimitFunction; jobs: number }
   >();
+  /** Every request passes several queues, and making a limiter costs more than running a job in it. */
+  private readonly idle: LimitFunction[] = [];
 
   constructor(
     private readonly concurrency: number,
@@ -21,7 +23,7 @@ export class CallerQueues {
     job: () => Result | PromiseLike<Result>,
   ): Promise<Result> {
     const queue = this.queues.get(caller) ?? {
-      limit: pLimit(this.concurrency),
+      limit: this.idle.pop() ?? pLimit(this.concurrency),
       jobs: 0,
     };
     if (queue.jobs >= this.concurrency + this.maxWaiting)
@@ -31,7 +33,10 @@ export class CallerQueues {
     try {
       return await queue.limit(job);
     } finally {
-      if (--queue.jobs === 0) this.queues.delete(caller);
+      if (--queue.jobs === 0) {
+        this.queues.delete(caller);
+        this.idle.push(queue.limit);
+      }
     }
   }
 }

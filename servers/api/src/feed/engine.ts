@@ -69,7 +69,7 @@ export class FeedEngine implements Feed {
       if (!matches || matches.size() * RARE_ONE_IN > tree.count)
         return yield* walk(tree, filter);
       const leaf = new QuadNode(WORLD, items, Infinity);
-      matches.forEach(key => leaf.add(key));
+      for (const key of matches.array()) if (items.has(key)) leaf.add(key);
       return yield* walk(leaf, filter);
     }
     return this.queues.run(filters.viewerKey, () => runInSlices(search()));

@@ -35,15 +35,20 @@ export class ItemFilter {
     );
   }
 
-  /** The cheapest tests come first. An item that is not available has no category, so it fails. */
+  /** The cheapest tests come first. */
   accepts(key: number): boolean {
-    const { items } = this;
+    const { items, filters } = this;
     return (
       this.matches?.has(key) !== false &&
-      (items.categoryBitOf(key) & this.categoryBits) !== 0 &&
-      items.createdAtOf(key) >= this.filters.postedSince &&
-      !this.blockedOwners.has(items.ownerOf(key))
+      (filters.categories.length === 0 ||
+        (items.categoryBitOf(key) & this.categoryBits) !== 0) &&
+      items.createdAtOf(key) >= filters.postedSince
     );
+  }
+
+  /** Apart from `accepts`, since a page drops most items by rank and never reads their owner. */
+  isBlocked(key: number): boolean {
+    return this.blockedOwners.has(this.items.ownerOf(key));
   }
 
   metresTo(key: number): number {

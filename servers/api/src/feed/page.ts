@@ -48,6 +48,7 @@ export function* topItems(
     const position = { rank, key };
     if (after && inFeedOrder(position, after) <= 0) return;
     if ((byDistance ? rank : filter.metresTo(key)) > reachMetres) return;
+    if (filter.isBlocked(key)) return;
     if (cluster?.holds(filter.items.pointOf(key)) === false) return;
 
     worstFirst.push(position);

@@ -73,7 +73,10 @@ export class PostgresSource implements FeedSource {
   }
 
   async cards(keys: CardKey[]): Promise<ItemSummaryRow[]> {
-    const [page] = await this.rows<{ cards: ItemSummaryRow[] | null }>('cards', keys.map(({ key }) => key));
+    const [page] = await this.rows<{ cards: ItemSummaryRow[] | null }>(
+      'cards',
+      keys.map(({ key }) => key),
+    );
     return page?.cards ?? [];
   }
 

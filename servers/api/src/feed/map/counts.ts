@@ -55,6 +55,7 @@ export function* countBySquare(
       if (child) open.push({ node: child, blockedCells });
     for (const key of node.keys) {
       if (!filter.accepts(key)) continue;
+      if (blockedCells.length > 0 && filter.isBlocked(key)) continue;
       if (!isInReach && filter.metresTo(key) > filters.reachMetres) continue;
       const point = items.pointOf(key);
       statsAt(grid.indexAt(point))?.add(point);
