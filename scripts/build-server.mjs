@@ -1,6 +1,6 @@
 // Bundles the server and the shared rules into servers/api/dist, for the package. What they import
 // from npm stays outside, and must be among the root's dependencies.
-import { readdirSync, readFileSync, rmSync } from 'node:fs';
+import { cpSync, readdirSync, readFileSync, rmSync } from 'node:fs';
 import { basename, join } from 'node:path';
 import { build } from 'esbuild';
 import { ROOT } from './lib/run.mjs';
@@ -43,3 +43,7 @@ if (undeclared) {
   );
   process.exit(1);
 }
+
+// Worker threads are started by file name.
+for (const worker of sourcesNamed(/\.cjs$/))
+  cpSync(worker, join(OUT_DIR, basename(worker)));

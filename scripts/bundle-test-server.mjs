@@ -14,7 +14,13 @@ const BUNDLE = join(
 );
 
 /** These hold native code, or look for their own files at run time. */
-const EXTERNAL = ['@fastify/swagger-ui', 'bcrypt', 'better-sqlite3', 'sharp'];
+const EXTERNAL = [
+  '@fastify/swagger-ui',
+  'bcrypt',
+  'better-sqlite3',
+  'piscina',
+  'sharp',
+];
 
 /**
  * Each source keeps its own path, so the server finds its files and caches as in a checkout.

@@ -1,5 +1,6 @@
 import Sqlite, { type Statement } from 'better-sqlite3';
 import type { ItemSummaryRow } from '../db/item-summary-row';
+import { OffloadedStatement } from './offloaded-statement';
 import {
   blockedSql,
   CARD_FIELDS,
@@ -31,7 +32,7 @@ export class SqliteSource implements FeedSource {
   private readonly sqlite: Sqlite.Database;
   private readonly changesSince: Statement<[number], Change>;
   private readonly blocked: Statement;
-  private readonly cardsAt: Statement;
+  private readonly cardsAt: OffloadedStatement;
   private revision = 0;
 
   constructor(databaseFile: string) {
@@ -39,7 +40,7 @@ export class SqliteSource implements FeedSource {
     this.sqlite = new Sqlite(databaseFile, { readonly: true });
     this.changesSince = this.sqlite.prepare(SQLITE_SQL.changes);
     this.blocked = this.sqlite.prepare(blockedSql(':userKey')).pluck();
-    this.cardsAt = this.sqlite.prepare(SQLITE_SQL.cards).pluck();
+    this.cardsAt = new OffloadedStatement(this.sqlite, SQLITE_SQL.cards);
   }
 
   async load(take: (listing: Listing) => void): Promise<void> {
@@ -61,11 +62,12 @@ export class SqliteSource implements FeedSource {
   }
 
   async cards(keys: CardKey[]): Promise<ItemSummaryRow[]> {
-    const json = this.cardsAt.get(JSON.stringify(keys)) as string;
+    const json = await this.cardsAt.get(JSON.stringify(keys));
     return JSON.parse(json) as ItemSummaryRow[];
   }
 
   async close(): Promise<void> {
+    await this.cardsAt.close();
     this.sqlite.close();
   }
 

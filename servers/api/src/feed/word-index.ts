@@ -83,10 +83,8 @@ export class WordIndex {
         undefined,
         new Uint32Array((this.greatestKey >> 5) + 1),
       );
-      const addKey = (document: number): void =>
-        keys.add(this.keyOfDocument[document] as number);
       for (const word of this.wordsWith(term)) {
-        forEachIn(this.postings.get(word) ?? 0, addKey);
+        this.addKeys(this.postings.get(word) ?? 0, keys);
         yield;
       }
       keys.remove(0);
@@ -94,6 +92,16 @@ export class WordIndex {
       if (matches.isEmpty()) break;
     }
     return matches;
+  }
+
+  /** Does not use `forEachIn`, as a call for each posting would double the time. */
+  private addKeys(postings: Postings, keys: TypedFastBitSet): void {
+    const { keyOfDocument } = this;
+    if (typeof postings === 'number')
+      return keys.add(keyOfDocument[postings] as number);
+    const reader = new PbfReader(postings.buf);
+    for (let document = 0; reader.pos < postings.pos;)
+      keys.add(keyOfDocument[(document += reader.readVarint())] as number);
   }
 
   private *wordsWith(fragments: SearchTerm): Iterable<string> {
