@@ -89,6 +89,9 @@ interface Items {
   exact_lng: number | null;
   /** Whom the item is reserved for or, once it has `given_at`, was given to. */
   recipient_key: number | null;
+  /** Where the owner asked the recipient to come. Null unless the item is reserved. */
+  meeting_lat: number | null;
+  meeting_lng: number | null;
   given_at: number | null;
   /** 1 for the owner's first gift, 2 for the second: their order, whatever the clock did. */
   gift_number: number | null;

@@ -9,6 +9,7 @@ import { recordSanctions } from './008_record_sanctions';
 import { dropHomeIndex } from './009_drop_home_index';
 import { addChatEvents } from './010_add_chat_events';
 import { trackGivers } from './011_track_givers';
+import { addMeetingPoints } from './012_add_meeting_points';
 import type { Migration } from './migration';
 
 /** Oldest first. A database's format version is how many of these it has run, so only ever append. */
@@ -24,4 +25,5 @@ export const MIGRATIONS: readonly Migration[] = [
   dropHomeIndex,
   addChatEvents,
   trackGivers,
+  addMeetingPoints,
 ];

@@ -180,7 +180,7 @@ export class ItemStateRepository {
     );
   }
 
-  /** Every change of an item's state passes through here. */
+  /** Every change of an item's state passes through here, so no meeting point outlives its reservation. */
   private async change(
     changes: ItemUpdate,
     conditions: Condition[],
@@ -193,7 +193,12 @@ export class ItemStateRepository {
       .execute();
     const changed = await this.db
       .updateTable('items')
-      .set({ ...changes, updated_at: Date.now() })
+      .set({
+        ...changes,
+        meeting_lat: null,
+        meeting_lng: null,
+        updated_at: Date.now(),
+      })
       .where(item.and(conditions))
       .returning(['key', 'id', 'owner_key', 'state', 'recipient_key'])
       .execute();
