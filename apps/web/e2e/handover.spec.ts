@@ -79,7 +79,7 @@ test('each step is heard once, whether its answer is lost, repeated or late', as
     /^Available again/,
     /^Reserved for you/,
   ]);
-  await tom.goBack();
+  await button(tom, 'Back').click();
   await openTab(tom, 'Chats');
   await expect(button(tom, /^Marie/)).toBeVisible();
   await expect(tom.getByLabel(/unread/)).toHaveCount(0);
