@@ -26,6 +26,9 @@ const ACCOUNT = {
   homeLat: null,
   homeLng: null,
   homeLabel: null,
+  homeAccuracyMetres: null,
+  keptPlaces: [],
+  distanceUnit: 'km',
   radiusKm: 10,
 };
 

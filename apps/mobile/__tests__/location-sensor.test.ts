@@ -16,8 +16,9 @@ const answering = (status: string) =>
   IS_ANDROID ? { [FINE]: status, [COARSE]: status } : { [WHEN_IN_USE]: status };
 const position = (latitude: number, accuracy = 10) => ({
   coords: { latitude, longitude: 0, accuracy },
+  timestamp: Date.now(),
 });
-const settle = () => new Promise(resolve => setTimeout(resolve));
+const settle = () => jest.advanceTimersByTimeAsync(0);
 
 async function startWatch(permissions = answering('granted')) {
   jest.mocked(checkMultiple).mockResolvedValue(permissions);
@@ -43,7 +44,9 @@ async function startWatch(permissions = answering('granted')) {
   };
 }
 
+jest.useFakeTimers();
 beforeEach(() => jest.clearAllMocks());
+afterEach(() => jest.clearAllTimers());
 
 it.each([
   ['granted', null],
@@ -119,7 +122,71 @@ it('opens the app’s settings for a blocked permission', async () => {
   expect(openSettings).toHaveBeenCalledWith('application');
 });
 
+if (!IS_ANDROID) {
+  /**
+   * As RNCGeolocation.mm does: each position goes to the watch, then answers the pending request and ends
+   * its time-out, however old it is. The system holds back one that is within the distance filter of the last.
+   */
+  async function startOnIos() {
+    const watch = await startWatch();
+    let isPending = true;
+    let lastLatitude: number | undefined;
+    const timeout = setTimeout(
+      () => watch.firstFixError({ code: 3 }),
+      watch.firstFixOptions.timeout,
+    );
+    const deliver = (latitude: number, ageMs: number, accuracy = 10) => {
+      if (latitude === lastLatitude && watch.watchOptions.distanceFilter > 0)
+        return;
+      lastLatitude = latitude;
+      const event = {
+        ...position(latitude, accuracy),
+        timestamp: Date.now() - ageMs,
+      };
+      watch.laterFix(event);
+      if (isPending) watch.firstFix(event);
+      isPending = false;
+      clearTimeout(timeout);
+    };
+    return { ...watch, deliver };
+  }
+  const HOUR_MS = 3_600_000;
+
+  it.each([
+    ['elsewhere', 2],
+    ['at the same spot', 1],
+  ])(
+    'passes over an old position, and takes the new one %s',
+    async (_, latitude) => {
+      const { deliver, onFix, onProblem } = await startOnIos();
+      deliver(1, HOUR_MS);
+      expect(onFix).not.toHaveBeenCalled();
+      deliver(latitude, 500);
+      jest.advanceTimersByTime(60_000);
+      expect(onFix.mock.calls).toEqual([
+        [{ lat: latitude, lng: 0, accuracy: 10 }],
+      ]);
+      expect(onProblem).not.toHaveBeenCalled();
+    },
+  );
+
+  it('still times out when only old or invalid positions come', async () => {
+    const { deliver, onFix, onProblem } = await startOnIos();
+    deliver(1, HOUR_MS);
+    deliver(2, 0, -1);
+    jest.advanceTimersByTime(15_000);
+    expect(onFix).not.toHaveBeenCalled();
+    expect(onProblem.mock.calls).toEqual([['timedOut']]);
+  });
+}
+
 if (IS_ANDROID) {
+  it('takes a fix whatever the phone’s clock says', async () => {
+    const watch = await startWatch();
+    watch.laterFix({ ...position(1), timestamp: 0 });
+    expect(watch.onFix).toHaveBeenCalledTimes(1);
+  });
+
   it('accepts the approximate permission alone, and then leaves GPS out', async () => {
     const approximate = { [FINE]: 'denied', [COARSE]: 'granted' };
     jest.mocked(requestMultiple).mockResolvedValue(approximate);

@@ -2,13 +2,16 @@ import {
   createContext,
   useCallback,
   useEffect,
+  useLayoutEffect,
+  useMemo,
+  useRef,
   useState,
   useSyncExternalStore,
   type ReactElement,
   type ReactNode,
 } from 'react';
 import { AppState } from 'react-native';
-import type { Origin } from '../rules';
+import type { GeoPoint, Origin } from '../rules';
 import {
   LocationTracker,
   originOf,
@@ -88,9 +91,20 @@ export function useOrigin(): Origin | null {
 /** Reads the origin when called, without following it. */
 export function useOriginReader(): () => Origin | null {
   const tracker = useLocationTracker();
-  const { homeLat, homeLng, homeLabel } = useAccount();
-  return useCallback(
-    () => originOf(tracker.state, { homeLat, homeLng, homeLabel }),
-    [tracker, homeLat, homeLng, homeLabel],
+  const account = useAccount();
+  const latest = useRef(account);
+  useLayoutEffect(() => {
+    latest.current = account;
+  });
+  return useCallback(() => originOf(tracker.state, latest.current), [tracker]);
+}
+
+/** The origin's point, as one object until it moves. */
+export function useOriginPoint(): GeoPoint | null {
+  const lat = useOriginFact(origin => origin && origin.lat);
+  const lng = useOriginFact(origin => origin && origin.lng);
+  return useMemo(
+    () => (lat === null || lng === null ? null : { lat, lng }),
+    [lat, lng],
   );
 }

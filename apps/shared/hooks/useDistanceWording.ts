@@ -1,13 +1,18 @@
 import { useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useLanguage } from '../contexts';
+import { useAccount, useLanguage } from '../contexts';
 import {
   distanceWording,
   type DistanceWording,
 } from '../locales/distance-wording';
 
+/** Every distance on a screen is written by this, in the user's language and unit. */
 export function useDistanceWording(): DistanceWording {
   const { t } = useTranslation();
   const language = useLanguage();
-  return useMemo(() => distanceWording(t, language), [t, language]);
+  const { distanceUnit } = useAccount();
+  return useMemo(
+    () => distanceWording(t, language, distanceUnit),
+    [t, language, distanceUnit],
+  );
 }

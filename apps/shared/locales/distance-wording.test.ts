@@ -1,10 +1,10 @@
 import { expect, it } from 'vitest';
-import type { Language } from '../rules';
+import type { DistanceUnit, Language } from '../rules';
 import { createTranslator } from '.';
 import { distanceWording } from './distance-wording';
 
-const wordingIn = (language: Language) =>
-  distanceWording(createTranslator(language).t, language);
+const wordingIn = (language: Language, unit: DistanceUnit = 'km') =>
+  distanceWording(createTranslator(language).t, language, unit);
 const readable = (text: string) => text.replace(/[\u00a0\u202f]/g, ' ');
 
 it.each([
@@ -33,18 +33,52 @@ it('says that a rough distance is rough', () => {
     text: '≈\u00a01,3\u00a0km',
     spoken: 'environ 1,3 kilomètre',
   });
+  expect(readable(wordingIn('en').distance(10, true).text)).toBe('≈ 0.1 km');
+});
+
+it.each([
+  [4, '0 m', '10 ft'],
+  [243, '240 m', '800 ft'],
+  [500, '500 m', '0.3 mi'],
+  [996, '1 km', '0.6 mi'],
+  [2_000, '2 km', '1.2 mi'],
+  [8_046.72, '8 km', '5 mi'],
+  [50_000, '50 km', '31 mi'],
+])('writes a length of %d m as %s or %s', (metres, ...texts) => {
+  expect(
+    (['km', 'mi'] as const).map(unit =>
+      readable(wordingIn('en', unit).length(metres).text),
+    ),
+  ).toEqual(texts);
+});
+
+it('speaks miles and feet, and gives a range in them', () => {
+  const wording = wordingIn('en', 'mi');
+  expect(wording.distance(1_609).spoken).toBe('1 mile');
+  expect(wordingIn('es', 'mi').length(30).spoken).toBe('100 pies');
+  expect(readable(wording.range({ least: 830, most: 1_830 }).text)).toBe(
+    'Between 0.5 and 1.2 mi away',
+  );
+});
+
+it('writes a time in hours past the first one', () => {
+  expect(
+    [5, 60, 65, 120].map(minutes =>
+      readable(wordingIn('fr').duration(minutes).text),
+    ),
+  ).toEqual(['≈ 5 min', '≈ 60 min', '≈ 1 h 05', '≈ 2 h']);
 });
 
 it.each([
   [
-    800,
-    1_800,
+    830,
+    1_730,
     'Between 0.8 and 1.8 km away',
     'Between 0.8 and 1.8 kilometres away',
   ],
   [
-    9_300,
-    11_000,
+    9_340,
+    10_340,
     'Between 9.3 and 11 km away',
     'Between 9.3 and 11 kilometres away',
   ],

@@ -1,12 +1,15 @@
 import type { TFunction } from 'i18next';
 import {
-  FINEST_METRES,
+  FINEST_FIGURE,
   formatDistance,
-  formatKilometres,
+  formatFigure,
   formatNumber,
-  formatRoughDistance,
-  shownMetres,
+  preciseLength,
+  shownLength,
+  unbroken,
+  type DistanceUnit,
   type Language,
+  type Length,
   type Origin,
   type Trip,
 } from '../rules';
@@ -17,9 +20,17 @@ export interface Phrase {
   spoken: string;
 }
 
+/** Every method takes metres, and writes them in the user's unit. */
 export interface DistanceWording {
+  unit: DistanceUnit;
+  /** To an item: "< 0.1 km", "2.0 km", or "≈ 1.3 km" from a rough origin. */
   distance: (metres: number, isRough?: boolean) => Phrase;
+  /** A limit, a scale, or the way to an exact point: "240 m", "2 km", "790 ft", "1.2 mi". */
+  length: (metres: number) => Phrase;
+  /** Rounded outwards, so that it still holds the true distance. */
   range: (range: Trip['range']) => Phrase;
+  /** An estimate: "≈ 20 min" or "≈ 1 h 15". */
+  duration: (minutes: number) => Phrase;
   /** "From your position" or "From Lyon". */
   origin: (origin: Pick<Origin, 'source' | 'name'>) => string;
 }
@@ -27,42 +38,62 @@ export interface DistanceWording {
 export function distanceWording(
   t: TFunction,
   language: Language,
+  unit: DistanceUnit,
 ): DistanceWording {
   // A voice says "1 kilometre" where the eye reads "1.0 km".
-  const spokenFigure = (metres: number): string =>
-    formatNumber(metres / 1000, language, metres % 1000 === 0 ? 0 : 1);
-  const spokenLength = (metres: number): string =>
-    t('distance.kilometres', {
-      count: metres / 1000,
-      figure: spokenFigure(metres),
+  const plainFigure = ({ figure }: Length): string =>
+    formatNumber(figure, language, Number.isInteger(figure) ? 0 : 1);
+  const inFull = (length: Length): string =>
+    t(`distance.units.${length.unit}`, {
+      count: length.figure,
+      figure: plainFigure(length),
     });
 
   return {
+    unit,
     distance: (metres, isRough) => {
-      const shown = shownMetres(metres);
-      const distance = spokenLength(Math.max(shown, FINEST_METRES));
+      const { figure } = shownLength(metres, unit);
+      const length = { figure: Math.max(figure, FINEST_FIGURE), unit };
+      const distance = inFull(length);
       if (isRough) {
         return {
-          text: formatRoughDistance(metres, language),
+          text: unbroken('≈', formatFigure(length, language), unit),
           spoken: t('distance.about', { distance }),
         };
       }
       return {
-        text: formatDistance(metres, language),
-        spoken: shown === 0 ? t('distance.lessThan', { distance }) : distance,
+        text: formatDistance(metres, language, unit),
+        spoken: figure === 0 ? t('distance.lessThan', { distance }) : distance,
       };
     },
-    range: ({ least, most }) => {
-      const key = least === 0 ? 'distance.within' : 'distance.between';
+    length: metres => {
+      const length = preciseLength(metres, unit);
+      return {
+        text: unbroken(plainFigure(length), length.unit),
+        spoken: inFull(length),
+      };
+    },
+    range: range => {
+      const least = shownLength(range.least, unit, Math.floor);
+      const most = shownLength(range.most, unit, Math.ceil);
+      const key = least.figure === 0 ? 'distance.within' : 'distance.between';
       return {
         text: t(key, {
-          least: formatKilometres(least, language),
-          most: formatDistance(most, language),
+          least: formatFigure(least, language),
+          most: unbroken(formatFigure(most, language), unit),
         }),
-        spoken: t(key, {
-          least: spokenFigure(least),
-          most: spokenLength(most),
-        }),
+        spoken: t(key, { least: plainFigure(least), most: inFull(most) }),
+      };
+    },
+    duration: minutes => {
+      const [hours, rest] = [Math.floor(minutes / 60), minutes % 60];
+      const parts =
+        minutes <= 60
+          ? [`${minutes}`, 'min']
+          : [`${hours}`, 'h', ...(rest ? [`${rest}`.padStart(2, '0')] : [])];
+      return {
+        text: unbroken('≈', ...parts),
+        spoken: t('distance.minutesSpoken', { minutes }),
       };
     },
     origin: ({ source, name }) =>

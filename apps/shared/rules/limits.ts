@@ -11,6 +11,7 @@ export const LIMITS = {
   postsPerDay: 500,
   uploadsPerDay: 2000,
   radiusKm: { min: 1, max: 50, default: 10 },
+  keptPlaces: 5,
   pageSize: { default: 30, max: 100 },
 } as const;
 
@@ -18,6 +19,7 @@ export const LIMITS = {
 export const TEXT_LIMITS = {
   displayName: { min: 2, max: 30 },
   homeLabel: { min: 0, max: 120 },
+  placeName: { min: 1, max: 30 },
   title: { min: 3, max: 60 },
   description: { min: 0, max: 1000 },
   availability: { min: 0, max: 200 },

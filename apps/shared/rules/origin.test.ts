@@ -5,7 +5,8 @@ import { distanceMetres, pointAt } from './geo';
 import {
   hasMovedOn,
   isRough,
-  listFollows,
+  originChange,
+  pinAccuracy,
   steadyFix,
   type Origin,
 } from './origin';
@@ -25,6 +26,12 @@ it('calls a fix rough when it is worse than 500 m', () => {
   expect([500, 501].map(accuracy => isRough(fixAt(0, accuracy)))).toEqual([
     false,
     true,
+  ]);
+});
+
+it('trusts a pin as far as the map was zoomed in', () => {
+  expect([10, 14, 17].map(zoom => pinAccuracy(PARIS, zoom))).toEqual([
+    1206, 76, 10,
   ]);
 });
 
@@ -84,28 +91,29 @@ describe('a list made at one origin', () => {
   });
 
   it.each([
-    ['device', 'device', 1_900, 'never'],
-    ['device', 'lastFix', 150, 'never'],
-    ['place', 'place', 0, 'never'],
-    ['device', 'device', 2_100, 'unlessReading'],
-    ['home', 'device', 40, 'unlessReading'],
-    ['lastFix', 'device', 0, 'unlessReading'],
-    ['lastFix', 'home', 300, 'unlessReading'],
-    ['device', 'device', 10_100, 'always'],
-    ['device', 'place', 50, 'always'],
-    ['place', 'device', 50, 'always'],
+    ['device', 'device', 1_900, 'step'],
+    ['device', 'lastFix', 150, 'step'],
+    ['place', 'place', 0, 'none'],
+    ['device', 'device', 2_100, 'jump'],
+    ['home', 'device', 40, 'jump'],
+    ['lastFix', 'device', 0, 'jump'],
+    ['lastFix', 'home', 300, 'jump'],
+    ['device', 'device', 10_100, 'elsewhere'],
+    ['device', 'place', 50, 'elsewhere'],
+    ['device', 'chosenHome', 50, 'elsewhere'],
+    ['place', 'device', 50, 'elsewhere'],
   ] as const)(
-    'from %s to %s, %d m away, follows %s',
+    'from %s to %s, %d m away, is changed by: %s',
     (listed, now, metres, follows) => {
-      expect(listFollows(originAt(listed, 0), originAt(now, metres))).toBe(
+      expect(originChange(originAt(listed, 0), originAt(now, metres))).toBe(
         follows,
       );
     },
   );
 
   it('follows when an origin is first found, or lost', () => {
-    expect(listFollows(null, originAt('device', 0))).toBe('always');
-    expect(listFollows(originAt('device', 0), null)).toBe('always');
-    expect(listFollows(null, null)).toBe('never');
+    expect(originChange(null, originAt('device', 0))).toBe('elsewhere');
+    expect(originChange(originAt('device', 0), null)).toBe('elsewhere');
+    expect(originChange(null, null)).toBe('none');
   });
 });

@@ -1,4 +1,9 @@
-import { distanceMetres, type GeoPoint } from './geo';
+import {
+  distanceMetres,
+  EARTH_RADIUS_METRES,
+  toRadians,
+  type GeoPoint,
+} from './geo';
 import { AREA_METRES, NEARBY_METRES } from './sections';
 
 /** A position, known to within `accuracy` metres. */
@@ -8,16 +13,27 @@ export interface Fix extends GeoPoint {
 
 /** Where the viewer's distances are measured from. */
 export interface Origin extends Fix {
-  source: 'place' | 'device' | 'lastFix' | 'home';
+  source: 'place' | 'chosenHome' | 'device' | 'lastFix' | 'home';
   name: string | null;
 }
 
+/** Taken for a saved point whose accuracy is not known. It may be a town's centre. */
+export const ASSUMED_ACCURACY_METRES = 2_000;
+
+const CHOSEN_SOURCES: Origin['source'][] = ['place', 'chosenHome'];
 const ROUGH_ABOVE_METRES = 500;
 const NOISE_METRES = { min: 25, max: 100 };
+const FINGER_PIXELS = 12;
 const REFRESH_OFFER_METRES = 200;
 
-export function isRough({ accuracy }: Fix): boolean {
+export function isRough({ accuracy }: Pick<Fix, 'accuracy'>): boolean {
   return accuracy > ROUGH_ABOVE_METRES;
+}
+
+/** How well a finger places a pin on a map whose world is 256 × 2^zoom pixels wide. */
+export function pinAccuracy({ lat }: GeoPoint, zoom: number): number {
+  const parallel = 2 * Math.PI * EARTH_RADIUS_METRES * Math.cos(toRadians(lat));
+  return Math.ceil((FINGER_PIXELS * parallel) / (256 * 2 ** zoom));
 }
 
 /**
@@ -46,20 +62,23 @@ export function hasMovedOn(listed: Origin | null, now: Origin | null): boolean {
 }
 
 /**
- * When a list made at one origin follows the viewer to another without being asked:
- * - `always` after a choice of place or a journey, which leave nothing of it worth reading;
- * - `unlessReading` when a fix replaces a saved point, or Nearby has been left behind;
- * - `never` on a walk.
+ * How far the origin has changed since a list or a map was made:
+ * - `step`: a walk, or a fix that has sharpened;
+ * - `jump`: a fix has replaced a saved point, or Nearby has been left behind;
+ * - `elsewhere`: a choice of place or a journey, which leave nothing worth reading.
  */
-export function listFollows(
-  listed: Origin | null,
+export function originChange(
+  before: Origin | null,
   now: Origin | null,
-): 'always' | 'unlessReading' | 'never' {
-  if (!listed || !now) return listed === now ? 'never' : 'always';
-  const moved = distanceMetres(listed, now);
-  const wasChosen = moved > 0 && [listed.source, now.source].includes('place');
-  if (wasChosen || moved > AREA_METRES) return 'always';
+): 'none' | 'step' | 'jump' | 'elsewhere' {
+  if (!before || !now) return before === now ? 'none' : 'elsewhere';
+  const moved = distanceMetres(before, now);
+  const wasChosen =
+    moved > 0 &&
+    [before, now].some(({ source }) => CHOSEN_SOURCES.includes(source));
+  if (wasChosen || moved > AREA_METRES) return 'elsewhere';
   const isSwitch =
-    listed.source !== now.source && ['device', 'home'].includes(now.source);
-  return isSwitch || moved > NEARBY_METRES ? 'unlessReading' : 'never';
+    before.source !== now.source && ['device', 'home'].includes(now.source);
+  if (isSwitch || moved > NEARBY_METRES) return 'jump';
+  return moved > 0 ? 'step' : 'none';
 }

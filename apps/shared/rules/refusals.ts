@@ -24,6 +24,7 @@ export const REFUSAL_STATUS = {
   account_unknown: 404,
   item_state_conflict: 409,
   item_limit_reached: 409,
+  place_limit_reached: 409,
   recipient_unknown: 409,
   report_decided: 409,
   owner_limit_reached: 409,

@@ -19,14 +19,19 @@ const POSTED_WITHIN_MS: Record<PostedWithin, number> = {
   '7d': 7 * DAY_MS,
 };
 
-/** The greatest unrounded distance that a section holds, limit included. */
-export function sectionReachMetres(section: Section, radiusKm: number): number {
-  return {
+/** The greatest unrounded distance that a section holds, limit included. `withinKm` is a further limit on any. */
+export function sectionReachMetres(
+  section: Section,
+  radiusKm: number,
+  withinKm = Infinity,
+): number {
+  const reach = {
     nearby: NEARBY_METRES,
     recent: radiusKm * 1000,
     area: AREA_METRES,
     all: Infinity,
   }[section];
+  return Math.min(reach, withinKm * 1000);
 }
 
 /** The greatest age that a section holds under the "posted within" filter. */

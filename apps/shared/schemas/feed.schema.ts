@@ -52,6 +52,17 @@ export const FeedQuery = Type.Object({
 });
 export type FeedQuery = Static<typeof FeedQuery>;
 
+export const FavouritesQuery = Type.Object({
+  ...PageQuery.properties,
+  sort: Type.Optional({
+    ...oneOf(FEED_SORTS),
+    description: '`distance` needs the same `lat` and `lng` on every page',
+  }),
+  lat: Type.Optional(Latitude),
+  lng: Type.Optional(Longitude),
+});
+export type FavouritesQuery = Static<typeof FavouritesQuery>;
+
 export const PlaceQuery = Type.Object({
   q: Type.String(),
   lat: Type.Optional(Latitude),

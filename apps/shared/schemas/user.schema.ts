@@ -1,5 +1,10 @@
 import { Type, type Static } from '@sinclair/typebox';
-import { LANGUAGES, REPORT_REASONS, THEME_CHOICES } from '../rules';
+import {
+  DISTANCE_UNITS,
+  LANGUAGES,
+  REPORT_REASONS,
+  THEME_CHOICES,
+} from '../rules';
 import {
   Id,
   Latitude,
@@ -22,15 +27,40 @@ export const Person = Type.Object({
 });
 export type Person = Static<typeof Person>;
 
+const AccuracyMetres = Type.Number({
+  minimum: 0,
+  maximum: 20_100_000,
+  description: 'How far from the point the true spot may be',
+});
+
+export const PlaceToKeep = Type.Object({
+  name: Type.String({ description: 'Such as "Work"' }),
+  label: Type.String({ description: 'Where it is, in words. May be empty' }),
+  lat: Latitude,
+  lng: Longitude,
+  accuracyMetres: AccuracyMetres,
+});
+export type PlaceToKeep = Static<typeof PlaceToKeep>;
+
+/** A place to measure distances from. */
+export const KeptPlace = Type.Object({ id: Id, ...PlaceToKeep.properties });
+export type KeptPlace = Static<typeof KeptPlace>;
+
 const Preferences = Type.Object({
   displayName: Type.String({
     description: 'Empty until the profile is set up',
   }),
   language: oneOf(LANGUAGES),
   theme: oneOf(THEME_CHOICES),
+  distanceUnit: oneOf(DISTANCE_UNITS),
   homeLat: orNull(Latitude),
   homeLng: orNull(Longitude),
   homeLabel: orNull(Type.String()),
+  homeAccuracyMetres: orNull({
+    ...AccuracyMetres,
+    description:
+      'Null if not known, as when the home was moved without one. The app then treats the home as approximate',
+  }),
   radiusKm: RadiusKm,
   notifyMessages: Type.Boolean(),
   notifyReserved: Type.Boolean(),
@@ -50,6 +80,7 @@ export const Account = Type.Object({
   role: oneOf(['user', 'moderator']),
   status: oneOf(['active', 'suspended']),
   suspensionReason: orNull(oneOf(REPORT_REASONS)),
+  keptPlaces: Type.Array(KeptPlace, { description: 'Oldest first' }),
   collectedCount: Type.Integer(),
   createdAt: Timestamp,
 });

@@ -1,6 +1,7 @@
 import {
   distanceMetres,
   publicPointOf,
+  sectionReachMetres,
   smallestRadiusHolding,
   type Category,
   type FeedSort,
@@ -20,6 +21,8 @@ export interface FeedFilters {
   q: string;
   /** Only Recent has one. */
   radiusKm?: number;
+  /** The radius again, when it is to limit every section. */
+  withinKm?: number;
 }
 
 export interface FeedPosition {
@@ -40,6 +43,15 @@ export interface FeedPage extends Page<ItemSummary> {
   lead: FeedLead | null;
 }
 
+/** The greatest distance that the filters allow, in metres. */
+export function reachOf({
+  section,
+  radiusKm = Infinity,
+  withinKm,
+}: FeedFilters): number {
+  return sectionReachMetres(section, radiusKm, withinKm);
+}
+
 export function queryOf(
   filters: Omit<FeedFilters, 'sort'>,
   origin: GeoPoint | null,
@@ -48,6 +60,7 @@ export function queryOf(
     ...filters,
     categories: filters.categories.join(',') || undefined,
     q: filters.q || undefined,
+    withinKm: origin ? filters.withinKm : undefined,
     lat: origin?.lat,
     lng: origin?.lng,
   };
@@ -64,6 +77,7 @@ async function findLead(
     const anywhere = {
       ...query,
       postedWithin,
+      withinKm: undefined,
       section: 'all',
       sort: 'distance',
       limit: 1,
@@ -90,7 +104,7 @@ export async function fetchFeedPage(
   const query = queryOf(filters, origin);
   const page = await session.page<ItemSummary>('/items', { ...query, cursor });
   const isDeadEnd =
-    !cursor && page.data.length === 0 && filters.section !== 'all';
+    !cursor && page.data.length === 0 && reachOf(filters) < Infinity;
   return {
     ...page,
     origin,

@@ -11,6 +11,7 @@ export * from './item-form.service';
 export * from './item.service';
 export * from './live.service';
 export * from './location.service';
+export * from './origin.service';
 export * from './message-cache.service';
 export * from './outbox.service';
 export * from './paging.service';

@@ -1,4 +1,4 @@
-import type { ItemState } from '../rules';
+import type { GeoPoint, ItemState } from '../rules';
 import type { Item, ItemChanges, ListedItem, NewItem, Page } from '../schemas';
 import { nullIfGone } from './call-failure';
 import type { Session } from './session.service';
@@ -79,9 +79,18 @@ export function fetchCollectedItems(
   return session.page('/me/collected', { cursor });
 }
 
-export function fetchFavouriteItems(
+/** Nearest first from a point, else the last added first. */
+export async function fetchFavouriteItems(
   session: Session,
-  cursor?: string,
+  from: GeoPoint | null,
+  position?: string,
 ): Promise<Page<ListedItem>> {
-  return session.page('/favourites', { cursor });
+  if (!from) return session.page('/favourites', { cursor: position });
+  // Later pages are measured from the first one's point, wherever the viewer has gone since.
+  const query = position ? (JSON.parse(position) as GeoPoint) : from;
+  const { data, nextCursor: cursor } = await session.page<ListedItem>(
+    '/favourites',
+    { ...query, sort: 'distance' },
+  );
+  return { data, nextCursor: cursor && JSON.stringify({ ...query, cursor }) };
 }

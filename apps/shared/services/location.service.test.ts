@@ -3,11 +3,10 @@ import { describe, expect, it, vi } from 'vitest';
 import type { Fix } from '../rules';
 import {
   LocationTracker,
-  originOf,
-  type Home,
   type LocationProblem,
   type LocationSensor,
 } from './location.service';
+import { foundPlaceOf, originOf, type AccountPlaces } from './origin.service';
 
 const PARIS = { lat: 48.8566, lng: 2.3522, accuracy: 10 };
 const LYON = { lat: 45.764, lng: 4.8357, accuracy: 10 };
@@ -18,7 +17,18 @@ const MADRID = {
   lat: 40.4,
   lng: -3.7,
 };
-const HOME = { homeLat: 0, homeLng: 0, homeLabel: 'Null Island' };
+const HOME = {
+  homeLat: 0,
+  homeLng: 0,
+  homeLabel: 'Null Island',
+  homeAccuracyMetres: 15,
+  keptPlaces: [],
+};
+const found = (changes = {}) =>
+  ({
+    kind: 'found',
+    place: foundPlaceOf({ ...MADRID, accuracyMetres: 4_000, ...changes }),
+  }) as const;
 
 async function startApp(
   permission: LocationProblem | null,
@@ -52,7 +62,7 @@ async function startApp(
     report: (fix: Fix) => watches.forEach(watch => watch.onFix(fix)),
     fail: (problem: LocationProblem) =>
       watches.forEach(watch => watch.onProblem(problem)),
-    origin: (home: Home = HOME) => originOf(tracker.state, home),
+    origin: (home: AccountPlaces = HOME) => originOf(tracker.state, home),
   };
 }
 
@@ -66,9 +76,7 @@ describe('the origin', () => {
   it('is the saved home until the first fix, and zero is a valid home', async () => {
     const app = await startApp(null);
     expect(app.origin()).toMatchObject({ source: 'home', lat: 0, lng: 0 });
-    expect(
-      app.origin({ homeLat: null, homeLng: null, homeLabel: null }),
-    ).toBeNull();
+    expect(app.origin({ ...HOME, homeLat: null, homeLng: null })).toBeNull();
     app.report(PARIS);
     expect(app.origin()).toMatchObject({ source: 'device', ...PARIS });
   });
@@ -80,14 +88,62 @@ describe('the origin', () => {
 
   it('is the chosen place, whatever the device says, across restarts', async () => {
     const first = await startApp(null);
-    first.tracker.choosePlace(MADRID);
+    first.tracker.choose(found());
     first.report(PARIS);
     const app = await startApp(null, first.saved);
     app.report(LYON);
-    expect(app.origin()).toMatchObject({ source: 'place', name: 'Madrid' });
-    app.tracker.choosePlace(null);
+    expect(app.origin()).toMatchObject({
+      source: 'place',
+      name: 'Madrid',
+      accuracy: 4_000,
+    });
+    app.tracker.choose(null);
     expect(app.origin()).toMatchObject({ source: 'device', ...LYON });
   });
+
+  it('is the chosen home or kept place as the account now has it, and the device once that is removed', async () => {
+    const app = await startApp(null);
+    app.report(PARIS);
+    app.tracker.choose({ kind: 'home' });
+    expect(app.origin()).toMatchObject({ source: 'chosenHome', accuracy: 15 });
+    app.tracker.choose({ kind: 'kept', id: 'w' });
+    const work = {
+      id: 'w',
+      name: 'Work',
+      label: '',
+      ...LYON,
+      accuracyMetres: 40,
+    };
+    expect(app.origin({ ...HOME, keptPlaces: [work] })).toMatchObject({
+      name: 'Work',
+      accuracy: 40,
+    });
+    expect(app.origin()?.source).toBe('device');
+  });
+
+  it('is rough for a home or a place that was saved without its accuracy', async () => {
+    const saved = new Map([
+      ['location', JSON.stringify({ place: MADRID, fix: null })],
+    ]);
+    const app = await startApp('denied', saved);
+    expect(app.origin()).toMatchObject({ name: 'Madrid', accuracy: 2_000 });
+    app.tracker.choose(null);
+    const later = await startApp('denied', saved);
+    expect(later.origin({ ...HOME, homeAccuracyMetres: null })).toMatchObject({
+      source: 'home',
+      accuracy: 2_000,
+    });
+  });
+});
+
+it('remembers the last five searches once each, across restarts, until they are cleared', async () => {
+  const first = await startApp(null);
+  for (const lat of [1, 2, 3, 4, 5, 6, 3]) first.tracker.choose(found({ lat }));
+  first.tracker.choose(found({ name: null }));
+  const { tracker, saved } = await startApp(null, first.saved);
+  expect(tracker.state.recents.map(({ lat }) => lat)).toEqual([3, 6, 5, 4, 2]);
+  tracker.clearRecents();
+  expect((await startApp(null, saved)).tracker.state.recents).toEqual([]);
 });
 
 describe('a problem', () => {

@@ -1,5 +1,11 @@
-import { steadyFix, type Fix, type Origin } from '../rules';
-import type { Account, Place } from '../schemas';
+import { ASSUMED_ACCURACY_METRES, steadyFix, type Fix } from '../rules';
+import type { Place } from '../schemas';
+import {
+  foundPlaceOf,
+  withRecent,
+  type FoundPlace,
+  type OriginChoice,
+} from './origin.service';
 import {
   LOCATION_KEY,
   readJson,
@@ -24,7 +30,10 @@ export interface LocationSensor {
 }
 
 interface SavedLocation {
-  place: Place | null;
+  /** Null follows the device. */
+  choice: OriginChoice | null;
+  /** Searched places, latest first. They never leave the device. */
+  recents: FoundPlace[];
   fix: Fix | null;
 }
 
@@ -32,31 +41,20 @@ export interface LocationState extends SavedLocation {
   status: 'locating' | 'live' | LocationProblem;
 }
 
-export type Home = Pick<Account, 'homeLat' | 'homeLng' | 'homeLabel'>;
-
-export function homeOrigin({
-  homeLat: lat,
-  homeLng: lng,
-  homeLabel,
-}: Home): Origin | null {
-  if (lat === null || lng === null) return null;
-  return { source: 'home', name: homeLabel || null, lat, lng, accuracy: 0 };
-}
-
-/** The chosen place, else the device's position, else the saved home. */
-export function originOf(
-  { place, fix, status }: LocationState,
-  home: Home,
-): Origin | null {
-  if (place) {
-    const { name, lat, lng } = place;
-    return { source: 'place', name, lat, lng, accuracy: 0 };
-  }
-  if (!fix) return homeOrigin(home);
+/** An app before 0.3.0 saved the chosen place alone, and without its accuracy. */
+function upgraded({
+  place,
+  ...saved
+}: Partial<SavedLocation> & { place?: Place | null }): Partial<SavedLocation> {
+  if (!place) return saved;
+  const found = foundPlaceOf({
+    ...place,
+    accuracyMetres: ASSUMED_ACCURACY_METRES,
+  });
   return {
-    source: status === 'live' ? 'device' : 'lastFix',
-    name: null,
-    ...fix,
+    ...saved,
+    choice: { kind: 'found', place: found },
+    recents: [found],
   };
 }
 
@@ -80,9 +78,10 @@ export class LocationTracker {
   ): Promise<LocationTracker> {
     const saved = await readJson<SavedLocation>(store, LOCATION_KEY);
     return new LocationTracker(sensor, store, {
-      place: null,
+      choice: null,
+      recents: [],
       fix: null,
-      ...saved,
+      ...upgraded(saved ?? {}),
       status: 'locating',
     });
   }
@@ -96,8 +95,17 @@ export class LocationTracker {
     return () => void this.listeners.delete(listener);
   };
 
-  choosePlace(place: Place | null): void {
-    this.update({ place });
+  choose(choice: OriginChoice | null): void {
+    const { recents } = this.current;
+    this.update({
+      choice,
+      recents:
+        choice?.kind === 'found' ? withRecent(recents, choice.place) : recents,
+    });
+  }
+
+  clearRecents(): void {
+    this.update({ recents: [] });
   }
 
   /** The app is in front: takes a new fix, if that needs no prompt. */
@@ -175,11 +183,15 @@ export class LocationTracker {
 
   private update(changes: Partial<LocationState>): void {
     const before = this.current;
-    this.current = { ...before, ...changes };
-    const { place, fix } = this.current;
-    if (place !== before.place || fix !== before.fix) {
-      void writeJson(this.store, LOCATION_KEY, { place, fix });
-    }
+    const after = { ...before, ...changes };
+    const { status, ...saved } = after;
+    const mustSave = (['choice', 'recents', 'fix'] as const).some(
+      key => after[key] !== before[key],
+    );
+    // Someone who stands still gets the same fix every second.
+    if (!mustSave && status === before.status) return;
+    this.current = after;
+    if (mustSave) void writeJson(this.store, LOCATION_KEY, saved);
     this.listeners.forEach(listener => listener());
   }
 }

@@ -199,7 +199,7 @@ test('two Springfields can be told apart', async ({ api, openWindow }) => {
     /^Springfield Illinois, United States 6,9\d\d kilometres$/,
   ).click();
 
-  await button(page, 'From Springfield').click();
+  await button(page, /^From Springfield/).click();
   await expect(page.getByText('Illinois, United States')).toBeVisible();
 });
 

@@ -17,37 +17,70 @@ import {
 } from './support/discover';
 import { button, openTab } from './support/controls';
 
-test('labels follow a walk with no request, and the list waits to be refreshed', async ({
+test('an unscrolled list follows a sharper fix and a walk, in order and within its limit before the server answers', async ({
+  api,
+  openWindow,
+}) => {
+  const ahead = await api.postItem(await api.createAccount('Marie'), {
+    title: 'Ahead',
+  });
+  const behind = await api.postItem(await api.createAccount('Malik'), {
+    title: 'Behind',
+    at: southOfItem(ahead, 2_800),
+  });
+  const page = await openWindow(await api.createAccount('Sam'), {
+    position: { ...southOfItem(behind, -400), accuracy: 1_500 },
+  });
+  await button(page, 'Show as a list').click();
+  await expect(card(page, 'Behind')).toContainText('≈ 0.4 km');
+  await expect(card(page, 'Behind')).not.toContainText('on foot');
+
+  await moveTo(page, southOfItem(ahead, 1_900));
+  await expectCards(page, ['Behind', 'Ahead']);
+  await expect(card(page, 'Ahead')).toContainText('1.9 km≈ 30 min on foot');
+
+  await page.route('**/items?*', () => {});
+  await moveTo(page, southOfItem(behind, -1_750));
+  await expectCards(page, ['Ahead', 'Behind']);
+  await moveTo(page, southOfItem(behind, -2_050));
+  await expectCards(page, ['Ahead']);
+  await expect(button(page, 'You’ve moved. Refresh')).toBeHidden();
+});
+
+test('a scrolled list keeps its order on a walk, and offers to follow', async ({
   api,
   openWindow,
 }) => {
   const marie = await api.createAccount('Marie');
-  const ahead = await api.postItem(marie, { title: 'Ahead' });
-  await api.postItem(marie, { title: 'Behind', at: southOfItem(ahead, 3_100) });
-  const start = 2_200;
+  const titles = [0, 1, 2, 3, 4].map(index => `Item ${index}`);
+  const items = await Promise.all(
+    titles.map((title, index) =>
+      api.postItem(marie, { title, at: northOf(PARIS, index * 1_200) }),
+    ),
+  );
   const page = await openWindow(await api.createAccount('Sam'), {
-    position: southOfItem(ahead, start),
+    position: southOfItem(items[0], 300),
+    viewport: { width: 390, height: 560 },
   });
-  const label = (metres: number) => `${(metres / 1000).toFixed(1)} km`;
   await openTab(page, 'Area');
-  await expectCards(page, ['Behind', 'Ahead']);
+  await expectListedFromDevice(page, 'Item 4');
+  await card(page, 'Item 0').hover();
+  await page.mouse.wheel(0, 200);
+  await expect(
+    page.getByRole('checkbox', { name: 'Food' }),
+  ).not.toBeInViewport();
   const requests = countFeedRequests(page);
-  const offer = button(page, 'You’ve moved. Refresh');
 
-  await moveTo(page, southOfItem(ahead, start - 100));
-  await expect(card(page, 'Ahead')).toContainText(label(start - 100));
-  await expect(offer).toBeHidden();
-  for (let walked = 300; walked <= 1_200; walked += 300) {
-    await moveTo(page, southOfItem(ahead, start - walked));
-    await expect(card(page, 'Ahead')).toContainText(label(start - walked));
-    await expect(offer).toBeVisible();
-  }
-  await expectCards(page, ['Behind', 'Ahead']);
+  await moveTo(page, southOfItem(items[4], 100));
+  const offer = button(page, 'You’ve moved. Refresh');
+  await expect(offer).toBeVisible();
+  await expect(card(page, 'Item 4')).toContainText('0.1 km');
+  await expectCards(page, titles);
   expect(requests()).toBe(0);
 
   await offer.click();
-  await expectCards(page, ['Ahead', 'Behind']);
   await expect(offer).toBeHidden();
+  await expectCards(page, titles.toReversed());
 });
 
 test('after a trip from Paris to Lyon, the list follows and a Paris item reads about 392 km', async ({
@@ -139,7 +172,8 @@ test('the distance card says how far, which way and how long', async ({
     'Between 0.8 and 1.9 km away',
     '≈ 20 minon foot',
     '≈ 5 minby bicycle',
-    'An estimate',
+    '≈ 5 minby car',
+    'estimated from the distance',
     'keep the address private',
   ]) {
     await expect(distance).toContainText(text);
@@ -155,7 +189,8 @@ test('the distance card says how far, which way and how long', async ({
 
   await moveTo(page, southOfItem(item, 25_000));
   await expect(distance).toContainText('Beyond your 10 km radius');
-  await expect(distance).not.toContainText('estimate');
+  await expect(distance).toContainText('≈ 45 minby car');
+  await expect(distance).not.toContainText('on foot');
 });
 
 test('labels are written and spoken in French, and one’s own item says so', async ({

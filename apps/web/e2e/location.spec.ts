@@ -13,6 +13,7 @@ import {
   card,
   choosePlace,
   expectCards,
+  originOption,
   setInFront,
   southOfItem,
 } from './support/discover';
@@ -95,7 +96,7 @@ test('denied: the saved home is used, and nothing prompts until the user asks', 
     'data-asked-for-position',
   );
 
-  await button(page, 'Use my position').click();
+  await originOption(page, 'Here').click();
   await expect(page.getByRole('alert')).toContainText(
     'Location wasn’t allowed',
   );
@@ -107,7 +108,7 @@ test('denied for good: the app says where to allow it, and works once it is', as
 }) => {
   const page = await openWindow(await seekerAtHome(api));
   await button(page, /^From Paris/).click();
-  await button(page, 'Use my position').click();
+  await originOption(page, 'Here').click();
   await expect(page.getByRole('alert')).toContainText(
     'Allow it beside the address bar',
   );
@@ -115,7 +116,7 @@ test('denied for good: the app says where to allow it, and works once it is', as
 
   await page.context().grantPermissions(['geolocation']);
   await moveTo(page, PARIS);
-  await button(page, 'Use my position').click();
+  await originOption(page, 'Here').click();
   await expect(button(page, 'From your position')).toBeVisible();
 });
 
@@ -143,7 +144,7 @@ for (const [name, code, caveat, advice] of [
     });
     await expect(card(page, 'Oak chair')).toContainText('1.3 km');
     await button(page, `From Paris Saved point · ${caveat}`).click();
-    await button(page, 'Use my position').click();
+    await originOption(page, 'Here').click();
     await expect(page.getByRole('alert')).toContainText(advice);
   });
 }
@@ -206,7 +207,7 @@ test('a chosen place is never overridden', async ({ api, openWindow }) => {
   await page.reload();
   await expectCards(page, ['In Lyon']);
 
-  await button(page, 'From Lyon').click();
-  await button(page, 'Use my position').click();
+  await button(page, 'From Lyon Approximate location').click();
+  await originOption(page, 'Here').click();
   await expectCards(page, ['In Paris']);
 });

@@ -1,7 +1,7 @@
 // What the first screen does not need. A phone holds it all; a browser fetches it later, in the twin.
 export { CelebrationDialog } from '../screens/Celebration/CelebrationDialog';
 export { FiltersSheet } from '../screens/Discover/filters/FiltersSheet';
-export { OriginSheet } from '../screens/Discover/filters/OriginSheet';
+export { OriginSheet } from '../screens/Discover/origin/OriginSheet';
 export { FeedMap } from '../screens/Discover/map/FeedMap';
 export { BlockedScreen } from '../screens/BlockedScreen';
 export { ChatScreen } from '../screens/ChatScreen';

@@ -30,7 +30,7 @@ export const FiltersSheet = parts.sheet(
 );
 export const OriginSheet = parts.sheet(
   'OriginSheet',
-  () => import('../screens/Discover/filters/OriginSheet'),
+  () => import('../screens/Discover/origin/OriginSheet'),
 );
 export const FeedMap = parts.screen(
   'FeedMap',

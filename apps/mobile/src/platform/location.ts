@@ -25,7 +25,20 @@ const PRECISE = IS_ANDROID
 const WANTED: Permission[] = IS_ANDROID
   ? [PRECISE, PERMISSIONS.ANDROID.ACCESS_COARSE_LOCATION]
   : [PRECISE];
-const WATCH_STEP_METRES = 10;
+// iOS counts a step from the position that it last gave, even an old one. With a step, someone who stands there may get no other.
+const WATCH_STEP_METRES = IS_ANDROID ? 10 : 0;
+const OLDEST_FIX_MS = 10_000;
+
+/**
+ * On iOS the library passes on whatever the system has cached, whatever `maximumAge` says, and a negative
+ * accuracy means "no position". Android keeps to `maximumAge`, and its satellite times may disagree with the clock.
+ */
+function isCurrent({ timestamp, coords }: GeolocationResponse): boolean {
+  return (
+    IS_ANDROID ||
+    (coords.accuracy >= 0 && Date.now() - timestamp <= OLDEST_FIX_MS)
+  );
+}
 
 function permissionProblem(
   answers: Record<string, PermissionStatus>,
@@ -52,7 +65,15 @@ export const locationSensor: LocationSensor = {
     let watchId: number | undefined;
     let isStopped = false;
     let wantsFirstFix = true;
+    // An old position also ends the library's own time-out.
+    const deadline = setTimeout(() => onProblem('timedOut'), FIRST_FIX.timeout);
+    const fail = (error: GeolocationError): void => {
+      clearTimeout(deadline);
+      onProblem(positionProblem(error));
+    };
     const report = (position: GeolocationResponse): void => {
+      if (!isCurrent(position)) return;
+      clearTimeout(deadline);
       wantsFirstFix = false;
       onFix(fixOf(position));
     };
@@ -68,22 +89,19 @@ export const locationSensor: LocationSensor = {
       // The network answers indoors, where GPS may never. This comes first, since on iOS it would end a running watch.
       Geolocation.getCurrentPosition(
         position => wantsFirstFix && report(position),
-        error => wantsFirstFix && onProblem(positionProblem(error)),
+        error => wantsFirstFix && fail(error),
         FIRST_FIX,
       );
-      watchId = Geolocation.watchPosition(
-        report,
-        error => onProblem(positionProblem(error)),
-        {
-          // Android refuses GPS outright to an app that has only the approximate permission.
-          enableHighAccuracy: answers[PRECISE] === 'granted',
-          distanceFilter: WATCH_STEP_METRES,
-        },
-      );
+      watchId = Geolocation.watchPosition(report, fail, {
+        // Android refuses GPS outright to an app that has only the approximate permission.
+        enableHighAccuracy: answers[PRECISE] === 'granted',
+        distanceFilter: WATCH_STEP_METRES,
+      });
     });
 
     return () => {
       isStopped = true;
+      clearTimeout(deadline);
       wantsFirstFix = false;
       if (watchId !== undefined) Geolocation.clearWatch(watchId);
     };

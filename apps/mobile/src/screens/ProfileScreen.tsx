@@ -11,12 +11,12 @@ import {
 import { ItemRow } from '@item-sharing/shared/components/items';
 import { SPACE } from '@item-sharing/shared/constants';
 import { useRefreshItems } from '@item-sharing/shared/hooks';
+import { useCollectedItems, useOwnItems } from './Profile/useItemLists';
 import {
-  useCollectedItems,
-  useFavouriteItems,
-  useOwnItems,
-} from './Profile/useItemLists';
-import { isGone, type ItemState } from '@item-sharing/shared/rules';
+  isGone,
+  type FeedSort,
+  type ItemState,
+} from '@item-sharing/shared/rules';
 import type { ListedItem } from '@item-sharing/shared/schemas';
 import { PagedList } from '../components/PagedList';
 import { SuspensionNotice } from '../components/safety/SuspensionNotice';
@@ -26,11 +26,13 @@ import {
   PROFILE_LISTS,
   type ProfileList,
 } from './Profile/EmptyList';
+import { FavouriteSort } from './Profile/FavouriteSort';
 import { GoneFavourite } from './Profile/GoneFavourite';
 import { Identity } from './Profile/Identity';
 import { ModerationButton } from './Profile/ModerationButton';
 import { RecordCard } from './Profile/RecordCard';
 import { StateFilter } from './Profile/StateFilter';
+import { useFavourites } from './Profile/useFavourites';
 
 export function ProfileScreen(): ReactElement {
   const { t } = useTranslation();
@@ -38,10 +40,11 @@ export function ProfileScreen(): ReactElement {
   const refreshItems = useRefreshItems();
   const [list, setList] = useState<ProfileList>('own');
   const [state, setState] = useState<ItemState>();
+  const [sort, setSort] = useState<FeedSort>('newest');
   // All three load with the screen, so that a tab opens at once, and offline too.
   const query = {
     own: useOwnItems(state),
-    favourites: useFavouriteItems(),
+    favourites: useFavourites(sort),
     collected: useCollectedItems(),
   }[list];
   const isFiltered = list === 'own' && state !== undefined;
@@ -101,6 +104,9 @@ export function ProfileScreen(): ReactElement {
               value={list}
               onChange={setList}
             />
+            {list === 'favourites' && query.data?.length !== 0 && (
+              <FavouriteSort value={sort} onChange={setSort} />
+            )}
             {(isFiltered || hasOwnItems) && (
               <StateFilter value={state} onChange={setState} />
             )}

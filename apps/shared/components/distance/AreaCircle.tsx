@@ -4,6 +4,7 @@ import { StyleSheet, View } from 'react-native';
 import Svg, { Circle, Line } from 'react-native-svg';
 import { SPACE } from '../../constants';
 import { usePalette } from '../../contexts';
+import { useDistanceWording } from '../../hooks';
 import { FUZZ_METRES } from '../../rules';
 import { AppText } from '../AppText';
 import { HiddenSpot } from './SketchMarks';
@@ -20,22 +21,23 @@ interface Props {
 /** The circle that others see in place of an address, and why. */
 export function AreaCircle({ areaLabel, map }: Props): ReactElement {
   const { t } = useTranslation();
+  const radius = useDistanceWording().length(FUZZ_METRES.max).text;
   return (
     <View style={map ? styles.column : styles.row}>
-      {map ?? <Drawing />}
+      {map ?? <Drawing radius={radius} />}
       <View style={styles.text}>
         {areaLabel ? (
           <AppText strong>{t('distance.near', { area: areaLabel })}</AppText>
         ) : null}
         <AppText size="small" tone="muted">
-          {t('distance.whyApproximate', { radius: FUZZ_METRES.max })}
+          {t('distance.whyApproximate', { radius })}
         </AppText>
       </View>
     </View>
   );
 }
 
-function Drawing(): ReactElement {
+function Drawing({ radius }: { radius: string }): ReactElement {
   const { secondary } = usePalette();
   return (
     <View aria-hidden>
@@ -59,7 +61,7 @@ function Drawing(): ReactElement {
         allowFontScaling={false}
         style={styles.radius}
       >
-        {`${FUZZ_METRES.max}\u00a0m`}
+        {radius}
       </AppText>
     </View>
   );

@@ -1,36 +1,30 @@
-import { faBicycle } from '@fortawesome/free-solid-svg-icons/faBicycle';
 import { faCircleInfo } from '@fortawesome/free-solid-svg-icons/faCircleInfo';
 import { faCrosshairs } from '@fortawesome/free-solid-svg-icons/faCrosshairs';
-import { faLock } from '@fortawesome/free-solid-svg-icons/faLock';
-import { faPersonWalking } from '@fortawesome/free-solid-svg-icons/faPersonWalking';
-import { faRulerHorizontal } from '@fortawesome/free-solid-svg-icons/faRulerHorizontal';
-import type { ReactElement, ReactNode } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { CORNER, SPACE } from '../../constants';
+import { SPACE } from '../../constants';
 import { useAccount, usePalette } from '../../contexts';
 import { useOrigin } from '../../contexts/LocationContext';
+import { useDistanceWording } from '../../hooks';
 import {
   FUZZ_METRES,
   isGone,
+  isNearby,
   isRough,
   publicPointOf,
-  sectionReachMetres,
   tripTo,
-  type TravelTime,
 } from '../../rules';
 import type { ItemSummary } from '../../schemas';
+import { AppText } from '../AppText';
 import { FrostedCard } from '../FrostedCard';
 import { Icon, type IconDefinition } from '../Icon';
-import { AppText } from '../AppText';
 import { AreaCircle } from './AreaCircle';
-import { DistanceLabel } from './DistanceLabel';
+import { Compass } from './Compass';
 import { SpokenText } from './SpokenText';
+import { TravelTimes } from './TravelTimes';
 import { TripPicture } from './TripPicture';
 import { TripSketch } from './TripSketch';
-import { useDistanceWording } from '../../hooks';
-
-const MODE_ICONS = { foot: faPersonWalking, bicycle: faBicycle };
 
 interface Props {
   item: ItemSummary;
@@ -38,11 +32,12 @@ interface Props {
   map?: ReactElement;
 }
 
-/** Answers "Can I go and get it?" for someone else's item. */
+/** Answers "Can I go and get it?": how far, which way and how long, with the small print last. */
 export function DistanceCard({ item, map }: Props): ReactElement | null {
   const { t } = useTranslation();
+  const colors = usePalette();
   const wording = useDistanceWording();
-  const { radiusKm } = useAccount();
+  const radiusMetres = useAccount().radiusKm * 1000;
   const origin = useOrigin();
 
   if (isGone(item)) return null;
@@ -50,133 +45,97 @@ export function DistanceCard({ item, map }: Props): ReactElement | null {
     return (
       <FrostedCard role="group" aria-label={t('distance.title')}>
         <AreaCircle areaLabel={item.areaLabel} map={map} />
-        <Fact icon={faCircleInfo}>
-          <AppText size="small">{t('distance.needsOrigin')}</AppText>
-        </Fact>
+        <Note icon={faCircleInfo} text={t('distance.needsOrigin')} />
       </FrostedCard>
     );
   }
 
-  const trip = tripTo(publicPointOf(item), origin);
+  const trip = tripTo(publicPointOf(item), origin, item.category);
+  const tone = isNearby(trip.metres) ? 'success' : 'primary';
   return (
     <FrostedCard role="group" aria-label={t('distance.title')}>
-      <View>
-        <View style={styles.headline}>
-          <DistanceLabel item={item} large />
-          <AppText size="row" strong style={styles.direction}>
+      <View style={styles.headline}>
+        <View style={styles.grow}>
+          <AppText size="small" tone="muted" numberOfLines={1}>
+            {wording.origin(origin)}
+          </AppText>
+          <SpokenText
+            {...wording.distance(trip.metres, isRough(origin))}
+            style={styles.figure}
+          />
+          <AppText size="row" strong tone={tone}>
             {t(`distance.directions.${trip.direction ?? 'around'}`)}
           </AppText>
         </View>
-        <View style={styles.ends}>
-          <AppText size="small" tone="muted">
-            {wording.origin(origin)}
-          </AppText>
-          <AppText size="small" tone="muted" aria-hidden>
-            ·
-          </AppText>
-          <AppText size="small" tone="muted">
-            {t('distance.near', { area: item.areaLabel })}
-          </AppText>
-        </View>
+        <Compass bearing={trip.direction && trip.bearing} tone={tone} />
       </View>
+      {trip.times.length > 0 && <TravelTimes times={trip.times} />}
+      {isRough(origin) && (
+        <Note icon={faCrosshairs} text={t('distance.roughOrigin')} />
+      )}
+      {trip.metres > radiusMetres && (
+        <Note
+          icon={faCircleInfo}
+          text={t('distance.beyondRadius', {
+            radius: wording.length(radiusMetres).text,
+          })}
+        />
+      )}
       <TripPicture
+        caption={t('distance.near', { area: item.areaLabel })}
         map={map}
         sketch={
           <TripSketch trip={trip} origin={origin} category={item.category} />
         }
       />
-      <Fact icon={faRulerHorizontal}>
-        <SpokenText {...wording.range(trip.range)} strong />
-      </Fact>
-      {isRough(origin) && (
-        <Fact icon={faCrosshairs}>
-          <AppText>{t('distance.roughPosition')}</AppText>
-        </Fact>
-      )}
-      {trip.times.length > 0 && <TravelTimes times={trip.times} />}
-      {trip.metres > sectionReachMetres('recent', radiusKm) && (
-        <Fact icon={faCircleInfo}>
-          <AppText>{t('distance.beyondRadius', { radius: radiusKm })}</AppText>
-        </Fact>
-      )}
-      <Fact icon={faLock}>
-        <AppText size="small" tone="muted">
-          {t('distance.whyApproximate', { radius: FUZZ_METRES.max })}
+      <View style={[styles.smallPrint, { borderColor: colors.divider }]}>
+        <SpokenText
+          {...wording.range(trip.range)}
+          size="fine"
+          tone="muted"
+          strong
+        />
+        <AppText size="fine" tone="muted">
+          {t('distance.whyApproximate', {
+            radius: wording.length(FUZZ_METRES.max).text,
+          })}
+          {trip.times.length > 0 && ` ${t('distance.estimate')}`}
         </AppText>
-      </Fact>
+      </View>
     </FrostedCard>
   );
 }
 
-function TravelTimes({ times }: { times: TravelTime[] }): ReactElement {
-  const { t } = useTranslation();
-  const colors = usePalette();
+function Note({
+  icon,
+  text,
+}: {
+  icon: IconDefinition;
+  text: string;
+}): ReactElement {
   return (
-    <View style={styles.estimates}>
-      <View style={styles.times}>
-        {times.map(({ mode, minutes }) => (
-          <View
-            key={mode}
-            accessible
-            style={[styles.time, { borderColor: colors.divider }]}
-          >
-            <Icon icon={MODE_ICONS[mode]} size={22} tone="primary" />
-            <View style={styles.grow}>
-              <SpokenText
-                text={t('distance.minutes', { minutes })}
-                spoken={t('distance.minutesSpoken', { minutes })}
-                size="row"
-                strong
-              />
-              <AppText size="fine" tone="muted">
-                {t(`distance.modes.${mode}`)}
-              </AppText>
-            </View>
-          </View>
-        ))}
-      </View>
-      <AppText size="fine" tone="muted">
-        {t('distance.estimate')}
+    <View style={styles.note}>
+      <Icon icon={icon} size={14} tone="muted" />
+      <AppText size="small" style={styles.grow}>
+        {text}
       </AppText>
     </View>
   );
 }
 
-function Fact({
-  icon,
-  children,
-}: {
-  icon: IconDefinition;
-  children: ReactNode;
-}): ReactElement {
-  return (
-    <View style={styles.fact}>
-      <Icon icon={icon} tone="muted" />
-      <View style={styles.grow}>{children}</View>
-    </View>
-  );
-}
-
 const styles = StyleSheet.create({
-  headline: {
-    flexDirection: 'row',
-    flexWrap: 'wrap',
-    alignItems: 'flex-end',
-    columnGap: SPACE.tight,
+  headline: { flexDirection: 'row', alignItems: 'center', gap: SPACE.tight },
+  figure: {
+    fontSize: 34,
+    lineHeight: 42,
+    fontWeight: '700',
+    fontVariant: ['tabular-nums'],
   },
-  direction: { paddingBottom: 2 },
-  ends: { flexDirection: 'row', flexWrap: 'wrap', columnGap: SPACE.hair },
-  estimates: { gap: SPACE.hair },
-  times: { flexDirection: 'row', gap: SPACE.tight },
-  time: {
-    flex: 1,
-    flexDirection: 'row',
-    alignItems: 'center',
-    gap: SPACE.tight,
-    padding: SPACE.tight,
-    borderWidth: 1,
-    borderRadius: CORNER.card,
+  note: { flexDirection: 'row', alignItems: 'center', gap: SPACE.tight },
+  smallPrint: {
+    gap: 2,
+    paddingTop: SPACE.gap,
+    borderTopWidth: StyleSheet.hairlineWidth,
   },
-  fact: { flexDirection: 'row', alignItems: 'center', gap: SPACE.gap },
   grow: { flex: 1 },
 });

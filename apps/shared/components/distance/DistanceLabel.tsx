@@ -15,7 +15,8 @@ import {
   isNearby,
   isRough,
   publicPointOf,
-  shownMetres,
+  shownLength,
+  UNIT_METRES,
   type GeoPoint,
 } from '../../rules';
 import type { ItemSummary, ListedItem } from '../../schemas';
@@ -26,58 +27,39 @@ import { useDistanceWording } from '../../hooks';
 
 interface Props {
   item: ListedItem;
-  /** As the headline of the distance card. */
-  large?: boolean;
 }
 
 /** How far an item is, wherever one is shown. An item that is no longer available has no label. */
-export function DistanceLabel({ item, large }: Props): ReactElement | null {
+export function DistanceLabel({ item }: Props): ReactElement | null {
   const { t } = useTranslation();
   const account = useAccount();
   if (isGone(item) || !hasPublicPoint(item)) return null;
-  if (item.owner.id !== account.id)
-    return <LiveDistance item={item} large={large} />;
+  if (item.owner.id !== account.id) return <LiveDistance item={item} />;
   const text = t('distance.own');
-  return (
-    <Tag
-      icon={faUser}
-      tone="secondary"
-      text={text}
-      spoken={text}
-      large={large}
-    />
-  );
+  return <Tag icon={faUser} tone="secondary" text={text} spoken={text} />;
 }
 
-function LiveDistance({
-  item,
-  large,
-}: Props & { item: ItemSummary }): ReactElement {
+function LiveDistance({ item }: { item: ItemSummary }): ReactElement {
   const { t } = useTranslation();
   const wording = useDistanceWording();
   const metresFrom = (origin: GeoPoint): number =>
     distanceMetres(origin, publicPointOf(item));
-  const metres = useOriginFact(
-    origin => origin && shownMetres(metresFrom(origin)),
+  const figure = useOriginFact(
+    origin => origin && shownLength(metresFrom(origin), wording.unit).figure,
   );
   const near = useOriginFact(
     origin => origin !== null && isNearby(metresFrom(origin)),
   );
   const rough = useOriginFact(origin => origin !== null && isRough(origin));
 
-  if (metres === null) {
+  if (figure === null) {
     const text = t('distance.near', { area: item.areaLabel });
-    return (
-      <Tag
-        icon={faLocationDot}
-        tone="muted"
-        text={text}
-        spoken={text}
-        large={large}
-      />
-    );
+    return <Tag icon={faLocationDot} tone="muted" text={text} spoken={text} />;
   }
-  const { text, spoken } = wording.distance(metres, rough);
+  const { text, spoken } = wording.distance(
+    figure * UNIT_METRES[wording.unit],
+    rough,
+  );
   return (
     <Tag
       icon={near ? faPersonWalking : faLocationDot}
@@ -85,7 +67,6 @@ function LiveDistance({
       text={text}
       spoken={near ? t('distance.nearby', { distance: spoken }) : spoken}
       standsOut={near}
-      large={large}
     />
   );
 }
@@ -94,34 +75,22 @@ interface TagProps extends Phrase {
   icon: IconDefinition;
   tone: Tone;
   standsOut?: boolean;
-  large?: boolean;
 }
 
-function Tag({
-  icon,
-  tone,
-  standsOut,
-  large,
-  ...phrase
-}: TagProps): ReactElement {
+function Tag({ icon, tone, standsOut, ...phrase }: TagProps): ReactElement {
   const colors = usePalette();
-  const pill = standsOut &&
-    !large && [
-      styles.pill,
-      { backgroundColor: colors.successWash, borderColor: colors.success },
-    ];
+  const pill = standsOut && [
+    styles.pill,
+    { backgroundColor: colors.successWash, borderColor: colors.success },
+  ];
   return (
-    <View style={[styles.tag, large && styles.large, pill]}>
-      <Icon
-        icon={icon}
-        size={large ? 22 : 12}
-        tone={tone === 'text' ? 'muted' : tone}
-      />
+    <View style={[styles.tag, pill]}>
+      <Icon icon={icon} size={12} tone={tone === 'text' ? 'muted' : tone} />
       <SpokenText
         {...phrase}
-        size={large ? 'title' : 'small'}
+        size="small"
         tone={tone}
-        strong={standsOut && !large}
+        strong={standsOut}
         numberOfLines={1}
         style={styles.words}
       />
@@ -139,7 +108,6 @@ const styles = StyleSheet.create({
     alignSelf: 'flex-start',
     gap: SPACE.hair,
   },
-  large: { gap: SPACE.tight },
   pill: {
     paddingLeft: 6,
     paddingRight: SPACE.tight,

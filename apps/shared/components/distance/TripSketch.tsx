@@ -3,9 +3,10 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import Svg, { Circle, G, Path } from 'react-native-svg';
 import { CORNER, SPACE } from '../../constants';
-import { useLanguage, usePalette } from '../../contexts';
+import { usePalette } from '../../contexts';
+import { useDistanceWording } from '../../hooks';
 import {
-  formatDistance,
+  UNIT_METRES,
   type Category,
   type Origin,
   type Trip,
@@ -17,6 +18,13 @@ import { Arrow, Emblem, HiddenSpot } from './SketchMarks';
 /** Shared with the map that the sketch swaps with. */
 export const PICTURE_HEIGHT = 210;
 const CAPTION = { width: 112, height: 16, offset: 20 };
+const VIEWER_CAPTIONS = {
+  place: 'location.pickedPoint',
+  chosenHome: 'location.home',
+  home: 'location.home',
+  device: 'distance.you',
+  lastFix: 'distance.you',
+} as const;
 
 interface Props {
   trip: Trip;
@@ -48,11 +56,16 @@ function Drawing({
 }: Props & { width: number }): ReactElement {
   const { t } = useTranslation();
   const colors = usePalette();
-  const language = useLanguage();
-  const { viewer, spot, ring } = layOutSketch(trip, origin.accuracy, {
-    width,
-    height: PICTURE_HEIGHT,
-  });
+  const wording = useDistanceWording();
+  const { viewer, spot, ring } = layOutSketch(
+    trip,
+    origin.accuracy,
+    {
+      width,
+      height: PICTURE_HEIGHT,
+    },
+    UNIT_METRES[wording.unit],
+  );
   const rings = Array.from(
     { length: Math.ceil(Math.hypot(width, PICTURE_HEIGHT) / ring.points) },
     (_, index) => index + 1,
@@ -106,8 +119,7 @@ function Drawing({
         allowFontScaling={false}
         style={[styles.caption, caption]}
       >
-        {origin.name ??
-          t(origin.source === 'home' ? 'location.home' : 'distance.you')}
+        {origin.name ?? t(VIEWER_CAPTIONS[origin.source])}
       </AppText>
       <View style={styles.north}>
         <Svg width={10} height={13}>
@@ -127,7 +139,7 @@ function Drawing({
         ]}
       >
         <AppText size="fine" tone="muted" allowFontScaling={false}>
-          {formatDistance(ring.metres, language)}
+          {wording.distance(ring.metres).text}
         </AppText>
         <View
           style={[

@@ -1,5 +1,8 @@
 export * from './AreaCircle';
+export * from './Compass';
 export * from './DistanceCard';
 export * from './DistanceLabel';
 export * from './SpokenText';
+export * from './TravelMinutes';
+export * from './TravelTimes';
 export { PICTURE_HEIGHT } from './TripSketch';

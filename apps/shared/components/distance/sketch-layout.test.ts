@@ -9,10 +9,15 @@ import {
 import { layOutSketch } from './sketch-layout';
 
 it('puts north up and east to the right', () => {
-  const { viewer, spot } = layOutSketch({ metres: 2_000, bearing: 45 }, 0, {
-    width: 320,
-    height: 210,
-  });
+  const { viewer, spot } = layOutSketch(
+    { metres: 2_000, bearing: 45 },
+    0,
+    {
+      width: 320,
+      height: 210,
+    },
+    1000,
+  );
   expect(spot.x).toBeGreaterThan(viewer.x);
   expect(viewer.y - spot.y).toBeCloseTo(spot.x - viewer.x);
 });
@@ -29,6 +34,7 @@ it('draws everything to one scale, inside the frame', () => {
           { metres, bearing },
           accuracy,
           { width, height: 210 },
+          1000,
         );
         const scale = ring.points / ring.metres;
         expect(spot.radius / scale).toBeCloseTo(500);

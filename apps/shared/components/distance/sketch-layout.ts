@@ -39,6 +39,7 @@ export function layOutSketch(
   { metres, bearing }: Pick<Trip, 'metres' | 'bearing'>,
   accuracy: number,
   { width, height }: { width: number; height: number },
+  unitMetres: number,
 ): SketchLayout {
   const east = metres * Math.sin(toRadians(bearing));
   const south = -metres * Math.cos(toRadians(bearing));
@@ -50,7 +51,8 @@ export function layOutSketch(
   );
   const x = width / 2 - across.middle * scale;
   const y = height / 2 - down.middle * scale;
-  const ringMetres = roundFigureUpTo(WIDEST_RING_POINTS / scale);
+  const ringMetres =
+    roundFigureUpTo(WIDEST_RING_POINTS / scale / unitMetres) * unitMetres;
   return {
     viewer: { x, y, radius: accuracy * scale },
     spot: {

@@ -5,7 +5,7 @@ import { CORNER, SPACE } from '../../constants';
 import { usePalette } from '../../contexts';
 import { isGone } from '../../rules';
 import type { ListedItem } from '../../schemas';
-import { DistanceLabel } from '../distance';
+import { DistanceLabel, TravelMinutes } from '../distance';
 import { StateTag } from '../StateTag';
 import { Tappable } from '../Tappable';
 import { Thumbnail } from '../Thumbnail';
@@ -53,6 +53,7 @@ export const ItemRow = memo(function ItemRow({
         </AppText>
         <View style={styles.tags}>
           <DistanceLabel item={item} />
+          <TravelMinutes item={item} />
           {showState && !isGone(item) && (
             <StateTag state={item.state} label={reservation} />
           )}

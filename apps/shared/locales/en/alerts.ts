@@ -5,8 +5,7 @@ export const alerts = {
     notifyReserved: 'Item reserved for me',
     notifyNearby: 'New items nearby',
   },
-  nearbyRule:
-    'Within {{km, whole}}\u00a0km of your home, at most once an hour.',
+  nearbyRule: 'Within {{radius}} of your home, at most once an hour.',
   needsHome: 'Set your area in your profile to get these.',
   whileOpen: 'Alerts appear while the app is open.',
   denied: 'Notifications are turned off for this app in your phone’s settings.',

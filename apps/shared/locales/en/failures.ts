@@ -30,6 +30,8 @@ export const failures: Record<FailureCode, string> = {
   account_unknown: 'No account uses this email.',
   item_state_conflict: 'This item has just changed. Check its state.',
   item_limit_reached: 'You have 20 open items. Give or withdraw one first.',
+  place_limit_reached:
+    'You already keep five places. Remove one to keep another.',
   recipient_unknown: 'You can only reserve for someone who asked for the item.',
   request_too_large: 'That is too much to send at once.',
   rate_limited: 'Too many tries. Wait a little, then try again.',

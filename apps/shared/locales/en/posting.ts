@@ -29,7 +29,7 @@ export const posting = {
   descriptionExample: 'Condition, size, anything missing',
   location: 'Location',
   locationPrivate:
-    'Others see only an approximate area, a {{radius}}\u00a0m circle, and never this point.',
+    'Others see only an approximate area, a {{radius}} circle, and never this point.',
   confirmPin: 'Confirm the pin',
   pinUnconfirmed: 'Confirm that the item is here, or move the pin.',
   movePin: 'Move the pin',

@@ -7,8 +7,7 @@ export const alerts: typeof english = {
     notifyReserved: 'Objeto reservado para mí',
     notifyNearby: 'Objetos nuevos cerca',
   },
-  nearbyRule:
-    'Hasta {{km, whole}}\u00a0km de tu casa, como mucho una vez por hora.',
+  nearbyRule: 'Hasta {{radius}} de tu casa, como mucho una vez por hora.',
   needsHome: 'Indica tu zona en tu perfil para recibir estos avisos.',
   whileOpen: 'Los avisos aparecen mientras la aplicación está abierta.',
   denied:

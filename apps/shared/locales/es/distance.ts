@@ -2,8 +2,16 @@ import type { distance as english } from '../en/distance';
 
 export const distance: typeof english = {
   title: 'Distancia',
-  kilometres_one: '{{figure}} kilómetro',
-  kilometres_other: '{{figure}} kilómetros',
+  units: {
+    km_one: '{{figure}} kilómetro',
+    km_other: '{{figure}} kilómetros',
+    mi_one: '{{figure}} milla',
+    mi_other: '{{figure}} millas',
+    m_one: '{{figure}} metro',
+    m_other: '{{figure}} metros',
+    ft_one: '{{figure}} pie',
+    ft_other: '{{figure}} pies',
+  },
   about: 'aproximadamente {{distance}}',
   lessThan: 'menos de {{distance}}',
   nearby: '{{distance}}, cerca',
@@ -26,16 +34,19 @@ export const distance: typeof english = {
     nw: 'al noroeste',
     around: 'en esta zona',
   },
-  minutes: '≈ {{minutes}} min',
   minutesSpoken: 'unos {{minutes}} minutos',
   modes: {
     foot: 'a pie',
     bicycle: 'en bici',
+    car: 'en coche',
   },
-  estimate: 'Estimación según la distancia, sin ruta.',
-  beyondRadius: 'Fuera de tu radio de {{radius}} km',
-  roughPosition: 'Tu posición es aproximada, por eso el margen es mayor.',
+  estimate: 'Los tiempos se estiman según la distancia, sin ruta.',
+  beyondRadius: 'Fuera de tu radio de {{radius}}',
+  roughOrigin:
+    'El punto de partida es aproximado, por eso no se indica el tiempo.',
   whyApproximate:
-    'Para proteger la dirección, solo se muestra un círculo de {{radius}} m. El objeto está dentro.',
+    'Para proteger la dirección, solo se muestra un círculo de {{radius}}. El objeto está dentro.',
   needsOrigin: 'Elige un lugar en Descubrir para ver la distancia.',
+  favouriteSorts: { newest: 'Últimos añadidos', distance: 'Más cercanos' },
+  unit: { label: 'Distancias', km: 'Kilómetros', mi: 'Millas' },
 };

@@ -31,6 +31,8 @@ export const failures: Record<FailureCode, string> = {
   account_unknown: 'Ninguna cuenta usa este correo.',
   item_state_conflict: 'Este objeto acaba de cambiar. Revisa su estado.',
   item_limit_reached: 'Tienes 20 objetos activos. Regala o retira uno primero.',
+  place_limit_reached:
+    'Ya tienes cinco lugares guardados. Quita uno para guardar otro.',
   recipient_unknown:
     'Solo puedes reservar para alguien que haya pedido el objeto.',
   request_too_large: 'Es demasiado para enviarlo de una vez.',

@@ -2,7 +2,8 @@ import type { location as english } from '../en/location';
 
 export const location: typeof english = {
   from: {
-    place: 'Desde el lugar elegido',
+    place: 'Desde tu marcador',
+    chosenHome: 'Desde tu casa',
     device: 'Desde tu posición',
     lastFix: 'Última posición',
     home: 'Desde tu casa',
@@ -14,8 +15,36 @@ export const location: typeof english = {
   changeHint: 'Cambia el punto desde el que se miden las distancias',
   position: 'Tu posición',
   home: 'Casa',
+  pickedPoint: 'Tu marcador',
   change: 'Cambiar',
-  forget: 'Olvidar este lugar',
+  here: 'Aquí',
+  locating: 'Localizando…',
+  approximate: 'aproximado',
+  accurateTo: 'Tu posición, con un margen de {{length}}',
+  kept: {
+    title: 'Tus lugares',
+    hint: 'Guarda hasta cinco lugares, como el trabajo, para cambiar entre ellos con un toque.',
+    keep: 'Guardar',
+    keepNamed: 'Guardar {{name}}',
+    editNamed: 'Editar {{name}}',
+    add: 'Guardar este lugar',
+    edit: 'Editar este lugar',
+    name: 'Nombre',
+    example: 'Trabajo',
+    private: 'Solo tú ves tus lugares.',
+    remove: 'Quitar este lugar',
+  },
+  recent: {
+    title: 'Recientes',
+    clear: 'Borrar',
+  },
+  map: {
+    open: 'Elegir en el mapa',
+    hint: 'Toca el mapa o arrastra el marcador para medir desde ahí.',
+    placed: 'Midiendo desde tu marcador, con un margen de {{length}}.',
+    rough:
+      'El marcador tiene un margen de {{length}}. Acerca el mapa y colócalo de nuevo para ver los tiempos.',
+  },
   usePosition: 'Usar mi posición',
   search: 'Buscar un lugar',
   places: 'Lugares',

@@ -31,7 +31,7 @@ export const posting: typeof english = {
   descriptionExample: 'Estado, tamaño, si le falta algo',
   location: 'Ubicación',
   locationPrivate:
-    'Los demás solo ven una zona aproximada, un círculo de {{radius}}\u00a0m, y nunca este punto.',
+    'Los demás solo ven una zona aproximada, un círculo de {{radius}}, y nunca este punto.',
   confirmPin: 'Confirmar el marcador',
   pinUnconfirmed: 'Confirma que el objeto está aquí o mueve el marcador.',
   movePin: 'Mover el marcador',

@@ -7,8 +7,7 @@ export const alerts: typeof english = {
     notifyReserved: 'Objet réservé pour moi',
     notifyNearby: 'Nouveaux objets à proximité',
   },
-  nearbyRule:
-    'Jusqu’à {{km, whole}}\u00a0km de chez vous, une fois par heure au plus.',
+  nearbyRule: 'Jusqu’à {{radius}} de chez vous, une fois par heure au plus.',
   needsHome: 'Indiquez votre quartier dans votre profil pour les recevoir.',
   whileOpen: 'Les alertes s’affichent quand l’application est ouverte.',
   denied:

@@ -7,7 +7,7 @@ export const discover: typeof english = {
     area: 'Secteur',
     all: 'Tout',
   },
-  upTo: '≤ {{km}} km',
+  upTo: '≤ {{length}}',
   lastDay: '24 h',
   anywhere: 'partout',
   search: 'Rechercher un objet',
@@ -34,7 +34,7 @@ export const discover: typeof english = {
     noMatch: 'Aucun objet ne correspond, quelle que soit la distance.',
     beFirst: 'Lancez le mouvement en donnant un objet.',
     widen: 'Élargir le rayon',
-    widenTo: 'Élargir à {{km}} km',
+    widenTo: 'Élargir à {{length}}',
     widenToAll: 'Élargir à tous les objets',
     showNearby: 'Voir ce qui est proche',
     clear: 'Effacer les filtres',
@@ -45,9 +45,12 @@ export const discover: typeof english = {
     active_other: 'Filtres, {{count, whole}} actifs',
     reset: 'Réinitialiser',
     radius: 'Rayon',
-    radiusValue: '{{km}} km',
     radiusHint:
-      'Le rayon s’applique à « Récent ». « Proche » et « Secteur » gardent leurs 2 et 10 km.',
+      'Le rayon s’applique à « Récent » et aux alertes. « Proche » et « Secteur » gardent leurs {{nearby}} et {{area}}.',
+    radiusOnly: 'Seulement dans mon rayon',
+    radiusOnlyHint:
+      'Le rayon limite toutes les sections, la carte et les alertes.',
+    radiusPresets: 'Rayon en temps de trajet',
     radiusUnsaved:
       'Le rayon s’applique, mais n’a pas été enregistré. {{reason}}',
     narrower: 'Réduire le rayon',

@@ -2,8 +2,16 @@ import type { distance as english } from '../en/distance';
 
 export const distance: typeof english = {
   title: 'Distance',
-  kilometres_one: '{{figure}} kilomètre',
-  kilometres_other: '{{figure}} kilomètres',
+  units: {
+    km_one: '{{figure}} kilomètre',
+    km_other: '{{figure}} kilomètres',
+    mi_one: '{{figure}} mile',
+    mi_other: '{{figure}} miles',
+    m_one: '{{figure}} mètre',
+    m_other: '{{figure}} mètres',
+    ft_one: '{{figure}} pied',
+    ft_other: '{{figure}} pieds',
+  },
   about: 'environ {{distance}}',
   lessThan: 'moins de {{distance}}',
   nearby: '{{distance}}, à proximité',
@@ -26,17 +34,19 @@ export const distance: typeof english = {
     nw: 'au nord-ouest',
     around: 'dans ce secteur',
   },
-  minutes: '≈ {{minutes}} min',
   minutesSpoken: 'environ {{minutes}} minutes',
   modes: {
     foot: 'à pied',
     bicycle: 'à vélo',
+    car: 'en voiture',
   },
-  estimate: 'Estimation d’après la distance, sans itinéraire.',
-  beyondRadius: 'Au-delà de votre rayon de {{radius}} km',
-  roughPosition:
-    'Votre position est approximative, ce qui élargit cette fourchette.',
+  estimate: 'Les durées sont estimées d’après la distance, sans itinéraire.',
+  beyondRadius: 'Au-delà de votre rayon de {{radius}}',
+  roughOrigin:
+    'Le point de départ est approximatif, d’où l’absence de temps de trajet.',
   whyApproximate:
-    'Pour protéger l’adresse, seul un cercle de {{radius}} m est affiché. L’objet se trouve à l’intérieur.',
+    'Pour protéger l’adresse, seul un cercle de {{radius}} est affiché. L’objet se trouve à l’intérieur.',
   needsOrigin: 'Choisissez un lieu dans Découvrir pour voir la distance.',
+  favouriteSorts: { newest: 'Derniers ajouts', distance: 'Plus proches' },
+  unit: { label: 'Distances', km: 'Kilomètres', mi: 'Miles' },
 };

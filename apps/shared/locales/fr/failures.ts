@@ -32,6 +32,8 @@ export const failures: Record<FailureCode, string> = {
   item_state_conflict: 'Cet objet vient de changer. Vérifiez son état.',
   item_limit_reached:
     'Vous avez 20 objets en cours. Donnez-en ou retirez-en un d’abord.',
+  place_limit_reached:
+    'Vous avez déjà cinq lieux enregistrés. Retirez-en un pour en ajouter un autre.',
   recipient_unknown:
     'Vous ne pouvez réserver que pour une personne qui a demandé l’objet.',
   request_too_large: 'C’est trop volumineux pour un seul envoi.',

@@ -2,7 +2,8 @@ import type { location as english } from '../en/location';
 
 export const location: typeof english = {
   from: {
-    place: 'Depuis le lieu choisi',
+    place: 'Depuis votre repère',
+    chosenHome: 'Depuis chez vous',
     device: 'Depuis votre position',
     lastFix: 'Dernière position',
     home: 'Depuis chez vous',
@@ -14,8 +15,36 @@ export const location: typeof english = {
   changeHint: 'Change le point de départ des distances',
   position: 'Votre position',
   home: 'Domicile',
+  pickedPoint: 'Votre repère',
   change: 'Modifier',
-  forget: 'Oublier ce lieu',
+  here: 'Ici',
+  locating: 'Localisation…',
+  approximate: 'approximatif',
+  accurateTo: 'Votre position, à {{length}} près',
+  kept: {
+    title: 'Vos lieux',
+    hint: 'Gardez jusqu’à cinq lieux, comme le travail, pour passer de l’un à l’autre d’un geste.',
+    keep: 'Garder',
+    keepNamed: 'Garder {{name}}',
+    editNamed: 'Modifier {{name}}',
+    add: 'Garder ce lieu',
+    edit: 'Modifier ce lieu',
+    name: 'Nom',
+    example: 'Travail',
+    private: 'Personne d’autre ne voit vos lieux.',
+    remove: 'Retirer ce lieu',
+  },
+  recent: {
+    title: 'Récents',
+    clear: 'Effacer',
+  },
+  map: {
+    open: 'Choisir sur la carte',
+    hint: 'Touchez la carte ou déplacez le repère pour mesurer depuis ce point.',
+    placed: 'Distances mesurées depuis votre repère, à {{length}} près.',
+    rough:
+      'Repère précis à {{length}} seulement. Zoomez et replacez-le pour voir les temps de trajet.',
+  },
   usePosition: 'Utiliser ma position',
   search: 'Rechercher un lieu',
   places: 'Lieux',

@@ -34,7 +34,7 @@ export const posting: typeof english = {
   descriptionExample: 'État, dimensions, pièces manquantes',
   location: 'Lieu',
   locationPrivate:
-    'Les autres ne voient qu’une zone approximative, un cercle de {{radius}}\u00a0m, jamais ce point.',
+    'Les autres ne voient qu’une zone approximative, un cercle de {{radius}}, jamais ce point.',
   confirmPin: 'Confirmer le repère',
   pinUnconfirmed: 'Confirmez que l’objet est ici, ou déplacez le repère.',
   movePin: 'Déplacer le repère',

@@ -62,6 +62,7 @@ export class Api {
       displayName: name,
       homeLat: home?.lat,
       homeLng: home?.lng,
+      homeAccuracyMetres: home && (home.accuracy ?? 20),
       ...changes,
     });
     return account;

@@ -43,6 +43,10 @@ export async function choosePlace(
     .click();
 }
 
+/** Here, Home, a kept place or a recent search, in the sheet or the filters. */
+export const originOption = (page: Page, title: string) =>
+  page.getByRole('radio', { name: new RegExp(`^${title}`) });
+
 /** Waits until the list has been made from the device's position, so that no request is still to come. */
 export async function expectListedFromDevice(page: Page, title: string) {
   const cache = () =>

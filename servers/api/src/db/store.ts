@@ -9,6 +9,7 @@ import { FavouriteRepository } from './repositories/favourite.repository';
 import { GiftRepository } from './repositories/gift.repository';
 import { ItemStateRepository } from './repositories/item-state.repository';
 import { ItemRepository } from './repositories/item.repository';
+import { KeptPlaceRepository } from './repositories/kept-place.repository';
 import { MessageRepository } from './repositories/message.repository';
 import { ModerationRepository } from './repositories/moderation.repository';
 import { NearbyRepository } from './repositories/nearby.repository';
@@ -29,6 +30,7 @@ export class Store {
   readonly gifts: GiftRepository;
   readonly items: ItemRepository;
   readonly itemStates: ItemStateRepository;
+  readonly keptPlaces: KeptPlaceRepository;
   readonly messages: MessageRepository;
   readonly moderation: ModerationRepository;
   readonly nearby: NearbyRepository;
@@ -49,6 +51,7 @@ export class Store {
     this.gifts = new GiftRepository(db);
     this.items = new ItemRepository(db);
     this.itemStates = new ItemStateRepository(db);
+    this.keptPlaces = new KeptPlaceRepository(db);
     this.messages = new MessageRepository(db);
     this.moderation = new ModerationRepository(db);
     this.nearby = new NearbyRepository(db);

@@ -1,6 +1,7 @@
 import type {
   Category,
   ChatEventKind,
+  DistanceUnit,
   HidingCause,
   ItemState,
   Language,
@@ -24,9 +25,12 @@ interface Users {
   avatar_key: string | null;
   language: Generated<Language>;
   theme: Generated<ThemeChoice>;
+  distance_unit: Generated<DistanceUnit>;
   home_lat: number | null;
   home_lng: number | null;
   home_label: string | null;
+  /** Null when it is not known. */
+  home_accuracy_metres: number | null;
   radius_km: Generated<number>;
   notify_messages: Generated<Flag>;
   notify_reserved: Generated<Flag>;
@@ -58,6 +62,18 @@ interface RefreshTokens {
   session_id: string;
   user_key: number;
   expires_at: number;
+}
+
+interface KeptPlaces {
+  user_key: number;
+  /** Chosen by the device, and unique only within the account. */
+  id: string;
+  position: number;
+  name: string;
+  label: string;
+  lat: number;
+  lng: number;
+  accuracy_metres: number;
 }
 
 interface Devices extends Device {
@@ -156,6 +172,7 @@ export interface Tables {
   /** The refresh tokens that accounts held when they were deleted. */
   deleted_tokens: { hash: string; expires_at: number };
   devices: Devices;
+  kept_places: KeptPlaces;
   photos: { key: string; uploader_key: number; created_at: number };
   items: Items;
   item_photos: { item_key: number; position: number; photo_key: string };
@@ -176,6 +193,7 @@ export const TABLE_NAMES = Object.keys({
   refresh_tokens: true,
   deleted_tokens: true,
   devices: true,
+  kept_places: true,
   photos: true,
   items: true,
   item_photos: true,

@@ -15,6 +15,7 @@ import { feedRoutes } from './feed.routes';
 import { fileRoutes } from './file.routes';
 import { communityRoutes, impactRoutes } from './impact.routes';
 import { itemRoutes } from './item.routes';
+import { keptPlaceRoutes } from './kept-place.routes';
 import { monitoringRoutes } from './monitoring.routes';
 import { photoRoutes } from './photo.routes';
 import { placeRoutes } from './place.routes';
@@ -65,6 +66,7 @@ export async function addRoutes(
     accountRoutes(guarded, services);
     impactRoutes(guarded, services);
     deviceRoutes(guarded, services.devices);
+    keptPlaceRoutes(guarded, services.keptPlaces);
     feedRoutes(guarded, services.feed);
     placeRoutes(guarded, services.places);
     itemRoutes(guarded, services);

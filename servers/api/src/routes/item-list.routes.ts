@@ -1,5 +1,6 @@
 import {
   ByItem,
+  FavouritesQuery,
   ListedItem,
   OwnItemsQuery,
   pageOf,
@@ -40,8 +41,8 @@ export function itemListRoutes(api: Api, { itemLists }: Services): void {
   api.get('/favourites', {
     schema: {
       tags,
-      summary: 'Favourites, last added first',
-      querystring: PageQuery,
+      summary: 'Favourites, last added or nearest first',
+      querystring: FavouritesQuery,
       response: { 200: pageOf(ListedItem) },
     },
     handler: ({ viewer, query }) => itemLists.favourites(viewer, query),

@@ -5,7 +5,12 @@ import {
 } from '@item-sharing/shared/rules';
 import { Refusal } from '../refusal';
 
-const ONE_LINE: LimitedText[] = ['displayName', 'homeLabel', 'title'];
+const ONE_LINE: LimitedText[] = [
+  'displayName',
+  'homeLabel',
+  'placeName',
+  'title',
+];
 
 /** The text as it is stored: trimmed, of an allowed length, and without what a database cannot hold. */
 export function acceptedText(

@@ -20,6 +20,7 @@ import { HealthService } from './health.service';
 import { CommunityService } from './impact/community.service';
 import { factorListOf } from './impact/factors';
 import { ImpactService } from './impact/impact.service';
+import { KeptPlaceService } from './accounts/kept-place.service';
 import { MessageService } from './chat/message.service';
 import { ModerationService } from './safety/moderation.service';
 import {
@@ -62,6 +63,7 @@ export interface Services {
   handover: HandoverService;
   health: HealthService;
   impact: ImpactService;
+  keptPlaces: KeptPlaceService;
   messages: MessageService;
   moderation: ModerationService;
   nearbyAlerts: NearbyAlertService;
@@ -121,6 +123,7 @@ export function createServices({
     handover: new HandoverService(store, announcer),
     health: new HealthService(store),
     impact,
+    keptPlaces: new KeptPlaceService(store),
     messages: new MessageService(store, announcer),
     moderation: new ModerationService(store, announcer),
     nearbyAlerts,

@@ -1,10 +1,12 @@
 import type {
   Account,
   BlockedPerson,
+  KeptPlace,
   Person,
 } from '@item-sharing/shared/schemas';
 import type { BlockedUserRow } from '../db/repositories/block.repository';
 import type { UserRow } from '../db/repositories/user.repository';
+import type { Row } from '../db/tables';
 import { isoTime } from '../time';
 import { thumbnailUrlOf } from './photo.view';
 
@@ -28,7 +30,16 @@ export function toBlockedPerson(user: BlockedUserRow): BlockedPerson {
   return { ...person, blockedAt: isoTime(user.blocked_at) };
 }
 
-export function toAccount(user: UserRow, collectedCount: number): Account {
+function toKeptPlace(place: Row<'kept_places'>): KeptPlace {
+  const { id, name, label, lat, lng } = place;
+  return { id, name, label, lat, lng, accuracyMetres: place.accuracy_metres };
+}
+
+export function toAccount(
+  user: UserRow,
+  collectedCount: number,
+  keptPlaces: Row<'kept_places'>[],
+): Account {
   return {
     ...toPerson(user),
     email: user.email ?? '',
@@ -37,9 +48,12 @@ export function toAccount(user: UserRow, collectedCount: number): Account {
     suspensionReason: user.suspension_reason,
     language: user.language,
     theme: user.theme,
+    distanceUnit: user.distance_unit,
     homeLat: user.home_lat,
     homeLng: user.home_lng,
     homeLabel: user.home_label,
+    homeAccuracyMetres: user.home_accuracy_metres,
+    keptPlaces: keptPlaces.map(toKeptPlace),
     radiusKm: user.radius_km,
     notifyMessages: user.notify_messages === 1,
     notifyReserved: user.notify_reserved === 1,

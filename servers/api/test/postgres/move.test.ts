@@ -34,6 +34,14 @@ async function live(server: TestServer) {
   const [giver, seeker, blocked] = await server.signUpMany(3);
   await dataOf(giver.patch('/me', { avatarKey: await giver.uploadPhoto() }));
   await dataOf(giver.post('/devices', { token: 'phone', platform: 'ios' }));
+  await dataOf(
+    giver.put('/me/places/work', {
+      name: 'Work',
+      label: '',
+      ...PARIS,
+      accuracyMetres: 7.5,
+    }),
+  );
   await giver.postGiven(seeker);
   await giver.postReserved(seeker, { pickupInstructions: 'Ring "twice"' });
   const item = await giver.postItem({ title: 'Boîte à œufs 🥚' });

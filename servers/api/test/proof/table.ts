@@ -122,6 +122,19 @@ export const ROUTES: Record<string, Entry> = {
   },
   'GET /me/items': plain(SIGNED_IN),
   'GET /me/collected': plain(SIGNED_IN),
+  'PUT /me/places/:id': {
+    request: () => ({
+      params: { id: 'work' },
+      body: { name: 'Work', label: '', lat: 0, lng: 0, accuracyMetres: 20 },
+    }),
+    statuses: SIGNED_IN,
+    tells: OWN_ACCOUNT,
+  },
+  'DELETE /me/places/:id': {
+    request: () => ({ params: { id: 'work' } }),
+    statuses: SIGNED_IN,
+    tells: OWN_ACCOUNT,
+  },
   'POST /devices': { request: device, statuses: DONE },
   'DELETE /devices': { request: device, statuses: DONE },
 

@@ -33,7 +33,7 @@ export class Client {
   get = (path: string) => this.call('GET', path);
   post = (path: string, body?: unknown) => this.call('POST', path, body);
   patch = (path: string, body: unknown) => this.call('PATCH', path, body);
-  put = (path: string) => this.call('PUT', path);
+  put = (path: string, body?: unknown) => this.call('PUT', path, body);
   delete = (path: string) => this.call('DELETE', path);
 
   /** Every row of a list, page after page. */

@@ -7,7 +7,6 @@ import {
   AppText,
 } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
-import { useLocationState } from '@item-sharing/shared/contexts/LocationContext';
 import { isRough, type GeoPoint } from '@item-sharing/shared/rules';
 import { ChosenPoint } from './ChosenPoint';
 import { PointPicker } from './PointPicker';
@@ -15,6 +14,8 @@ import { PointPicker } from './PointPicker';
 export interface Spot extends GeoPoint {
   /** Null for the device's position. */
   label: string | null;
+  /** In metres. A pin that was placed by hand has none. */
+  accuracy?: number;
 }
 
 interface Props {
@@ -38,9 +39,6 @@ export function SpotField({
 }: Props): ReactElement {
   const { t } = useTranslation();
   const [isChanging, setIsChanging] = useState(false);
-  const isFixRough = useLocationState(
-    ({ fix }) => fix !== null && isRough(fix),
-  );
 
   const choose = (spot: Spot): void => {
     setIsChanging(false);
@@ -54,7 +52,9 @@ export function SpotField({
         <ChosenPoint
           name={value.label ?? t('location.position')}
           detail={
-            value.label === null && isFixRough ? t('location.rough') : undefined
+            isRough({ accuracy: value.accuracy ?? 0 })
+              ? t('location.rough')
+              : undefined
           }
           isDevice={value.label === null}
         >
@@ -68,8 +68,10 @@ export function SpotField({
       )}
       {(isChanging || !value) && (
         <PointPicker
-          onPosition={({ lat, lng }) => choose({ lat, lng, label: null })}
-          onPlace={({ lat, lng, name }) => choose({ lat, lng, label: name })}
+          onPosition={fix => choose({ ...fix, label: null })}
+          onPlace={({ lat, lng, name, accuracyMetres }) =>
+            choose({ lat, lng, label: name, accuracy: accuracyMetres })
+          }
         />
       )}
       {children}

@@ -9,10 +9,15 @@ import {
 import { useAction, useSaveAccount } from '@item-sharing/shared/hooks';
 import { SPACE } from '@item-sharing/shared/constants';
 import {
+  useAccount,
   useAppearance,
   type AppearanceChoice,
 } from '@item-sharing/shared/contexts';
-import { THEME_CHOICES } from '@item-sharing/shared/rules';
+import {
+  DISTANCE_UNITS,
+  THEME_CHOICES,
+  type DistanceUnit,
+} from '@item-sharing/shared/rules';
 import { LanguagePicker } from '../../components/LanguagePicker';
 
 export function AppearanceCard(): ReactElement {
@@ -41,7 +46,29 @@ export function AppearanceCard(): ReactElement {
         <AppText strong>{t('account.language')}</AppText>
         <LanguagePicker onChange={chosen => change.run({ language: chosen })} />
       </View>
+      <UnitChoice />
     </FrostedCard>
+  );
+}
+
+function UnitChoice(): ReactElement {
+  const { t } = useTranslation();
+  const account = useAccount();
+  const saving = useSaveAccount();
+  const change = useAction((distanceUnit: DistanceUnit) =>
+    saving.mutateAsync({ distanceUnit }),
+  );
+  const shown = saving.isPending ? saving.variables : account;
+  return (
+    <ChipChoice
+      label={t('distance.unit.label')}
+      choices={DISTANCE_UNITS.map(value => ({
+        value,
+        label: t(`distance.unit.${value}`),
+      }))}
+      value={shown.distanceUnit ?? null}
+      onChange={change.run}
+    />
   );
 }
 

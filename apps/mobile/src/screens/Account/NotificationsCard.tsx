@@ -5,7 +5,11 @@ import {
   FrostedCard,
   AppText,
 } from '@item-sharing/shared/components';
-import { useAction, useSaveAccount } from '@item-sharing/shared/hooks';
+import {
+  useAction,
+  useDistanceWording,
+  useSaveAccount,
+} from '@item-sharing/shared/hooks';
 import { useAccount } from '@item-sharing/shared/contexts';
 import { ToggleRow } from '../../components/alerts/ToggleRow';
 import { usePushAccess } from '../../hooks/usePushAccess';
@@ -40,12 +44,13 @@ function Preference({ name, note, isDenied }: PreferenceProps): ReactElement {
 export function NotificationsCard(): ReactElement {
   const { t } = useTranslation();
   const { homeLat, radiusKm } = useAccount();
+  const radius = useDistanceWording().length(radiusKm * 1000).text;
   const access = usePushAccess();
   const isDenied = access.data?.isAllowed === false;
   const nearbyNote =
     homeLat === null
       ? t('alerts.needsHome')
-      : t('alerts.nearbyRule', { km: radiusKm });
+      : t('alerts.nearbyRule', { radius });
 
   return (
     <FrostedCard title={t('alerts.title')}>

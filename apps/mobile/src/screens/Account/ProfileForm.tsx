@@ -8,6 +8,7 @@ import {
 } from '@item-sharing/shared/hooks';
 import { useAccount, useLanguage } from '@item-sharing/shared/contexts';
 import type { Account, AccountChanges } from '@item-sharing/shared/schemas';
+import { homeOrigin } from '@item-sharing/shared/services';
 import { LeaveGuard } from '../../components/LeaveGuard';
 import { SpotField, type Spot } from '../../components/location/SpotField';
 import { AvatarField } from './AvatarField';
@@ -19,12 +20,9 @@ interface Props {
   guarded?: boolean;
 }
 
-function homeOf({
-  homeLat: lat,
-  homeLng: lng,
-  homeLabel: label,
-}: Account): Spot | null {
-  return lat === null || lng === null ? null : { lat, lng, label };
+function homeOf(account: Account): Spot | null {
+  const home = homeOrigin(account);
+  return home && { ...home, label: home.name };
 }
 
 /** Picture, name and home point, for both the first set-up and Settings. */
@@ -61,6 +59,7 @@ export function ProfileForm({
       homeLat: chosenHome?.lat,
       homeLng: chosenHome?.lng,
       homeLabel: chosenHome?.label,
+      homeAccuracyMetres: chosenHome?.accuracy,
     };
     await saveAccount.mutateAsync(changes);
     // What was changed while the call was on its way is still to be saved.

@@ -11,11 +11,12 @@ import {
   distanceMetres,
   isRough,
   publicPointOf,
+  sectionReachMetres,
   smallestRadiusHolding,
   smallestSectionHolding,
   type Origin,
 } from '@item-sharing/shared/rules';
-import type { FeedLead } from '@item-sharing/shared/services';
+import { reachOf, type FeedLead } from '@item-sharing/shared/services';
 import type { Browsing } from './useBrowsing';
 import type { FeedViewProps } from './useFeed';
 
@@ -99,28 +100,44 @@ function Lead({
     ? 'discover.empty.nothingNew'
     : 'discover.empty.nearest';
 
+  const widenTo = (reach: number): string =>
+    t('discover.empty.widenTo', { length: wording.length(reach).text });
   const wayThere = (): { label: string; onPress: () => void } => {
-    const km = lead.suitsRecent ? smallestRadiusHolding(metres) : null;
-    const section = smallestSectionHolding(metres);
+    const { radius, isRadiusOnly, filters } = browsing;
     // The viewer may have walked up to the item since the list was made.
-    const isInReach =
-      km === null
-        ? section === browsing.section
-        : km <= browsing.radius.settledKm;
-    if (isInReach) return { label: t('discover.refresh'), onPress: onRefresh };
-    if (km !== null)
-      return {
-        label: t('discover.empty.widenTo', { km }),
-        onPress: () => browsing.radius.set(km),
+    if (!isOld && metres <= reachOf(filters))
+      return { label: t('discover.refresh'), onPress: onRefresh };
+
+    const isSectionShort =
+      isOld || metres > sectionReachMetres(filters.section, Infinity);
+    const section = isSectionShort
+      ? smallestSectionHolding(metres)
+      : filters.section;
+    const km = smallestRadiusHolding(metres);
+    const isRadiusShort =
+      (isRadiusOnly || section === 'recent') &&
+      metres > radius.settledKm * 1000;
+    if (isRadiusShort && km !== null) {
+      const widen = (): void => {
+        radius.set(km);
+        browsing.change({ section });
       };
+      return { label: widenTo(km * 1000), onPress: widen };
+    }
+
+    const holding = smallestSectionHolding(metres);
     const labels = {
       nearby: t('discover.empty.showNearby'),
-      area: t('discover.empty.widenTo', { km: AREA_METRES / 1000 }),
+      area: widenTo(AREA_METRES),
       all: t('discover.empty.widenToAll'),
     };
     return {
-      label: labels[section],
-      onPress: () => browsing.change({ section }),
+      label: labels[holding],
+      onPress: () =>
+        browsing.change({
+          section: holding,
+          isRadiusOnly: isRadiusOnly && !isRadiusShort,
+        }),
     };
   };
 

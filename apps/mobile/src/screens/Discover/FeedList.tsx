@@ -22,15 +22,15 @@ export function FeedList({
 }: FeedViewProps): ReactElement {
   const navigation = useNavigation();
   const list = useRef<FlashListRef<ItemSummary>>(null);
-  const { query, listedFrom, isReading, refreshCount } = feed;
+  const { query, setScrolled, refreshCount } = feed;
   const { layout, filters } = browsing;
   const isGrid = layout === 'grid';
 
   useScrollToTop(list);
   useEffect(() => {
-    isReading.current = false;
     list.current?.scrollToOffset({ offset: 0, animated: false });
-  }, [filters, layout, listedFrom, isReading, refreshCount]);
+    return () => setScrolled(false);
+  }, [filters, layout, setScrolled, refreshCount]);
 
   const open = useCallback(
     (item: Pick<ItemSummary, 'id'>) =>
@@ -57,9 +57,9 @@ export function FeedList({
         numColumns={isGrid ? 2 : 1}
         contentContainerStyle={isGrid ? styles.grid : undefined}
         onPull={feed.refresh}
-        onScroll={event => {
-          isReading.current = event.nativeEvent.contentOffset.y > SIZE.touch;
-        }}
+        onScroll={event =>
+          setScrolled(event.nativeEvent.contentOffset.y > SIZE.touch)
+        }
         ListHeaderComponent={
           <View style={isGrid && styles.fullWidth}>
             <CategoryStrip browsing={browsing} />

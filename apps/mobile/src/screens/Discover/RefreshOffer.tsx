@@ -11,14 +11,15 @@ import { hasMovedOn } from '@item-sharing/shared/rules';
 import { useClearance } from '../../hooks/useClearance';
 import type { Feed } from './useFeed';
 
-/** Floats over the list once the viewer has walked away from where it was made, so that nothing shifts. */
+/** Floats over a scrolled list once the viewer has walked away from where it was made, so that nothing shifts. */
 export function RefreshOffer({ feed }: { feed: Feed }): ReactElement {
   const { t } = useTranslation();
   const colors = usePalette();
   const { bottom } = useClearance();
-  const { listedFrom, query } = feed;
+  const { listedFrom, isScrolled, query } = feed;
   const hasMoved = useOriginFact(
-    origin => listedFrom !== undefined && hasMovedOn(listedFrom, origin),
+    origin =>
+      isScrolled && listedFrom !== undefined && hasMovedOn(listedFrom, origin),
   );
   useAnnouncement(hasMoved ? t('discover.moved') : null);
   return (

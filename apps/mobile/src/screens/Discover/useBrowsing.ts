@@ -15,7 +15,9 @@ export const LAYOUTS = ['grid', 'list', 'map'] as const;
 export type Layout = (typeof LAYOUTS)[number];
 
 /** Kept on the device, so that an offline start opens on the list that was cached last. */
-interface Choices extends Omit<FeedFilters, 'q' | 'radiusKm'> {
+interface Choices extends Omit<FeedFilters, 'q' | 'radiusKm' | 'withinKm'> {
+  /** Whether the radius limits every section. */
+  isRadiusOnly: boolean;
   layout: Layout;
 }
 
@@ -23,6 +25,7 @@ const UNFILTERED = {
   categories: [],
   postedWithin: 'any',
   sort: 'distance',
+  isRadiusOnly: false,
 } satisfies Partial<Choices>;
 const FIRST_CHOICES: Choices = {
   ...UNFILTERED,
@@ -59,11 +62,13 @@ export function useBrowsing(): Browsing | null {
     if (choices) void writeJson(store, CHOICES_KEY, choices);
   }, [store, choices]);
 
-  const { section, categories, postedWithin, sort } = choices ?? FIRST_CHOICES;
+  const { section, categories, postedWithin, sort, isRadiusOnly } =
+    choices ?? FIRST_CHOICES;
   const radiusKm = section === 'recent' ? radius.settledKm : undefined;
+  const withinKm = isRadiusOnly ? radius.settledKm : undefined;
   const filters = useMemo(
-    () => ({ section, categories, postedWithin, sort, q, radiusKm }),
-    [section, categories, postedWithin, sort, q, radiusKm],
+    () => ({ section, categories, postedWithin, sort, q, radiusKm, withinKm }),
+    [section, categories, postedWithin, sort, q, radiusKm, withinKm],
   );
 
   if (!choices) return null;
@@ -76,6 +81,7 @@ export function useBrowsing(): Browsing | null {
     filters,
     activeFilterCount:
       categories.length +
+      Number(isRadiusOnly) +
       Number(postedWithin !== UNFILTERED.postedWithin) +
       Number(sort !== UNFILTERED.sort),
     change,

@@ -1,4 +1,4 @@
-import { useFocusEffect } from '@react-navigation/native';
+import { useFocusEffect, useNavigation } from '@react-navigation/native';
 import {
   useInfiniteQuery,
   useQueryClient,
@@ -12,21 +12,16 @@ import {
   useMemo,
   useRef,
   useState,
-  type RefObject,
 } from 'react';
 import { QUERY_ROOT } from '@item-sharing/shared/constants';
 import { ScreenContext, useSession } from '@item-sharing/shared/contexts';
 import {
-  useLocationState,
   useOriginFact,
+  useOriginPoint,
   useOriginReader,
 } from '@item-sharing/shared/contexts/LocationContext';
 import { useViewListener } from '@item-sharing/shared/hooks';
-import {
-  listFollows,
-  nearestFirst,
-  type Origin,
-} from '@item-sharing/shared/rules';
+import { originChange, type Origin } from '@item-sharing/shared/rules';
 import type { ItemSummary } from '@item-sharing/shared/schemas';
 import {
   fetchFeedPage,
@@ -39,15 +34,20 @@ import {
   type FeedPosition,
 } from '@item-sharing/shared/services';
 import type { ListSource } from '../../components/PagedList';
+import { useArrangement } from './useArrangement';
 import type { Browsing } from './useBrowsing';
+
+/** In a car every fix is a step, so a list is left alone for this long. */
+const STEP_REST_MS = 2_000;
 
 export interface Feed {
   query: ListSource<ItemSummary>;
   /** Where the list was made from. Undefined until there is one. */
   listedFrom: Origin | null | undefined;
   lead: FeedLead | null;
-  /** Set by the list while it is scrolled, when nothing may reorder it unasked. */
-  isReading: RefObject<boolean>;
+  /** While it is, nothing may reorder the list unasked. */
+  isScrolled: boolean;
+  setScrolled: (isScrolled: boolean) => void;
   /** Makes the list and the map again, from where the viewer is now. */
   refresh: () => Promise<void>;
   /** Raised by `refresh`, which starts the list from its top. */
@@ -65,15 +65,20 @@ const nextPosition = ({ origin, nextCursor }: FeedPage): FeedPosition | null =>
   nextCursor === null ? null : { origin, cursor: nextCursor };
 
 /**
- * The cache key leaves the position out, and each page records its own. So a step makes
- * no request, and an offline start finds the last list wherever the phone has been since.
+ * The cache key leaves the position out, and each page records its own. So an offline
+ * start finds the last list wherever the phone has been since.
  */
 export function useFeed(filters: FeedFilters, enabled: boolean): Feed {
   const session = useSession();
   const cache = useQueryClient();
   const readOrigin = useOriginReader();
+  const [isScrolled, setIsScrolled] = useState(false);
+  // For what must see the latest value without running again when it changes.
   const isReading = useRef(false);
-  const [askedFrom, setAskedFrom] = useState<Origin | null>(null);
+  const setScrolled = useCallback((isNow: boolean) => {
+    if (isReading.current !== isNow) setIsScrolled(isNow);
+    isReading.current = isNow;
+  }, []);
   const [refreshCount, setRefreshCount] = useState(0);
   const queryKey = useMemo(() => [QUERY_ROOT.feed, filters], [filters]);
 
@@ -107,7 +112,6 @@ export function useFeed(filters: FeedFilters, enabled: boolean): Feed {
 
   const loadFirstPage = useCallback(async () => {
     if (!enabled) return;
-    setAskedFrom(readOrigin());
     // The first page is wanted, wherever the list is scrolled to.
     noteView(cache, queryKey, []);
     await cache.prefetchInfiniteQuery({
@@ -117,58 +121,79 @@ export function useFeed(filters: FeedFilters, enabled: boolean): Feed {
     });
   }, [cache, enabled, pagesFrom, queryKey, readOrigin]);
   const refresh = async (): Promise<void> => {
+    setScrolled(false);
     setRefreshCount(count => count + 1);
     void cache.invalidateQueries({ queryKey: [QUERY_ROOT.map] });
     await cache.cancelQueries({ queryKey, exact: true });
     await loadFirstPage();
   };
 
-  useEffect(() => {
-    isReading.current = false;
-  }, [filters]);
+  useEffect(() => setScrolled(false), [filters, setScrolled]);
   useFocusEffect(
     useCallback(() => {
       if (!isReading.current) void loadFirstPage();
     }, [loadFirstPage]),
   );
 
-  const { data: { pages } = {}, isRefetchError } = query;
+  const { data: { pages } = {}, isError, dataUpdatedAt } = query;
   const listedFrom = pages?.[0]?.origin;
-  useFollowing(listedFrom, isReading, refresh);
+  useFollowing({
+    listedFrom,
+    dataUpdatedAt,
+    isScrolled,
+    refresh,
+    loadFirstPage,
+  });
 
-  const items = useMemo(() => {
-    const rows = pages && rowsOf(pages);
-    // With the server out of reach, the cached rows at least follow the order of their labels.
-    const origin = isRefetchError && filters.sort === 'distance' && askedFrom;
-    return rows && origin ? nearestFirst(rows, origin) : rows;
-  }, [pages, isRefetchError, filters.sort, askedFrom]);
+  const rows = useMemo(() => pages && rowsOf(pages), [pages]);
+  const items = useArrangement(rows, {
+    filters,
+    isScrolled,
+    hasFailed: isError,
+  });
 
   return {
     query: { ...query, data: items, onView },
     listedFrom,
     lead: pages?.[0]?.lead ?? null,
-    isReading,
+    isScrolled,
+    setScrolled,
     refresh,
     refreshCount,
   };
 }
 
-/** Makes the list again when the viewer's origin jumps. A walk leaves it alone. */
-function useFollowing(
-  listedFrom: Feed['listedFrom'],
-  isReading: Feed['isReading'],
-  refresh: Feed['refresh'],
-): void {
-  const place = useLocationState(state => state.place);
-  const follows = useOriginFact(origin =>
-    listedFrom === undefined ? 'never' : listFollows(listedFrom, origin),
+interface Following extends Pick<
+  Feed,
+  'listedFrom' | 'isScrolled' | 'refresh'
+> {
+  dataUpdatedAt: number;
+  loadFirstPage: () => Promise<void>;
+}
+
+/** An unscrolled list follows the origin wherever it goes. A scrolled one follows only a choice of place or a journey. */
+function useFollowing(feed: Following): void {
+  const { listedFrom, isScrolled } = feed;
+  const navigation = useNavigation();
+  const point = useOriginPoint();
+  const change = useOriginFact(origin =>
+    listedFrom === undefined ? 'none' : originChange(listedFrom, origin),
   );
-  const follow = useEffectEvent(refresh);
+  const refresh = useEffectEvent(feed.refresh);
+  // A list behind another screen is made again when it returns.
+  const catchUp = useEffectEvent(() => {
+    if (navigation.isFocused()) void feed.loadFirstPage();
+  });
+  const restLeft = useEffectEvent(() =>
+    Math.min(STEP_REST_MS, feed.dataUpdatedAt + STEP_REST_MS - Date.now()),
+  );
+
   useEffect(() => {
-    if (
-      follows === 'always' ||
-      (follows === 'unlessReading' && !isReading.current)
-    )
-      void follow();
-  }, [follows, listedFrom, place, isReading]);
+    if (change === 'elsewhere') void refresh();
+  }, [change, listedFrom, point]);
+  useEffect(() => {
+    if (isScrolled || change === 'none' || change === 'elsewhere') return;
+    const timer = setTimeout(catchUp, change === 'step' ? restLeft() : 0);
+    return () => clearTimeout(timer);
+  }, [change, listedFrom, point, isScrolled]);
 }

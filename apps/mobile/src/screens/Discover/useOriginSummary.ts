@@ -9,7 +9,7 @@ import { isRough } from '@item-sharing/shared/rules';
 interface OriginSummary {
   /** "From your position" or "From Lyon". Null with nothing to measure from. */
   name: string | null;
-  /** Why distances may be off: a saved point, or a rough fix. */
+  /** Why distances may be off: a saved point, or a rough one. */
   caveat?: string;
   isDevice: boolean;
 }
@@ -22,17 +22,14 @@ export function useOriginSummary(): OriginSummary {
   const source = useOriginFact(origin => origin && origin.source);
   const rough = useOriginFact(origin => origin !== null && isRough(origin));
 
-  if (source === 'device')
-    return {
-      name,
-      isDevice: true,
-      caveat: rough ? t('location.rough') : undefined,
-    };
-  const isSaved = source === 'lastFix' || source === 'home';
+  const isFallback = source === 'lastFix' || source === 'home';
+  const roughness = rough ? t('location.rough') : undefined;
   return {
     name,
-    isDevice: false,
+    isDevice: source === 'device',
     caveat:
-      isSaved && status !== 'live' ? t(`location.status.${status}`) : undefined,
+      isFallback && status !== 'live'
+        ? t(`location.status.${status}`)
+        : roughness,
   };
 }

@@ -6,7 +6,7 @@ import { StyleSheet } from 'react-native';
 import { ActionButton } from '@item-sharing/shared/components';
 import { CORNER } from '@item-sharing/shared/constants';
 import { MAP_ZOOM } from '@item-sharing/shared/constants/map.constants';
-import { useIsCutOff } from '@item-sharing/shared/hooks';
+import { useDistanceWording, useIsCutOff } from '@item-sharing/shared/hooks';
 import { FUZZ_METRES, type GeoPoint } from '@item-sharing/shared/rules';
 import { SpotField, type Spot } from '../../components/location/SpotField';
 import { MapSurface } from '../../components/map/MapSurface';
@@ -23,11 +23,12 @@ interface Props {
 export function PinField({ pin, error, onChange }: Props): ReactElement {
   const { t } = useTranslation();
   const isCutOff = useIsCutOff(null);
+  const radius = useDistanceWording().length(FUZZ_METRES.max).text;
   const { spot, isConfirmed } = pin;
   return (
     <SpotField
       label={t('posting.location')}
-      hint={t('posting.locationPrivate', { radius: FUZZ_METRES.max })}
+      hint={t('posting.locationPrivate', { radius })}
       error={error && spot ? t('posting.pinUnconfirmed') : error}
       value={spot}
       onChange={onChange}

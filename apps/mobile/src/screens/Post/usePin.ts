@@ -21,7 +21,7 @@ export function usePin(chosen: Spot | null): Pin {
 
   if (chosen) return { spot: chosen, isConfirmed: true };
   if (fix) {
-    const spot = { lat: fix.lat, lng: fix.lng, label: null };
+    const spot = { ...fix, label: null };
     return { spot, isConfirmed: !isRough(fix) };
   }
   const spot = home && {

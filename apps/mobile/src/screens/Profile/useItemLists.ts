@@ -4,7 +4,6 @@ import type { ItemState } from '@item-sharing/shared/rules';
 import type { ListedItem } from '@item-sharing/shared/schemas';
 import {
   fetchCollectedItems,
-  fetchFavouriteItems,
   fetchOwnItems,
 } from '@item-sharing/shared/services';
 import {
@@ -23,12 +22,5 @@ export function useCollectedItems(): PagedQuery<ListedItem> {
   const session = useSession();
   return usePagedQuery([QUERY_ROOT.collected], cursor =>
     fetchCollectedItems(session, cursor),
-  );
-}
-
-export function useFavouriteItems(): PagedQuery<ListedItem> {
-  const session = useSession();
-  return usePagedQuery([QUERY_ROOT.favourites], cursor =>
-    fetchFavouriteItems(session, cursor),
   );
 }

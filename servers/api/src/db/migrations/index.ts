@@ -10,6 +10,7 @@ import { dropHomeIndex } from './009_drop_home_index';
 import { addChatEvents } from './010_add_chat_events';
 import { trackGivers } from './011_track_givers';
 import { addMeetingPoints } from './012_add_meeting_points';
+import { keepPlaces } from './013_keep_places';
 import type { Migration } from './migration';
 
 /** Oldest first. A database's format version is how many of these it has run, so only ever append. */
@@ -26,4 +27,5 @@ export const MIGRATIONS: readonly Migration[] = [
   addChatEvents,
   trackGivers,
   addMeetingPoints,
+  keepPlaces,
 ];

@@ -9,7 +9,7 @@ import { serialisedOver, withWritesThrough } from './transactions';
 const POOL_SIZE = 10;
 /** Frees the space of erased rows, and drops the planner's samples of them. No write waits for it. */
 const SCRUB =
-  'vacuum (analyze, skip_locked, truncate false) users, items, messages, reports';
+  'vacuum (analyze, skip_locked, truncate false) users, kept_places, items, messages, reports';
 
 /** Connects and brings the database's format up to date. */
 export async function openPostgres(

@@ -22,6 +22,7 @@ export class ErasureRepository {
         home_lat: null,
         home_lng: null,
         home_label: null,
+        home_accuracy_metres: null,
         suspension_reason: null,
         suspended_at: null,
         nearby_alerted_at: 0,
@@ -47,10 +48,8 @@ export class ErasureRepository {
       })
       .where('owner_key', '=', userKey)
       .execute();
-    await this.db
-      .deleteFrom('favourites')
-      .where('user_key', '=', userKey)
-      .execute();
+    for (const table of ['favourites', 'kept_places'] as const)
+      await this.db.deleteFrom(table).where('user_key', '=', userKey).execute();
   }
 
   /** Whether any deleted account still has texts to erase. */

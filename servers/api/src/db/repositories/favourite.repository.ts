@@ -1,7 +1,14 @@
+import type { GeoPoint } from '@item-sharing/shared/rules';
 import type { Page, PageQuery } from '@item-sharing/shared/schemas';
+import { sql } from 'kysely';
 import type { Queries } from '../database';
 import type { Row } from '../tables';
+import { blockBetween } from './block.repository';
+import type { ItemRow } from './item.repository';
 import { readPage } from './paging';
+
+type FavouritePoint = GeoPoint &
+  Pick<ItemRow, 'key' | 'owner_key' | 'owner_status' | 'state'>;
 
 export class FavouriteRepository {
   constructor(private readonly db: Queries) {}
@@ -30,6 +37,25 @@ export class FavouriteRepository {
       .where('item_key', '=', itemKey)
       .executeTakeFirst();
     return found !== undefined;
+  }
+
+  /** The public point of each favourite that no block hides, and what decides whether the user may see it. */
+  pointsOf(userKey: number): Promise<FavouritePoint[]> {
+    return this.db
+      .selectFrom('favourites')
+      .innerJoin('items', 'items.key', 'item_key')
+      .innerJoin('users', 'users.key', 'owner_key')
+      .select([
+        'items.key',
+        'public_lat as lat',
+        'public_lng as lng',
+        'state',
+        'owner_key',
+        'status as owner_status',
+      ])
+      .where('user_key', '=', userKey)
+      .where(row => row.not(blockBetween(userKey, sql.ref('owner_key'))))
+      .execute();
   }
 
   madeBy(userKey: number, page: PageQuery): Promise<Page<Row<'favourites'>>> {

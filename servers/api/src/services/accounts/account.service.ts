@@ -16,7 +16,11 @@ export async function loadAccount(
   store: Store,
   user: UserRow,
 ): Promise<Account> {
-  return toAccount(user, await store.items.countCollected(user.key));
+  return toAccount(
+    user,
+    await store.items.countCollected(user.key),
+    await store.keptPlaces.of(user.key),
+  );
 }
 
 export class AccountService {
@@ -79,9 +83,11 @@ function columnsFor(changes: AccountChanges, user: UserRow): UserChanges {
     avatar_key: changes.avatarKey,
     language: changes.language,
     theme: changes.theme,
+    distance_unit: changes.distanceUnit,
     home_lat: changes.homeLat,
     home_lng: changes.homeLng,
     home_label: homeLabel && acceptedText('homeLabel', homeLabel),
+    home_accuracy_metres: homeAccuracyAfter(changes, user),
     radius_km: changes.radiusKm,
     notify_messages: flagFor(changes.notifyMessages),
     notify_reserved: flagFor(changes.notifyReserved),
@@ -91,6 +97,19 @@ function columnsFor(changes: AccountChanges, user: UserRow): UserChanges {
       Math.min(celebratedCount, user.given_count),
     ),
   };
+}
+
+/** An accuracy belongs to the point that it came with. */
+function homeAccuracyAfter(
+  changes: AccountChanges,
+  user: UserRow,
+): number | null | undefined {
+  const { homeLat = user.home_lat, homeLng = user.home_lng } = changes;
+  if (homeLat === null) return null;
+  const hasMoved = homeLat !== user.home_lat || homeLng !== user.home_lng;
+  return hasMoved
+    ? (changes.homeAccuracyMetres ?? null)
+    : changes.homeAccuracyMetres;
 }
 
 function flagFor(isOn: boolean | undefined): 0 | 1 | undefined {

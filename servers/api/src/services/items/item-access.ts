@@ -11,7 +11,10 @@ import { anonymousPerson, toPerson } from '../../views/user.view';
 
 // Who may see what of an item is decided here and nowhere else.
 
-function isShownTo(viewer: Viewer, item: ItemRow): boolean {
+export function isShownTo(
+  viewer: Viewer,
+  item: Pick<ItemRow, 'owner_key' | 'state' | 'blocked' | 'owner_status'>,
+): boolean {
   if (item.owner_key === viewer.key) return true;
   return (
     PUBLIC_STATES.includes(item.state) &&

@@ -1,4 +1,5 @@
 import type {
+  FavouritesQuery,
   ListedItem,
   Item,
   OwnItemsQuery,
@@ -10,6 +11,7 @@ import type { Viewer } from '../../db/repositories/viewer.repository';
 import type { Store } from '../../db/store';
 import { isoTime } from '../../time';
 import { findVisibleItem, loadDetail, summaryFor } from './item-access';
+import { nearestFavourites } from './nearest-favourites';
 import { requireExisting } from '../accounts/account-status';
 
 /** Items outside Discover: one by its id, and a user's own lists. */
@@ -50,10 +52,15 @@ export class ItemListService {
     );
   }
 
-  async favourites(viewer: Viewer, page: PageQuery): Promise<Page<ListedItem>> {
-    return mapPage(await this.store.items.favouredBy(viewer.key, page), item =>
-      summaryFor(viewer, item),
-    );
+  async favourites(
+    viewer: Viewer,
+    query: FavouritesQuery,
+  ): Promise<Page<ListedItem>> {
+    const page =
+      query.sort === 'distance'
+        ? await nearestFavourites(this.store, viewer, query)
+        : await this.store.items.favouredBy(viewer.key, query);
+    return mapPage(page, item => summaryFor(viewer, item));
   }
 
   addFavourite(viewer: Viewer, itemId: string): Promise<void> {

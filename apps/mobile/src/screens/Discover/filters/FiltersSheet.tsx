@@ -5,8 +5,8 @@ import { ChipChoice, AppText } from '@item-sharing/shared/components';
 import { FEED_SORTS, LIMITS, POSTED_WITHIN } from '@item-sharing/shared/rules';
 import { Sheet } from '../../../components/Sheet';
 import { CategoryChips } from '../CategoryChips';
+import { OriginField } from '../origin/OriginField';
 import type { Browsing } from '../useBrowsing';
-import { OriginPicker } from './OriginPicker';
 import { RadiusField } from './RadiusField';
 
 interface Props {
@@ -26,8 +26,8 @@ export function FiltersSheet({ browsing, onClose }: Props): ReactElement {
   };
   return (
     <Sheet title={t('discover.filters.title')} action={reset} onClose={onClose}>
-      <OriginPicker />
-      <RadiusField radius={browsing.radius} />
+      <OriginField />
+      <RadiusField browsing={browsing} />
       <View>
         <AppText strong>{t('discover.filters.categories')}</AppText>
         <CategoryChips browsing={browsing} wrap />

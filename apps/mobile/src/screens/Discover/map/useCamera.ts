@@ -1,7 +1,7 @@
 import { useState } from 'react';
 import {
   hasMovedOn,
-  listFollows,
+  originChange,
   type GeoPoint,
   type Origin,
 } from '@item-sharing/shared/rules';
@@ -36,7 +36,7 @@ function isAnother(before: Subject, now: Subject): boolean {
     before.limitMetres !== now.limitMetres ||
     (before.centre === null && now.centre !== null) ||
     (hasMovedOn(before.origin, now.origin) &&
-      listFollows(before.origin, now.origin) !== 'never')
+      originChange(before.origin, now.origin) !== 'step')
   );
 }
 

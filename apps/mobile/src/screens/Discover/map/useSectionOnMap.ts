@@ -4,10 +4,10 @@ import { useOrigin } from '@item-sharing/shared/contexts/LocationContext';
 import {
   isRough,
   publicPointOf,
-  sectionReachMetres,
   tripTo,
   type GeoPoint,
 } from '@item-sharing/shared/rules';
+import { reachOf } from '@item-sharing/shared/services';
 import type { MapFilters } from '@item-sharing/shared/services/map.service';
 import type { MapRing } from '../../../platform/map-messages';
 import type { Browsing } from '../useBrowsing';
@@ -27,13 +27,13 @@ export function useSectionOnMap(browsing: Browsing, feed: Feed): SectionOnMap {
   const wording = useDistanceWording();
   const origin = useOrigin();
   const { sort, ...filters } = browsing.filters;
-  const reach = sectionReachMetres(browsing.section, browsing.radius.settledKm);
+  const reach = reachOf(browsing.filters);
   const ring =
     origin && reach < Infinity
       ? {
           centre: { lat: origin.lat, lng: origin.lng },
           metres: reach,
-          label: t('discover.upTo', { km: reach / 1000 }),
+          label: t('discover.upTo', { length: wording.length(reach).text }),
         }
       : null;
   const first = feed.query.data?.[0];

@@ -1,0 +1,31 @@
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { View } from 'react-native';
+import { ActionButton, FieldNote } from '@item-sharing/shared/components';
+import type { LocationProblem } from '@item-sharing/shared/services';
+import { openLocationSettings } from '../../platform/location';
+
+/** Why the position was not found, and the way to the settings that cure it. */
+export function ProblemNote({
+  problem,
+}: {
+  problem: LocationProblem | null;
+}): ReactElement | null {
+  const { t } = useTranslation();
+  const openSettings = openLocationSettings;
+  if (!problem) return null;
+  const key =
+    problem === 'blocked' && !openSettings ? 'blockedInBrowser' : problem;
+  return (
+    <View>
+      <FieldNote error={t(`location.problems.${key}`)} />
+      {openSettings && (problem === 'blocked' || problem === 'servicesOff') && (
+        <ActionButton
+          kind="plain"
+          label={t('common.openSettings')}
+          onPress={() => void openSettings(problem)}
+        />
+      )}
+    </View>
+  );
+}

@@ -1,0 +1,38 @@
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
+import { ChipChoice } from '@item-sharing/shared/components';
+import { SPACE } from '@item-sharing/shared/constants';
+import { foundPlaceOf } from '@item-sharing/shared/services';
+import { PlaceSearch } from '../../../components/location/PlaceSearch';
+import { ProblemNote } from '../../../components/location/ProblemNote';
+import { SheetInput } from './SheetInput';
+import { useOriginOptions } from './useOriginOptions';
+
+/** The short form of the origin's sheet, for the filters. */
+export function OriginField(): ReactElement {
+  const { t } = useTranslation();
+  const { own, recent, chooseFound, problem } = useOriginOptions();
+  const options = [...own, ...recent.filter(({ isInUse }) => isInUse)];
+  return (
+    <View style={styles.field}>
+      <ChipChoice
+        label={t('location.measureFrom')}
+        choices={options.map(({ key, title, icon, isBusy }) => ({
+          value: key,
+          label: isBusy ? t('location.locating') : title,
+          icon,
+        }))}
+        value={options.find(({ isInUse }) => isInUse)?.key ?? null}
+        onChange={key => options.find(option => option.key === key)?.choose()}
+      />
+      <ProblemNote problem={problem} />
+      <PlaceSearch
+        onPlace={place => chooseFound(foundPlaceOf(place))}
+        Input={SheetInput}
+      />
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({ field: { gap: SPACE.hair } });

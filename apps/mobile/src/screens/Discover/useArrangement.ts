@@ -1,0 +1,40 @@
+import { useMemo, useState } from 'react';
+import { useOriginPoint } from '@item-sharing/shared/contexts/LocationContext';
+import {
+  distanceMetres,
+  nearestFirst,
+  publicPointOf,
+} from '@item-sharing/shared/rules';
+import type { ItemSummary } from '@item-sharing/shared/schemas';
+import { reachOf, type FeedFilters } from '@item-sharing/shared/services';
+
+interface Circumstances {
+  filters: FeedFilters;
+  isScrolled: boolean;
+  /** The last list is then all there is, so it drops no row. */
+  hasFailed: boolean;
+}
+
+/**
+ * Makes the rows agree with their labels at once, while the list is fetched again from where
+ * the viewer is now. Rows that are being read stay as they were when the scroll began.
+ * Undefined while none is left and the new ones have not come.
+ */
+export function useArrangement(
+  rows: ItemSummary[] | undefined,
+  { filters, isScrolled, hasFailed }: Circumstances,
+): ItemSummary[] | undefined {
+  const point = useOriginPoint();
+  const [from, setFrom] = useState(point);
+  if (!isScrolled && from !== point) setFrom(point);
+
+  return useMemo(() => {
+    if (!from || !rows?.length) return rows;
+    const reach = hasFailed ? Infinity : reachOf(filters);
+    const held = rows.filter(
+      item => distanceMetres(from, publicPointOf(item)) <= reach,
+    );
+    if (held.length === 0) return undefined;
+    return filters.sort === 'distance' ? nearestFirst(held, from) : held;
+  }, [rows, from, filters, hasFailed]);
+}
