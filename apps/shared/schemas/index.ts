@@ -9,5 +9,6 @@ export * from './impact.schema';
 export * from './item.schema';
 export * from './map.schema';
 export * from './moderation.schema';
+export * from './pickup.schema';
 export * from './safety.schema';
 export * from './user.schema';

@@ -46,6 +46,11 @@ export type ListedItem = Static<typeof ListedItem>;
 
 const PRIVATE = { description: 'For the owner and the recipient only' };
 
+export const MeetingPoint = Type.Object(
+  { lat: Latitude, lng: Longitude },
+  PRIVATE,
+);
+
 export const Item = Type.Object({
   ...ItemSummary.properties,
   description: Type.String(),
@@ -59,6 +64,7 @@ export const Item = Type.Object({
     Type.Array(Id, { description: 'For the owner only' }),
   ),
   pickupInstructions: Type.Optional(Type.String(PRIVATE)),
+  meetingPoint: Type.Optional(orNull(MeetingPoint)),
   reservedForId: Type.Optional(orNull(Type.String(PRIVATE))),
   recipient: Type.Optional(orNull(Type.Object(Person.properties, PRIVATE))),
 });

@@ -32,6 +32,8 @@ const NOT_KEPT: unknown[] = [
   QUERY_ROOT.pushAccess,
   QUERY_ROOT.reports,
 ];
+/** They may give an address away. */
+const PRIVATE_FIELDS = ['pickupInstructions', 'meetingPoint'];
 
 export function createQueryCache(): QueryClient {
   const cache = new QueryClient({
@@ -70,7 +72,7 @@ function firstPagesOf(data: unknown): unknown {
   };
 }
 
-/** The list of chats and the most recent answers of each kind, without pickup instructions, which may hold an address. */
+/** The list of chats and the most recent answers of each kind, without their private fields. */
 export function serialiseCache(cache: PersistedClient): string {
   const keptByRoot = new Map<unknown, number>();
   const queries = [...cache.clientState.queries]
@@ -94,7 +96,7 @@ export function serialiseCache(cache: PersistedClient): string {
     }));
   return JSON.stringify(
     { ...cache, clientState: { mutations: [], queries } },
-    (key, value: unknown) => (key === 'pickupInstructions' ? undefined : value),
+    (key, value: unknown) => (PRIVATE_FIELDS.includes(key) ? undefined : value),
   );
 }
 

@@ -18,6 +18,7 @@ import { itemRoutes } from './item.routes';
 import { keptPlaceRoutes } from './kept-place.routes';
 import { monitoringRoutes } from './monitoring.routes';
 import { photoRoutes } from './photo.routes';
+import { pickupRoutes } from './pickup.routes';
 import { placeRoutes } from './place.routes';
 import { moderationRoutes } from './moderation.routes';
 import { safetyRoutes } from './safety.routes';
@@ -71,6 +72,7 @@ export async function addRoutes(
     placeRoutes(guarded, services.places);
     itemRoutes(guarded, services);
     itemListRoutes(guarded, services);
+    pickupRoutes(guarded, services.pickups);
     conversationRoutes(guarded, services);
     safetyRoutes(guarded, services);
     moderationRoutes(guarded, services);

@@ -29,6 +29,7 @@ import {
 } from './alerts/nearby-alert.service';
 import { PasswordService } from './accounts/password.service';
 import { PhotoService } from './photos/photo.service';
+import { PickupService } from './items/pickup.service';
 import { PlaceService } from './places/place.service';
 import { PostingService } from './items/posting.service';
 import { ReportService } from './safety/report.service';
@@ -69,6 +70,7 @@ export interface Services {
   nearbyAlerts: NearbyAlertService;
   passwords: PasswordService;
   photos: PhotoService;
+  pickups: PickupService;
   places: PlaceService;
   posting: PostingService;
   reports: ReportService;
@@ -129,6 +131,7 @@ export function createServices({
     nearbyAlerts,
     passwords,
     photos,
+    pickups: new PickupService(store, announcer),
     places: new PlaceService(places),
     posting: new PostingService(store, places, photos, nearbyAlerts, announcer),
     reports: new ReportService(store, announcer),

@@ -43,7 +43,10 @@ async function live(server: TestServer) {
     }),
   );
   await giver.postGiven(seeker);
-  await giver.postReserved(seeker, { pickupInstructions: 'Ring "twice"' });
+  const { id } = await giver.postReserved(seeker, {
+    pickupInstructions: 'Ring "twice"',
+  });
+  await dataOf(giver.put(`/items/${id}/meeting-point`, PARIS));
   const item = await giver.postItem({ title: 'Boîte à œufs 🥚' });
   await dataOf(seeker.put(`/favourites/${item.id}`));
   const chat = await seeker.askFor(item);
@@ -63,6 +66,7 @@ async function everythingSeenBy(user: TestUser) {
   const paths = [
     '/me/export',
     '/me/collected',
+    '/me/pickups',
     '/favourites',
     '/moderation/reports',
     `/items?lat=${PARIS.lat}&lng=${PARIS.lng}&section=area`,

@@ -5,6 +5,7 @@ import {
   EXACT_POINT,
   HOME,
   INSTRUCTIONS,
+  MEETING_POINT,
   ROLES,
   setScene,
   type Role,
@@ -28,6 +29,7 @@ function secretsIn(text: string, scene: Scene, role: Role) {
     exactPoint: holds(text, EXACT_POINT),
     home: holds(text, HOME),
     instructions: text.includes(INSTRUCTIONS),
+    meetingPoint: holds(text, MEETING_POINT),
     ownEmail: text.includes(email),
     otherEmail: text.replaceAll(email, '').includes('@example.org'),
     passwordHash: text.includes('$2b$'),
@@ -100,6 +102,9 @@ test('what the server emits holds no secret, and a message reaches only its two 
   await owner.postItem({ ...EXACT_POINT, pickupInstructions: INSTRUCTIONS });
   await dataOf(
     owner.post(`/items/${available.id}/reserve`, { userId: recipient.id }),
+  );
+  await dataOf(
+    owner.put(`/items/${available.id}/meeting-point`, MEETING_POINT),
   );
   await dataOf((await owner.connect()).send(chatId, 'Between us'));
   await Promise.all(sockets.map(socket => socket.received('message')));

@@ -31,6 +31,9 @@ const BREACHES = {
       (SELECT 1 FROM conversations WHERE item_key = items.key AND seeker_key = recipient_key)`,
   'a reservation is between active users': `
     SELECT items.id FROM ${HELD} AND (owner.status <> 'active' OR holder.status <> 'active')`,
+  'only a reserved item has a meeting point': `
+    SELECT id FROM items WHERE (meeting_lat IS NULL) <> (meeting_lng IS NULL)
+      OR (meeting_lat IS NOT NULL AND state <> 'reserved')`,
   'no reservation crosses a block': `
     SELECT items.id FROM ${HELD} AND EXISTS (SELECT 1 FROM blocks
       WHERE blocker_key IN (owner_key, recipient_key) AND blocked_key IN (owner_key, recipient_key))`,

@@ -68,12 +68,34 @@ const undo =
     return entry ? moderator.delete(`/moderation/${list}/${entry.id}`) : [];
   };
 
+/** A point of their own for each seeker, so that a stored one tells whom it was meant for. */
+const meetingPointFor = (userId: string) => ({
+  lat: parseInt(userId.slice(0, 6), 16) / 2 ** 20,
+  lng: 0,
+});
+
 /** Each with how often it is drawn. */
 const ACTIONS: Record<string, [weight: number, action: Action]> = {
   reserve: [12, step('reserve')],
   give: [8, step('give')],
   unreserve: [3, step('unreserve')],
   withdraw: [2, step('withdraw')],
+  passOn: [
+    3,
+    async ({ owner, others: [{ user }], item }) => [
+      await user.post('/conversations', { itemId: item.id }),
+      await owner.user.post(`/items/${item.id}/unreserve`),
+      await owner.user.post(`/items/${item.id}/reserve`, { userId: user.id }),
+    ],
+  ],
+  placeMeetingPoint: [
+    8,
+    ({ owner, seeker: { user }, item }) =>
+      owner.user.put(`/items/${item.id}/meeting-point`, {
+        ...meetingPointFor(user.id),
+        userId: user.id,
+      }),
+  ],
   edit: [
     3,
     ({ owner, item }) =>
@@ -185,6 +207,16 @@ async function itemsIn({ queries }: Database) {
   return queries.selectFrom('items').selectAll().execute();
 }
 
+async function strayMeetingPoints({ queries }: Database) {
+  const held = await queries
+    .selectFrom('items')
+    .innerJoin('users', 'users.key', 'recipient_key')
+    .select(['users.id', 'meeting_lat'])
+    .where('meeting_lat', 'is not', null)
+    .execute();
+  return held.filter(row => row.meeting_lat !== meetingPointFor(row.id).lat);
+}
+
 /** What Discover must list for a user, worked out from the tables. */
 async function listedFor(database: Database, user: TestUser) {
   const { queries } = database;
@@ -259,6 +291,7 @@ test.each(SEEDS)(
           }),
         );
         expect(await server.inspect(brokenRules), context).toEqual([]);
+        expect(await strayMeetingPoints(database), context).toEqual([]);
         expect(await itemsIn(database), context).toEqual(
           expect.arrayContaining(closed),
         );
@@ -273,7 +306,13 @@ test.each(SEEDS)(
       expect(listed.sort()).toEqual(await listedFor(database, user));
     }
     expect([...succeeded]).toEqual(
-      expect.arrayContaining(['reserve', 'give', 'block', 'deleteAccount']),
+      expect.arrayContaining([
+        'reserve',
+        'placeMeetingPoint',
+        'give',
+        'block',
+        'deleteAccount',
+      ]),
     );
   },
   300_000,

@@ -3,6 +3,7 @@ import type { TestServer } from '../support';
 
 export const EXACT_POINT = { lat: 48.8612345, lng: 2.4412345 };
 export const HOME = { homeLat: 48.8598765, homeLng: 2.4398765 };
+export const MEETING_POINT = { lat: 48.8623456, lng: 2.4423456 };
 export const INSTRUCTIONS = 'Blue door, code 4321';
 
 /** In calling order: the owner comes last, as their calls change the item for everyone. */
@@ -31,6 +32,7 @@ export async function setScene(server: TestServer) {
   const secrets = { ...EXACT_POINT, pickupInstructions: INSTRUCTIONS };
   const available = await owner.postItem(secrets);
   const reserved = await owner.postReserved(recipient, secrets);
+  await dataOf(owner.put(`/items/${reserved.id}/meeting-point`, MEETING_POINT));
   await owner.postGiven(recipient, secrets);
   for (const user of Object.values(users))
     await dataOf(user.put(`/favourites/${reserved.id}`));

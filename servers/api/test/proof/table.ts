@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import { PARIS, PASSWORD, picture } from '../support';
-import type { Role, Scene } from './scene';
+import { MEETING_POINT, type Role, type Scene } from './scene';
 
 export interface Request {
   params?: Record<string, unknown>;
@@ -10,7 +10,8 @@ export interface Request {
 
 /** A status for each role that is named, and one for the others. */
 type Statuses = { others: number } & Partial<Record<Role, number>>;
-export type Secret = 'exactPoint' | 'home' | 'instructions' | 'ownEmail';
+export type Secret =
+  'exactPoint' | 'home' | 'instructions' | 'meetingPoint' | 'ownEmail';
 
 export interface Entry {
   /** A valid request. */
@@ -32,6 +33,11 @@ const OWN_ACCOUNT: Entry['tells'] = { ownEmail: 'all', home: ['owner'] };
 const OWNER_STEP: Entry = {
   statuses: OWNER,
   tells: { instructions: ['owner'] },
+};
+/** Unlike a step, it leaves the reservation and its meeting point in place. */
+const OWNER_EDIT: Entry = {
+  statuses: OWNER,
+  tells: { instructions: ['owner'], meetingPoint: ['owner'] },
 };
 
 const plain = (statuses: Statuses): Entry => ({ statuses });
@@ -106,7 +112,12 @@ export const ROUTES: Record<string, Entry> = {
   },
   'GET /me/export': {
     statuses: SIGNED_IN,
-    tells: { ...OWN_ACCOUNT, exactPoint: ['owner'], instructions: ['owner'] },
+    tells: {
+      ...OWN_ACCOUNT,
+      exactPoint: ['owner'],
+      instructions: ['owner'],
+      meetingPoint: ['owner'],
+    },
   },
   'GET /me/impact': plain(SIGNED_IN),
   'GET /me/impact/summary': plain(SIGNED_IN),
@@ -173,10 +184,13 @@ export const ROUTES: Record<string, Entry> = {
   'GET /items/:id': {
     request: reservedItem,
     statuses: { ...SIGNED_IN, blocked: 404 },
-    tells: { instructions: ['recipient', 'owner'] },
+    tells: {
+      instructions: ['recipient', 'owner'],
+      meetingPoint: ['recipient', 'owner'],
+    },
   },
   'PATCH /items/:id': {
-    ...OWNER_STEP,
+    ...OWNER_EDIT,
     request: scene => ({ ...reservedItem(scene), body: { title: 'Stool' } }),
   },
   'POST /items/:id/reserve': {
@@ -195,6 +209,15 @@ export const ROUTES: Record<string, Entry> = {
   },
   'POST /items/:id/unreserve': { ...OWNER_STEP, request: reservedItem },
   'POST /items/:id/withdraw': { ...OWNER_STEP, request: reservedItem },
+  'PUT /items/:id/meeting-point': {
+    ...OWNER_EDIT,
+    request: scene => ({ ...reservedItem(scene), body: MEETING_POINT }),
+  },
+  'DELETE /items/:id/meeting-point': { ...OWNER_STEP, request: reservedItem },
+  'GET /me/pickups': {
+    statuses: SIGNED_IN,
+    tells: { instructions: ['recipient'], meetingPoint: ['recipient'] },
+  },
 
   'GET /favourites': plain(SIGNED_IN),
   'PUT /favourites/:itemId': {

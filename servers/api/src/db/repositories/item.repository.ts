@@ -112,6 +112,25 @@ export class ItemRepository {
     );
   }
 
+  /** Each with the chat in which it was reserved. */
+  reservedFor(
+    userKey: number,
+    page: PageQuery,
+  ): Promise<Page<ItemRow & { conversation_id: string }>> {
+    const query = seenBy(this.db, userKey)
+      .innerJoin('conversations', 'conversations.item_key', 'items.key')
+      .select('conversations.id as conversation_id')
+      .where('seeker_key', '=', userKey)
+      .where('recipient_key', '=', userKey)
+      .where('given_at', 'is', null)
+      .where('state', '=', 'reserved');
+    return readPage(
+      query,
+      { time: 'items.created_at', key: 'items.key' },
+      page,
+    );
+  }
+
   collectedBy(
     userKey: number,
     page: PageQuery,

@@ -1,4 +1,4 @@
-import { PUBLIC_STATES } from '@item-sharing/shared/rules';
+import { PUBLIC_STATES, type GeoPoint } from '@item-sharing/shared/rules';
 import type { Item, ListedItem, Person } from '@item-sharing/shared/schemas';
 import type { ItemRow } from '../../db/repositories/item.repository';
 import type { Viewer } from '../../db/repositories/viewer.repository';
@@ -89,6 +89,14 @@ async function recipientOf(
     : toPerson(recipient);
 }
 
+/** For the owner and the recipient only. */
+export function meetingPointOf({
+  meeting_lat: lat,
+  meeting_lng: lng,
+}: ItemRow): GeoPoint | null {
+  return lat === null || lng === null ? null : { lat, lng };
+}
+
 export async function loadDetail(
   store: Store,
   viewer: Viewer,
@@ -112,6 +120,7 @@ export async function loadDetail(
   return {
     ...detail,
     pickupInstructions: item.pickup_instructions,
+    meetingPoint: meetingPointOf(item),
     reservedForId: recipient?.id ?? null,
     recipient,
     photoKeys: isOwner ? photoKeys : undefined,
