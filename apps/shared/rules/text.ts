@@ -15,6 +15,19 @@ export function textLength(text: string): number {
   return VISIBLE.test(text) ? Array.from(composed(text.trim())).length : 0;
 }
 
+const ONE_LINE: LimitedText[] = ['displayName', 'homeLabel', 'placeName', 'title'];
+
+/** The text as the server stores it: trimmed, and without what a database cannot hold. */
+export function cleanText(kind: LimitedText, typed: string): string {
+  const lines = ONE_LINE.includes(kind)
+    ? typed.replace(/[\r\n\u2028\u2029]+/g, ' ')
+    : typed;
+  return lines
+    .replaceAll('\0', '')
+    .replace(/[\uD800-\uDFFF]/gu, '\uFFFD')
+    .trim();
+}
+
 export type TextProblem = 'text_too_short' | 'text_too_long';
 
 export function textProblem(

@@ -47,6 +47,8 @@ export const ByItem = Type.Object({ itemId: Id });
 export const ConversationsQuery = Type.Object({
   ...PageQuery.properties,
   itemId: Type.Optional(Id),
+  /** `latest` activity first, which is the default, or whoever `asked` first. */
+  order: Type.Optional(oneOf(['latest', 'asked'] as const)),
 });
 export type ConversationsQuery = Static<typeof ConversationsQuery>;
 

@@ -44,6 +44,20 @@ export const ListedItem = Type.Object({
 });
 export type ListedItem = Static<typeof ListedItem>;
 
+export const OwnItem = Type.Object({
+  ...ListedItem.properties,
+  askerCount: Type.Integer({
+    description: 'How many people have asked for it and can be chosen',
+  }),
+});
+export type OwnItem = Static<typeof OwnItem>;
+
+export const CollectedItem = Type.Object({
+  ...ListedItem.properties,
+  givenAt: Timestamp,
+});
+export type CollectedItem = Static<typeof CollectedItem>;
+
 const PRIVATE = { description: 'For the owner and the recipient only' };
 
 export const MeetingPoint = Type.Object(
@@ -95,6 +109,7 @@ export const ByUser = Type.Object({ userId: Id });
 export const OwnItemsQuery = Type.Object({
   ...PageQuery.properties,
   state: Type.Optional(oneOf(ITEM_STATES)),
+  clientId: Type.Optional(Id),
 });
 export type OwnItemsQuery = Static<typeof OwnItemsQuery>;
 

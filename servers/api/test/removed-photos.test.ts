@@ -75,3 +75,15 @@ test("a report's copy moves to an address that only moderators get, and goes wit
   await dataOf(user.delete('/me'));
   expect(await statusOf(preview.photoUrls[0])).toBe(404);
 });
+
+test('an upload is discarded by its uploader alone, and never from an item', async () => {
+  const [user, stranger] = [await server.signUp(), await server.signUp()];
+  const [spare, shown] = [await user.uploadPhoto(), await user.uploadPhoto()];
+  await user.postItem({ photoKeys: [shown] });
+  await stranger.delete(`/media/${spare}`);
+  expect(await tracesOf(spare)).toEqual(KEPT);
+
+  for (const key of [spare, spare, shown])
+    expect((await user.delete(`/media/${key}`)).status).toBe(204);
+  expect([await tracesOf(spare), await tracesOf(shown)]).toEqual([GONE, KEPT]);
+});

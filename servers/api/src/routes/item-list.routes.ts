@@ -1,21 +1,17 @@
 import {
   ByItem,
+  CollectedItem,
   FavouritesQuery,
   ListedItem,
+  OwnItem,
   OwnItemsQuery,
   pageOf,
   PageQuery,
-  Timestamp,
 } from '@item-sharing/shared/schemas';
-import { Type } from '@sinclair/typebox';
 import { NO_CONTENT, noContent, type Api } from '../http/api';
 import type { Services } from '../services';
 
 const tags = ['Lists'];
-const CollectedItem = Type.Object({
-  ...ListedItem.properties,
-  givenAt: Timestamp,
-});
 
 export function itemListRoutes(api: Api, { itemLists }: Services): void {
   api.get('/me/items', {
@@ -23,7 +19,7 @@ export function itemListRoutes(api: Api, { itemLists }: Services): void {
       tags,
       summary: "The user's own items, newest first",
       querystring: OwnItemsQuery,
-      response: { 200: pageOf(ListedItem) },
+      response: { 200: pageOf(OwnItem) },
     },
     handler: ({ viewer, query }) => itemLists.posted(viewer, query),
   });

@@ -1,13 +1,15 @@
 import {
   answerOf,
   ById,
+  Id,
   ByUser,
   Item,
   ItemChanges,
   NewItem,
   StoredPhoto,
 } from '@item-sharing/shared/schemas';
-import { enveloped, type Api } from '../http/api';
+import { Type } from '@sinclair/typebox';
+import { enveloped, NO_CONTENT, noContent, type Api } from '../http/api';
 import { PER_ADDRESS } from '../http/throttling';
 import { uploadedPhoto } from '../http/upload';
 import type { Services } from '../services';
@@ -29,6 +31,17 @@ export function itemRoutes(
     },
     handler: async request =>
       enveloped(photos.save(request.viewer, await uploadedPhoto(request))),
+  });
+
+  api.delete('/media/:key', {
+    schema: {
+      tags,
+      summary: 'Remove an upload, unless an item or a profile shows it',
+      params: Type.Object({ key: Id }),
+      response: NO_CONTENT,
+    },
+    handler: ({ viewer, params }, reply) =>
+      noContent(reply, photos.discard(viewer, params.key)),
   });
 
   api.post('/items', {

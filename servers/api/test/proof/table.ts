@@ -165,6 +165,10 @@ export const ROUTES: Record<string, Entry> = {
   },
   'GET /tiles/:z/:x/:y.mvt': file({ z: 1, x: 1, y: 0 }),
 
+  'DELETE /media/:key': {
+    request: ({ available }) => ({ params: { key: available.photoKeys![0] } }),
+    statuses: DONE,
+  },
   'POST /media': {
     async request() {
       const body = new FormData();

@@ -28,6 +28,10 @@ export const BLOCKED = blockBetween(
 export const LISTED_FOR_GIVER = sql<SqlBool>`(last_message_key is not null or exists (
   select 1 from chat_events where conversation_key = conversations.key and kind in ('reserved', 'given', 'thanked')))`;
 
+/** The time of the seeker's first message, so that opening a chat holds no place in the queue. */
+const ASKED_AT = sql<number>`coalesce((select min(sent_at) from messages
+  where conversation_key = conversations.key and sender_key = seeker_key), active_at)`;
+
 const unreadOf = (userKey: number): ReturnType<typeof sql<number>> =>
   sql`case when ${BLOCKED} then 0 when giver_key = ${userKey} then unread_giver else unread_seeker end`;
 
@@ -79,7 +83,7 @@ export class ConversationRepository {
 
   listedFor(
     userKey: number,
-    { itemId, ...page }: ConversationsQuery,
+    { itemId, order, ...page }: ConversationsQuery,
   ): Promise<Page<ConversationRow>> {
     const listed = involving(this.db, userKey).where(row =>
       row('seeker_key', '=', userKey).or(LISTED_FOR_GIVER),
@@ -91,7 +95,27 @@ export class ConversationRepository {
           this.db.selectFrom('items').select('key').where('id', '=', itemId),
         )
       : listed;
-    return readPage(query, { time: 'active_at', key: 'key' }, page);
+    const sorting =
+      order === 'asked'
+        ? { time: ASKED_AT, oldestFirst: true }
+        : { time: 'active_at' };
+    return readPage(query, { ...sorting, key: 'key' }, page);
+  }
+
+  /** By item, how many people have asked for it and can still be chosen. */
+  async countAskers(itemKeys: number[]): Promise<Map<number, number>> {
+    if (itemKeys.length === 0) return new Map();
+    const rows = await this.db
+      .selectFrom('conversations')
+      .innerJoin('users', 'users.key', 'seeker_key')
+      .select(row => ['item_key', row.fn.countAll().as('count')])
+      .where('item_key', 'in', itemKeys)
+      .where('users.status', '=', 'active')
+      .where(LISTED_FOR_GIVER)
+      .where(row => row.not(BLOCKED))
+      .groupBy('item_key')
+      .execute();
+    return new Map(rows.map(row => [row.item_key, Number(row.count)]));
   }
 
   async seekerKeysOf(itemKey: number): Promise<number[]> {

@@ -101,10 +101,11 @@ export class ItemRepository {
 
   ownedBy(
     ownerKey: number,
-    { state, ...page }: OwnItemsQuery,
+    { state, clientId, ...page }: OwnItemsQuery,
   ): Promise<Page<ItemRow>> {
-    const owned = seenBy(this.db, ownerKey).where('owner_key', '=', ownerKey);
-    const query = state ? owned.where('state', '=', state) : owned;
+    let query = seenBy(this.db, ownerKey).where('owner_key', '=', ownerKey);
+    if (state) query = query.where('state', '=', state);
+    if (clientId) query = query.where('client_id', '=', clientId);
     return readPage(
       query,
       { time: 'items.created_at', key: 'items.key' },

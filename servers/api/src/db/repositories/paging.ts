@@ -1,27 +1,41 @@
 import { LIMITS } from '@item-sharing/shared/rules';
 import type { Page, PageQuery } from '@item-sharing/shared/schemas';
-import { sql, type SelectQueryBuilder, type SqlBool } from 'kysely';
+import {
+  sql,
+  type Expression,
+  type SelectQueryBuilder,
+  type SqlBool,
+} from 'kysely';
 import { Refusal } from '../../refusal';
 
 /**
- * One page, newest first. The cursor is the last row's time and key, so rows added meanwhile
+ * One page, newest first unless asked otherwise. The cursor is the last row's time and key, so rows added meanwhile
  * never shift the pages that follow.
  */
 export async function readPage<Schema, From extends keyof Schema, Found>(
   query: SelectQueryBuilder<Schema, From, Found>,
-  order: { time: string; key: string },
+  order: {
+    time: string | Expression<number>;
+    key: string;
+    oldestFirst?: boolean;
+  },
   { cursor, limit = LIMITS.pageSize.default }: PageQuery,
 ): Promise<Page<Found>> {
-  const [time, key] = [sql.ref(order.time), sql.ref(order.key)];
+  const time =
+    typeof order.time === 'string' ? sql.ref(order.time) : sql`${order.time}`;
+  const key = sql.ref(order.key);
+  const [direction, beyond] = order.oldestFirst
+    ? (['asc', sql`>`] as const)
+    : (['desc', sql`<`] as const);
   const remaining = cursor
     ? query.where(
-        sql<SqlBool>`(${time}, ${key}) < (${sql.join(parseCursor(cursor))})`,
+        sql<SqlBool>`(${time}, ${key}) ${beyond} (${sql.join(parseCursor(cursor))})`,
       )
     : query;
   const rows = await remaining
     .select([time.as('page_time'), key.as('page_key')])
-    .orderBy(time, 'desc')
-    .orderBy(key, 'desc')
+    .orderBy(time, direction)
+    .orderBy(key, direction)
     .limit(limit + 1)
     .$castTo<Found & { page_time: number; page_key: number }>()
     .execute();

@@ -1,7 +1,9 @@
 import type {
+  CollectedItem,
   FavouritesQuery,
   ListedItem,
   Item,
+  OwnItem,
   OwnItemsQuery,
   Page,
   PageQuery,
@@ -30,19 +32,21 @@ export class ItemListService {
     await findVisibleItem(this.store, viewer, id);
   }
 
-  async posted(
-    viewer: Viewer,
-    query: OwnItemsQuery,
-  ): Promise<Page<ListedItem>> {
-    return mapPage(await this.store.items.ownedBy(viewer.key, query), item =>
-      summaryFor(viewer, item),
+  async posted(viewer: Viewer, query: OwnItemsQuery): Promise<Page<OwnItem>> {
+    const page = await this.store.items.ownedBy(viewer.key, query);
+    const askerCounts = await this.store.conversations.countAskers(
+      page.data.map(item => item.key),
     );
+    return mapPage(page, item => ({
+      ...summaryFor(viewer, item),
+      askerCount: askerCounts.get(item.key) ?? 0,
+    }));
   }
 
   async collected(
     viewer: Viewer,
     page: PageQuery,
-  ): Promise<Page<ListedItem & { givenAt: string }>> {
+  ): Promise<Page<CollectedItem>> {
     return mapPage(
       await this.store.items.collectedBy(viewer.key, page),
       item => ({

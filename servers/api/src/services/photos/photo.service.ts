@@ -78,6 +78,14 @@ export class PhotoService {
     return { key, url: photoUrlOf(key) };
   }
 
+  /** Removes one of the viewer's uploads, unless an item or a profile shows it. */
+  discard(viewer: Viewer, key: string): Promise<void> {
+    return this.transaction(async (store, release) => {
+      await store.users.lock(viewer.key);
+      if (await store.photos.allUploadedBy(viewer.key, [key])) release([key]);
+    });
+  }
+
   async requireStored(fileName: string): Promise<void> {
     const key = /^([0-9a-f]+)\.[a-z.]+$/.exec(fileName)?.[1];
     if (!key || !(await this.store.photos.exists(key)))
