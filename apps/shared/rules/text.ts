@@ -15,7 +15,12 @@ export function textLength(text: string): number {
   return VISIBLE.test(text) ? Array.from(composed(text.trim())).length : 0;
 }
 
-const ONE_LINE: LimitedText[] = ['displayName', 'homeLabel', 'placeName', 'title'];
+const ONE_LINE: LimitedText[] = [
+  'displayName',
+  'homeLabel',
+  'placeName',
+  'title',
+];
 
 /** The text as the server stores it: trimmed, and without what a database cannot hold. */
 export function cleanText(kind: LimitedText, typed: string): string {

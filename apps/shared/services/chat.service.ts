@@ -23,12 +23,17 @@ export function askForItem(
   return session.call('POST', '/conversations', { body: { itemId } });
 }
 
+/** Latest first, or for one item in the order of asking. */
 export function fetchConversations(
   session: Session,
   itemId?: string,
   cursor?: string,
 ): Promise<Page<Conversation>> {
-  return session.page('/conversations', { itemId, cursor });
+  return session.page('/conversations', {
+    itemId,
+    order: itemId && 'asked',
+    cursor,
+  });
 }
 
 export function fetchConversation(

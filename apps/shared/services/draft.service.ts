@@ -1,37 +1,60 @@
-import { areSameFields, type ItemFields } from './item-form.service';
+import { v4 as uuid } from 'uuid';
+import { CATEGORIES } from '../rules';
+import type { ItemFields } from './item-form.service';
 import { readJson, writeJson, type KeyValueStore } from './storage.service';
 
 const DRAFT_KEY = 'draft';
+const LAST_PICKUP_KEY = 'last-pickup';
 
 /** Each photo's address has its own key, since in a browser it holds the whole picture. */
 export const DRAFT_PHOTO_PREFIX = 'draft-photo:';
 
 export interface Draft extends ItemFields {
-  /** Lets the server recognise a retry. Null until the first try, so that two browser tabs do not share one. */
-  clientId: string | null;
-  /** Null until the user chooses or confirms a spot, or tries to publish from their position. */
+  /** Lets the server recognise a retry. */
+  clientId: string;
+  /** When the user first changed it. Until then it is not stored. */
+  startedAt: number | null;
+  /** The label is null for a position of the device. */
   spot: { lat: number; lng: number; label: string | null } | null;
 }
+
+/** What each new draft takes over from the last item published. */
+export type Pickup = Pick<
+  Draft,
+  'spot' | 'availability' | 'pickupInstructions'
+>;
 
 type StoredDraft = Omit<Draft, 'photos'> & {
   photos: { id: string; key?: string }[];
 };
 
-export function blankDraft(): Draft {
+const NO_PICKUP: Pickup = {
+  spot: null,
+  availability: '',
+  pickupInstructions: '',
+};
+
+export function newDraft(pickup: Pickup): Draft {
   return {
-    clientId: null,
+    clientId: uuid(),
+    startedAt: null,
     photos: [],
     title: '',
     description: '',
     category: null,
-    spot: null,
-    availability: '',
-    pickupInstructions: '',
+    ...pickup,
   };
 }
 
-export function isBlank(draft: Draft): boolean {
-  return draft.spot === null && areSameFields(draft, blankDraft());
+/** Another version of the app may have stored fewer fields, or more. */
+function withDefaults<Fields extends object>(
+  defaults: Fields,
+  stored: Partial<Fields> | null,
+): Fields {
+  const names = Object.keys(defaults) as (keyof Fields)[];
+  return Object.fromEntries(
+    names.map(name => [name, stored?.[name] ?? defaults[name]]),
+  ) as Fields;
 }
 
 /** Keeps the one unpublished item on the device. */
@@ -41,29 +64,50 @@ export class DraftStore {
 
   constructor(private readonly store: KeyValueStore) {}
 
-  async load(): Promise<Draft> {
-    const stored = await readJson<StoredDraft>(this.store, DRAFT_KEY);
-    if (!stored) return blankDraft();
+  async load(): Promise<{ draft: Draft; lastPickup: Pickup }> {
+    const [stored, storedPickup] = await Promise.all([
+      readJson<Partial<StoredDraft>>(this.store, DRAFT_KEY),
+      readJson<Partial<Pickup>>(this.store, LAST_PICKUP_KEY),
+    ]);
+    const lastPickup = withDefaults(NO_PICKUP, storedPickup);
+    const draft = stored ? await this.restore(stored) : newDraft(lastPickup);
+    return { draft, lastPickup };
+  }
+
+  save(draft: Draft): Promise<void> {
+    return this.inTurn(() => this.write(draft));
+  }
+
+  remember(pickup: Pickup): Promise<void> {
+    return this.inTurn(() => writeJson(this.store, LAST_PICKUP_KEY, pickup));
+  }
+
+  private async restore(stored: Partial<StoredDraft>): Promise<Draft> {
+    const draft = withDefaults<StoredDraft>(
+      { ...newDraft(NO_PICKUP), startedAt: 0 },
+      stored,
+    );
     const photos: Draft['photos'] = [];
-    for (const photo of stored.photos) {
+    for (const photo of draft.photos) {
       const uri = await this.store.getItem(DRAFT_PHOTO_PREFIX + photo.id);
       if (uri === null) continue;
       photos.push({ ...photo, uri });
       this.storedPhotoIds.add(photo.id);
     }
-    return { ...stored, photos };
+    const category = CATEGORIES.find(name => name === draft.category) ?? null;
+    return { ...draft, category, photos };
   }
 
   /** Writes run in turn, so the last one asked for is the one that stays. */
-  save(draft: Draft): Promise<void> {
-    const write = this.lastWrite.then(() => this.write(draft));
-    this.lastWrite = write.catch(() => undefined);
-    return write;
+  private inTurn(write: () => Promise<void>): Promise<void> {
+    const done = this.lastWrite.then(write);
+    this.lastWrite = done.catch(() => undefined);
+    return done;
   }
 
   private async write(draft: Draft): Promise<void> {
     const { photos } = draft;
-    if (!isBlank(draft))
+    if (draft.startedAt !== null)
       await writeJson(this.store, DRAFT_KEY, {
         ...draft,
         photos: photos.map(({ id, key }) => ({ id, key })),

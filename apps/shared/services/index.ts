@@ -22,3 +22,4 @@ export * from './recovery-code.service';
 export * from './session.service';
 export * from './sign-out.service';
 export * from './storage.service';
+export * from './upload-queue.service';

@@ -1,13 +1,8 @@
 import type { Category } from '../rules';
 import type { Item, ItemChanges } from '../schemas';
-import { uploadPhoto, type PickedPhoto } from './photo.service';
+import type { FormPhoto } from './photo.service';
 import type { Session } from './session.service';
-
-export interface FormPhoto extends PickedPhoto {
-  id: string;
-  /** Set once the server has it. */
-  key?: string;
-}
+import type { UploadQueue } from './upload-queue.service';
 
 export const TEXT_FIELDS = [
   'title',
@@ -24,11 +19,6 @@ export interface ItemFields extends Record<TextFieldName, string> {
 }
 
 export type FilledFields = ItemFields & { category: Category };
-
-export interface UploadListener {
-  onProgress: (share: number) => void;
-  onUploaded: (photoId: string, key: string) => void;
-}
 
 /** Null unless the item is the owner's whole copy: one restored from the cache has lost its instructions. */
 export function fieldsOf(session: Session, item: Item): FilledFields | null {
@@ -59,9 +49,9 @@ export function fieldsOf(session: Session, item: Item): FilledFields | null {
 
 /** Uploads the photos that the server lacks, and resolves to the body that describes the item. */
 export async function uploadFields(
-  session: Session,
+  uploads: UploadQueue,
   fields: FilledFields,
-  listener: UploadListener,
+  onProgress: (share: number) => void,
 ): Promise<Required<ItemChanges>> {
   const {
     photos,
@@ -74,11 +64,10 @@ export async function uploadFields(
   const photoKeys: string[] = [];
   for (const [index, photo] of photos.entries()) {
     const report = (share: number): void =>
-      listener.onProgress((index + share) / photos.length);
-    const key = photo.key ?? (await uploadPhoto(session, photo, report)).key;
-    if (!photo.key) listener.onUploaded(photo.id, key);
+      onProgress((index + share) / photos.length);
+    const key = await uploads.upload(photo, report);
     report(1);
-    photoKeys.push(key);
+    if (key) photoKeys.push(key);
   }
   return {
     title,
@@ -90,17 +79,14 @@ export async function uploadFields(
   };
 }
 
-export function withPhotoKey<Fields extends ItemFields>(
-  fields: Fields,
+export function withPhotoKey(
+  photos: FormPhoto[],
   photoId: string,
-  key: string,
-): Fields {
-  return {
-    ...fields,
-    photos: fields.photos.map(photo =>
-      photo.id === photoId ? { ...photo, key } : photo,
-    ),
-  };
+  key: string | undefined,
+): FormPhoto[] {
+  return photos.map(photo =>
+    photo.id === photoId ? { ...photo, key } : photo,
+  );
 }
 
 export function areSameFields(a: ItemFields, b: ItemFields): boolean {

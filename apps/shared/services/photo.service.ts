@@ -11,6 +11,17 @@ export interface PickedPhoto {
   uri: string;
 }
 
+export interface FormPhoto extends PickedPhoto {
+  id: string;
+  /** Set once the server has it. */
+  key?: string;
+}
+
+/** The server keeps a photo that an item or a profile shows. */
+export function deletePhoto(session: Session, key: string): Promise<void> {
+  return session.call('DELETE', `/media/${encodeURIComponent(key)}`);
+}
+
 /** `onProgress` hears the share sent so far, from 0 to 1. */
 export function uploadPhoto(
   session: Session,

@@ -1,42 +1,24 @@
 import {
+  cleanText,
   distanceMetres,
   FUZZ_METRES,
-  OPEN_STATES,
   publicPointOf,
 } from '../rules';
-import type { Item, NewItem } from '../schemas';
-import { failureCodeOf } from './call-failure';
-import {
-  TEXT_FIELDS,
-  uploadFields,
-  type FilledFields,
-  type UploadListener,
-} from './item-form.service';
-import { changeItem, createItem, withdrawItem } from './item.service';
+import type { Item, ListedItem } from '../schemas';
+import { CallFailure, failureCodeOf } from './call-failure';
+import type { Draft } from './draft.service';
+import { TEXT_FIELDS, uploadFields } from './item-form.service';
+import { createItem, fetchItem } from './item.service';
 import type { Session } from './session.service';
+import type { UploadQueue } from './upload-queue.service';
 
 /** Allows for rounding in the public point. */
 const SLACK_METRES = 10;
 
-export type ReadyDraft = FilledFields &
-  Pick<NewItem, 'clientId' | 'lat' | 'lng'>;
-
-export interface PublishListener extends UploadListener {
-  /** Gives the draft a new `clientId`, and resolves to it once it is stored. */
-  renewClientId: () => Promise<string>;
-}
-
-function saysTheSame(item: Item, post: NewItem): boolean {
-  return (
-    item.category === post.category &&
-    item.photoKeys?.join() === post.photoKeys.join() &&
-    TEXT_FIELDS.every(name => item[name] === post[name]?.trim())
-  );
-}
-
 /** Whether the public point is as far from the pin as it must be: no further, and no nearer. */
-function isOffsetFrom(item: Item, post: NewItem): boolean {
-  const metres = distanceMetres(post, publicPointOf(item));
+function isOffsetFrom(item: Item, spot: Draft['spot']): boolean {
+  if (!spot) return false;
+  const metres = distanceMetres(spot, publicPointOf(item));
   return (
     metres >= FUZZ_METRES.min - SLACK_METRES &&
     metres <= FUZZ_METRES.max + SLACK_METRES
@@ -44,54 +26,63 @@ function isOffsetFrom(item: Item, post: NewItem): boolean {
 }
 
 /**
- * An earlier try may have been posted though its answer was lost. The server then returns
- * that item, which is brought in line with what the user has changed since.
+ * How a draft compares with the item posted under its `clientId`. After a lost answer, the user
+ * may have corrected the draft or typed the next item over it. Only they can tell which, if it is `similar`.
  */
-async function postOnce(
-  session: Session,
-  post: NewItem,
-  listener: PublishListener,
-): Promise<Item> {
-  const { clientId, lat, lng, ...content } = post;
-  const item = await createItem(session, post);
-  const hasMoved = !isOffsetFrom(item, post);
-  if (!hasMoved && saysTheSame(item, post)) return item;
-
-  const isOpen = OPEN_STATES.includes(item.state);
-  if (isOpen && !hasMoved) return changeItem(session, item.id, content);
-  // Neither a location nor a closed item can be edited, so a new item takes its place.
-  if (isOpen) await withdrawItem(session, item.id);
-  return createItem(session, {
-    ...post,
-    clientId: await listener.renewClientId(),
-  });
+export function compareWithPosted(
+  draft: Draft,
+  item: Item,
+): 'same' | 'similar' | 'unrelated' {
+  const keys = draft.photos.map(photo => photo.key);
+  if (
+    item.category === draft.category &&
+    item.photoKeys?.join() === keys.join() &&
+    TEXT_FIELDS.every(name => item[name] === cleanText(name, draft[name])) &&
+    isOffsetFrom(item, draft.spot)
+  )
+    return 'same';
+  return item.title === cleanText('title', draft.title) ||
+    item.photoKeys?.some(key => keys.includes(key))
+    ? 'similar'
+    : 'unrelated';
 }
 
+/** The item that the server holds for a draft, if any. */
+export async function fetchPosted(
+  session: Session,
+  clientId: string,
+): Promise<Item | null> {
+  const { data } = await session.page<ListedItem>('/me/items', { clientId });
+  return data[0] ? fetchItem(session, data[0].id) : null;
+}
+
+/** Resolves to the new item, or to the one that an earlier try posted. */
 export async function publishDraft(
   session: Session,
-  draft: ReadyDraft,
-  listener: PublishListener,
+  uploads: UploadQueue,
+  draft: Draft,
+  onProgress: (share: number) => void,
 ): Promise<Item> {
-  const { clientId, lat, lng } = draft;
-  const attempt = async (fields: FilledFields): Promise<Item> =>
-    postOnce(
-      session,
-      {
-        ...(await uploadFields(session, fields, listener)),
-        clientId,
-        lat,
-        lng,
-      },
-      listener,
-    );
+  const { clientId, category, spot } = draft;
+  if (!spot) throw new CallFailure('location_required');
+  if (!category) throw new CallFailure('invalid_request', 'category');
+
+  const attempt = async (photos: Draft['photos']): Promise<Item> =>
+    createItem(session, {
+      ...(await uploadFields(
+        uploads,
+        { ...draft, category, photos },
+        onProgress,
+      )),
+      clientId,
+      lat: spot.lat,
+      lng: spot.lng,
+    });
   try {
-    return await attempt(draft);
+    return await attempt(draft.photos);
   } catch (error) {
     if (failureCodeOf(error) !== 'photo_unknown') throw error;
     // The server no longer has an old draft's uploads, but the device still has the photos.
-    return attempt({
-      ...draft,
-      photos: draft.photos.map(({ id, uri }) => ({ id, uri })),
-    });
+    return attempt(draft.photos.map(photo => uploads.forget(photo)));
   }
 }

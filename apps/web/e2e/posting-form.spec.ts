@@ -70,7 +70,7 @@ test('an incomplete form says what each field lacks, and a title holds 60 emoji 
   await publish(page, '🪑'.repeat(60));
 });
 
-test('a text file named .jpg is refused, and a large sideways portrait comes out upright and small', async ({
+test('a text file and a HEIC named .jpg are refused, and a large sideways portrait comes out upright and small', async ({
   api,
   openWindow,
   request,
@@ -85,6 +85,14 @@ test('a text file named .jpg is refused, and a large sideways portrait comes out
     .jpeg({ quality: 95 })
     .toBuffer();
   expect(sideways.length).toBeGreaterThan(2 * 1024 * 1024);
+
+  await addPhotos(
+    page,
+    jpeg(Buffer.from('\0\0\0\x18ftypheic\0\0\0\0mif1heic')),
+  );
+  await expect(
+    page.getByText(/can’t read HEIC photos.*as a JPEG/),
+  ).toBeVisible();
 
   await addPhotos(page, jpeg(Buffer.from('Not a picture')), jpeg(sideways));
   await expect(

@@ -75,6 +75,24 @@ test('a moved pin outlasts a new fix and a reload, and is the point that is stor
   await expect(button(page, 'Move the pin')).toBeHidden();
 });
 
+test('a draft filled in at home and published from work is at home', async ({
+  api,
+  openWindow,
+}) => {
+  const giver = await api.createAccount('Marie');
+  const page = await openWindow(giver, { position: PARIS, path: 'post' });
+  await fillDraft(page);
+  await expect(page.getByText('Your position', { exact: true })).toBeVisible();
+  await expect.poll(() => storedText(page)).toContain('furniture');
+
+  await moveTo(page, LYON);
+  await page.reload();
+  await expect.poll(() => storedText(page)).toContain(String(LYON.lat));
+  await expect(page.getByText('Your earlier position')).toBeVisible();
+  await publish(page);
+  expect(await exactPoints(api, giver)).toEqual([PARIS]);
+});
+
 for (const [name, position] of [
   ['no position', undefined],
   ['only a rough fix', { ...PARIS, accuracy: 2_000 }],

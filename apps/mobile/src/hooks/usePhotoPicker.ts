@@ -50,6 +50,7 @@ export function usePhotoPicker(): PhotoPicker {
       toasts.problem(t(`posting.${source}.unavailable`));
     if (problem === 'unreadable')
       toasts.problem(t('failures.photo_unreadable'));
+    if (problem === 'heic') toasts.problem(t('posting.heic'));
     if (problem === 'too_many')
       toasts.problem(t('posting.tooManyPhotos', { count: most }));
     return photos;

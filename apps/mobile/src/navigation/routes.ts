@@ -14,7 +14,7 @@ export type TabRoutes = {
 
 export type StackRoutes = {
   Tabs: NavigatorScreenParams<TabRoutes> | undefined;
-  ItemDetail: { itemId: string };
+  ItemDetail: { itemId: string; justPosted?: boolean };
   EditItem: { itemId: string };
   Chat: { conversationId: string };
   Impact: undefined;

@@ -9,7 +9,7 @@ export type PhotoSource = 'camera' | 'gallery';
 /** The photos that can be used, and why any others cannot. Cancelling gives neither. */
 export interface Picking {
   photos: PickedPhoto[];
-  problem?: 'denied' | 'unavailable' | 'unreadable' | 'too_many';
+  problem?: 'denied' | 'unavailable' | 'unreadable' | 'heic' | 'too_many';
 }
 
 export interface Encoding {
@@ -36,6 +36,7 @@ export async function compressAll<File>(
   files: File[],
   most: number,
   encode: Encoder<File>,
+  isHeic?: (file: File) => Promise<boolean>,
 ): Promise<Picking> {
   const picking: Picking = { photos: [] };
   for (const file of files) {
@@ -43,7 +44,7 @@ export async function compressAll<File>(
       return { problem: 'too_many', ...picking };
     const photo = await compress(file, encode).catch(() => null);
     if (photo) picking.photos.push(photo);
-    else picking.problem = 'unreadable';
+    else picking.problem = (await isHeic?.(file)) ? 'heic' : 'unreadable';
   }
   return picking;
 }

@@ -50,9 +50,20 @@ async function encode(file: File, quality: number): Promise<Encoding> {
   return { uri, size: (uri.length * 3) / 4 };
 }
 
+/** An iPhone's format, which only Safari decodes. Told by the file's first bytes, as its name and type can be anything. */
+function isHeic(file: File): Promise<boolean> {
+  return file
+    .slice(4, 12)
+    .text()
+    .then(
+      brand => /^ftyp(hei|hev|mif1|msf1)/.test(brand),
+      () => false,
+    );
+}
+
 export async function pickPhotos(
   source: PhotoSource,
   most: number,
 ): Promise<Picking> {
-  return compressAll(await chooseFiles(source, most), most, encode);
+  return compressAll(await chooseFiles(source, most), most, encode, isHeic);
 }

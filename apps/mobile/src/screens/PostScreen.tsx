@@ -7,8 +7,10 @@ import { DiscardDialog } from '../components/item-form/DiscardDialog';
 import { ItemForm } from '../components/item-form/ItemForm';
 import { SuspensionNotice } from '../components/safety/SuspensionNotice';
 import { PageTitle, ScrollingScreen } from '../components/ScreenFrame';
+import { AlreadyPublishedDialog } from './Post/AlreadyPublishedDialog';
 import { PinField } from './Post/PinField';
 import { useDraft, type DraftState } from './Post/useDraft';
+import { useEarlyUploads } from './Post/useEarlyUploads';
 import { usePin } from './Post/usePin';
 import { usePublishing } from './Post/usePublishing';
 
@@ -29,14 +31,18 @@ export function PostScreen(): ReactElement | null {
 
 function DraftForm({ state }: { state: DraftState }): ReactElement {
   const { t } = useTranslation();
-  const { draft, isStarted, update, clear } = state;
-  const pin = usePin(draft.spot);
-  const spot = pin.isConfirmed ? pin.spot : null;
-  const submission = usePublishing(state, spot);
+  const { draft, lastPickup, update, startNext } = state;
+  const pin = usePin(state);
+  const uploads = useEarlyUploads(state);
+  const { submission, similar } = usePublishing(state, uploads);
   const [isDiscarding, setIsDiscarding] = useState(false);
 
   const edit = (change: Parameters<DraftState['update']>[0]): void =>
     submission.ifIdle(() => void update(change));
+  const discard = (): void => {
+    for (const photo of draft.photos) void uploads.discard(photo);
+    startNext();
+  };
 
   return (
     <>
@@ -46,7 +52,7 @@ function DraftForm({ state }: { state: DraftState }): ReactElement {
         submission={submission}
         heading={
           <PageTitle title={t('common.postItem')}>
-            {isStarted && submission.progress === null && (
+            {draft.startedAt !== null && submission.progress === null && (
               <IconButton
                 icon={faTrashCan}
                 tone="muted"
@@ -56,7 +62,8 @@ function DraftForm({ state }: { state: DraftState }): ReactElement {
             )}
           </PageTitle>
         }
-        hasLocation={spot !== null}
+        lastTexts={lastPickup}
+        hasLocation={pin.isConfirmed}
         renderLocation={problem => (
           <PinField
             pin={pin}
@@ -69,9 +76,10 @@ function DraftForm({ state }: { state: DraftState }): ReactElement {
         <DiscardDialog
           of="Draft"
           onKeep={() => setIsDiscarding(false)}
-          onDiscard={clear}
+          onDiscard={discard}
         />
       )}
+      {similar && <AlreadyPublishedDialog {...similar} />}
     </>
   );
 }

@@ -2,9 +2,9 @@ import { memo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { CORNER, SPACE } from '../../constants';
-import { usePalette } from '../../contexts';
-import { isGone } from '../../rules';
-import type { ListedItem } from '../../schemas';
+import { useLanguage, usePalette } from '../../contexts';
+import { isGone, OPEN_STATES } from '../../rules';
+import type { CollectedItem, ListedItem, OwnItem } from '../../schemas';
 import { DistanceLabel, TravelMinutes } from '../distance';
 import { StateTag } from '../StateTag';
 import { Tappable } from '../Tappable';
@@ -13,7 +13,7 @@ import { AppText } from '../AppText';
 import { useAgeText } from '../../hooks';
 
 interface Props {
-  item: ListedItem;
+  item: ListedItem & Partial<OwnItem & CollectedItem>;
   onPress: (item: Pick<ListedItem, 'id'>) => void;
   showState?: boolean;
 }
@@ -25,7 +25,18 @@ export const ItemRow = memo(function ItemRow({
 }: Props): ReactElement {
   const { t } = useTranslation();
   const colors = usePalette();
+  const language = useLanguage();
   const ageText = useAgeText();
+  const when = item.givenAt
+    ? t('posting.collectedOn', {
+        date: new Date(item.givenAt).toLocaleDateString(language, {
+          day: 'numeric',
+          month: 'short',
+          year: 'numeric',
+        }),
+      })
+    : ageText(item.createdAt);
+  const askerCount = OPEN_STATES.includes(item.state) ? item.askerCount : 0;
   const reservation =
     item.reservedForViewer === undefined
       ? undefined
@@ -49,7 +60,7 @@ export const ItemRow = memo(function ItemRow({
           {isGone(item) ? t('common.noLongerAvailable') : item.title}
         </AppText>
         <AppText size="small" tone="muted">
-          {`${t(`common.categories.${item.category}`)} · ${ageText(item.createdAt)}`}
+          {`${t(`common.categories.${item.category}`)} · ${when}`}
         </AppText>
         <View style={styles.tags}>
           <DistanceLabel item={item} />
@@ -57,6 +68,11 @@ export const ItemRow = memo(function ItemRow({
           {showState && !isGone(item) && (
             <StateTag state={item.state} label={reservation} />
           )}
+          {askerCount ? (
+            <AppText size="small" tone="primary" strong>
+              {t('posting.askers', { count: askerCount })}
+            </AppText>
+          ) : null}
         </View>
       </View>
     </Tappable>

@@ -25,7 +25,7 @@ export const privacy = {
     },
     device: {
       title: 'On this device',
-      text: 'Your last position, your draft, unsent messages and recent screens are saved so that the app works offline. Signing out removes them.',
+      text: 'Your last position, your draft, your last item’s pickup details, unsent messages and recent screens are saved so that the app works offline. Signing out removes them.',
     },
     deletion: {
       title: 'Export and deletion',

@@ -7,6 +7,7 @@ export const posting: typeof english = {
   makeCover: 'A portada',
   makeCoverOf: 'A portada: foto {{position}}',
   removePhoto: 'Quitar la foto {{position}}',
+  heic: 'Este navegador no puede leer fotos HEIC. Guarda antes la foto como JPEG o añádela desde tu teléfono.',
   photoLost:
     'Una foto de tu borrador ya no está en este dispositivo. Añádela de nuevo.',
   tooManyPhotos_one: 'Solo había sitio para {{count, whole}} foto.',
@@ -38,6 +39,9 @@ export const posting: typeof english = {
   movePinHint:
     'Arrastra el marcador o toca el lugar donde está el objeto. Los demás solo ven una zona aproximada.',
   pinMoved: 'Marcado en el mapa',
+  pinEarlier: 'Tu ubicación anterior',
+  pinLast: 'Mismo lugar que tu último objeto',
+  fromLastItem: 'Igual que en tu último objeto.',
   locationMissing: 'Indica dónde está el objeto.',
   locationFixed: 'La ubicación no se puede cambiar una vez publicado.',
   availabilityExample: 'Entre semana a partir de las 18:00',
@@ -50,6 +54,13 @@ export const posting: typeof english = {
   draftNotStored:
     'No queda espacio en el dispositivo: el borrador se perderá si cierras la aplicación.',
   published: 'Tu objeto ya está publicado',
+  postAnother: 'Publicar otro',
+  earlierPublished: '«{{title}}» también se ha publicado.',
+  alreadyTitle: '«{{title}}» ya está publicado',
+  alreadyDetail:
+    'Se publicó antes de tus últimos cambios. Si es el mismo objeto, ábrelo para editarlo.',
+  sameItem: 'Es el mismo: abrirlo',
+  anotherItem: 'Es otro: publicarlo',
   saved: 'Cambios guardados',
   discardDraft: 'Descartar el borrador',
   discardDraftTitle: '¿Descartar este borrador?',
@@ -59,4 +70,13 @@ export const posting: typeof english = {
   discard: 'Descartar',
   keepEditing: 'Conservar',
   notEditable: 'Este objeto no se puede editar.',
+  askers_one: '{{count, whole}} solicitud',
+  askers_other: '{{count, whole}} solicitudes',
+  askingOrder: 'Por orden de solicitud.',
+  collectedOn: 'Recogido el {{date}}',
+  ownItems_one: 'Tu {{count, whole}} objeto',
+  ownItems_other: 'Tus {{count, whole}} objetos',
+  showOwn: 'Mostrar',
+  hideOwn: 'Ocultar',
+  onlyOwn: 'Tus vecinos aún no ofrecen nada por aquí.',
 };

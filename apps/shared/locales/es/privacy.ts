@@ -27,7 +27,7 @@ export const privacy: typeof english = {
     },
     device: {
       title: 'En este dispositivo',
-      text: 'Tu última ubicación, tu borrador, los mensajes pendientes y las últimas pantallas se guardan para usar la aplicación sin conexión. Al cerrar sesión se borran.',
+      text: 'Tu última ubicación, tu borrador, los datos de recogida de tu último objeto, los mensajes pendientes y las últimas pantallas se guardan para usar la aplicación sin conexión. Al cerrar sesión se borran.',
     },
     deletion: {
       title: 'Exportar y eliminar',

@@ -7,6 +7,7 @@ export const posting: typeof english = {
   makeCover: 'En premier',
   makeCoverOf: 'En premier\u00a0: photo {{position}}',
   removePhoto: 'Supprimer la photo {{position}}',
+  heic: 'Ce navigateur ne lit pas les photos HEIC. Enregistrez d’abord la photo en JPEG, ou ajoutez-la depuis votre téléphone.',
   photoLost:
     'Une photo de votre brouillon n’est plus sur cet appareil. Ajoutez-la de nouveau.',
   tooManyPhotos_one: 'Il ne restait de place que pour {{count, whole}} photo.',
@@ -41,6 +42,9 @@ export const posting: typeof english = {
   movePinHint:
     'Faites glisser le repère, ou touchez l’endroit où se trouve l’objet. Les autres ne voient qu’une zone approximative.',
   pinMoved: 'Placé sur la carte',
+  pinEarlier: 'Votre position précédente',
+  pinLast: 'Même lieu que votre dernier objet',
+  fromLastItem: 'Comme pour votre dernier objet.',
   locationMissing: 'Indiquez où se trouve l’objet.',
   locationFixed: 'Le lieu ne peut plus être modifié après la publication.',
   availabilityExample: 'En semaine après 18\u00a0h',
@@ -53,6 +57,13 @@ export const posting: typeof english = {
   draftNotStored:
     'Cet appareil manque d’espace\u00a0: le brouillon sera perdu si vous fermez l’application.',
   published: 'Votre objet est publié',
+  postAnother: 'Publier un autre objet',
+  earlierPublished: '«\u00a0{{title}}\u00a0» est publié aussi.',
+  alreadyTitle: '«\u00a0{{title}}\u00a0» est déjà publié',
+  alreadyDetail:
+    'L’annonce est partie avant vos dernières modifications. S’il s’agit du même objet, ouvrez-la pour la modifier.',
+  sameItem: 'Même objet\u00a0: l’ouvrir',
+  anotherItem: 'Autre objet\u00a0: le publier',
   saved: 'Modifications enregistrées',
   discardDraft: 'Effacer le brouillon',
   discardDraftTitle: 'Effacer ce brouillon\u00a0?',
@@ -62,4 +73,13 @@ export const posting: typeof english = {
   discard: 'Effacer',
   keepEditing: 'Conserver',
   notEditable: 'Cet objet ne peut pas être modifié.',
+  askers_one: '{{count, whole}} demande',
+  askers_other: '{{count, whole}} demandes',
+  askingOrder: 'Dans l’ordre des demandes.',
+  collectedOn: 'Récupéré le {{date}}',
+  ownItems_one: 'Votre {{count, whole}} objet',
+  ownItems_other: 'Vos {{count, whole}} objets',
+  showOwn: 'Afficher',
+  hideOwn: 'Masquer',
+  onlyOwn: 'Vos voisins ne proposent encore rien ici.',
 };

@@ -27,7 +27,7 @@ export const privacy: typeof english = {
     },
     device: {
       title: 'Sur cet appareil',
-      text: 'Votre dernière position, votre brouillon, vos messages en attente et les derniers écrans sont enregistrés pour l’usage hors ligne. La déconnexion les efface.',
+      text: 'Votre dernière position, votre brouillon, les modalités de retrait de votre dernier objet, vos messages en attente et les derniers écrans sont enregistrés pour l’usage hors ligne. La déconnexion les efface.',
     },
     deletion: {
       title: 'Export et suppression',

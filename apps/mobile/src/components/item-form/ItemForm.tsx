@@ -25,6 +25,8 @@ interface Props {
   /** Draws the location, given what is wrong with it. */
   renderLocation: (problem?: string) => ReactNode;
   hasLocation: boolean;
+  /** The last item's texts. A field that still holds one says so. */
+  lastTexts?: Partial<Record<TextFieldName, string>>;
 }
 
 /** The form of Post and Edit. */
@@ -35,6 +37,7 @@ export function ItemForm({
   heading,
   renderLocation,
   hasLocation,
+  lastTexts,
 }: Props): ReactElement {
   const { t } = useTranslation();
   const toasts = useToasts();
@@ -59,7 +62,15 @@ export function ItemForm({
         page.current?.scrollTo({ y }),
       );
   };
-  const textField = (name: TextFieldName): Omit<TextFieldProps, 'label'> => ({
+  const isFromLastItem = (name: TextFieldName): boolean =>
+    fields[name] !== '' && fields[name] === lastTexts?.[name];
+  const textField = (
+    name: TextFieldName,
+    hint?: string,
+  ): Omit<TextFieldProps, 'label'> => ({
+    hint: isFromLastItem(name)
+      ? `${t('posting.fromLastItem')} ${hint ?? ''}`.trim()
+      : hint,
     value: fields[name],
     onChangeText: text => onChange(() => ({ [name]: text })),
     counted: name,
@@ -119,8 +130,7 @@ export function ItemForm({
         multiline
         label={t('items.instructions')}
         placeholder={t('posting.instructionsExample')}
-        hint={t('items.instructionsForOwner')}
-        {...textField('pickupInstructions')}
+        {...textField('pickupInstructions', t('items.instructionsForOwner'))}
       />
       <View style={styles.foot}>
         {isBusy && (

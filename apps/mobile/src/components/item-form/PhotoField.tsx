@@ -50,9 +50,8 @@ export function PhotoField({
   };
   const without = (photo: FormPhoto, list: FormPhoto[]): FormPhoto[] =>
     list.filter(({ id }) => id !== photo.id);
-  // A phone may clear the folder that holds a draft's photos. One that was uploaded is safe.
-  const dropIfLost = (photo: FormPhoto): void => {
-    if (photo.key) return;
+  // A phone may clear the folder that holds a draft's photos.
+  const dropLost = (photo: FormPhoto): void => {
     onChange(current => without(photo, current));
     toasts.problem(t('posting.photoLost'));
   };
@@ -85,7 +84,7 @@ export function PhotoField({
               onMakeCover={() =>
                 onChange(current => [photo, ...without(photo, current)])
               }
-              onUnreadable={() => dropIfLost(photo)}
+              onUnreadable={photo.key ? undefined : () => dropLost(photo)}
             />
           </View>
         ))}

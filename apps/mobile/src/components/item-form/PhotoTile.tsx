@@ -19,7 +19,8 @@ interface Props {
   total: number;
   onRemove: () => void;
   onMakeCover: () => void;
-  onUnreadable: () => void;
+  /** Absent while the server has the photo, so that the device need not. */
+  onUnreadable?: () => void;
 }
 
 export function PhotoTile({
@@ -34,10 +35,11 @@ export function PhotoTile({
   const colors = usePalette();
   // In a browser, a new `onError` would decode the photo again at each keystroke in the form.
   const [isUnreadable, markUnreadable] = useReducer(() => true, false);
-  const reportUnreadable = useEffectEvent(onUnreadable);
+  const isLost = isUnreadable && onUnreadable !== undefined;
+  const reportLost = useEffectEvent(() => onUnreadable?.());
   useEffect(() => {
-    if (isUnreadable) reportUnreadable();
-  }, [isUnreadable]);
+    if (isLost) reportLost();
+  }, [isLost]);
 
   const isCover = position === 1;
   const tag = (

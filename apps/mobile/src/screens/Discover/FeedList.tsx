@@ -9,8 +9,10 @@ import { AdBanner } from '../../components/ads/AdBanner';
 import { PagedList } from '../../components/PagedList';
 import { CategoryStrip } from './CategoryChips';
 import { EmptyFeed } from './EmptyFeed';
+import { OnlyOwnItems, OwnItemsFold } from './OwnItemsFold';
 import { RefreshOffer } from './RefreshOffer';
 import type { FeedViewProps } from './useFeed';
+import { useOwnItemsFold } from './useOwnItemsFold';
 
 /** The grid's side padding, which with a tile's own margin makes the gutter. */
 const GRID_INSET = SPACE.gutter - SPACE.gap / 2;
@@ -25,6 +27,7 @@ export function FeedList({
   const { query, setScrolled, refreshCount } = feed;
   const { layout, filters } = browsing;
   const isGrid = layout === 'grid';
+  const { rows, fold } = useOwnItemsFold(query.data);
 
   useScrollToTop(list);
   useEffect(() => {
@@ -52,7 +55,7 @@ export function FeedList({
       <PagedList
         key={layout}
         ref={list}
-        query={query}
+        query={{ ...query, data: rows }}
         renderItem={renderItem}
         numColumns={isGrid ? 2 : 1}
         contentContainerStyle={isGrid ? styles.grid : undefined}
@@ -64,14 +67,19 @@ export function FeedList({
           <View style={isGrid && styles.fullWidth}>
             <CategoryStrip browsing={browsing} />
             <AdBanner />
+            {fold && <OwnItemsFold {...fold} />}
           </View>
         }
         empty={
-          <EmptyFeed
-            feed={feed}
-            browsing={browsing}
-            onOpenFilters={onOpenFilters}
-          />
+          fold ? (
+            <OnlyOwnItems />
+          ) : (
+            <EmptyFeed
+              feed={feed}
+              browsing={browsing}
+              onOpenFilters={onOpenFilters}
+            />
+          )
         }
       />
       <RefreshOffer feed={feed} />

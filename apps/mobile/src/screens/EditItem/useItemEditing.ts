@@ -1,10 +1,12 @@
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import { useSession } from '@item-sharing/shared/contexts';
 import {
   areSameFields,
   changeItem,
   TEXT_FIELDS,
   uploadFields,
+  UploadQueue,
   withPhotoKey,
   type ItemFields,
 } from '@item-sharing/shared/services';
@@ -35,6 +37,7 @@ function onlyEdited(
 
 export function useItemEditing(itemId: string, saved: ItemFields): ItemEditing {
   const { t } = useTranslation();
+  const session = useSession();
   // Each field follows the server's copy until the user changes it.
   const [edits, setEdits] = useState<Partial<ItemFields>>({});
   const [isSaved, setIsSaved] = useState(false);
@@ -43,17 +46,17 @@ export function useItemEditing(itemId: string, saved: ItemFields): ItemEditing {
   const edit: ItemEditing['edit'] = change =>
     setEdits(current => ({ ...current, ...change({ ...saved, ...current }) }));
 
+  const [uploads] = useState(
+    () =>
+      new UploadQueue(session, (photoId, key) =>
+        edit(({ photos }) => ({ photos: withPhotoKey(photos, photoId, key) })),
+      ),
+  );
+
   const submission = useSubmission({
     label: t('common.save'),
-    send: async (session, filled, onProgress) => {
-      const onUploaded = (photoId: string, key: string): void =>
-        edit(current => ({
-          photos: withPhotoKey(current, photoId, key).photos,
-        }));
-      const body = await uploadFields(session, filled, {
-        onProgress,
-        onUploaded,
-      });
+    send: async (_session, filled, onProgress) => {
+      const body = await uploadFields(uploads, filled, onProgress);
       return changeItem(session, itemId, onlyEdited(body, edits));
     },
     onDone: () => setIsSaved(true),

@@ -1,22 +1,41 @@
+import { useNavigation, useRoute } from '@react-navigation/native';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
 import { ActionButton } from '@item-sharing/shared/components';
+import { SPACE } from '@item-sharing/shared/constants';
 import { ownerMay } from '@item-sharing/shared/rules';
 import type { Item } from '@item-sharing/shared/schemas';
 import { RecipientActions } from '../../components/handover/RecipientActions';
+import type { StackScreen } from '../../navigation/routes';
 import { RecipientDialog } from './RecipientDialog';
+
+type Screen = StackScreen<'ItemDetail'>;
 
 /** The giver's next step: choose someone, then hand the item over. */
 export function OwnerBar({ item }: { item: Item }): ReactElement {
   const { t } = useTranslation();
+  const navigation = useNavigation<Screen['navigation']>();
+  const { justPosted } = useRoute<Screen['route']>().params;
   const [isChoosing, setIsChoosing] = useState(false);
   return (
     <>
       {ownerMay('reserve', item.state) && (
-        <ActionButton
-          label={t('items.chooseRecipient')}
-          onPress={() => setIsChoosing(true)}
-        />
+        <View style={styles.row}>
+          <ActionButton
+            kind={justPosted ? 'outlined' : undefined}
+            label={t('items.chooseRecipient')}
+            onPress={() => setIsChoosing(true)}
+            style={styles.button}
+          />
+          {justPosted && (
+            <ActionButton
+              label={t('posting.postAnother')}
+              onPress={() => navigation.popTo('Tabs', { screen: 'Post' })}
+              style={styles.button}
+            />
+          )}
+        </View>
       )}
       <RecipientActions item={item} recipient={item.recipient} />
       {isChoosing && (
@@ -28,3 +47,8 @@ export function OwnerBar({ item }: { item: Item }): ReactElement {
     </>
   );
 }
+
+const styles = StyleSheet.create({
+  row: { flexDirection: 'row', gap: SPACE.tight },
+  button: { flex: 1 },
+});

@@ -34,7 +34,9 @@ export function RecipientDialog({
   const query = useConversations(itemId);
   const { mutate, isPending, error } = useReserve(itemId);
   const [chosenId, setChosenId] = useState<string | null>(null);
-  const candidates = query.data?.filter(({ readOnly }) => !readOnly);
+  const candidates = query.data?.filter(
+    ({ readOnly, otherUserSuspended }) => !readOnly && !otherUserSuspended,
+  );
   const hasCandidates = Boolean(candidates?.length);
 
   const reserve = {
@@ -56,6 +58,11 @@ export function RecipientDialog({
         </AppText>
       ) : (
         <QueryFallback query={query} />
+      )}
+      {candidates && candidates.length > 1 && (
+        <AppText size="small" tone="muted">
+          {t('posting.askingOrder')}
+        </AppText>
       )}
       {hasCandidates && (
         <View role="radiogroup" aria-label={t('items.chooseRecipient')}>

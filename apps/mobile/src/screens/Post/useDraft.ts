@@ -3,20 +3,26 @@ import { useTranslation } from 'react-i18next';
 import { useToasts } from '@item-sharing/shared/hooks';
 import { useSession } from '@item-sharing/shared/contexts';
 import {
-  blankDraft,
   DraftStore,
-  isBlank,
+  newDraft,
   type Draft,
+  type Pickup,
 } from '@item-sharing/shared/services';
 
-export interface DraftState {
+interface Stored {
   draft: Draft;
-  /** Raised by `clear`, so that the form can start afresh. */
+  lastPickup: Pickup;
+}
+
+export interface DraftState extends Stored {
+  /** Raised with each new draft, so that the form can start afresh. */
   round: number;
-  isStarted: boolean;
+  /** The draft as it is now, which may be ahead of the last render. */
+  read: () => Draft;
   /** Resolves once the change is on the device. */
   update: (change: (draft: Draft) => Partial<Draft>) => Promise<void>;
-  clear: () => void;
+  /** Starts the next draft, from the pickup details of the last item. */
+  startNext: (published?: Pickup) => void;
 }
 
 /** The unpublished item, saved on every change. Null until it has been read from the device. */
@@ -25,36 +31,44 @@ export function useDraft(): DraftState | null {
   const { store } = useSession();
   const toasts = useToasts();
   const [drafts] = useState(() => new DraftStore(store));
-  const [draft, setDraft] = useState<Draft | null>(null);
+  const [stored, setStored] = useState<Stored | null>(null);
   const [round, setRound] = useState(0);
   // Uploads finish between renders, and each must build on the one before.
   const latest = useRef<Draft | null>(null);
   const hasWarned = useRef(false);
 
   useEffect(() => {
-    void drafts.load().then(setDraft);
+    void drafts.load().then(setStored);
   }, [drafts]);
 
-  if (!draft) return null;
+  if (!stored) return null;
 
-  const replace = (next: Draft): Promise<void> => {
-    latest.current = next;
-    setDraft(next);
-    return drafts.save(next).catch(() => {
-      if (!hasWarned.current) toasts.problem(t('posting.draftNotStored'));
-      hasWarned.current = true;
-    });
+  const warn = (): void => {
+    if (!hasWarned.current) toasts.problem(t('posting.draftNotStored'));
+    hasWarned.current = true;
+  };
+  const read = (): Draft => latest.current ?? stored.draft;
+  const replace = (draft: Draft, lastPickup: Pickup): Promise<void> => {
+    latest.current = draft;
+    setStored({ draft, lastPickup });
+    return drafts.save(draft).catch(warn);
   };
   return {
-    draft,
+    ...stored,
     round,
-    isStarted: !isBlank(draft),
+    read,
     update: change => {
-      const current = latest.current ?? draft;
-      return replace({ ...current, ...change(current) });
+      const draft = read();
+      const startedAt = draft.startedAt ?? Date.now();
+      return replace(
+        { ...draft, startedAt, ...change(draft) },
+        stored.lastPickup,
+      );
     },
-    clear: () => {
-      void replace(blankDraft());
+    startNext: published => {
+      const pickup = published ?? stored.lastPickup;
+      if (published) drafts.remember(published).catch(warn);
+      void replace(newDraft(pickup), pickup);
       setRound(count => count + 1);
     },
   };

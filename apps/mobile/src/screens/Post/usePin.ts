@@ -1,33 +1,65 @@
+import { useLayoutEffect } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useAccount } from '@item-sharing/shared/contexts';
 import { useLocationState } from '@item-sharing/shared/contexts/LocationContext';
-import { isRough } from '@item-sharing/shared/rules';
+import { distanceMetres, isRough } from '@item-sharing/shared/rules';
 import { homeOrigin } from '@item-sharing/shared/services';
 import type { Spot } from '../../components/location/SpotField';
+import type { DraftState } from './useDraft';
+
+/** How long after a draft's start a first fix still tells where the item is. */
+const FIRST_FIX_MS = 2 * 60_000;
+
+/** Further than this from the pin, the device has left it. */
+const MOVED_METRES = 100;
 
 export interface Pin {
   spot: Spot | null;
-  /** False for a guess: the saved home, or a rough fix. */
+  /** False for a guess: the saved home, a rough fix, or a position long after the draft was started. */
   isConfirmed: boolean;
 }
 
-/** The user's choice, else a fresh position, else the saved home. Never a place chosen for browsing. */
-export function usePin(chosen: Spot | null): Pin {
+/**
+ * The draft's spot, else the position, else the saved home. Never a place chosen for browsing.
+ * The position at which a draft is started becomes its spot, so the pin does not follow the phone.
+ */
+export function usePin({ draft, lastPickup, update }: DraftState): Pin {
   const { t } = useTranslation();
   const home = homeOrigin(useAccount());
   const fix = useLocationState(state =>
     state.status === 'live' ? state.fix : null,
   );
+  const { spot, startedAt } = draft;
 
-  if (chosen) return { spot: chosen, isConfirmed: true };
-  if (fix) {
-    const spot = { ...fix, label: null };
-    return { spot, isConfirmed: !isRough(fix) };
+  useLayoutEffect(() => {
+    if (spot || startedAt === null || !fix || isRough(fix)) return;
+    if (Date.now() - startedAt < FIRST_FIX_MS)
+      void update(() => ({
+        spot: { ...fix, label: null },
+      }));
+  }, [spot, startedAt, fix, update]);
+
+  if (spot) {
+    const hasLeft = !fix || distanceMetres(spot, fix) > MOVED_METRES;
+    const isLast =
+      spot.lat === lastPickup.spot?.lat && spot.lng === lastPickup.spot.lng;
+    const label = isLast
+      ? t('posting.pinLast')
+      : (spot.label ?? (hasLeft ? t('posting.pinEarlier') : null));
+    return { spot: { ...spot, label }, isConfirmed: true };
   }
-  const spot = home && {
-    lat: home.lat,
-    lng: home.lng,
-    label: home.name ?? t('location.home'),
+  if (fix) {
+    return {
+      spot: { ...fix, label: null },
+      isConfirmed: !isRough(fix) && startedAt === null,
+    };
+  }
+  return {
+    spot: home && {
+      lat: home.lat,
+      lng: home.lng,
+      label: home.name ?? t('location.home'),
+    },
+    isConfirmed: false,
   };
-  return { spot, isConfirmed: false };
 }

@@ -1,53 +1,111 @@
 import { useNavigation } from '@react-navigation/native';
+import { useEffect, useEffectEvent, useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { v4 as uuid } from 'uuid';
+import { QUERY_ROOT } from '@item-sharing/shared/constants';
+import { useSession } from '@item-sharing/shared/contexts';
 import {
+  useScreenQuery,
   useSubmission,
   useToasts,
   type Submission,
 } from '@item-sharing/shared/hooks';
+import type { Item } from '@item-sharing/shared/schemas';
 import {
-  CallFailure,
+  compareWithPosted,
+  fetchPosted,
   publishDraft,
-  withPhotoKey,
-  type Draft,
+  type UploadQueue,
 } from '@item-sharing/shared/services';
 import type { DraftState } from './useDraft';
 
+/** A published item that resembles the draft, and the user's possible answers. */
+export interface SimilarItem {
+  title: string;
+  onSame: () => void;
+  onAnother: () => void;
+  onClose: () => void;
+}
+
+interface Publishing {
+  submission: Submission;
+  similar: SimilarItem | null;
+}
+
+/** Publishes the draft once. It never edits or withdraws what an earlier try posted. */
 export function usePublishing(
-  { draft, update, clear }: DraftState,
-  spot: Draft['spot'],
-): Submission {
+  { draft, read, update, startNext }: DraftState,
+  uploads: UploadQueue,
+): Publishing {
   const { t } = useTranslation();
+  const session = useSession();
   const toasts = useToasts();
   const navigation = useNavigation();
+  const [similar, setSimilar] = useState<Item | null>(null);
+  const earlier = useRef<Item>(null);
 
-  return useSubmission({
+  const finish = (item: Item): void => {
+    const { spot, availability, pickupInstructions } = read();
+    startNext({ spot, availability, pickupInstructions });
+    toasts.success(
+      t('posting.published'),
+      earlier.current
+        ? t('posting.earlierPublished', { title: earlier.current.title })
+        : undefined,
+    );
+    if (navigation.isFocused())
+      navigation.navigate('ItemDetail', { itemId: item.id, justPosted: true });
+  };
+  const renewClientId = (): Promise<void> =>
+    update(() => ({ clientId: uuid() }));
+
+  const submission = useSubmission({
     label: t('posting.publish'),
-    send: async (session, fields, onProgress) => {
-      if (!spot) throw new CallFailure('location_required');
-      const clientId = draft.clientId ?? uuid();
-      // The spot is pinned now, so that a retry from the street does not move the item there.
-      await update(() => ({ clientId, spot }));
-      return publishDraft(
-        session,
-        { ...fields, clientId, lat: spot.lat, lng: spot.lng },
-        {
-          onProgress,
-          onUploaded: (photoId, key) =>
-            void update(current => withPhotoKey(current, photoId, key)),
-          renewClientId: async () => {
-            const renewed = uuid();
-            await update(() => ({ clientId: renewed }));
-            return renewed;
-          },
-        },
-      );
+    send: async (_session, _fields, onProgress) => {
+      const publish = async (): Promise<Item> => {
+        // The `clientId` must be on the device before the server hears it.
+        await update(() => ({}));
+        return publishDraft(session, uploads, read(), onProgress);
+      };
+      const item = await publish();
+      if (compareWithPosted(read(), item) !== 'unrelated') return item;
+      earlier.current = item;
+      await renewClientId();
+      return publish();
     },
-    onDone: item => {
-      clear();
-      toasts.success(t('posting.published'));
-      navigation.navigate('ItemDetail', { itemId: item.id });
-    },
+    onDone: item =>
+      compareWithPosted(read(), item) === 'same'
+        ? finish(item)
+        : setSimilar(item),
   });
+
+  // Finds the item behind a lost answer as soon as the server can be reached, before more is typed.
+  const isIdle = submission.progress === null;
+  const { data: posted } = useScreenQuery({
+    queryKey: [QUERY_ROOT.ownItems, 'posted', draft.clientId],
+    queryFn: () => fetchPosted(session, draft.clientId),
+    enabled: isIdle && draft.photos.some(photo => photo.key),
+    gcTime: 0,
+  });
+  const finishIfSame = useEffectEvent((item: Item) => {
+    if (compareWithPosted(read(), item) === 'same') finish(item);
+  });
+  useEffect(() => {
+    if (posted && isIdle) finishIfSame(posted);
+  }, [posted, isIdle]);
+
+  return {
+    submission,
+    similar: similar && {
+      title: similar.title,
+      onSame: () => finish(similar),
+      onAnother: () => {
+        const { category } = draft;
+        setSimilar(null);
+        void renewClientId();
+        if (category) submission.run({ ...draft, category });
+      },
+      onClose: () => setSimilar(null),
+    },
+  };
 }

@@ -1,0 +1,25 @@
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { ActionButton, AppText, Dialog } from '@item-sharing/shared/components';
+import type { SimilarItem } from './usePublishing';
+
+/** Asks whether a draft that changed after a lost answer is a correction or the next item. */
+export function AlreadyPublishedDialog({
+  title,
+  onSame,
+  onAnother,
+  onClose,
+}: SimilarItem): ReactElement {
+  const { t } = useTranslation();
+  return (
+    <Dialog
+      title={t('posting.alreadyTitle', { title })}
+      closeLabel={t('common.cancel')}
+      onClose={onClose}
+    >
+      <AppText>{t('posting.alreadyDetail')}</AppText>
+      <ActionButton label={t('posting.sameItem')} onPress={onSame} />
+      <ActionButton label={t('posting.anotherItem')} onPress={onAnother} />
+    </Dialog>
+  );
+}
