@@ -1,7 +1,7 @@
 import { dehydrate } from '@tanstack/react-query';
 import { expect, it } from 'vitest';
 import { CHAT_LIST_KEY } from '../constants';
-import { createQueryCache, serialiseCache } from './cache.service';
+import { createQueryCache, deserialiseCache, serialiseCache } from './cache.service';
 
 function savedQueries(
   fill: (cache: ReturnType<typeof createQueryCache>) => void,
@@ -71,4 +71,25 @@ it('keeps the ten latest of a kind, without crowding out the other kinds', () =>
     3,
     'account',
   ]);
+});
+
+it('turns the list of gifts that version 0.2 stored into a summary', () => {
+  const gift = {
+    itemId: 'chair',
+    title: 'Oak chair',
+    category: 'furniture',
+    givenAt: new Date().toISOString(),
+  };
+  const data = { gifts: [gift, gift], factors: [] };
+  const stored = JSON.stringify({
+    clientState: { queries: [{ queryKey: ['impact'], state: { data } }] },
+  });
+  const restored = deserialiseCache(stored);
+  expect(restored.clientState.queries[0].state.data).toMatchObject({
+    givenCount: 2,
+    categories: [{ category: 'furniture', count: 2 }],
+    months: [...Array(11).fill({ count: 0 }), { count: 2 }],
+    notableGifts: [{ id: 'chair', number: 1, title: 'Oak chair' }],
+  });
+  expect(deserialiseCache(JSON.stringify(restored))).toEqual(restored);
 });

@@ -2,7 +2,7 @@ import type { Page } from '@playwright/test';
 import sharp from 'sharp';
 import { expect, expectAccessible, test } from './support';
 import { figure, giverAndSeeker, recordPastGifts } from './support/gifts';
-import { button, holdSocket } from './support/controls';
+import { button, holdSocket, openTab } from './support/controls';
 
 const past = (
   count: number,
@@ -105,7 +105,9 @@ test('Impact opens after a start with no server, though only Profile was visited
   recordPastGifts(server, giver, past(7));
   const page = await openWindow(giver, { path: 'profile' });
   await page.waitForFunction(() =>
-    JSON.stringify({ ...localStorage }).includes('wasteKg'),
+    ['wasteKg', 'thanks'].every(word =>
+      JSON.stringify({ ...localStorage }).includes(word),
+    ),
   );
 
   // A phone holds the app's own files, so only those still load.
@@ -123,6 +125,8 @@ test('Impact opens after a start with no server, though only Profile was visited
   await expect(
     page.getByRole('status').filter({ hasText: 'offline' }),
   ).toBeVisible();
+  await openTab(page, 'Gift wall');
+  await expect(button(page, /Gift no\. 7 /)).toBeVisible();
 });
 
 test('with no cache and no answer, Impact offers to try again', async ({
@@ -145,6 +149,9 @@ test('with no cache and no answer, Impact offers to try again', async ({
   await expect(
     page.getByRole('heading', { name: 'No badge yet' }),
   ).toBeVisible();
+  await expect(figure(page, 'about 50 kg CO₂ saved')).toBeVisible();
+  await page.getByRole('radio', { name: 'Clothing' }).click();
+  await expect(figure(page, 'about 10 kg CO₂ saved')).toBeVisible();
   await button(page, 'Post an item').click();
   await expect(page).toHaveURL(/\/post$/);
 });

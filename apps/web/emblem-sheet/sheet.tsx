@@ -7,25 +7,28 @@ import { Emblem } from '@item-sharing/shared/components/badges';
 import { useBadgeWording } from '@item-sharing/shared/hooks';
 import { SPACE } from '@item-sharing/shared/constants';
 import { AppearanceProvider, usePalette } from '@item-sharing/shared/contexts';
-import { BADGE_LADDER, type Badge } from '@item-sharing/shared/rules';
+import { BADGE_LADDER, badgeFor, MILESTONES, type Badge } from '@item-sharing/shared/rules';
 
 function Sizes({
   badge,
+  givenCount,
   locked,
 }: {
   badge: Badge;
+  givenCount?: number;
   locked?: boolean;
 }): ReactElement[] {
   return [56, 24, 16].map(size => (
-    <Emblem key={size} badge={badge} size={size} locked={locked} />
+    <Emblem key={size} badge={badge} givenCount={givenCount} size={size} locked={locked} />
   ));
 }
 
 function Panel(): ReactElement {
   const colors = usePalette();
-  const { badgeName } = useBadgeWording();
+  const { badgeName, milestoneName } = useBadgeWording();
   return (
-    <View style={[styles.panel, { backgroundColor: colors.background }]}>
+    <View style={{ backgroundColor: colors.background }}>
+<View style={styles.panel}>
       {BADGE_LADDER.map(({ badge }) => (
         <View key={badge} style={styles.column}>
           <Emblem badge={badge} size={160} />
@@ -41,6 +44,24 @@ function Panel(): ReactElement {
           </View>
         </View>
       ))}
+    </View>
+    <View style={styles.panel}>
+      {MILESTONES.map(milestone => {
+        const worn = {
+          badge: badgeFor(milestone.from) as Badge,
+          givenCount: milestone.from,
+        };
+        return (
+          <View key={milestone.from} style={styles.column}>
+            <Emblem {...worn} size={160} />
+            <AppText size="section">{milestoneName(milestone)}</AppText>
+            <View style={styles.row}>
+              <Sizes {...worn} />
+            </View>
+          </View>
+        );
+      })}
+    </View>
     </View>
   );
 }

@@ -35,9 +35,9 @@ export const Overview = memo(function Overview({
       ) : (
         <FirstGiftCard factors={factors} />
       )}
+      {hasGiven && <MonthsCard months={months} />}
       {showsAll && (
         <>
-          {hasGiven && <MonthsCard months={months} />}
           {hasGiven && <CategoryCard counts={categories} factors={factors} />}
           <TogetherCard />
           <YearCard summary={summary} />
