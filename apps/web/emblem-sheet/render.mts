@@ -3,18 +3,29 @@ import { mkdtemp, rm } from 'node:fs/promises';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { chromium } from '@playwright/test';
+import react from '@vitejs/plugin-react';
 import sharp from 'sharp';
-import { build, preview } from 'vite';
+import { build, preview, type InlineConfig } from 'vite';
 import { findChromium } from '../../../scripts/lib/chromium.mjs';
 import { ROOT } from '../../../scripts/lib/run.mjs';
+import { worklets } from '../plugins/worklets.ts';
+import appConfig from '../vite.config.ts';
 
 const outDir = await mkdtemp(join(tmpdir(), 'item-sharing-emblems-'));
-const site = {
-  configFile: join(ROOT, 'apps/web/vite.config.ts'),
+const app = appConfig({ command: 'build', mode: 'production' });
+const site: InlineConfig = {
+  ...app,
+  configFile: false,
   root: join(ROOT, 'apps/web/emblem-sheet'),
   logLevel: 'warn',
-  build: { outDir, emptyOutDir: true },
-} as const;
+  // Without the app's own pages and its offline worker.
+  plugins: [worklets(), react()],
+  build: {
+    outDir,
+    emptyOutDir: true,
+    rolldownOptions: { ...app.build?.rolldownOptions, input: undefined },
+  },
+};
 
 await build(site);
 const server = await preview({

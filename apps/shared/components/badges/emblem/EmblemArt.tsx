@@ -60,7 +60,7 @@ export function EmblemArt({ badge, milestone }: ArtProps): ReactElement {
         strokeLinejoin="round"
       />
       <Path d={field} fill={`url(#${id}gloss)`} />
-      {badge === 'legend' && <Jewels edge={rimDark} />}
+      {badge === 'legend' && !milestone && <Jewels edge={rimDark} />}
       <G transform="translate(0 1.6)">
         <Plant badge={badge} fill={enamel[2]} />
       </G>

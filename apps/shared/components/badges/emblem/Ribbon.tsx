@@ -102,17 +102,19 @@ export function Ribbon({ badge, milestone }: Props): ReactElement {
 /** The ribbon at the size of a line of text: a plain bar, with charms that can still be counted. */
 export function MiniatureRibbon({ badge, milestone }: Props): ReactElement {
   const { rim, enamel } = BADGE_COLORS[badge];
-  const width = 14 + 35 * milestone.level;
   const isStar = milestone.kind === 'star';
+  const width = (isStar ? 12 : 22) + 35 * milestone.level;
   return (
     <G>
       <Rect
         x={-width / 2}
         y={12}
         width={width}
-        height={43}
+        height={42}
         rx={16}
-        fill={isStar ? enamel[0] : enamel[2]}
+        fill={enamel[2]}
+        stroke={rim[1]}
+        strokeWidth={3.5}
       />
       {rowOf(milestone.level, 37).map(x => (
         <G key={x} transform={`translate(${x} 34.5) scale(1.8)`}>

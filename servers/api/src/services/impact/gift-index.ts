@@ -1,4 +1,5 @@
 import {
+  distanceMetres,
   EARTH_RADIUS_METRES,
   impactOfGrams,
   toRadians,
@@ -21,8 +22,46 @@ export interface Circle {
 
 type Vector = [x: number, y: number, z: number];
 
-// A spot's numbers lie side by side in one array, which a scan reads far faster than objects.
-const [X, Y, Z, COUNT, CO2, WASTE, GIVER, STRIDE] = [0, 1, 2, 3, 4, 5, 6, 7];
+/** A circle on the Earth, as the ball that cuts it from the unit sphere. */
+interface Ball {
+  centre: Vector;
+  radiusSquared: number;
+}
+
+interface Sums {
+  gifts: number;
+  givers: number;
+  co2Grams: number;
+  wasteGrams: number;
+}
+
+interface TreeNode {
+  parent?: TreeNode;
+  children?: Map<string, TreeNode>;
+  /** The spots of its own givers, each `STRIDE` numbers long. One giver's lie together. */
+  spots: number[];
+  /** Of all that is in it and below it, until any of that changes. */
+  summary?: Sums & { low: Vector; high: Vector };
+}
+
+// After a spot's x, y and z.
+const COUNT = 3;
+const CO2 = 4;
+const WASTE = 5;
+const GIVER = 6;
+const STRIDE = 7;
+const AXES = [0, 1, 2] as const;
+
+/** A giver goes down to the smallest cell that takes spots as far apart as theirs. */
+const LEVELS = [
+  { degrees: 1, spreadMetres: 100_000 },
+  { degrees: 0.1, spreadMetres: 10_000 },
+  { degrees: 0.01, spreadMetres: 1000 },
+];
+
+const EVERYWHERE: Ball = { centre: [0, 0, 0], radiusSquared: Infinity };
+
+const noSums = (): Sums => ({ gifts: 0, givers: 0, co2Grams: 0, wasteGrams: 0 });
 
 /** The Earth's centre lies in no circle on its surface. */
 function unitVectorOf(point: GeoPoint | null): Vector {
@@ -35,65 +74,141 @@ function unitVectorOf(point: GeoPoint | null): Vector {
   ];
 }
 
-/** Everyone's gifts, summed by giver and point. */
-export class GiftIndex {
-  private readonly spots: number[] = [];
-  /** Each giver's number, and where their spots start in `spots`. */
-  private readonly givers = new Map<
-    number,
-    { number: number; offsets: number[] }
-  >();
+function ballOf({ centre, metres }: Circle): Ball {
+  const chord = 2 * Math.sin(metres / EARTH_RADIUS_METRES / 2);
+  return { centre: unitVectorOf(centre), radiusSquared: chord ** 2 };
+}
 
-  /** Replaces all that is known of a giver, in the room that they already have. */
+function add(sums: Sums, more: Sums): void {
+  sums.gifts += more.gifts;
+  sums.givers += more.givers;
+  sums.co2Grams += more.co2Grams;
+  sums.wasteGrams += more.wasteGrams;
+}
+
+function sumSpots(spots: number[], ball: Ball, onlyGiver?: number): Sums {
+  const [x, y, z] = ball.centre;
+  const sums = noSums();
+  let lastGiver = -1;
+  for (let at = 0; at < spots.length; at += STRIDE) {
+    const dx = (spots[at] as number) - x;
+    const dy = (spots[at + 1] as number) - y;
+    const dz = (spots[at + 2] as number) - z;
+    if (dx * dx + dy * dy + dz * dz > ball.radiusSquared) continue;
+    const giver = spots[at + GIVER] as number;
+    if (onlyGiver !== undefined && giver !== onlyGiver) continue;
+    sums.gifts += spots[at + COUNT] as number;
+    sums.co2Grams += spots[at + CO2] as number;
+    sums.wasteGrams += spots[at + WASTE] as number;
+    if (giver !== lastGiver) sums.givers += 1;
+    lastGiver = giver;
+  }
+  return sums;
+}
+
+function summaryOf(node: TreeNode): NonNullable<TreeNode['summary']> {
+  if (node.summary) return node.summary;
+  const sums = sumSpots(node.spots, EVERYWHERE);
+  const low: Vector = [Infinity, Infinity, Infinity];
+  const high: Vector = [-Infinity, -Infinity, -Infinity];
+  const cover = (numbers: number[], at = 0): void => {
+    for (const axis of AXES) {
+      low[axis] = Math.min(low[axis], numbers[at + axis] as number);
+      high[axis] = Math.max(high[axis], numbers[at + axis] as number);
+    }
+  };
+  for (let at = 0; at < node.spots.length; at += STRIDE) cover(node.spots, at);
+  for (const child of node.children?.values() ?? []) {
+    const below = summaryOf(child);
+    if (below.gifts === 0) continue;
+    add(sums, below);
+    cover(below.low);
+    cover(below.high);
+  }
+  return (node.summary = { ...sums, low, high });
+}
+
+/** Opens only the nodes whose bounding box the ball's edge crosses. */
+function addWithin(sums: Sums, node: TreeNode, ball: Ball): void {
+  const summary = summaryOf(node);
+  let nearest = 0;
+  let farthest = 0;
+  for (const axis of AXES) {
+    const toLow = summary.low[axis] - ball.centre[axis];
+    const fromHigh = ball.centre[axis] - summary.high[axis];
+    nearest += Math.max(0, toLow, fromHigh) ** 2;
+    farthest += Math.min(toLow, fromHigh) ** 2;
+  }
+  if (nearest > ball.radiusSquared) return;
+  if (farthest <= ball.radiusSquared) return add(sums, summary);
+  add(sums, sumSpots(node.spots, ball));
+  for (const child of node.children?.values() ?? [])
+    addWithin(sums, child, ball);
+}
+
+function forgetSummaries(changed: TreeNode): void {
+  for (let node: TreeNode | undefined = changed; node; node = node.parent)
+    node.summary = undefined;
+}
+
+/** Everyone's gifts, in a tree of cells. A giver belongs to one node, so that counts of givers add up. */
+export class GiftIndex {
+  private readonly root: TreeNode = { spots: [] };
+  private readonly nodeOfGiver = new Map<number, TreeNode>();
+
+  /** Replaces all that is known of a giver. */
   set(giverKey: number, spots: Spot[]): void {
-    const giver = this.givers.get(giverKey) ?? {
-      number: this.givers.size,
-      offsets: [],
-    };
-    this.givers.set(giverKey, giver);
-    for (const offset of giver.offsets) this.spots[offset + COUNT] = 0;
-    spots.forEach(({ point, count, co2Grams, wasteGrams }, index) => {
-      const offset = (giver.offsets[index] ??= this.spots.length);
-      [
-        ...unitVectorOf(point),
-        count,
-        co2Grams,
-        wasteGrams,
-        giver.number,
-      ].forEach((value, field) => (this.spots[offset + field] = value));
-    });
+    const earlier = this.nodeOfGiver.get(giverKey);
+    if (earlier) {
+      earlier.spots = earlier.spots.filter(
+        (_, at, all) => all[at - (at % STRIDE) + GIVER] !== giverKey,
+      );
+      forgetSummaries(earlier);
+    }
+    const node = this.nodeFor(spots.flatMap(({ point }) => point ?? []));
+    for (const { point, count, co2Grams, wasteGrams } of spots)
+      node.spots.push(...unitVectorOf(point), count, co2Grams, wasteGrams, giverKey);
+    forgetSummaries(node);
+    this.nodeOfGiver.set(giverKey, node);
   }
 
   /** Within a circle, its edge included, or else everywhere. */
   totals(viewerKey: number, circle?: Circle): CommunityImpact {
-    const { spots } = this;
-    const [x, y, z] = unitVectorOf(circle?.centre ?? null);
-    const leastCosine = circle
-      ? Math.cos(circle.metres / EARTH_RADIUS_METRES)
-      : -1;
-    const viewer = this.givers.get(viewerKey)?.number ?? -1;
-    const isCounted = new Uint8Array(this.givers.size);
-    let givenCount = 0;
-    let giverCount = 0;
-    let ownCount = 0;
-    let co2Grams = 0;
-    let wasteGrams = 0;
-    for (let at = 0; at < spots.length; at += STRIDE) {
-      const cosine =
-        x * (spots[at + X] as number) +
-        y * (spots[at + Y] as number) +
-        z * (spots[at + Z] as number);
-      const count = spots[at + COUNT] as number;
-      if (cosine < leastCosine || count === 0) continue;
-      const giver = spots[at + GIVER] as number;
-      givenCount += count;
-      co2Grams += spots[at + CO2] as number;
-      wasteGrams += spots[at + WASTE] as number;
-      giverCount += 1 - (isCounted[giver] as number);
-      isCounted[giver] = 1;
-      if (giver === viewer) ownCount += count;
-    }
-    const { co2Kg, wasteKg } = impactOfGrams(co2Grams, wasteGrams);
-    return { givenCount, giverCount, co2Kg, wasteKg, ownCount };
+    const ball = circle ? ballOf(circle) : EVERYWHERE;
+    const sums = noSums();
+    addWithin(sums, this.root, ball);
+    const ownSpots = this.nodeOfGiver.get(viewerKey)?.spots ?? [];
+    const { co2Kg, wasteKg } = impactOfGrams(sums.co2Grams, sums.wasteGrams);
+    return {
+      givenCount: sums.gifts,
+      giverCount: sums.givers,
+      co2Kg,
+      wasteKg,
+      ownCount: sumSpots(ownSpots, ball, viewerKey).gifts,
+    };
   }
+
+  private nodeFor(points: GeoPoint[]): TreeNode {
+    const [first] = points;
+    if (!first) return childOf(this.root, 'nowhere');
+    const spread = points.reduce(
+      (most, point) => Math.max(most, distanceMetres(first, point)),
+      0,
+    );
+    return LEVELS.filter(({ spreadMetres }) => spread <= spreadMetres).reduce(
+      (node, { degrees }) =>
+        childOf(
+          node,
+          `${Math.floor(first.lat / degrees)} ${Math.floor(first.lng / degrees)}`,
+        ),
+      this.root,
+    );
+  }
+}
+
+function childOf(parent: TreeNode, name: string): TreeNode {
+  parent.children ??= new Map();
+  const child = parent.children.get(name) ?? { parent, spots: [] };
+  parent.children.set(name, child);
+  return child;
 }
