@@ -1,4 +1,4 @@
-import { Platform } from 'react-native';
+import { PermissionsAndroid, Platform } from 'react-native';
 import { shareJson, sharePicture } from '../src/platform/share';
 
 interface NativeOptions {
@@ -42,6 +42,8 @@ jest.mock('react-native-share/lib/commonjs/codegenSpec/NativeRNShare', () => ({
 
 it('sends one file under its own name, and takes a closed sheet for no failure', async () => {
   jest.spyOn(Platform, 'Version', 'get').mockReturnValue(34);
+  // The app holds no permission to write to shared storage.
+  jest.spyOn(PermissionsAndroid, 'check').mockResolvedValue(false);
   await sharePicture(btoa('pixels'), 'my-year-2026.png');
   await shareJson('{"title":"Boîte à œufs"}', 'my.data.json');
   const onAndroid = Platform.OS === 'android' && {

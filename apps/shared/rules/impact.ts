@@ -22,9 +22,6 @@ export const CO2_GRAMS_PER = {
   treeYears: 21_000,
 } as const;
 
-/** How far around the user the community's totals reach. */
-export const COMMUNITY_RADIUS_KM = 10;
-
 export const GRAMS_PER_KG = 1000;
 
 export function gramsIn(kg: number): number {

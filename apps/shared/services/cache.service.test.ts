@@ -1,7 +1,11 @@
 import { dehydrate } from '@tanstack/react-query';
 import { expect, it } from 'vitest';
 import { CHAT_LIST_KEY } from '../constants';
-import { createQueryCache, deserialiseCache, serialiseCache } from './cache.service';
+import {
+  createQueryCache,
+  deserialiseCache,
+  serialiseCache,
+} from './cache.service';
 
 function savedQueries(
   fill: (cache: ReturnType<typeof createQueryCache>) => void,

@@ -161,7 +161,7 @@ for (const wording of [
     language: 'fr',
     summary: 'Héros : 12 objets donnés',
     collected: '0 objet récupéré',
-    progress: 'Plus que 8 dons pour devenir Champion',
+    progress: 'Badge Champion dans 8 dons',
     impact: 'Votre impact',
     lines: [
       '3 000 km en voiture',

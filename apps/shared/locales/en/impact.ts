@@ -44,7 +44,7 @@ export const impact = {
   },
   together: {
     title: 'Together',
-    near: 'Within {{km, whole}} km',
+    near: 'Within {{radius}}',
     everywhere: 'The whole community',
     givers_one: 'giver',
     givers_other: 'givers',

@@ -13,7 +13,7 @@ export const privacy = {
     },
     items: {
       title: 'Your items',
-      text: 'Signed-in people see what you offer. Pickup instructions go only to the person you choose. Photos lose their location and camera details, and open for anyone who has their link. A photo that nothing uses is erased once it is 30 days old.',
+      text: 'Signed-in people see what you offer. Pickup instructions go only to the person you choose. Photos lose their location and camera details, and open for anyone who has their link. A photo that nothing uses is erased once it is 30 days old. Your gifts count in the community’s totals, by their approximate area and without your name.',
     },
     messages: {
       title: 'Your messages',

@@ -21,9 +21,8 @@ export const impact: typeof english = {
   },
   categories: {
     title: 'Por categoría',
-    reading_one: '{{count, whole}} objeto · aprox. {{co2Kg, whole}} kg de CO₂',
-    reading_other:
-      '{{count, whole}} objetos · aprox. {{co2Kg, whole}} kg de CO₂',
+    reading_one: '{{count, whole}} objeto · ≈ {{co2Kg, whole}} kg CO₂',
+    reading_other: '{{count, whole}} objetos · ≈ {{co2Kg, whole}} kg CO₂',
   },
   tabs: { overview: 'Resumen', wall: 'Muro de regalos' },
   first: {
@@ -50,7 +49,7 @@ export const impact: typeof english = {
   },
   together: {
     title: 'Entre todos',
-    near: 'En un radio de {{km, whole}} km',
+    near: 'En un radio de {{radius}}',
     everywhere: 'Toda la comunidad',
     givers_one: 'donante',
     givers_other: 'donantes',

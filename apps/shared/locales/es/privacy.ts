@@ -15,7 +15,7 @@ export const privacy: typeof english = {
     },
     items: {
       title: 'Tus objetos',
-      text: 'Las personas con sesión iniciada ven lo que ofreces. Las instrucciones de recogida solo llegan a quien elijas. Las fotos pierden su ubicación y los datos de la cámara, y puede abrirlas cualquiera que tenga su enlace. Una foto sin usar se borra a los 30 días de subirla.',
+      text: 'Las personas con sesión iniciada ven lo que ofreces. Las instrucciones de recogida solo llegan a quien elijas. Las fotos pierden su ubicación y los datos de la cámara, y puede abrirlas cualquiera que tenga su enlace. Una foto sin usar se borra a los 30 días de subirla. Tus regalos cuentan en los totales de la comunidad, según su zona aproximada y sin tu nombre.',
     },
     messages: {
       title: 'Tus mensajes',

@@ -32,8 +32,8 @@ export const badges: typeof english = {
     earnedWith: 'Le {{date}}, avec « {{title}} »',
   },
   progress: {
-    remaining_one: 'Plus qu’un don pour devenir {{badge}}',
-    remaining_other: 'Plus que {{count, whole}} dons pour devenir {{badge}}',
+    remaining_one: 'Badge {{badge}} au prochain don',
+    remaining_other: 'Badge {{badge}} dans {{count, whole}} dons',
     reading: '{{count, whole}} / {{target, whole}}',
     invite: 'Donnez un premier objet pour obtenir le badge Débutant.',
     summit: 'Vous êtes au sommet, et chaque don continue de compter.',

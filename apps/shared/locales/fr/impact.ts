@@ -21,8 +21,8 @@ export const impact: typeof english = {
   },
   categories: {
     title: 'Par catégorie',
-    reading_one: '{{count, whole}} objet · env. {{co2Kg, whole}} kg de CO₂',
-    reading_other: '{{count, whole}} objets · env. {{co2Kg, whole}} kg de CO₂',
+    reading_one: '{{count, whole}} objet · ≈ {{co2Kg, whole}} kg CO₂',
+    reading_other: '{{count, whole}} objets · ≈ {{co2Kg, whole}} kg CO₂',
   },
   tabs: { overview: 'Bilan', wall: 'Mur des dons' },
   first: {
@@ -49,7 +49,7 @@ export const impact: typeof english = {
   },
   together: {
     title: 'Ensemble',
-    near: 'Dans un rayon de {{km, whole}} km',
+    near: 'Dans un rayon de {{radius}}',
     everywhere: 'Toute la communauté',
     givers_one: 'donateur',
     givers_other: 'donateurs',

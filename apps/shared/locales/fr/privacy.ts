@@ -15,7 +15,7 @@ export const privacy: typeof english = {
     },
     items: {
       title: 'Vos objets',
-      text: 'Les personnes connectées voient ce que vous proposez. Les consignes de retrait ne vont qu’à la personne choisie. Les photos perdent leur lieu et leurs données d’appareil, et s’ouvrent pour quiconque a leur lien. Une photo inutilisée est effacée 30 jours après son envoi.',
+      text: 'Les personnes connectées voient ce que vous proposez. Les consignes de retrait ne vont qu’à la personne choisie. Les photos perdent leur lieu et leurs données d’appareil, et s’ouvrent pour quiconque a leur lien. Une photo inutilisée est effacée 30 jours après son envoi. Vos dons entrent dans les totaux de la communauté, selon leur zone approximative et sans votre nom.',
     },
     messages: {
       title: 'Vos messages',

@@ -14,8 +14,11 @@ import {
 } from '@item-sharing/shared/components';
 import { CORNER, SPACE } from '@item-sharing/shared/constants';
 import { useLanguage, usePalette } from '@item-sharing/shared/contexts';
-import { useBadgeWording } from '@item-sharing/shared/hooks';
-import { COMMUNITY_RADIUS_KM, formatNumber } from '@item-sharing/shared/rules';
+import {
+  useBadgeWording,
+  useDistanceWording,
+} from '@item-sharing/shared/hooks';
+import { AREA_METRES, formatNumber } from '@item-sharing/shared/rules';
 import type { CommunityImpact } from '@item-sharing/shared/schemas';
 import { Figure } from '../../components/badges/Figure';
 import { useCommunity } from '../../hooks/useCommunity';
@@ -25,13 +28,14 @@ import { useCommunityImpact } from './useCommunityImpact';
 export function TogetherCard(): ReactElement {
   const { t } = useTranslation();
   const { near, everywhere } = useCommunityImpact();
+  const radius = useDistanceWording().length(AREA_METRES);
   const name = useCommunity().data?.name;
   return (
     <FrostedCard title={t('impact.together.title')}>
       {near && (
         <Scope
           icon={faLocationDot}
-          title={t('impact.together.near', { km: COMMUNITY_RADIUS_KM })}
+          title={t('impact.together.near', { radius: radius.text })}
           query={near}
         />
       )}

@@ -10,6 +10,8 @@ import { EMBLEM_SIDE } from '../emblem/outlines';
 import { Figures, Line, PictureFrame, type PictureProps } from './PictureFrame';
 
 const ROW = { y: 160, width: 330, largest: 128 };
+/** How much larger the highest badge is drawn, at the row's end. */
+const HIGHEST = 1.45;
 
 /** Shows the badges that the year brought, or else the one that its giver wore. */
 export function YearPicture({
@@ -21,14 +23,17 @@ export function YearPicture({
   const { year, badge, badgesEarned, countAtEnd } = review;
   const accent = BADGE_COLORS[badge].ink.dark;
   const shown = badgesEarned.length > 0 ? badgesEarned : [badge];
-  // The highest is drawn largest.
-  const shares = shown.map(one => (one === badge ? 1.45 : 1));
-  const sum = (some: number[]): number => some.reduce((a, b) => a + b, 0);
-  const unit = Math.min(ROW.largest / 1.45, ROW.width / sum(shares));
+  const unit = Math.min(
+    ROW.largest / HIGHEST,
+    ROW.width / (shown.length - 1 + HIGHEST),
+  );
+  const highestX = (unit * (shown.length - 1)) / 2;
+  const place = (x: number, side: number): string =>
+    `translate(${x} 0) scale(${side / EMBLEM_SIDE})`;
 
   return (
     <PictureFrame {...frame}>
-      <G transform={`translate(0 ${ROW.y})`}>
+      <G transform={`translate(${highestX} ${ROW.y})`}>
         <Night badge={badge} />
         <Rays badge={badge} />
         {shown.length === 1 && (
@@ -36,21 +41,17 @@ export function YearPicture({
             <Confetti badge={badge} />
           </G>
         )}
-        {shown.map((one, index) => {
-          const share = shares[index] ?? 1;
-          const x = sum(shares.slice(0, index)) + (share - sum(shares)) / 2;
-          return (
-            <G
-              key={one}
-              transform={`translate(${unit * x} 0) scale(${(unit * share) / EMBLEM_SIDE})`}
-            >
-              <EmblemArt
-                badge={one}
-                milestone={one === badge ? milestoneFor(countAtEnd) : null}
-              />
-            </G>
-          );
-        })}
+        {shown.slice(0, -1).map((lower, index, { length }) => (
+          <G
+            key={lower}
+            transform={place(unit * (index - length + (1 - HIGHEST) / 2), unit)}
+          >
+            <EmblemArt badge={lower} milestone={null} />
+          </G>
+        ))}
+        <G transform={place(0, unit * HIGHEST)}>
+          <EmblemArt badge={badge} milestone={milestoneFor(countAtEnd)} />
+        </G>
       </G>
       <Line y={38} size={14} fill={accent} text={t('impact.year.eyebrow')} />
       <Line y={82} size={46} strong text={String(year)} />

@@ -1,5 +1,5 @@
 import { setImmediate } from 'node:timers/promises';
-import { COMMUNITY_RADIUS_KM, gramsIn } from '@item-sharing/shared/rules';
+import { AREA_METRES, gramsIn } from '@item-sharing/shared/rules';
 import type {
   Community,
   CommunityImpact,
@@ -44,7 +44,7 @@ export class CommunityService {
     await this.inTurn(() => this.catchUp());
     return this.index.totals(
       viewer.key,
-      centre && { centre, metres: COMMUNITY_RADIUS_KM * 1000 },
+      centre && { centre, metres: AREA_METRES },
     );
   }
 

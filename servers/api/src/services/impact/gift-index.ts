@@ -61,7 +61,12 @@ const LEVELS = [
 
 const EVERYWHERE: Ball = { centre: [0, 0, 0], radiusSquared: Infinity };
 
-const noSums = (): Sums => ({ gifts: 0, givers: 0, co2Grams: 0, wasteGrams: 0 });
+const noSums = (): Sums => ({
+  gifts: 0,
+  givers: 0,
+  co2Grams: 0,
+  wasteGrams: 0,
+});
 
 /** The Earth's centre lies in no circle on its surface. */
 function unitVectorOf(point: GeoPoint | null): Vector {
@@ -167,7 +172,13 @@ export class GiftIndex {
     }
     const node = this.nodeFor(spots.flatMap(({ point }) => point ?? []));
     for (const { point, count, co2Grams, wasteGrams } of spots)
-      node.spots.push(...unitVectorOf(point), count, co2Grams, wasteGrams, giverKey);
+      node.spots.push(
+        ...unitVectorOf(point),
+        count,
+        co2Grams,
+        wasteGrams,
+        giverKey,
+      );
     forgetSummaries(node);
     this.nodeOfGiver.set(giverKey, node);
   }
