@@ -25,6 +25,7 @@ export const TEXT_LIMITS = {
   availability: { min: 0, max: 200 },
   pickupInstructions: { min: 0, max: 500 },
   message: { min: 1, max: 2000 },
+  thanksNote: { min: 0, max: 200 },
   reportNote: { min: 0, max: 500 },
   search: { min: 0, max: 100 },
 } as const;

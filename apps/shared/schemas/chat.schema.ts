@@ -21,6 +21,11 @@ export const ChatEvent = Type.Object({
   id: Id,
   kind: oneOf(CHAT_EVENT_KINDS),
   at: Timestamp,
+  note: Type.Optional(
+    Type.String({
+      description: 'The thank-you of `thanked`, for the giver only',
+    }),
+  ),
 });
 export type ChatEvent = Static<typeof ChatEvent>;
 

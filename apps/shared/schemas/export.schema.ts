@@ -29,6 +29,13 @@ export const PersonalData = Type.Object({
   messages: Type.Array(Type.Object({ ...Message.properties, ...aboutItem }), {
     description: 'Those that the user sent',
   }),
+  thanks: Type.Array(
+    Type.Object({ ...aboutItem, note: Type.String(), confirmedAt: Timestamp }),
+    {
+      description:
+        'Those that the user sent. Those received are with their items.',
+    },
+  ),
   reports: Type.Array(Report),
   blocks: Type.Array(BlockedPerson),
   impact: ImpactRecord,

@@ -11,4 +11,5 @@ export * from './map.schema';
 export * from './moderation.schema';
 export * from './pickup.schema';
 export * from './safety.schema';
+export * from './thanks.schema';
 export * from './user.schema';

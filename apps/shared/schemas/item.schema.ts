@@ -41,6 +41,9 @@ export const ListedItem = Type.Object({
   reservedForViewer: Type.Optional(
     Type.Boolean({ description: "While someone else's item is reserved" }),
   ),
+  confirmedByViewer: Type.Optional(
+    Type.Boolean({ description: 'For the recipient of a gift' }),
+  ),
 });
 export type ListedItem = Static<typeof ListedItem>;
 
@@ -81,6 +84,10 @@ export const Item = Type.Object({
   meetingPoint: Type.Optional(orNull(MeetingPoint)),
   reservedForId: Type.Optional(orNull(Type.String(PRIVATE))),
   recipient: Type.Optional(orNull(Type.Object(Person.properties, PRIVATE))),
+  confirmedAt: Type.Optional(orNull(Type.String(PRIVATE))),
+  thanksNote: Type.Optional(
+    Type.String({ description: 'For the owner only, and not across a block' }),
+  ),
 });
 export type Item = Static<typeof Item>;
 

@@ -3,6 +3,7 @@ import { HIDING_CAUSES, ITEM_STATES, REPORT_REASONS } from '../rules';
 import { oneOf } from './common.schema';
 import { ItemSummary } from './item.schema';
 import { Report } from './safety.schema';
+import { GiverFacts } from './thanks.schema';
 import { Person } from './user.schema';
 
 const Reason = oneOf(REPORT_REASONS);
@@ -31,6 +32,7 @@ export const QueuedReport = Type.Object({
   present: Type.Object(
     {
       authorStatus: AccountStatus,
+      authorFacts: Type.Optional(GiverFacts),
       itemState: Type.Optional(oneOf(ITEM_STATES)),
       hiddenBy: Type.Optional(oneOf(HIDING_CAUSES)),
       edited: Type.Optional(ReportedContent),

@@ -96,13 +96,25 @@ describe.skipIf(ON_POSTGRES)('the data folder', () => {
       await user.connect()
     ).send(await seeker.askFor(item), 'PlantedMessage');
     await report(seeker, 'message', message.id);
+    for (const [giver, recipient, note] of [
+      [user, seeker, 'PlantedThanks'],
+      [seeker, user, 'PlantedNote'],
+    ] as const) {
+      const gift = await giver.postGiven(recipient);
+      await dataOf(recipient.post(`/items/${gift.id}/thanks`, { note }));
+    }
     const traces = () =>
       tracesIn(
         server.dataDir,
         new RegExp(`planted[a-z]{4}|${user.email}`, 'gi'),
       );
     expect(traces()).toEqual(
-      expect.arrayContaining([user.email, 'PlantedTitl']),
+      expect.arrayContaining([
+        user.email,
+        'PlantedTitl',
+        'PlantedThan',
+        'PlantedNote',
+      ]),
     );
 
     // A backup is one long read.

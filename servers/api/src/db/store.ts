@@ -16,6 +16,7 @@ import { NearbyRepository } from './repositories/nearby.repository';
 import { PhotoRepository } from './repositories/photo.repository';
 import { ReportRepository } from './repositories/report.repository';
 import { SessionRepository } from './repositories/session.repository';
+import { ThanksRepository } from './repositories/thanks.repository';
 import { UserRepository } from './repositories/user.repository';
 
 /** Every repository, over one connection or one transaction. */
@@ -37,6 +38,7 @@ export class Store {
   readonly photos: PhotoRepository;
   readonly reports: ReportRepository;
   readonly sessions: SessionRepository;
+  readonly thanks: ThanksRepository;
   readonly users: UserRepository;
 
   constructor(private readonly connection: Connection) {
@@ -58,6 +60,7 @@ export class Store {
     this.photos = new PhotoRepository(db);
     this.reports = new ReportRepository(db);
     this.sessions = new SessionRepository(db);
+    this.thanks = new ThanksRepository(db);
     this.users = new UserRepository(db);
   }
 

@@ -111,6 +111,9 @@ interface Items {
   given_at: number | null;
   /** 1 for the owner's first gift, 2 for the second: their order, whatever the clock did. */
   gift_number: number | null;
+  /** When the recipient confirmed the gift. It outlives their account, and their note does not. */
+  confirmed_at: number | null;
+  thanks_note: Generated<string>;
   withdrawn_at: number | null;
   hidden_by: HidingCause | null;
   /** Given by the moderator who hid it. */

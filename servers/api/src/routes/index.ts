@@ -23,6 +23,7 @@ import { placeRoutes } from './place.routes';
 import { moderationRoutes } from './moderation.routes';
 import { safetyRoutes } from './safety.routes';
 import { itemListRoutes } from './item-list.routes';
+import { thanksRoutes } from './thanks.routes';
 import { tileRoutes } from './tile.routes';
 
 // Beside helmet's defaults, which already allow the inline styles of react-native-web.
@@ -74,6 +75,7 @@ export async function addRoutes(
     itemListRoutes(guarded, services);
     pickupRoutes(guarded, services.pickups);
     conversationRoutes(guarded, services);
+    thanksRoutes(guarded, services);
     safetyRoutes(guarded, services);
     moderationRoutes(guarded, services);
   });

@@ -36,6 +36,8 @@ import { ReportService } from './safety/report.service';
 import { SessionService } from './accounts/session.service';
 import { ItemListService } from './items/item-list.service';
 import { SignInService } from './accounts/sign-in.service';
+import { GiverFactsService } from './thanks/giver-facts.service';
+import { ThanksService } from './thanks/thanks.service';
 
 interface Foundations {
   settings: Settings;
@@ -61,6 +63,7 @@ export interface Services {
   erasure: ErasureService;
   exports: ExportService;
   feed: FeedService;
+  giverFacts: GiverFactsService;
   handover: HandoverService;
   health: HealthService;
   impact: ImpactService;
@@ -77,6 +80,7 @@ export interface Services {
   sessions: SessionService;
   itemLists: ItemListService;
   signIn: SignInService;
+  thanks: ThanksService;
 }
 
 export function createServices({
@@ -122,6 +126,7 @@ export function createServices({
     erasure: new ErasureService(store, photos, announcer),
     exports: new ExportService(store, impact),
     feed: new FeedService(feed),
+    giverFacts: new GiverFactsService(store),
     handover: new HandoverService(store, announcer),
     health: new HealthService(store),
     impact,
@@ -138,5 +143,6 @@ export function createServices({
     sessions,
     itemLists: new ItemListService(store),
     signIn: new SignInService(store, sessions, passwords, audience),
+    thanks: new ThanksService(store, announcer),
   };
 }

@@ -2,6 +2,11 @@ import type { ChatEvent } from '@item-sharing/shared/schemas';
 import type { ChatEventRow } from '../db/repositories/chat-event.repository';
 import { isoTime } from '../time';
 
-export function toChatEvent(event: ChatEventRow): ChatEvent {
-  return { id: event.id, kind: event.kind, at: isoTime(event.created_at) };
+/** `thanksNote` is the item's, if the reader may see it. */
+export function toChatEvent(
+  { id, kind, created_at }: ChatEventRow,
+  thanksNote: string | undefined,
+): ChatEvent {
+  const note = kind === 'thanked' ? thanksNote : undefined;
+  return { id, kind, at: isoTime(created_at), note };
 }

@@ -1,5 +1,8 @@
 import type { NumberedGift, WallGift } from '@item-sharing/shared/schemas';
-import type { NumberedGiftRow } from '../db/repositories/gift.repository';
+import type {
+  NumberedGiftRow,
+  WallGiftRow,
+} from '../db/repositories/gift.repository';
 import { isoTime } from '../time';
 import { thumbnailUrlOf } from './photo.view';
 
@@ -13,10 +16,10 @@ export function toNumberedGift(row: NumberedGiftRow): NumberedGift {
   };
 }
 
-export function toWallGift(row: NumberedGiftRow): WallGift {
+export function toWallGift(row: WallGiftRow): WallGift {
   return {
     ...toNumberedGift(row),
     thumbnailUrl: thumbnailUrlOf(row.first_photo_key),
-    thanks: null,
+    thanks: row.confirmed_at === null ? null : { note: row.thanks_note },
   };
 }

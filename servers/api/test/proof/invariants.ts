@@ -26,6 +26,12 @@ const BREACHES = {
   'a gift has a recipient and was not withdrawn': `
     SELECT id FROM items
     WHERE given_at IS NOT NULL AND (recipient_key IS NULL OR withdrawn_at IS NOT NULL)`,
+  'only a gift is confirmed, and only a confirmation has a note': `
+    SELECT id FROM items WHERE (confirmed_at IS NOT NULL AND given_at IS NULL)
+      OR (thanks_note <> '' AND confirmed_at IS NULL)`,
+  "a gift is thanked for once, in its recipient's chat": `
+    SELECT conversations.id FROM ${CHATS} WHERE (SELECT count(*) FROM ${EVENTS} AND kind = 'thanked')
+      <> CASE WHEN confirmed_at IS NOT NULL AND recipient_key = seeker_key THEN 1 ELSE 0 END`,
   'a recipient has asked for the item': `
     SELECT id FROM items WHERE recipient_key IS NOT NULL AND NOT EXISTS
       (SELECT 1 FROM conversations WHERE item_key = items.key AND seeker_key = recipient_key)`,
@@ -82,6 +88,8 @@ const BREACHES = {
       AND (email IS NOT NULL OR home_lat IS NOT NULL OR display_name <> '')
     UNION ALL SELECT owner_key FROM items WHERE owner_key IN (${DELETED})
       AND (exact_lat IS NOT NULL OR title <> '' OR pickup_instructions <> '')
+    UNION ALL SELECT key FROM items WHERE thanks_note <> ''
+      AND (owner_key IN (${DELETED}) OR recipient_key IN (${DELETED}))
     UNION ALL SELECT uploader_key FROM photos WHERE uploader_key IN (${DELETED})
     UNION ALL SELECT user_key FROM favourites WHERE user_key IN (${DELETED})
     UNION ALL SELECT user_key FROM devices WHERE user_key IN (${DELETED})

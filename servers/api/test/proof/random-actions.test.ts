@@ -1,5 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import { LIMITS } from '@item-sharing/shared/rules';
+import type { GiverFacts } from '@item-sharing/shared/schemas';
 import { expect, onTestFinished, test } from 'vitest';
 import { Random } from '../../bench/support/random';
 import { runCommand } from '../../src/admin/commands';
@@ -78,6 +79,17 @@ const meetingPointFor = (userId: string) => ({
 const ACTIONS: Record<string, [weight: number, action: Action]> = {
   reserve: [12, step('reserve')],
   give: [8, step('give')],
+  thank: [
+    6,
+    async ({ seeker: { user }, item }) => {
+      const [gift = item] = (await user.get('/me/collected')).data ?? [];
+      return Promise.all(
+        ['Thank you', 'Thanks again'].map(note =>
+          user.post(`/items/${gift.id}/thanks`, { note }),
+        ),
+      );
+    },
+  ],
   unreserve: [3, step('unreserve')],
   withdraw: [2, step('withdraw')],
   passOn: [
@@ -236,6 +248,23 @@ async function listedFor(database: Database, user: TestUser) {
     .sort();
 }
 
+const COUNTS = ['givenCount', 'recipientCount', 'confirmedCount'] as const;
+
+/** Checks each member's facts against their count, and against the last look: none ever falls. */
+async function checkFacts(members: Member[], earlier: Map<string, GiverFacts>) {
+  for (const { user } of members) {
+    const facts: GiverFacts = await dataOf(user.get(`/users/${user.id}`));
+    expect(facts.givenCount).toBe((await dataOf(user.get('/me'))).givenCount);
+    for (const count of COUNTS) {
+      expect(facts[count], count).toBeLessThanOrEqual(facts.givenCount);
+      expect(facts[count], count).toBeGreaterThanOrEqual(
+        earlier.get(user.id)?.[count] ?? 0,
+      );
+    }
+    earlier.set(user.id, facts);
+  }
+}
+
 test.each(SEEDS)(
   'concurrent random actions keep every rule, from seed %i',
   async seed => {
@@ -248,6 +277,7 @@ test.each(SEEDS)(
       Array.from({ length: PEOPLE }, () => join(server)),
     );
     const succeeded = new Set<string>();
+    const facts = new Map<string, GiverFacts>();
 
     for (let round = 0; round < ROUNDS; round++) {
       const [owner, seeker, ...others] = random.shuffled(members);
@@ -301,6 +331,7 @@ test.each(SEEDS)(
       members = await Promise.all(
         members.map(member => revived(server, member, random)),
       );
+      await checkFacts(members, facts);
       const { user } = random.pick(members);
       const listed = (await user.all('/items')).map(({ id }) => id);
       expect(listed.sort()).toEqual(await listedFor(database, user));
@@ -310,6 +341,7 @@ test.each(SEEDS)(
         'reserve',
         'placeMeetingPoint',
         'give',
+        'thank',
         'block',
         'deleteAccount',
       ]),

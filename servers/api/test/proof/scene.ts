@@ -33,7 +33,7 @@ export async function setScene(server: TestServer) {
   const available = await owner.postItem(secrets);
   const reserved = await owner.postReserved(recipient, secrets);
   await dataOf(owner.put(`/items/${reserved.id}/meeting-point`, MEETING_POINT));
-  await owner.postGiven(recipient, secrets);
+  const given = await owner.postGiven(recipient, secrets);
   for (const user of Object.values(users))
     await dataOf(user.put(`/favourites/${reserved.id}`));
 
@@ -58,6 +58,7 @@ export async function setScene(server: TestServer) {
     bystander,
     available,
     reserved,
+    given,
     reportId,
     chatId,
     /** The role's own conversation about the reserved item, else the recipient's. */

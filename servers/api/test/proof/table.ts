@@ -223,6 +223,19 @@ export const ROUTES: Record<string, Entry> = {
     tells: { instructions: ['recipient'], meetingPoint: ['recipient'] },
   },
 
+  'POST /items/:id/thanks': {
+    request: ({ given }) => ({
+      params: { id: given.id },
+      body: { note: 'Thanks' },
+    }),
+    statuses: { guest: 401, others: 403, blocked: 404, recipient: 200 },
+    tells: { instructions: ['recipient'] },
+  },
+  'GET /users/:id': {
+    request: ({ owner }) => ({ params: { id: owner.id } }),
+    statuses: { ...SIGNED_IN, blocked: 404 },
+  },
+
   'GET /favourites': plain(SIGNED_IN),
   'PUT /favourites/:itemId': {
     request: favourite,

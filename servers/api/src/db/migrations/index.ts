@@ -11,6 +11,7 @@ import { addChatEvents } from './010_add_chat_events';
 import { trackGivers } from './011_track_givers';
 import { addMeetingPoints } from './012_add_meeting_points';
 import { keepPlaces } from './013_keep_places';
+import { addThanks } from './014_add_thanks';
 import type { Migration } from './migration';
 
 /** Oldest first. A database's format version is how many of these it has run, so only ever append. */
@@ -28,4 +29,5 @@ export const MIGRATIONS: readonly Migration[] = [
   trackGivers,
   addMeetingPoints,
   keepPlaces,
+  addThanks,
 ];

@@ -62,6 +62,14 @@ export class BlockRepository {
     return Boolean(found);
   }
 
+  /** Whether either blocks the other. */
+  async separates(oneKey: number, otherKey: number): Promise<boolean> {
+    const { found } = await this.db
+      .selectNoFrom(blockBetween(oneKey, otherKey).as('found'))
+      .executeTakeFirstOrThrow();
+    return Boolean(found);
+  }
+
   /** Everyone who blocks the user, or whom the user blocks. */
   async keysSeparatedFrom(userKey: number): Promise<Set<number>> {
     const blocks = await this.db

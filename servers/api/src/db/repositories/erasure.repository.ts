@@ -38,6 +38,7 @@ export class ErasureRepository {
         search_text: '',
         availability: '',
         pickup_instructions: '',
+        thanks_note: '',
         first_photo_key: null,
         exact_lat: null,
         exact_lng: null,
@@ -47,6 +48,12 @@ export class ErasureRepository {
         area_label: '',
       })
       .where('owner_key', '=', userKey)
+      .execute();
+    await this.db
+      .updateTable('items')
+      .set({ thanks_note: '' })
+      .where('recipient_key', '=', userKey)
+      .where('thanks_note', '<>', '')
       .execute();
     for (const table of ['favourites', 'kept_places'] as const)
       await this.db.deleteFrom(table).where('user_key', '=', userKey).execute();

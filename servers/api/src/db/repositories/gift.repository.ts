@@ -3,6 +3,7 @@ import type { Page, PageQuery } from '@item-sharing/shared/schemas';
 import { sql, type AliasedRawBuilder, type SelectQueryBuilder } from 'kysely';
 import type { Queries } from '../database';
 import type { Row, Tables } from '../tables';
+import { blockBetween } from './block.repository';
 import { readPage } from './paging';
 
 export interface NumberedGiftRow extends Pick<
@@ -12,6 +13,9 @@ export interface NumberedGiftRow extends Pick<
   given_at: number;
   gift_number: number;
 }
+
+export type WallGiftRow = NumberedGiftRow &
+  Pick<Row<'items'>, 'confirmed_at' | 'thanks_note'>;
 
 /** `period` is an index into the starts that were asked for, or -1 before the first. */
 export interface PeriodCount extends CategoryCount {
@@ -32,9 +36,16 @@ function periodAmong(starts: number[]): AliasedRawBuilder<number, 'period'> {
 export class GiftRepository {
   constructor(private readonly db: Queries) {}
 
-  latestOf(ownerKey: number, page: PageQuery): Promise<Page<NumberedGiftRow>> {
+  /** A block hides the note, as it hides messages. */
+  latestOf(ownerKey: number, page: PageQuery): Promise<Page<WallGiftRow>> {
+    const isBlocked = blockBetween(ownerKey, sql.ref('recipient_key'));
     return readPage(
-      this.numbered(ownerKey),
+      this.numbered(ownerKey).select([
+        'confirmed_at',
+        sql<string>`case when ${isBlocked} then '' else thanks_note end`.as(
+          'thanks_note',
+        ),
+      ]),
       { time: 'gift_number', key: 'items.key' },
       page,
     );

@@ -4,6 +4,11 @@ import type { Queries } from '../database';
 import type { Row } from '../tables';
 import { readPage } from './paging';
 
+export type PlaceInThread = Pick<
+  Row<'messages'>,
+  'conversation_key' | 'sent_at' | 'key'
+>;
+
 /** What only moderators read, reports aside. Values are literal so that the partial indexes serve. */
 export class ModerationRepository {
   constructor(private readonly db: Queries) {}
@@ -45,7 +50,7 @@ export class ModerationRepository {
 
   /** The nearest messages on one side of a message, oldest first. */
   async messagesBeside(
-    message: Row<'messages'>,
+    message: PlaceInThread,
     side: 'before' | 'after',
     count: number,
   ): Promise<Row<'messages'>[]> {

@@ -44,6 +44,14 @@ export class ExportService {
         page => messages.sentBy(viewer.key, page),
         rows => this.withItems(viewer, rows, toMessage),
       ),
+      thanks: everyPage(
+        page => this.store.thanks.writtenBy(viewer.key, page),
+        rows =>
+          this.withItems(viewer, rows, row => ({
+            note: row.thanks_note,
+            confirmedAt: isoTime(row.confirmed_at),
+          })),
+      ),
       reports: everyPage(
         page => reports.madeBy(viewer.key, page),
         rows => rows.map(toReport),

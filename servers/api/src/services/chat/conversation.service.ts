@@ -21,6 +21,7 @@ import {
   findVisibleItem,
   stateConflict,
   summaryFor,
+  thanksNoteFor,
 } from '../items/item-access';
 import { requireActive, requireSomeoneElse } from '../accounts/account-status';
 
@@ -90,7 +91,10 @@ export class ConversationService {
     page: PageQuery,
   ): Promise<Page<ChatEvent>> {
     const row = await findOwnConversation(this.store, viewer, id);
-    return mapPage(await this.store.chatEvents.shownIn(row, page), toChatEvent);
+    const item = await this.store.items.byKey(row.item_key, viewer.key);
+    return mapPage(await this.store.chatEvents.shownIn(row, page), event =>
+      toChatEvent(event, thanksNoteFor(viewer, item)),
+    );
   }
 
   /** Reads what these conversations show in four queries, however many they are. */
@@ -130,7 +134,9 @@ export class ConversationService {
         otherUserSuspended: !row.blocked && other.status === 'suspended',
         seekerIsRecipient: item.recipient_key === row.seeker_key,
         lastMessage: lastMessage ? toMessage(lastMessage) : null,
-        lastEvent: lastEvent ? toChatEvent(lastEvent) : null,
+        lastEvent: lastEvent
+          ? toChatEvent(lastEvent, thanksNoteFor(viewer, item))
+          : null,
         unread: row.unread,
         readOnly: isReadOnly(row, other),
       };

@@ -57,6 +57,8 @@ export function stateConflict(item: ItemRow): Refusal {
 export function summaryFor(viewer: Viewer, item: ItemRow): ListedItem {
   const summary = toItemSummary(item);
   if (isShownTo(viewer, item)) {
+    if (item.state === 'given' && item.recipient_key === viewer.key)
+      return { ...summary, confirmedByViewer: item.confirmed_at !== null };
     return item.state === 'reserved' && item.owner_key !== viewer.key
       ? { ...summary, reservedForViewer: item.recipient_key === viewer.key }
       : summary;
@@ -76,6 +78,26 @@ export function summaryFor(viewer: Viewer, item: ItemRow): ListedItem {
     state: item.recipient_key === viewer.key ? 'given' : 'withdrawn',
     owner: anonymousPerson(item.owner_id),
   };
+}
+
+/** Only the giver reads a thank-you. Across a block it is hidden with the rest of their chat. */
+export function thanksNoteFor(
+  viewer: Viewer,
+  item: ItemRow,
+): string | undefined {
+  return (item.owner_key === viewer.key && item.thanks_note) || undefined;
+}
+
+async function unblockedThanksNote(
+  store: Store,
+  viewer: Viewer,
+  item: ItemRow,
+): Promise<string | undefined> {
+  const note = thanksNoteFor(viewer, item);
+  if (!note || item.recipient_key === null) return undefined;
+  return (await store.blocks.separates(viewer.key, item.recipient_key))
+    ? undefined
+    : note;
 }
 
 async function recipientOf(
@@ -123,6 +145,8 @@ export async function loadDetail(
     meetingPoint: meetingPointOf(item),
     reservedForId: recipient?.id ?? null,
     recipient,
+    confirmedAt: item.confirmed_at === null ? null : isoTime(item.confirmed_at),
+    thanksNote: await unblockedThanksNote(store, viewer, item),
     photoKeys: isOwner ? photoKeys : undefined,
   };
 }

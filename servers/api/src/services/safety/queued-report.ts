@@ -4,12 +4,14 @@ import type {
   QueuedReport,
   ReportedContent,
 } from '@item-sharing/shared/schemas';
+import type { PlaceInThread } from '../../db/repositories/moderation.repository';
 import type { ReportRow } from '../../db/repositories/report.repository';
 import type { Store } from '../../db/store';
 import { DAY_MS } from '../../time';
 import { photoUrlOf } from '../../views/photo.view';
 import { toReport } from '../../views/report.view';
 import { toPerson } from '../../views/user.view';
+import { loadGiverFacts } from '../thanks/giver-facts.service';
 import { copyOfItem, copyOfUser, type Copy } from './report-copy';
 
 /** A report with all that a moderator needs to judge it. */
@@ -38,6 +40,10 @@ export async function loadQueuedReport(
     preview: { author: toPerson(author), ...toContent(reported) },
     present: {
       authorStatus: author.status,
+      authorFacts:
+        author.status === 'deleted'
+          ? undefined
+          : await loadGiverFacts(store, author),
       itemState: item?.state,
       hiddenBy: item?.hidden_by ?? undefined,
       edited: isEdited ? toContent(present) : undefined,
@@ -57,13 +63,24 @@ function differ(first: Copy, second: Copy): boolean {
   return first.text !== second.text || photosOf(first) !== photosOf(second);
 }
 
+/** Of a message, or of a thank-you, which comes before any message of the same instant. */
+async function placeInThread(
+  store: Store,
+  id: string,
+): Promise<PlaceInThread | undefined> {
+  const message = await store.messages.find(id);
+  if (message) return message;
+  const thanks = await store.thanks.findEvent(id);
+  return thanks && { ...thanks, sent_at: thanks.created_at, key: 0 };
+}
+
 async function loadContext(
   store: Store,
   report: ReportRow,
 ): Promise<QueuedReport['context']> {
   const message =
     report.target_type === 'message' &&
-    (await store.messages.find(report.target_id));
+    (await placeInThread(store, report.target_id));
   if (!message) return undefined;
   const lines = async (side: 'before' | 'after'): Promise<ContextLine[]> => {
     const rows = await store.moderation.messagesBeside(

@@ -29,6 +29,22 @@ export function copyOfUser(user: UserRow): Copy {
   };
 }
 
+/** A thank-you is reported as a message, by its event's id. */
+async function copyOfThanks(
+  store: Store,
+  reporter: Viewer,
+  eventId: string,
+): Promise<Copy | undefined> {
+  const thanks = await store.thanks.findEvent(eventId);
+  if (!thanks || ![thanks.giver_key, thanks.seeker_key].includes(reporter.key))
+    return undefined;
+  return {
+    authorKey: thanks.seeker_key,
+    text: thanks.thanks_note,
+    photoKeys: [],
+  };
+}
+
 type Copier = (
   store: Store,
   reporter: Viewer,
@@ -48,8 +64,8 @@ export const COPIERS: Record<NewReport['targetType'], Copier> = {
   },
   async message(store, reporter, id) {
     const message = await store.messages.find(id);
+    if (!message) return copyOfThanks(store, reporter, id);
     if (
-      !message ||
       !(await store.conversations.find(message.conversation_id, reporter.key))
     )
       return undefined;
