@@ -4,12 +4,18 @@ import {
   distanceMetres,
   nearestFirst,
   publicPointOf,
+  type GeoPoint,
 } from '@item-sharing/shared/rules';
 import type { ItemSummary } from '@item-sharing/shared/schemas';
-import { reachOf, type FeedFilters } from '@item-sharing/shared/services';
+import {
+  isSamePoint,
+  reachOf,
+  type FeedFilters,
+} from '@item-sharing/shared/services';
 
 interface Circumstances {
   filters: FeedFilters;
+  listedFrom: GeoPoint | null | undefined;
   isScrolled: boolean;
   /** The last list is then all there is, so it drops no row. */
   hasFailed: boolean;
@@ -22,7 +28,7 @@ interface Circumstances {
  */
 export function useArrangement(
   rows: ItemSummary[] | undefined,
-  { filters, isScrolled, hasFailed }: Circumstances,
+  { filters, listedFrom, isScrolled, hasFailed }: Circumstances,
 ): ItemSummary[] | undefined {
   const point = useOriginPoint();
   const [from, setFrom] = useState(point);
@@ -30,11 +36,12 @@ export function useArrangement(
 
   return useMemo(() => {
     if (!from || !rows?.length) return rows;
+    if (listedFrom && isSamePoint(listedFrom, from)) return rows;
     const reach = hasFailed ? Infinity : reachOf(filters);
     const held = rows.filter(
       item => distanceMetres(from, publicPointOf(item)) <= reach,
     );
     if (held.length === 0) return undefined;
     return filters.sort === 'distance' ? nearestFirst(held, from) : held;
-  }, [rows, from, filters, hasFailed]);
+  }, [rows, from, listedFrom, filters, hasFailed]);
 }

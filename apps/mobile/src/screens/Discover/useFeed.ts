@@ -16,6 +16,7 @@ import {
 import { QUERY_ROOT } from '@item-sharing/shared/constants';
 import { ScreenContext, useSession } from '@item-sharing/shared/contexts';
 import {
+  useLocationState,
   useOriginFact,
   useOriginPoint,
   useOriginReader,
@@ -149,6 +150,7 @@ export function useFeed(filters: FeedFilters, enabled: boolean): Feed {
   const items = useArrangement(rows, {
     filters,
     isScrolled,
+    listedFrom,
     hasFailed: isError,
   });
 
@@ -173,9 +175,10 @@ interface Following extends Pick<
 
 /** An unscrolled list follows the origin wherever it goes. A scrolled one follows only a choice of place or a journey. */
 function useFollowing(feed: Following): void {
-  const { listedFrom, isScrolled } = feed;
+  const { listedFrom, dataUpdatedAt, isScrolled } = feed;
   const navigation = useNavigation();
   const point = useOriginPoint();
+  const choice = useLocationState(state => state.choice);
   const change = useOriginFact(origin =>
     listedFrom === undefined ? 'none' : originChange(listedFrom, origin),
   );
@@ -184,16 +187,17 @@ function useFollowing(feed: Following): void {
   const catchUp = useEffectEvent(() => {
     if (navigation.isFocused()) void feed.loadFirstPage();
   });
-  const restLeft = useEffectEvent(() =>
-    Math.min(STEP_REST_MS, feed.dataUpdatedAt + STEP_REST_MS - Date.now()),
-  );
 
   useEffect(() => {
     if (change === 'elsewhere') void refresh();
-  }, [change, listedFrom, point]);
+  }, [change, listedFrom, choice]);
   useEffect(() => {
     if (isScrolled || change === 'none' || change === 'elsewhere') return;
-    const timer = setTimeout(catchUp, change === 'step' ? restLeft() : 0);
+    const age = Math.max(0, Date.now() - dataUpdatedAt);
+    const timer = setTimeout(
+      catchUp,
+      change === 'step' ? STEP_REST_MS - age : 0,
+    );
     return () => clearTimeout(timer);
-  }, [change, listedFrom, point, isScrolled]);
+  }, [change, dataUpdatedAt, point, isScrolled]);
 }
