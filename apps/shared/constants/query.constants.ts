@@ -6,6 +6,7 @@ export const QUERY_ROOT = {
   ownItems: 'own-items',
   collected: 'collected',
   favourites: 'favourites',
+  pickups: 'pickups',
   impact: 'impact',
   gifts: 'gifts',
   community: 'community',

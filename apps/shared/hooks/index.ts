@@ -15,6 +15,7 @@ export * from './useItem';
 export * from './useItemChange';
 export * from './useLastMessageText';
 export * from './usePagedQuery';
+export * from './usePickups';
 export * from './useRefreshItems';
 export * from './useSaveAccount';
 export * from './useScreenQuery';

@@ -1,3 +1,4 @@
+export * from './approach';
 export * from './badges';
 export * from './categories';
 export * from './chat-events';

@@ -57,11 +57,15 @@ function drivingHours(km: number): number {
   );
 }
 
-/** A rough time for a straight-line distance, in steps of five minutes. */
-export function travelMinutes(metres: number, mode: TravelMode): number {
+/** A rough time for a straight-line distance, in steps of five minutes unless told otherwise. */
+export function travelMinutes(
+  metres: number,
+  mode: TravelMode,
+  step = MINUTES_STEP,
+): number {
   const km = (metres * DETOUR) / 1000;
   const hours = mode === 'car' ? drivingHours(km) : km / KM_PER_HOUR[mode];
-  return Math.max(1, Math.round((hours * 60) / MINUTES_STEP)) * MINUTES_STEP;
+  return Math.max(1, Math.round((hours * 60) / step)) * step;
 }
 
 /** Each sensible way of fetching an item. A car is for what is too far or too heavy to carry. */

@@ -24,11 +24,12 @@ function savedQueries(
   }[];
 }
 
-it('leaves pickup instructions off the device', () => {
+it('leaves pickup instructions and meeting points out', () => {
   const [saved] = savedQueries(cache =>
     cache.setQueryData(['item', '1'], {
       title: 'Chair',
       pickupInstructions: 'Door code 4821',
+      meetingPoint: { lat: 1, lng: 2 },
     }),
   );
   expect(saved.state.data).toEqual({ title: 'Chair' });

@@ -25,10 +25,11 @@ const DAY_MS = 24 * 60 * 60 * 1000;
 const KEPT_ON_DEVICE = { queriesPerRoot: 10, pagesPerList: 3 };
 /**
  * The map is off without a network, the system may change a permission while the app is closed,
- * and reports hold other people's messages.
+ * reports hold other people's messages, and pickups are kept apart, for a shorter time.
  */
 const NOT_KEPT: unknown[] = [
   QUERY_ROOT.map,
+  QUERY_ROOT.pickups,
   QUERY_ROOT.pushAccess,
   QUERY_ROOT.reports,
 ];

@@ -16,6 +16,7 @@ export * from './message-cache.service';
 export * from './outbox.service';
 export * from './paging.service';
 export * from './photo.service';
+export * from './pickup.service';
 export * from './place.service';
 export * from './publish.service';
 export * from './recovery-code.service';

@@ -61,6 +61,8 @@ function upgraded({
 /** Follows the viewer. It lives outside React, so that a step redraws only what it changes. */
 export class LocationTracker {
   private readonly listeners = new Set<() => void>();
+  private readonly readingListeners = new Set<() => void>();
+  private latest: Fix | null = null;
   private stopWatch: (() => void) | null = null;
   private attempts = 0;
   private isInFront = false;
@@ -93,6 +95,16 @@ export class LocationTracker {
   readonly subscribe = (listener: () => void): (() => void) => {
     this.listeners.add(listener);
     return () => void this.listeners.delete(listener);
+  };
+
+  /** The sensor's latest fix, unsteadied, for the last metres of a walk. It holds while the status is `live`. */
+  get reading(): Fix | null {
+    return this.latest;
+  }
+
+  readonly subscribeToReadings = (listener: () => void): (() => void) => {
+    this.readingListeners.add(listener);
+    return () => void this.readingListeners.delete(listener);
   };
 
   choose(choice: OriginChoice | null): void {
@@ -152,6 +164,8 @@ export class LocationTracker {
   }
 
   private readonly onFix = (next: Fix): void => {
+    this.latest = next;
+    this.readingListeners.forEach(listener => listener());
     const { fix, status } = this.current;
     this.update({
       status: 'live',

@@ -6,6 +6,7 @@ import { createLiveSocket, keepConnected } from './live.service';
 import { forgetCode } from './recovery-code.service';
 import { Session } from './session.service';
 import { sendSignOuts } from './sign-out.service';
+import { PICKUPS_KEY } from './storage.service';
 
 const server = serverForSuite();
 const MINUTE_MS = 60_000;
@@ -73,6 +74,7 @@ it('stays signed in when the refresh cannot reach the server', async () => {
 
 it('ends on a refused refresh, keeping the draft for the same account only', async () => {
   const { session, host, device, user } = await signedIn();
+  await session.store.setItem(PICKUPS_KEY, 'A door code');
   await session.store.setItem('draft', 'A chair');
   await server.guest.post('/auth/signout', {
     refreshToken: user.session.refreshToken,
@@ -83,6 +85,7 @@ it('ends on a refused refresh, keeping the draft for the same account only', asy
   await expect
     .poll(() => host.onEnd.mock.calls)
     .toEqual([['expired', user.id]]);
+  expect(await session.store.getItem(PICKUPS_KEY)).toBeNull();
   expect(await Session.resume(host)).toBeNull();
   expect(
     await (await Session.begin(host, user.session)).store.getItem('draft'),

@@ -6,6 +6,7 @@ import {
   accountStore,
   CACHE_KEY,
   LOCATION_KEY,
+  PICKUPS_KEY,
   readJson,
   wipeAccounts,
   writeJson,
@@ -189,7 +190,9 @@ export class Session {
     if (reason === 'expired') {
       // The same user may sign in again, so what they would miss stays.
       await Promise.all(
-        [CACHE_KEY, LOCATION_KEY].map(key => this.store.removeItem(key)),
+        [CACHE_KEY, LOCATION_KEY, PICKUPS_KEY].map(key =>
+          this.store.removeItem(key),
+        ),
       );
     } else {
       // After a deletion too: the answer tells a browser to empty its cache.

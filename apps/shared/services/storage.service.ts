@@ -26,6 +26,7 @@ export function writeJson(
 
 export const CACHE_KEY = 'cache';
 export const LOCATION_KEY = 'location';
+export const PICKUPS_KEY = 'pickups';
 
 const ACCOUNT_PREFIX = 'account:';
 const prefixOf = (accountId: string): string =>

@@ -101,7 +101,7 @@ for (const colorScheme of ['light', 'dark'] as const) {
       await page.goto(`/app/chats/${chat.id}`);
       await button(page, 'Report or block').click();
       await check(page, 'Reserved for you');
-      await button(page, 'See pickup instructions').click();
+      await button(page, /See pickup instructions$/).click();
       await check(page, 'Blue door');
 
       await page.goto('/app/profile');

@@ -57,7 +57,7 @@ test('reserving from the chat reaches the seeker live, and leads them to the ins
   await expect(
     tom.getByRole('status').getByText('Reserved for you'),
   ).toBeVisible();
-  await button(tom, 'See pickup instructions').click();
+  await button(tom, /See pickup instructions$/).click();
   await expect(tom.getByText('Ring twice')).toBeVisible();
 
   await button(marie, 'Cancel reservation').click();

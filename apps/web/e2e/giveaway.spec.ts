@@ -36,7 +36,7 @@ test('two new users complete a giveaway, from sign-in to "given"', async ({
   await expect(
     seeker.getByRole('log').getByText('Yes, come at six'),
   ).toBeVisible();
-  await button(seeker, 'See pickup instructions').click();
+  await button(seeker, /See pickup instructions$/).click();
   await expect(seeker.getByText('Blue door, ring twice')).toBeVisible();
 
   await button(giver, 'Mark as given').click();

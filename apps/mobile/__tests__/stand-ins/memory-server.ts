@@ -75,6 +75,8 @@ export class MemoryServer {
         });
       case 'GET /me/items':
         return list(this.items.filter(({ owner }) => owner.id === user.id));
+      case 'GET /me/pickups':
+        return list([]);
       case 'GET /items':
         return list(this.items);
       case 'POST /devices':

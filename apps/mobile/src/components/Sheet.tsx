@@ -47,6 +47,8 @@ interface Props {
   title: string;
   action?: ActionButtonProps;
   onClose: () => void;
+  /** In place of "Done", for a sheet whose changes do not apply at once. */
+  closeLabel?: string;
   /** The content fills the sheet and does not scroll, as a map needs. */
   still?: boolean;
   children: ReactNode;
@@ -57,6 +59,7 @@ export function Sheet({
   title,
   action,
   onClose,
+  closeLabel,
   still,
   children,
 }: Props): ReactElement {
@@ -117,7 +120,7 @@ export function Sheet({
             {action && <ActionButton kind="plain" {...action} />}
             <ActionButton
               kind="plain"
-              label={t('common.done')}
+              label={closeLabel ?? t('common.done')}
               onPress={onClose}
             />
           </View>

@@ -6,6 +6,7 @@ import { Platform } from 'react-native';
 import { isolated } from '@item-sharing/shared/locales/bidi';
 import { AlertListener } from '../components/alerts/AlertListener';
 import { BadgeCelebration } from '../screens/Celebration/BadgeCelebration';
+import { PickupKeeper } from '../components/pickup/PickupKeeper';
 import { AccessWatcher } from '../components/safety/AccessWatcher';
 import { BrowserBackButton } from './BrowserBackButton';
 import {
@@ -15,6 +16,7 @@ import {
   ImpactScreen,
   ItemDetailScreen,
   ModerationScreen,
+  PickupScreen,
   PrivacyScreen,
   SettingsScreen,
   useWarmUp,
@@ -76,6 +78,12 @@ export function MainStack(): ReactElement {
           options={{ title: t('common.screens.chat') }}
         />
         <Stack.Screen
+          name="Pickup"
+          component={PickupScreen}
+          getId={({ params }) => params.itemId}
+          options={{ title: t('pickup.title') }}
+        />
+        <Stack.Screen
           name="Impact"
           component={ImpactScreen}
           options={{ title: t('common.screens.impact') }}
@@ -104,6 +112,7 @@ export function MainStack(): ReactElement {
       <AccessWatcher />
       <AlertListener />
       <BadgeCelebration />
+      <PickupKeeper />
     </NavigationContainer>
   );
 }

@@ -10,6 +10,7 @@ export { EditItemScreen } from '../screens/EditItemScreen';
 export { ImpactScreen } from '../screens/ImpactScreen';
 export { ItemDetailScreen } from '../screens/ItemDetailScreen';
 export { ModerationScreen } from '../screens/ModerationScreen';
+export { PickupScreen } from '../screens/PickupScreen';
 export { PostScreen } from '../screens/PostScreen';
 export { PrivacyScreen } from '../screens/PrivacyScreen';
 export { ProfileScreen } from '../screens/ProfileScreen';

@@ -16,6 +16,10 @@ export const ChatScreen = parts.screen(
   'ChatScreen',
   () => import('../screens/ChatScreen'),
 );
+export const PickupScreen = parts.screen(
+  'PickupScreen',
+  () => import('../screens/PickupScreen'),
+);
 export const PostScreen = parts.screen(
   'PostScreen',
   () => import('../screens/PostScreen'),

@@ -17,6 +17,7 @@ export type StackRoutes = {
   ItemDetail: { itemId: string; justPosted?: boolean };
   EditItem: { itemId: string };
   Chat: { conversationId: string };
+  Pickup: { itemId: string };
   Impact: undefined;
   Settings: undefined;
   Blocked: undefined;
@@ -54,6 +55,7 @@ export const BROWSER_PATHS: LinkingOptions<StackRoutes> = {
       ItemDetail: 'items/:itemId',
       EditItem: 'items/:itemId/edit',
       Chat: 'chats/:conversationId',
+      Pickup: 'pickups/:itemId',
       Impact: 'impact',
       Settings: 'settings',
       Blocked: 'blocked',

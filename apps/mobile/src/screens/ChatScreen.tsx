@@ -20,6 +20,7 @@ import { ChatFoot } from './Chat/ChatFoot';
 import { ChatMenu } from './Chat/ChatMenu';
 import { ChatTitle } from './Chat/ChatTitle';
 import { ItemHeader } from './Chat/ItemHeader';
+import { PickupFold } from './Chat/PickupFold';
 import { Thread } from './Chat/Thread';
 import { useReadReceipts } from './Chat/useReadReceipts';
 
@@ -80,6 +81,7 @@ export function ChatScreen({
         />
       )}
       <ItemHeader conversation={conversation} />
+      <PickupFold item={conversation.item} />
       <OfflineBanner error={query.error} />
       <Thread conversation={conversation} query={messages} />
       <ChatFoot conversation={conversation} />

@@ -11,6 +11,7 @@ import {
 import { SPACE } from '@item-sharing/shared/constants';
 import { useConversations } from '@item-sharing/shared/hooks';
 import { PagedList } from '../components/PagedList';
+import { PickupList } from '../components/pickup/PickupList';
 import { PageTitle, ScreenFrame } from '../components/ScreenFrame';
 import { ConversationRow } from './Chats/ConversationRow';
 
@@ -26,6 +27,7 @@ export function ChatsScreen(): ReactElement {
       {query.data && <OfflineBanner error={query.error} />}
       <PagedList
         query={query}
+        ListHeaderComponent={<PickupList style={styles.pickups} />}
         renderItem={({ item }) => (
           <ConversationRow
             conversation={item}
@@ -55,4 +57,5 @@ export function ChatsScreen(): ReactElement {
 
 const styles = StyleSheet.create({
   title: { paddingHorizontal: SPACE.gutter, paddingTop: SPACE.tight },
+  pickups: { marginHorizontal: SPACE.gutter, marginVertical: SPACE.tight },
 });

@@ -10,9 +10,10 @@ import {
 } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
 import { useAccount, usePalette } from '@item-sharing/shared/contexts';
-import { useItem, useListedItem } from '@item-sharing/shared/hooks';
+import { useItem, useListedItem, usePickup } from '@item-sharing/shared/hooks';
 import { OPEN_STATES } from '@item-sharing/shared/rules';
 import { ItemWhereabouts } from '../components/map/ItemWhereabouts';
+import { PickupCard } from '../components/pickup/PickupCard';
 import { SafetyActions } from '../components/safety/SafetyActions';
 import { useClearance } from '../hooks/useClearance';
 import type { StackScreen } from '../navigation/routes';
@@ -36,6 +37,10 @@ export function ItemDetailScreen({
   const query = useItem(route.params.itemId);
   const listed = useListedItem(route.params.itemId);
   const item = query.data;
+  const pickup = usePickup(
+    route.params.itemId,
+    item?.state === 'reserved' && item.reservedForId === account.id,
+  );
   useItemWatch(route.params.itemId);
 
   if (item === null) {
@@ -52,7 +57,7 @@ export function ItemDetailScreen({
       </Notice>
     );
   }
-  const summary = item ?? listed;
+  const summary = item ?? pickup ?? listed;
   if (!summary) return <QueryFallback query={query} />;
 
   const isOwn = summary.owner.id === account.id;
@@ -67,7 +72,12 @@ export function ItemDetailScreen({
         <View style={styles.content}>
           <ItemHeading item={summary} detail={item} />
           {item && isOwn && isOpen && <ListingActions itemId={item.id} />}
-          {item ? <ItemTexts item={item} /> : <QueryFallback query={query} />}
+          {pickup && <PickupCard pickup={pickup} />}
+          {item ? (
+            <ItemTexts item={item} hasPickupCard={pickup !== undefined} />
+          ) : (
+            <QueryFallback query={query} />
+          )}
           <GiverRow giver={summary.owner} />
           <ItemWhereabouts item={summary} error={query.error} />
           {!isOwn && (

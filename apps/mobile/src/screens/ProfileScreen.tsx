@@ -19,6 +19,7 @@ import {
 } from '@item-sharing/shared/rules';
 import type { ListedItem } from '@item-sharing/shared/schemas';
 import { PagedList } from '../components/PagedList';
+import { PickupList } from '../components/pickup/PickupList';
 import { SuspensionNotice } from '../components/safety/SuspensionNotice';
 import { PageTitle, ScreenFrame } from '../components/ScreenFrame';
 import {
@@ -94,6 +95,7 @@ export function ProfileScreen(): ReactElement {
               </PageTitle>
               <Identity />
               <SuspensionNotice />
+              <PickupList />
               <RecordCard />
             </View>
             <TabStrip

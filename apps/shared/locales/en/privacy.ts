@@ -15,6 +15,10 @@ export const privacy = {
       title: 'Your items',
       text: 'Signed-in people see what you offer. Pickup instructions go only to the person you choose. Photos lose their location and camera details, and open for anyone who has their link. A photo that nothing uses is erased once it is 30 days old. Your gifts count in the community’s totals, by their approximate area and without your name.',
     },
+    pickups: {
+      title: 'Pickups',
+      text: 'A meeting point is exact, and exists only if you place one. It goes to the person you reserved the item for and to nobody else, and is erased when the reservation ends. Their device keeps it for use offline, with your instructions, until it learns of that end, and for seven days at most without a connection. The way there is worked out on the device. “Open in Maps” hands the point to the device’s own maps app.',
+    },
     messages: {
       title: 'Your messages',
       text: 'They are stored so that you and the other person can read them. They are not encrypted end to end. Moderators see a message only if it is reported, with the three before and the three after it.',
@@ -25,7 +29,7 @@ export const privacy = {
     },
     device: {
       title: 'On this device',
-      text: 'Your last position, your draft, your last item’s pickup details, unsent messages and recent screens are saved so that the app works offline. Signing out removes them.',
+      text: 'Your last position, your draft, your last item’s pickup details, what is reserved for you, unsent messages and recent screens are saved so that the app works offline. Signing out removes them.',
     },
     deletion: {
       title: 'Export and deletion',

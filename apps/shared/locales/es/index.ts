@@ -11,6 +11,7 @@ import { items } from './items';
 import { location } from './location';
 import { map } from './map';
 import { mapSurface } from './map-surface';
+import { pickup } from './pickup';
 import { posting } from './posting';
 import { privacy } from './privacy';
 import { profile } from './profile';
@@ -30,6 +31,7 @@ export const es = {
   location,
   map,
   mapSurface,
+  pickup,
   posting,
   privacy,
   profile,

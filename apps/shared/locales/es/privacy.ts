@@ -17,6 +17,10 @@ export const privacy: typeof english = {
       title: 'Tus objetos',
       text: 'Las personas con sesión iniciada ven lo que ofreces. Las instrucciones de recogida solo llegan a quien elijas. Las fotos pierden su ubicación y los datos de la cámara, y puede abrirlas cualquiera que tenga su enlace. Una foto sin usar se borra a los 30 días de subirla. Tus regalos cuentan en los totales de la comunidad, según su zona aproximada y sin tu nombre.',
     },
+    pickups: {
+      title: 'Recogidas',
+      text: 'Un punto de encuentro es exacto y solo existe si tú lo marcas. Solo llega a la persona para quien has reservado el objeto, y se borra cuando termina la reserva. Su dispositivo lo guarda con tus instrucciones para usarlo sin conexión, hasta que sabe que ha terminado, y siete días como máximo sin conectarse. La distancia se calcula en el dispositivo. «Abrir en Mapas» pasa el punto a la aplicación de mapas del dispositivo.',
+    },
     messages: {
       title: 'Tus mensajes',
       text: 'Se guardan para que puedas leerlos, igual que la otra persona. No están cifrados de extremo a extremo. Los moderadores solo ven un mensaje si se denuncia, junto con los tres anteriores y los tres siguientes.',
@@ -27,7 +31,7 @@ export const privacy: typeof english = {
     },
     device: {
       title: 'En este dispositivo',
-      text: 'Tu última ubicación, tu borrador, los datos de recogida de tu último objeto, los mensajes pendientes y las últimas pantallas se guardan para usar la aplicación sin conexión. Al cerrar sesión se borran.',
+      text: 'Tu última ubicación, tu borrador, los datos de recogida de tu último objeto, lo que tienes reservado, los mensajes pendientes y las últimas pantallas se guardan para usar la aplicación sin conexión. Al cerrar sesión se borran.',
     },
     deletion: {
       title: 'Exportar y eliminar',

@@ -17,6 +17,10 @@ export const privacy: typeof english = {
       title: 'Vos objets',
       text: 'Les personnes connectées voient ce que vous proposez. Les consignes de retrait ne vont qu’à la personne choisie. Les photos perdent leur lieu et leurs données d’appareil, et s’ouvrent pour quiconque a leur lien. Une photo inutilisée est effacée 30 jours après son envoi. Vos dons entrent dans les totaux de la communauté, selon leur zone approximative et sans votre nom.',
     },
+    pickups: {
+      title: 'Retraits',
+      text: 'Un point de rendez-vous est exact, et n’existe que si vous en indiquez un. Il ne va qu’à la personne pour qui l’objet est réservé, et il est effacé à la fin de la réservation. Son appareil le garde avec vos consignes pour l’usage hors ligne, jusqu’à ce qu’il apprenne cette fin, et sept jours au plus sans connexion. La distance est calculée sur l’appareil. «\u00a0Ouvrir l’appli de cartes\u00a0» transmet le point à l’application de cartes de l’appareil.',
+    },
     messages: {
       title: 'Vos messages',
       text: 'Ils sont conservés pour que vous et l’autre personne puissiez les lire. Ils ne sont pas chiffrés de bout en bout. Les modérateurs ne voient un message que s’il est signalé, avec les trois précédents et les trois suivants.',
@@ -27,7 +31,7 @@ export const privacy: typeof english = {
     },
     device: {
       title: 'Sur cet appareil',
-      text: 'Votre dernière position, votre brouillon, les modalités de retrait de votre dernier objet, vos messages en attente et les derniers écrans sont enregistrés pour l’usage hors ligne. La déconnexion les efface.',
+      text: 'Votre dernière position, votre brouillon, les modalités de retrait de votre dernier objet, ce qui vous est réservé, vos messages en attente et les derniers écrans sont enregistrés pour l’usage hors ligne. La déconnexion les efface.',
     },
     deletion: {
       title: 'Export et suppression',

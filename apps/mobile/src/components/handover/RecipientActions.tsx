@@ -5,6 +5,7 @@ import { ActionButton } from '@item-sharing/shared/components';
 import { useAction, useUnreserve } from '@item-sharing/shared/hooks';
 import { SPACE } from '@item-sharing/shared/constants';
 import type { ListedItem, Person } from '@item-sharing/shared/schemas';
+import { MeetingPointButton } from '../pickup/MeetingPointButton';
 import { GiveDialog } from './GiveDialog';
 
 interface Props {
@@ -12,7 +13,7 @@ interface Props {
   recipient?: Person | null;
 }
 
-/** The giver's two ways out of a reservation. It stays mounted, so that its dialog outlives the reservation. */
+/** The giver's meeting point, and their two ways out of a reservation. It stays mounted, so that its dialog outlives the reservation. */
 export function RecipientActions({ item, recipient }: Props): ReactElement {
   const { t } = useTranslation();
   const unreserve = useUnreserve(item.id);
@@ -24,19 +25,26 @@ export function RecipientActions({ item, recipient }: Props): ReactElement {
   return (
     <>
       {item.state === 'reserved' && recipient && (
-        <View style={styles.row}>
-          <ActionButton
-            kind="outlined"
-            label={t('items.unreserve')}
-            busy={cancel.isBusy}
-            onPress={() => cancel.run()}
-            style={styles.button}
+        <View style={styles.actions}>
+          <MeetingPointButton
+            key={recipient.id}
+            itemId={item.id}
+            recipient={recipient}
           />
-          <ActionButton
-            label={t('items.give')}
-            onPress={() => setGivingTo(recipient)}
-            style={styles.button}
-          />
+          <View style={styles.row}>
+            <ActionButton
+              kind="outlined"
+              label={t('items.unreserve')}
+              busy={cancel.isBusy}
+              onPress={() => cancel.run()}
+              style={styles.button}
+            />
+            <ActionButton
+              label={t('items.give')}
+              onPress={() => setGivingTo(recipient)}
+              style={styles.button}
+            />
+          </View>
         </View>
       )}
       {givingTo && (
@@ -51,6 +59,7 @@ export function RecipientActions({ item, recipient }: Props): ReactElement {
 }
 
 const styles = StyleSheet.create({
+  actions: { gap: SPACE.tight },
   row: { flexDirection: 'row', gap: SPACE.tight },
   button: { flex: 1 },
 });

@@ -8,8 +8,11 @@ import { openLocationSettings } from '../../platform/location';
 /** Why the position was not found, and the way to the settings that cure it. */
 export function ProblemNote({
   problem,
+  texts = 'location',
 }: {
   problem: LocationProblem | null;
+  /** A pickup's do not offer to search for a place instead. */
+  texts?: 'location' | 'pickup';
 }): ReactElement | null {
   const { t } = useTranslation();
   const openSettings = openLocationSettings;
@@ -18,7 +21,7 @@ export function ProblemNote({
     problem === 'blocked' && !openSettings ? 'blockedInBrowser' : problem;
   return (
     <View>
-      <FieldNote error={t(`location.problems.${key}`)} />
+      <FieldNote error={t(`${texts}.problems.${key}`)} />
       {openSettings && (problem === 'blocked' || problem === 'servicesOff') && (
         <ActionButton
           kind="plain"

@@ -13,6 +13,7 @@ import {
 import { DistanceLabel } from '@item-sharing/shared/components/distance';
 import { CORNER, SPACE } from '@item-sharing/shared/constants';
 import { useAccount, usePalette } from '@item-sharing/shared/contexts';
+import { usePickup } from '@item-sharing/shared/hooks';
 import { isGone } from '@item-sharing/shared/rules';
 import type { Conversation } from '@item-sharing/shared/schemas';
 import { HandoverLine } from '../../components/handover/HandoverLine';
@@ -34,6 +35,8 @@ export function ItemHeader({
   const { item, otherUser, seekerIsRecipient } = conversation;
   const seeker = item.owner.id === account.id ? otherUser : account;
   const recipient = seekerIsRecipient ? seeker : null;
+  // The pickup's own figure follows, and a second one to the public point would only contradict it.
+  const hasMeetingPoint = Boolean(usePickup(item.id, false)?.meetingPoint);
 
   const openItem = (): void =>
     navigation.navigate('ItemDetail', { itemId: item.id }, { pop: true });
@@ -49,7 +52,7 @@ export function ItemHeader({
           {!isGone(item) && (
             <View style={styles.facts}>
               {item.state !== 'reserved' && <StateTag state={item.state} />}
-              <DistanceLabel item={item} />
+              {!hasMeetingPoint && <DistanceLabel item={item} />}
             </View>
           )}
         </View>
@@ -61,11 +64,7 @@ export function ItemHeader({
         <HandoverLine state={item.state} recipient={recipient} />
       )}
       {!isGone(item) && !isKeyboardOpen && (
-        <NextStep
-          conversation={conversation}
-          recipient={recipient}
-          onOpenItem={openItem}
-        />
+        <NextStep conversation={conversation} recipient={recipient} />
       )}
     </View>
   );

@@ -11,15 +11,10 @@ interface Props {
   conversation: Conversation;
   /** The chat's seeker, if the item goes to them. */
   recipient: Person | null;
-  onOpenItem: () => void;
 }
 
 /** What this side of the chat can do about the item. */
-export function NextStep({
-  conversation,
-  recipient,
-  onOpenItem,
-}: Props): ReactElement {
+export function NextStep({ conversation, recipient }: Props): ReactElement {
   const { t } = useTranslation();
   const account = useAccount();
   const { item, otherUser, readOnly } = conversation;
@@ -38,13 +33,6 @@ export function NextStep({
         />
       )}
       {isGiver && <RecipientActions item={item} recipient={recipient} />}
-      {!isGiver && recipient && item.state === 'reserved' && (
-        <ActionButton
-          kind="outlined"
-          label={t('chat.seeInstructions')}
-          onPress={onOpenItem}
-        />
-      )}
     </>
   );
 }

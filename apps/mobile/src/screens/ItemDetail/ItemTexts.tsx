@@ -7,14 +7,20 @@ import { SPACE } from '@item-sharing/shared/constants';
 import { useAccount } from '@item-sharing/shared/contexts';
 import type { Item } from '@item-sharing/shared/schemas';
 
+interface Props {
+  item: Item;
+  /** That card already shows the instructions and the times. */
+  hasPickupCard: boolean;
+}
+
 /** What the giver wrote. The recipient has come for the instructions, so they get them first. */
-export function ItemTexts({ item }: { item: Item }): ReactElement {
+export function ItemTexts({ item, hasPickupCard }: Props): ReactElement {
   const { t } = useTranslation();
   const account = useAccount();
   const { description, availability, pickupInstructions } = item;
   return (
     <>
-      {item.reservedForId === account.id && (
+      {!hasPickupCard && item.reservedForId === account.id && (
         <Instructions
           text={pickupInstructions}
           note={t('items.instructionsForRecipient')}
@@ -25,7 +31,7 @@ export function ItemTexts({ item }: { item: Item }): ReactElement {
           {description}
         </AppText>
       )}
-      {availability !== '' && (
+      {!hasPickupCard && availability !== '' && (
         <View style={styles.section}>
           <AppText size="section">{t('items.availability')}</AppText>
           <AppText selectable>{availability}</AppText>

@@ -9,6 +9,7 @@ const TOPICS = [
   'account',
   'location',
   'items',
+  'pickups',
   'messages',
   'safety',
   'device',

@@ -1,0 +1,77 @@
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
+import { AppText } from '@item-sharing/shared/components';
+import { Compass, SpokenText } from '@item-sharing/shared/components/distance';
+import { SPACE } from '@item-sharing/shared/constants';
+import { useDistanceWording } from '@item-sharing/shared/hooks';
+import type { TravelTime } from '@item-sharing/shared/rules';
+import type { Pickup } from '@item-sharing/shared/schemas';
+import { Pointer } from './Pointer';
+import { useGuidance } from './useGuidance';
+
+const TICK_SIZE = 64;
+
+/** How far, which way and how long, drawn again at each step. */
+export function Countdown({ pickup }: { pickup: Pickup }): ReactElement {
+  const { t } = useTranslation();
+  const guidance = useGuidance(pickup);
+  const caption = t(`pickup.to.${pickup.meetingPoint ? 'point' : 'area'}`);
+  if (!guidance) return <AppText size="section">{caption}</AppText>;
+
+  const { approach, headline, detail, tone } = guidance;
+  const isAway = approach.stage === 'away';
+  return (
+    <View style={styles.countdown}>
+      <View style={styles.texts}>
+        <AppText size="small" tone="muted">
+          {caption}
+        </AppText>
+        {isAway ? (
+          <>
+            <SpokenText
+              {...headline}
+              tone={tone === 'muted' ? tone : 'text'}
+              style={styles.figure}
+            />
+            <AppText size="row" strong tone={tone}>
+              {detail}
+            </AppText>
+            {approach.time && <Minutes {...approach.time} />}
+          </>
+        ) : (
+          <>
+            <AppText role="status" tone={tone} style={styles.words}>
+              {headline.text}
+            </AppText>
+            <AppText>{detail}</AppText>
+          </>
+        )}
+      </View>
+      {approach.stage === 'arrived' ? (
+        <Pointer approach={approach} size={TICK_SIZE} />
+      ) : (
+        <Compass bearing={isAway ? approach.bearing : null} tone="primary" />
+      )}
+    </View>
+  );
+}
+
+function Minutes({ mode, minutes }: TravelTime): ReactElement {
+  const { t } = useTranslation();
+  const { text, spoken } = useDistanceWording().duration(minutes);
+  const way = t(`distance.modes.${mode}`);
+  return <SpokenText text={`${text} ${way}`} spoken={`${spoken} ${way}`} />;
+}
+
+const styles = StyleSheet.create({
+  countdown: { flexDirection: 'row', alignItems: 'center', gap: SPACE.tight },
+  texts: { flex: 1 },
+  figure: {
+    fontSize: 36,
+    lineHeight: 44,
+    fontWeight: '700',
+    fontVariant: ['tabular-nums'],
+  },
+  words: { fontSize: 24, lineHeight: 32, fontWeight: '700' },
+});

@@ -1,0 +1,174 @@
+import { faLocationArrow } from '@fortawesome/free-solid-svg-icons/faLocationArrow';
+import { faLock } from '@fortawesome/free-solid-svg-icons/faLock';
+import { useRef, useState, type ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
+import { ActionButton, AppText } from '@item-sharing/shared/components';
+import { CORNER, SPACE } from '@item-sharing/shared/constants';
+import { MAP_ZOOM } from '@item-sharing/shared/constants/map.constants';
+import {
+  useDistanceWording,
+  useItemChange,
+  useToasts,
+  useWording,
+} from '@item-sharing/shared/hooks';
+import {
+  distanceMetres,
+  FUZZ_METRES,
+  isNearby,
+  isSharp,
+  publicPointOf,
+  type Fix,
+  type GeoPoint,
+} from '@item-sharing/shared/rules';
+import type { Item, Person } from '@item-sharing/shared/schemas';
+import { setMeetingPoint } from '@item-sharing/shared/services';
+import type { MapCamera } from '../../platform/map-messages';
+import { ProblemNote } from '../location/ProblemNote';
+import { useLocating } from '../location/useLocating';
+import { MapSurface } from '../map/MapSurface';
+import { Sheet } from '../Sheet';
+import { Footnote } from './Footnote';
+import { useAccuracyText } from './useAccuracyText';
+import { useDeviceFix } from './useDeviceFix';
+
+/** Close enough to tell one door from the next. */
+const DOOR_ZOOM = MAP_ZOOM.street + 1;
+
+interface Props {
+  item: Item;
+  recipient: Person;
+  onClose: () => void;
+}
+
+/** It opens on the item's public circle with no pin: only a tap of the giver's places one, and another sends it. */
+export function MeetingPointSheet({
+  item,
+  recipient,
+  onClose,
+}: Props): ReactElement {
+  const { t } = useTranslation();
+  const { nameOf, failure } = useWording();
+  const toasts = useToasts();
+  const device = useDeviceFix();
+  const name = nameOf(recipient);
+  const area = publicPointOf(item);
+
+  const [pin, setPin] = useState<GeoPoint | Fix | null>(
+    item.meetingPoint ?? null,
+  );
+  const [camera, setCamera] = useState<MapCamera>(
+    pin
+      ? { centre: pin, zoom: DOOR_ZOOM }
+      : { centre: area, radiusMetres: FUZZ_METRES.max },
+  );
+  const zoom = useRef(0);
+  const hint = usePinHint(pin, area);
+
+  const locating = useLocating(steadied => {
+    const fix = (device.isLive && device.fix) || steadied;
+    setPin(fix);
+    setCamera({ centre: fix, zoom: DOOR_ZOOM });
+  });
+  const movePin = (point: GeoPoint): void => {
+    locating.cancel();
+    setPin(point);
+    if (zoom.current < DOOR_ZOOM) setCamera({ centre: point, zoom: DOOR_ZOOM });
+  };
+
+  const change = useItemChange((session, point: GeoPoint | null) =>
+    setMeetingPoint(session, item.id, recipient.id, point),
+  );
+  const save = (point: GeoPoint | null): void =>
+    change.mutate(point, {
+      onSuccess: () => {
+        toasts.success(
+          t(`pickup.point.${point ? 'sent' : 'removed'}`, { name }),
+        );
+        onClose();
+      },
+    });
+  const isRemoving = change.isPending && change.variables === null;
+
+  return (
+    <Sheet
+      title={t('pickup.point.name')}
+      closeLabel={t(change.isPending ? 'common.close' : 'common.cancel')}
+      onClose={onClose}
+      still
+    >
+      <View style={styles.content}>
+        <Footnote icon={faLock} text={t('pickup.point.audience', { name })} />
+        <MapSurface
+          label={t('pickup.point.map')}
+          camera={camera}
+          area={pin ? null : area}
+          viewer={device.isLive ? device.fix : null}
+          pin={pin && { lat: pin.lat, lng: pin.lng }}
+          onPinMove={movePin}
+          onViewChange={viewport => (zoom.current = viewport.zoom)}
+          style={styles.map}
+        />
+        {change.error ? (
+          <AppText role="alert" size="small" tone="error" style={styles.hint}>
+            {failure(change.error)}
+          </AppText>
+        ) : (
+          <AppText role="status" size="small" style={styles.hint}>
+            {hint}
+          </AppText>
+        )}
+        <ProblemNote problem={locating.problem} texts="pickup" />
+        <ActionButton
+          kind="outlined"
+          icon={faLocationArrow}
+          label={t('location.usePosition')}
+          busy={locating.isBusy}
+          onPress={locating.start}
+        />
+        <View style={styles.buttons}>
+          {item.meetingPoint && (
+            <ActionButton
+              kind="danger"
+              label={t('pickup.point.remove')}
+              busy={isRemoving}
+              disabled={change.isPending && !isRemoving}
+              onPress={() => save(null)}
+              style={styles.button}
+            />
+          )}
+          <ActionButton
+            label={t('pickup.point.send')}
+            busy={change.isPending && !isRemoving}
+            disabled={!pin || isRemoving}
+            onPress={() => save(pin)}
+            style={styles.button}
+          />
+        </View>
+      </View>
+    </Sheet>
+  );
+}
+
+/** What to do next, or why the pin may not be where the giver thinks. */
+function usePinHint(pin: GeoPoint | Fix | null, area: GeoPoint): string {
+  const { t } = useTranslation();
+  const wording = useDistanceWording();
+  const accuracyText = useAccuracyText();
+  if (!pin) return t('pickup.point.hints.place');
+  const metres = distanceMetres(pin, area);
+  if (!isNearby(metres))
+    return t('pickup.point.hints.far', { length: wording.length(metres).text });
+  return 'accuracy' in pin && !isSharp(pin)
+    ? t('pickup.point.hints.loose', { length: accuracyText(pin) })
+    : t('pickup.point.hints.adjust');
+}
+
+const styles = StyleSheet.create({
+  content: { flex: 1, gap: SPACE.tight },
+  map: { flex: 1, borderRadius: CORNER.card },
+  // Room for two lines, so that the map does not shift under the finger as the hint changes.
+  hint: { minHeight: 36 },
+  buttons: { flexDirection: 'row', gap: SPACE.tight },
+  button: { flex: 1 },
+});

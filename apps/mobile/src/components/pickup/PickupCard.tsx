@@ -1,0 +1,46 @@
+import { faLocationDot } from '@fortawesome/free-solid-svg-icons/faLocationDot';
+import { faLock } from '@fortawesome/free-solid-svg-icons/faLock';
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
+import { FrostedCard } from '@item-sharing/shared/components';
+import { SPACE } from '@item-sharing/shared/constants';
+import { usePalette } from '@item-sharing/shared/contexts';
+import type { Pickup } from '@item-sharing/shared/schemas';
+import { coordinatesOf } from '../../platform/maps-links';
+import { Countdown } from './Countdown';
+import { Footnote } from './Footnote';
+import { MapsButton } from './MapsButton';
+import { PickupTexts } from './PickupTexts';
+import { PositionNote } from './PositionNote';
+
+/** All that the recipient needs on the way: the rest of the distance first, then what the giver wrote. */
+export function PickupCard({ pickup }: { pickup: Pickup }): ReactElement {
+  const { t } = useTranslation();
+  const rule = { borderColor: usePalette().divider };
+  return (
+    <FrostedCard role="group" aria-label={t('pickup.title')}>
+      <Countdown pickup={pickup} />
+      <PositionNote />
+      <MapsButton pickup={pickup} />
+      <PickupTexts pickup={pickup} />
+      <View style={[styles.smallPrint, rule]}>
+        {pickup.meetingPoint && (
+          <Footnote
+            icon={faLocationDot}
+            text={coordinatesOf(pickup.meetingPoint).replace(',', ', ')}
+          />
+        )}
+        <Footnote icon={faLock} text={t('pickup.private')} />
+      </View>
+    </FrostedCard>
+  );
+}
+
+const styles = StyleSheet.create({
+  smallPrint: {
+    gap: SPACE.hair,
+    paddingTop: SPACE.gap,
+    borderTopWidth: StyleSheet.hairlineWidth,
+  },
+});

@@ -1,0 +1,55 @@
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
+import { AppText, Tappable, Thumbnail } from '@item-sharing/shared/components';
+import { CORNER, SPACE } from '@item-sharing/shared/constants';
+import { useWording } from '@item-sharing/shared/hooks';
+import type { Pickup } from '@item-sharing/shared/schemas';
+import { Pointer } from './Pointer';
+import { briefOf, useGuidance } from './useGuidance';
+
+interface Props {
+  pickup: Pickup;
+  onOpen: () => void;
+}
+
+export function PickupRow({ pickup, onOpen }: Props): ReactElement {
+  const { t } = useTranslation();
+  const { nameOf } = useWording();
+  const guidance = useGuidance(pickup);
+  const area = t('distance.near', { area: pickup.areaLabel });
+  const way = guidance ? briefOf(guidance) : { text: area, spoken: area };
+  const giver = [nameOf(pickup.owner), pickup.availability]
+    .filter(Boolean)
+    .join(' · ');
+
+  return (
+    <Tappable
+      aria-label={[t('pickup.title'), pickup.title, way.spoken, giver].join(
+        ', ',
+      )}
+      onPress={onOpen}
+      style={styles.row}
+    >
+      <Thumbnail item={pickup} style={styles.thumbnail} />
+      <View aria-hidden style={styles.texts}>
+        <AppText strong numberOfLines={1}>
+          {pickup.title}
+        </AppText>
+        <AppText size="small" strong tone={guidance?.tone ?? 'muted'}>
+          {way.text}
+        </AppText>
+        <AppText size="small" tone="muted" numberOfLines={1}>
+          {giver}
+        </AppText>
+      </View>
+      <Pointer approach={guidance?.approach} size={32} />
+    </Tappable>
+  );
+}
+
+const styles = StyleSheet.create({
+  row: { flexDirection: 'row', alignItems: 'center', gap: SPACE.gap },
+  thumbnail: { width: 52, height: 52, borderRadius: CORNER.card },
+  texts: { flex: 1 },
+});

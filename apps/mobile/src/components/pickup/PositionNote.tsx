@@ -1,0 +1,44 @@
+import { faCrosshairs } from '@fortawesome/free-solid-svg-icons/faCrosshairs';
+import { faLocationArrow } from '@fortawesome/free-solid-svg-icons/faLocationArrow';
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { ActionButton } from '@item-sharing/shared/components';
+import { useLocationState } from '@item-sharing/shared/contexts/LocationContext';
+import { isSharp } from '@item-sharing/shared/rules';
+import { ProblemNote } from '../location/ProblemNote';
+import { useLocating } from '../location/useLocating';
+import { Footnote } from './Footnote';
+import { useAccuracyText } from './useAccuracyText';
+import { useDeviceFix } from './useDeviceFix';
+
+/** How well the device knows where it is, and the way to a live position when it has none. */
+export function PositionNote(): ReactElement {
+  const { t } = useTranslation();
+  const accuracyText = useAccuracyText();
+  const { fix, isLive } = useDeviceFix();
+  const isSearching = useLocationState(({ status }) => status === 'locating');
+  const locating = useLocating(() => undefined);
+
+  if (fix && isLive) {
+    const text = t(`pickup.fix.${isSharp(fix) ? 'sharp' : 'loose'}`, {
+      length: accuracyText(fix),
+    });
+    return <Footnote icon={faCrosshairs} text={text} />;
+  }
+  return (
+    <>
+      <Footnote
+        icon={faCrosshairs}
+        text={t(fix ? 'location.from.lastFix' : 'pickup.fix.needed')}
+      />
+      <ActionButton
+        kind="outlined"
+        icon={faLocationArrow}
+        label={t(isSearching ? 'location.locating' : 'location.usePosition')}
+        busy={isSearching}
+        onPress={locating.start}
+      />
+      <ProblemNote problem={locating.problem} texts="pickup" />
+    </>
+  );
+}

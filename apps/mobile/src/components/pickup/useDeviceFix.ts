@@ -1,0 +1,20 @@
+import { useSyncExternalStore } from 'react';
+import {
+  useLocationState,
+  useLocationTracker,
+} from '@item-sharing/shared/contexts/LocationContext';
+import type { Origin } from '@item-sharing/shared/rules';
+
+/** The device's own position at every step, whatever place the lists measure from. */
+export function useDeviceFix(): { fix: Origin | null; isLive: boolean } {
+  const tracker = useLocationTracker();
+  const isLive = useLocationState(({ status }) => status === 'live');
+  const lastFix = useLocationState(({ fix }) => fix);
+  const reading = useSyncExternalStore(
+    tracker.subscribeToReadings,
+    () => tracker.reading,
+  );
+  const fix = isLive ? reading : lastFix;
+  const source = isLive ? 'device' : 'lastFix';
+  return { isLive, fix: fix && { ...fix, source, name: null } };
+}

@@ -1,0 +1,106 @@
+import { faChevronDown } from '@fortawesome/free-solid-svg-icons/faChevronDown';
+import { faChevronUp } from '@fortawesome/free-solid-svg-icons/faChevronUp';
+import { useState, type ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { Keyboard, ScrollView, StyleSheet, View } from 'react-native';
+import { AppText, Icon, Tappable } from '@item-sharing/shared/components';
+import { SPACE } from '@item-sharing/shared/constants';
+import { usePalette } from '@item-sharing/shared/contexts';
+import { usePickup } from '@item-sharing/shared/hooks';
+import type { ListedItem, Pickup } from '@item-sharing/shared/schemas';
+import { MapsButton } from '../../components/pickup/MapsButton';
+import { PickupTexts } from '../../components/pickup/PickupTexts';
+import { Pointer } from '../../components/pickup/Pointer';
+import { PositionNote } from '../../components/pickup/PositionNote';
+import { briefOf, useGuidance } from '../../components/pickup/useGuidance';
+import { useIsKeyboardOpen } from './useIsKeyboardOpen';
+
+/** The pickup card above the recipient's thread: one live line, with the rest folded under it. */
+export function PickupFold({
+  item,
+}: {
+  item: ListedItem;
+}): ReactElement | null {
+  const { t } = useTranslation();
+  const rule = { borderColor: usePalette().divider };
+  const pickup = usePickup(item.id, item.reservedForViewer === true);
+  const isKeyboardOpen = useIsKeyboardOpen();
+  const [isWanted, setIsWanted] = useState(false);
+  if (!pickup) return null;
+
+  const isUnfolded = isWanted && !isKeyboardOpen;
+  const toggle = (): void => {
+    Keyboard.dismiss();
+    setIsWanted(!isUnfolded);
+  };
+  return (
+    <View
+      role="group"
+      aria-label={t('pickup.title')}
+      style={isUnfolded && [styles.unfolded, rule]}
+    >
+      <LiveLine pickup={pickup} isUnfolded={isUnfolded} onPress={toggle} />
+      {isUnfolded && (
+        <ScrollView contentContainerStyle={styles.details}>
+          <PickupTexts pickup={pickup} />
+          <MapsButton pickup={pickup} />
+          <PositionNote />
+        </ScrollView>
+      )}
+    </View>
+  );
+}
+
+interface LineProps {
+  pickup: Pickup;
+  isUnfolded: boolean;
+  onPress: () => void;
+}
+
+function LiveLine({ pickup, isUnfolded, onPress }: LineProps): ReactElement {
+  const { t } = useTranslation();
+  const colors = usePalette();
+  const guidance = useGuidance(pickup);
+  const name = t(pickup.meetingPoint ? 'pickup.point.name' : 'pickup.title');
+  const way = guidance ? briefOf(guidance) : { text: name, spoken: name };
+  const action = t(isUnfolded ? 'pickup.fold' : 'chat.seeInstructions');
+  const tone = guidance?.tone === 'success' ? 'success' : 'primary';
+  return (
+    <Tappable
+      aria-label={`${way.spoken}, ${action}`}
+      aria-expanded={isUnfolded}
+      onPress={onPress}
+      style={[styles.line, { backgroundColor: colors[`${tone}Wash`] }]}
+    >
+      <Pointer approach={guidance?.approach} size={36} />
+      <View aria-hidden style={styles.texts}>
+        <AppText size="row" strong style={styles.figures}>
+          {way.text}
+        </AppText>
+        <AppText size="small" tone={tone}>
+          {action}
+        </AppText>
+      </View>
+      <Icon
+        icon={isUnfolded ? faChevronUp : faChevronDown}
+        size={14}
+        tone={tone}
+      />
+    </Tappable>
+  );
+}
+
+const styles = StyleSheet.create({
+  line: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: SPACE.gap,
+    paddingHorizontal: SPACE.gutter,
+    paddingVertical: SPACE.tight,
+  },
+  texts: { flex: 1 },
+  figures: { fontVariant: ['tabular-nums'] },
+  // It takes the thread's room, and leaves the field for "I'm at the door".
+  unfolded: { flexShrink: 1, borderBottomWidth: 1 },
+  details: { gap: SPACE.gap, padding: SPACE.gutter },
+});

@@ -1,0 +1,81 @@
+import {
+  bearingDegrees,
+  distanceMetres,
+  FUZZ_METRES,
+  publicPointOf,
+  type GeoPoint,
+} from './geo';
+import { isRough, type Fix } from './origin';
+import { isNearby } from './sections';
+import { travelMinutes, travelTimes, type TravelTime } from './trip';
+
+/**
+ * Arriving takes a fix within `measured` of the point, and one so sharp that the true distance is within `atWorst`.
+ * Leaving takes twice as much, so that a wandering fix does not undo it.
+ */
+const ARRIVAL_METRES = { measured: 20, atWorst: 50 };
+/** A doubt up to this is a matter of looking around. */
+const IN_SIGHT_METRES = 100;
+const SHARP_METRES = 50;
+const BY_THE_MINUTE_METRES = 600;
+
+/** What can honestly be said of the rest of the way to a pickup. */
+export type Approach =
+  | {
+      stage: 'away';
+      metres: number;
+      bearing: number;
+      /** The doubt is a large part of the figure. */
+      isApproximate: boolean;
+      time: TravelTime | null;
+    }
+  /** At `around` and `close`, the destination could lie on any side. */
+  | { stage: 'around' | 'close' | 'arrived' };
+
+/** The meeting point, or without one the circle that holds the item. */
+export function destinationOf(pickup: {
+  meetingPoint: GeoPoint | null;
+  publicLat: number;
+  publicLng: number;
+}): Fix {
+  return pickup.meetingPoint
+    ? { ...pickup.meetingPoint, accuracy: 0 }
+    : { ...publicPointOf(pickup), accuracy: FUZZ_METRES.max };
+}
+
+/** Whether a position is good enough to tell one door from the next few. */
+export function isSharp({ accuracy }: Pick<Fix, 'accuracy'>): boolean {
+  return accuracy <= SHARP_METRES;
+}
+
+function timeFor(metres: number, doubt: number): TravelTime | null {
+  if (metres < BY_THE_MINUTE_METRES && isSharp({ accuracy: doubt }))
+    return { mode: 'foot', minutes: travelMinutes(metres, 'foot', 1) };
+  const suits = ({ mode }: TravelTime): boolean =>
+    isNearby(metres) || mode !== 'foot';
+  return travelTimes(metres).find(suits) ?? null;
+}
+
+export function approachTo(
+  destination: Fix,
+  from: Fix,
+  hadArrived = false,
+): Approach {
+  const metres = distanceMetres(from, destination);
+  const doubt = from.accuracy + destination.accuracy;
+  const slack = hadArrived ? 2 : 1;
+  if (
+    metres <= slack * ARRIVAL_METRES.measured &&
+    metres + doubt <= slack * ARRIVAL_METRES.atWorst
+  )
+    return { stage: 'arrived' };
+  if (metres <= doubt)
+    return { stage: doubt <= IN_SIGHT_METRES ? 'close' : 'around' };
+  return {
+    stage: 'away',
+    metres,
+    bearing: bearingDegrees(from, destination),
+    isApproximate: !isSharp(from) && from.accuracy > metres / 10,
+    time: isRough(from) ? null : timeFor(metres, doubt),
+  };
+}
