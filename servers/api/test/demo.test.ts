@@ -55,3 +55,10 @@ test('the first demo account is one reserved item short of Hero, after months of
   );
   expect(new Set(months).size).toBeGreaterThanOrEqual(6);
 });
+
+test('the first demo account has a pickup with a meeting point, and one without', async () => {
+  const pickups = await camille.all('/me/pickups');
+  expect(
+    pickups.map(({ meetingPoint }) => meetingPoint !== null).sort(),
+  ).toEqual([false, true]);
+});
