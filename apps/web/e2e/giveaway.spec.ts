@@ -37,7 +37,11 @@ test('two new users complete a giveaway, from sign-in to "given"', async ({
     seeker.getByRole('log').getByText('Yes, come at six'),
   ).toBeVisible();
   await button(seeker, /See pickup instructions$/).click();
-  await expect(seeker.getByText('Blue door, ring twice')).toBeVisible();
+  await expect(
+    seeker
+      .getByRole('group', { name: 'Pickup' })
+      .getByText('Blue door, ring twice'),
+  ).toBeVisible();
 
   await button(giver, 'Mark as given').click();
   await giver

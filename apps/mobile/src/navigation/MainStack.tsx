@@ -6,7 +6,6 @@ import { Platform } from 'react-native';
 import { isolated } from '@item-sharing/shared/locales/bidi';
 import { AlertListener } from '../components/alerts/AlertListener';
 import { BadgeCelebration } from '../screens/Celebration/BadgeCelebration';
-import { PickupKeeper } from '../components/pickup/PickupKeeper';
 import { AccessWatcher } from '../components/safety/AccessWatcher';
 import { BrowserBackButton } from './BrowserBackButton';
 import {
@@ -26,8 +25,15 @@ import { BROWSER_PATHS, type StackRoutes } from './routes';
 import { refreshingLayout } from './ScreenRefresher';
 import { useLiveRefresh } from './useLiveRefresh';
 import { useNavigationTheme } from './useNavigationTheme';
+import { usePickupKeeper } from './usePickupKeeper';
 
 const Stack = createNativeStackNavigator<StackRoutes>();
+
+/** A component of its own, so that its refreshes do not draw the navigator again. */
+function PickupKeeper(): null {
+  usePickupKeeper();
+  return null;
+}
 
 export function MainStack(): ReactElement {
   const { t } = useTranslation();

@@ -8,7 +8,6 @@ import { CORNER, SPACE } from '@item-sharing/shared/constants';
 import { MAP_ZOOM } from '@item-sharing/shared/constants/map.constants';
 import {
   useDistanceWording,
-  useItemChange,
   useToasts,
   useWording,
 } from '@item-sharing/shared/hooks';
@@ -22,7 +21,6 @@ import {
   type GeoPoint,
 } from '@item-sharing/shared/rules';
 import type { Item, Person } from '@item-sharing/shared/schemas';
-import { setMeetingPoint } from '@item-sharing/shared/services';
 import type { MapCamera } from '../../platform/map-messages';
 import { ProblemNote } from '../location/ProblemNote';
 import { useLocating } from '../location/useLocating';
@@ -31,6 +29,7 @@ import { Sheet } from '../Sheet';
 import { Footnote } from './Footnote';
 import { useAccuracyText } from './useAccuracyText';
 import { useDeviceFix } from './useDeviceFix';
+import { useMeetingPointChange } from './useMeetingPointChange';
 
 /** Close enough to tell one door from the next. */
 const DOOR_ZOOM = MAP_ZOOM.street + 1;
@@ -76,9 +75,7 @@ export function MeetingPointSheet({
     if (zoom.current < DOOR_ZOOM) setCamera({ centre: point, zoom: DOOR_ZOOM });
   };
 
-  const change = useItemChange((session, point: GeoPoint | null) =>
-    setMeetingPoint(session, item.id, recipient.id, point),
-  );
+  const change = useMeetingPointChange(item.id, recipient.id);
   const save = (point: GeoPoint | null): void =>
     change.mutate(point, {
       onSuccess: () => {

@@ -101,6 +101,6 @@ const styles = StyleSheet.create({
   texts: { flex: 1 },
   figures: { fontVariant: ['tabular-nums'] },
   // It takes the thread's room, and leaves the field for "I'm at the door".
-  unfolded: { flexShrink: 1, borderBottomWidth: 1 },
+  unfolded: { maxHeight: '55%', borderBottomWidth: 1 },
   details: { gap: SPACE.gap, padding: SPACE.gutter },
 });

@@ -20,7 +20,7 @@ const RECONFIRM_MS = 60 * 60 * 1000;
  * Keeps what is reserved for the user on the device, whichever screen is open, so that it is there
  * in the street with no network. A pickup goes when its reservation ends, or stays unconfirmed too long.
  */
-export function PickupKeeper(): null {
+export function usePickupKeeper(): void {
   const session = useSession();
   const cache = useQueryClient();
   // Not before the socket is up, so as not to compete with the first screen.
@@ -63,6 +63,4 @@ export function PickupKeeper(): null {
     const timer = setTimeout(() => keepOnly(() => false), msLeftToKeep(data));
     return () => clearTimeout(timer);
   }, [data, errorUpdatedAt, keepOnly]);
-
-  return null;
 }
