@@ -73,6 +73,9 @@ export type PlaceQuery = Static<typeof PlaceQuery>;
 
 export const Place = Type.Object({
   name: Type.String(),
+  postcode: Type.Optional(
+    Type.String({ description: 'When the place was found by its postcode.' }),
+  ),
   region: Type.String(),
   country: Type.String(),
   lat: Type.Number(),

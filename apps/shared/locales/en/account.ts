@@ -67,7 +67,7 @@ export const account = {
     },
     signedInAs: 'Signed in as {{email}}',
     credits:
-      'Place names: GeoNames, CC BY 4.0. World map: Natural Earth, public domain. Street maps: © OpenStreetMap contributors, ODbL. Icons: Font Awesome Free, CC BY 4.0.',
+      'Place names: GeoNames, CC BY 4.0. French communes and postcodes: Etalab, Licence Ouverte. Spanish municipalities: Instituto Geográfico Nacional, CC BY 4.0. Country borders: © OpenStreetMap contributors, ODbL. World map: Natural Earth, public domain. Street maps: © OpenStreetMap contributors, ODbL. Icons: Font Awesome Free, CC BY 4.0.',
   },
   signOut: {
     action: 'Sign out',

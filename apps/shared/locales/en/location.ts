@@ -47,7 +47,7 @@ export const location = {
   search: 'Search for a place',
   places: 'Places',
   noPlace: 'No place found. Try the nearest town.',
-  credit: 'Place names: GeoNames, CC BY 4.0',
+  credit: 'Places: GeoNames, Etalab, IGN Spain',
   rough: 'Approximate location',
   status: {
     locating: 'Saved point · locating…',

@@ -70,7 +70,7 @@ export const account: typeof english = {
     },
     signedInAs: 'Sesión iniciada como {{email}}',
     credits:
-      'Nombres de lugares: GeoNames, CC BY 4.0. Mapa del mundo: Natural Earth, dominio público. Callejeros: © colaboradores de OpenStreetMap, ODbL. Iconos: Font Awesome Free, CC BY 4.0.',
+      'Nombres de lugares: GeoNames, CC BY 4.0. Municipios y códigos postales franceses: Etalab, Licence Ouverte. Municipios españoles: Instituto Geográfico Nacional, CC BY 4.0. Fronteras: © colaboradores de OpenStreetMap, ODbL. Mapa del mundo: Natural Earth, dominio público. Callejeros: © colaboradores de OpenStreetMap, ODbL. Iconos: Font Awesome Free, CC BY 4.0.',
   },
   signOut: {
     action: 'Cerrar sesión',

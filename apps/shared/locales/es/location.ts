@@ -49,7 +49,7 @@ export const location: typeof english = {
   search: 'Buscar un lugar',
   places: 'Lugares',
   noPlace: 'No se encontró el lugar. Prueba con la ciudad más cercana.',
-  credit: 'Topónimos: GeoNames, CC BY 4.0',
+  credit: 'Topónimos: GeoNames, Etalab, IGN',
   rough: 'Ubicación aproximada',
   status: {
     locating: 'Punto guardado · localizando…',

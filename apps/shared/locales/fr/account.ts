@@ -71,7 +71,7 @@ export const account: typeof english = {
     },
     signedInAs: 'Connecté avec {{email}}',
     credits:
-      'Noms de lieux\u00a0: GeoNames, CC BY 4.0. Carte du monde\u00a0: Natural Earth, domaine public. Plans des rues\u00a0: © les contributeurs d’OpenStreetMap, ODbL. Icônes\u00a0: Font Awesome Free, CC BY 4.0.',
+      'Noms de lieux\u00a0: GeoNames, CC BY 4.0. Communes et codes postaux français\u00a0: Etalab, Licence Ouverte. Communes espagnoles\u00a0: Instituto Geográfico Nacional, CC BY 4.0. Frontières\u00a0: © les contributeurs d’OpenStreetMap, ODbL. Carte du monde\u00a0: Natural Earth, domaine public. Plans des rues\u00a0: © les contributeurs d’OpenStreetMap, ODbL. Icônes\u00a0: Font Awesome Free, CC BY 4.0.',
   },
   signOut: {
     action: 'Se déconnecter',

@@ -49,7 +49,7 @@ export const location: typeof english = {
   search: 'Rechercher un lieu',
   places: 'Lieux',
   noPlace: 'Aucun lieu trouvé. Essayez la ville la plus proche.',
-  credit: 'Noms de lieux : GeoNames, CC BY 4.0',
+  credit: 'Noms de lieux : GeoNames, Etalab, IGN Espagne',
   rough: 'Localisation approximative',
   status: {
     locating: 'Lieu enregistré · localisation…',

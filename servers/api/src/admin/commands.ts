@@ -9,6 +9,7 @@ import {
   revokeModerator,
   unsuspend,
 } from './accounts';
+import { addPlaces } from './add-places';
 import { backUp } from './backup';
 import { requireInstallation, withDatabase } from './connection';
 import { writeImpactReport } from './impact-report';
@@ -17,7 +18,7 @@ import { restore } from './restore';
 
 interface Command {
   name: string;
-  argument?: 'EMAIL' | 'DIR' | 'YEAR DIR';
+  argument?: 'EMAIL' | 'DIR' | 'FILE' | 'YEAR DIR';
   summary: string;
   /** Returns what to tell the operator. */
   run(settings: ServerSettings, ...words: string[]): Promise<string>;
@@ -66,6 +67,13 @@ const COMMANDS: Command[] = [
     run: onStore((store, year, dir) =>
       writeImpactReport(store, loadSettings(process.env), year, dir),
     ),
+  },
+  {
+    name: 'add-places',
+    argument: 'FILE',
+    summary: 'Add postcodes or landmarks, from GeoNames or a CSV file',
+    run: (settings, file) =>
+      onStore(store => addPlaces(store, file, settings.cacheDir))(settings),
   },
   {
     name: 'backup',

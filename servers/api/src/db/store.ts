@@ -1,4 +1,5 @@
 import type { Connection } from './database';
+import { AddedPlaceRepository } from './repositories/added-place.repository';
 import { AttemptRepository } from './repositories/attempt.repository';
 import { BlockRepository } from './repositories/block.repository';
 import { ChatEventRepository } from './repositories/chat-event.repository';
@@ -21,6 +22,7 @@ import { UserRepository } from './repositories/user.repository';
 
 /** Every repository, over one connection or one transaction. */
 export class Store {
+  readonly addedPlaces: AddedPlaceRepository;
   readonly attempts: AttemptRepository;
   readonly blocks: BlockRepository;
   readonly chatEvents: ChatEventRepository;
@@ -43,6 +45,7 @@ export class Store {
 
   constructor(private readonly connection: Connection) {
     const db = connection.queries;
+    this.addedPlaces = new AddedPlaceRepository(db);
     this.attempts = new AttemptRepository(db);
     this.blocks = new BlockRepository(db);
     this.chatEvents = new ChatEventRepository(db);

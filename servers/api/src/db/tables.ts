@@ -9,6 +9,7 @@ import type {
 } from '@item-sharing/shared/rules';
 import type { Device, Report } from '@item-sharing/shared/schemas';
 import type { Generated, Selectable } from 'kysely';
+import type { PlaceRow } from '../places';
 
 // A `key` is internal and joins tables; an `id` is what clients see. Times are milliseconds since 1970.
 
@@ -186,6 +187,8 @@ export interface Tables {
   blocks: { blocker_key: number; blocked_key: number; created_at: number };
   reports: Reports;
   report_photos: { report_key: number; photo_key: string };
+  /** The operator's postcodes and landmarks, each once for every term that finds it. */
+  added_places: PlaceRow & { term: string };
   /** Guesses at one account's password or recovery code, until `ends_at`. */
   attempts: { digest: string; count: number; ends_at: number };
 }
@@ -207,6 +210,7 @@ export const TABLE_NAMES = Object.keys({
   blocks: true,
   reports: true,
   report_photos: true,
+  added_places: true,
   attempts: true,
 } satisfies Record<keyof Tables, true>) as (keyof Tables)[];
 

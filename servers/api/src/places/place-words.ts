@@ -3,7 +3,10 @@ import { foldText, type GeoPoint } from '@item-sharing/shared/rules';
 const ABBREVIATIONS = new Map([
   ['st', 'saint'],
   ['ste', 'sainte'],
+  ['sts', 'saints'],
+  ['stes', 'saintes'],
   ['sta', 'santa'],
+  ['sto', 'santo'],
   ['mt', 'mount'],
   ['ft', 'fort'],
 ]);
@@ -16,6 +19,9 @@ export function placeWords(name: string): string[] {
     index < words.length - 1 ? (ABBREVIATIONS.get(word) ?? word) : word,
   );
 }
+
+/** The words run together, so that "d'Ascq" equals "dascq", and "SW1A 1AA" equals "sw1a1aa". */
+export const spellingOf = (name: string): string => placeWords(name).join('');
 
 /** A word that nobody can type, shared by all places in one square of about 200 km. */
 export function zoneWord({ lat, lng }: GeoPoint): string {

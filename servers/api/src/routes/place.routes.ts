@@ -9,12 +9,13 @@ export function placeRoutes(api: Api, places: PlaceService): void {
     {
       schema: {
         tags: ['Places'],
-        summary: 'Find a town or district by name, best first',
-        description: 'Place data by GeoNames, CC BY 4.0.',
+        summary: 'Find a place by its name, postcode or address, best first',
+        description:
+          'Place data by GeoNames and the Spanish IGN (CC BY 4.0), and Etalab (Licence Ouverte).',
         querystring: PlaceQuery,
         response: { 200: answerOf(Type.Array(Place)) },
       },
     },
-    async request => ({ data: places.search(request.query) }),
+    async request => ({ data: await places.search(request.query) }),
   );
 }

@@ -137,7 +137,7 @@ export function createServices({
     passwords,
     photos,
     pickups: new PickupService(store, announcer),
-    places: new PlaceService(places),
+    places: new PlaceService(store, places),
     posting: new PostingService(store, places, photos, nearbyAlerts, announcer),
     reports: new ReportService(store, announcer),
     sessions,

@@ -1,6 +1,6 @@
 import { createRequire } from 'node:module';
 import { ensureDerivedFile } from '../derived-file';
-import { GAZETTEER_FILES } from '../places/gazetteer';
+import { PLACES_RECIPE } from '../places/places-file';
 
 const require = createRequire(import.meta.url);
 
@@ -23,10 +23,9 @@ export function ensureWorldFile(cacheDir: string): Promise<string> {
       'tiles/vector-tile.ts',
       'tiles/world-file.ts',
       'tiles/world-labels.ts',
-      'places/gazetteer.ts',
+      PLACES_RECIPE.builder,
+      ...PLACES_RECIPE.sources,
     ],
-    extracts: [ATLAS_FILES, GAZETTEER_FILES].flatMap(files =>
-      Object.values(files),
-    ),
+    extracts: [...Object.values(ATLAS_FILES), ...PLACES_RECIPE.extracts],
   });
 }

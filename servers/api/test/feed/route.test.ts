@@ -228,8 +228,8 @@ describe('GET /places', () => {
       seeker.get(`/places?q=londres&language=es&${HERE}`),
     );
     expect(first).toEqual({
-      name: 'London',
-      region: 'England',
+      name: 'Londres',
+      region: 'Inglaterra',
       country: 'Reino Unido',
       lat: expect.closeTo(51.5, 1),
       lng: expect.closeTo(-0.13, 1),

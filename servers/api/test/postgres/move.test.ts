@@ -18,6 +18,7 @@ import {
   TestServer,
   TestUser,
 } from '../support';
+import { addPlaces } from '../support/places';
 
 /** A running SQLite server, and a stopped one on the same folder with an empty PostgreSQL. */
 async function installation() {
@@ -54,6 +55,7 @@ async function live(server: TestServer) {
   await dataOf(giver.post('/blocks', { userId: blocked.id }));
   await report(blocked, 'item', item.id);
   await dataOf((await server.signUp()).delete('/me'));
+  await addPlaces(server, 'name,lat,lng\nLa Boîte à dons,48.86,2.37');
   await server.guest.post('/auth/signin', {
     email: blocked.email,
     password: `not ${PASSWORD}`,
@@ -71,6 +73,7 @@ async function everythingSeenBy(user: TestUser) {
     '/moderation/reports',
     `/items?lat=${PARIS.lat}&lng=${PARIS.lng}&section=area`,
     '/items?q=oeufs',
+    '/places?q=boite+a+dons',
     ...chats.map(({ id }) => `/conversations/${id}/messages`),
     ...chats.map(({ id }) => `/conversations/${id}/events`),
   ];

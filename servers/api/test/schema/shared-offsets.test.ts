@@ -42,6 +42,7 @@ test('an upgrade places anew the items that shared an offset across two exact po
   }
 
   await migrate({
+    migrations: MIGRATIONS.slice(0, 6),
     openPlaces: async () => ({ areaLabelAt: () => 'New', close() {} }),
   });
   const items = await db

@@ -15,8 +15,8 @@ import { distanceMetres, isRough } from '@item-sharing/shared/rules';
 import type { Place } from '@item-sharing/shared/schemas';
 import { usePlaceSearch } from './usePlaceSearch';
 
-export const whereabouts = ({ region, country }: Place): string =>
-  [region, country].filter(Boolean).join(', ');
+export const whereabouts = ({ postcode, region, country }: Place): string =>
+  [postcode, region, country].filter(Boolean).join(', ');
 
 interface Props {
   typed: string;

@@ -12,6 +12,7 @@ import { trackGivers } from './011_track_givers';
 import { addMeetingPoints } from './012_add_meeting_points';
 import { keepPlaces } from './013_keep_places';
 import { addThanks } from './014_add_thanks';
+import { namePlaces } from './015_name_places';
 import type { Migration } from './migration';
 
 /** Oldest first. A database's format version is how many of these it has run, so only ever append. */
@@ -30,4 +31,5 @@ export const MIGRATIONS: readonly Migration[] = [
   addMeetingPoints,
   keepPlaces,
   addThanks,
+  namePlaces,
 ];

@@ -1,13 +1,19 @@
 import type { Place, PlaceQuery } from '@item-sharing/shared/schemas';
-import type { Places } from '../../places';
+import type { Store } from '../../db/store';
+import { termsSought, type Places } from '../../places';
 import { acceptedText } from '../accepted-text';
 import { queriedPoint } from '../queried-point';
 
 export class PlaceService {
-  constructor(private readonly places: Places) {}
+  constructor(
+    private readonly store: Store,
+    private readonly places: Places,
+  ) {}
 
-  search(query: PlaceQuery): Place[] {
+  async search(query: PlaceQuery): Promise<Place[]> {
     const typed = acceptedText('search', query.q, 'q');
-    return this.places.search(typed, queriedPoint(query), query.language);
+    const near = queriedPoint(query);
+    const added = await this.store.addedPlaces.filedUnder(termsSought(typed));
+    return this.places.search(typed, near, query.language, added);
   }
 }

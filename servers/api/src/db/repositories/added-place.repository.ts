@@ -1,0 +1,64 @@
+import { sql } from 'kysely';
+import type { Queries } from '../database';
+import type { Row } from '../tables';
+
+type FiledPlace = Row<'added_places'>;
+
+/** Times the columns, this stays under both engines' limits on parameters. */
+const BATCH_ROWS = 1_000;
+const MOST_FOUND = { whole: 200, begun: 30 };
+const LAST_CHARACTER = '\u{10ffff}';
+
+function* batchesOf(rows: FiledPlace[]): Iterable<FiledPlace[]> {
+  for (let start = 0; start < rows.length; start += BATCH_ROWS)
+    yield rows.slice(start, start + BATCH_ROWS);
+}
+
+/** The operator's postcodes and landmarks. Every node reads them afresh at each search. */
+export class AddedPlaceRepository {
+  constructor(private readonly db: Queries) {}
+
+  /** A place takes over from earlier ones with its name, postcode and town. Needs a transaction. */
+  async replace(rows: FiledPlace[]): Promise<void> {
+    for (const batch of batchesOf(rows)) {
+      await this.db
+        .deleteFrom('added_places')
+        .where(
+          'term',
+          'in',
+          batch.map(row => row.term),
+        )
+        .where(
+          sql`term || '|' || name || '|' || town`,
+          'in',
+          batch.map(({ term, name, town }) => `${term}|${name}|${town}`),
+        )
+        .execute();
+    }
+    for (const batch of batchesOf(rows))
+      await this.db.insertInto('added_places').values(batch).execute();
+  }
+
+  async filedUnder(terms: {
+    whole: string[];
+    starts: string[];
+  }): Promise<FiledPlace[]> {
+    if (terms.whole.length === 0) return [];
+    const all = this.db.selectFrom('added_places').selectAll();
+    // A longer term says more than a word such as "school", which many places share.
+    const whole = all
+      .where('term', 'in', terms.whole)
+      .orderBy(sql`length(term)`, 'desc')
+      .limit(MOST_FOUND.whole);
+    let found = this.db.selectFrom(whole.as('whole')).selectAll();
+    for (const start of new Set(terms.starts)) {
+      const begun = all
+        .where('term', '>', start)
+        .where('term', '<', start + LAST_CHARACTER)
+        .orderBy('term')
+        .limit(MOST_FOUND.begun);
+      found = found.unionAll(this.db.selectFrom(begun.as('begun')).selectAll());
+    }
+    return found.execute();
+  }
+}
