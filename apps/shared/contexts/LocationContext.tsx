@@ -13,6 +13,7 @@ import {
 import { AppState } from 'react-native';
 import type { GeoPoint, Origin } from '../rules';
 import {
+  homeOrigin,
   LocationTracker,
   originOf,
   type LocationSensor,
@@ -87,6 +88,9 @@ export function useOrigin(): Origin | null {
     useAccount(),
   );
 }
+
+/** The saved home, whatever distances are measured from. */
+export const useHome = (): Origin | null => homeOrigin(useAccount());
 
 /** Reads the origin when called, without following it. */
 export function useOriginReader(): () => Origin | null {

@@ -1,10 +1,11 @@
-import { useMemo } from 'react';
+import { use, useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useLanguage } from '../contexts';
+import { AccountContext, useLanguage } from '../contexts';
 import {
   badgeFor,
   formatKilograms,
   formatNumber,
+  UNIT_METRES,
   type Badge,
   type BadgeProgress,
   type Impact,
@@ -44,6 +45,7 @@ interface BadgeWording {
 export function useBadgeWording(): BadgeWording {
   const { t } = useTranslation();
   const language = useLanguage();
+  const isInMiles = use(AccountContext)?.distanceUnit === 'mi';
   return useMemo(() => {
     const badgeName = (badge: Badge): string => t(`badges.names.${badge}`);
     const kilograms = (kg: number): string => formatKilograms(kg, language);
@@ -69,12 +71,16 @@ export function useBadgeWording(): BadgeWording {
       kilograms,
       roughKilograms: kg => `≈\u00a0${kilograms(kg)}`,
       total: (measure, count) => {
-        const amount = formatNumber(count, language);
+        const miles = Math.round((count * 1000) / UNIT_METRES.mi);
+        const amount =
+          measure === 'kmNotDriven' && isInMiles
+            ? `${formatNumber(miles, language)}\u00a0mi`
+            : formatNumber(count, language) + UNITS[measure];
         return {
-          amount: amount + UNITS[measure],
+          amount,
           caption: t(`impact.totals.${measure}`, { count }),
         };
       },
     };
-  }, [t, language]);
+  }, [t, language, isInMiles]);
 }

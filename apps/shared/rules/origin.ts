@@ -30,6 +30,17 @@ export function isRough({ accuracy }: Pick<Fix, 'accuracy'>): boolean {
   return accuracy > ROUGH_ABOVE_METRES;
 }
 
+/** What tells a searched place from its namesakes. */
+export function whereabouts(place: {
+  postcode?: string;
+  region: string;
+  country: string;
+}): string {
+  return [place.postcode, place.region, place.country]
+    .filter(Boolean)
+    .join(', ');
+}
+
 /** How well a finger places a pin on a map whose world is 256 × 2^zoom pixels wide. */
 export function pinAccuracy({ lat }: GeoPoint, zoom: number): number {
   const parallel = 2 * Math.PI * EARTH_RADIUS_METRES * Math.cos(toRadians(lat));

@@ -1,5 +1,6 @@
 import {
   ASSUMED_ACCURACY_METRES,
+  whereabouts,
   type Fix,
   type GeoPoint,
   type Origin,
@@ -11,7 +12,7 @@ const RECENT_PLACES = 5;
 /** A search result, or a point picked on the map, which has no name. */
 export interface FoundPlace extends Fix {
   name: string | null;
-  /** Its region and country. */
+  /** Its postcode, region and country. */
   detail: string;
 }
 
@@ -32,8 +33,8 @@ export const isSamePoint = (a: GeoPoint, b: GeoPoint): boolean =>
   a.lat === b.lat && a.lng === b.lng;
 
 export function foundPlaceOf(place: Place): FoundPlace {
-  const { name, region, country, lat, lng, accuracyMetres } = place;
-  const detail = [region, country].filter(Boolean).join(', ');
+  const { name, lat, lng, accuracyMetres } = place;
+  const detail = whereabouts(place);
   return { name, detail, lat, lng, accuracy: accuracyMetres };
 }
 

@@ -26,6 +26,9 @@ import { TravelTimes } from './TravelTimes';
 import { TripPicture } from './TripPicture';
 import { TripSketch } from './TripSketch';
 
+/** In characters. A longer one, such as "≈ 1,176 km", would not fit beside the compass on a small phone. */
+const SHORT_FIGURE = 8;
+
 interface Props {
   item: ItemSummary;
   /** The item's circle on a map, when one can be loaded. */
@@ -51,6 +54,7 @@ export function DistanceCard({ item, map }: Props): ReactElement | null {
   }
 
   const trip = tripTo(publicPointOf(item), origin, item.category);
+  const distance = wording.distance(trip.metres, isRough(origin));
   const tone = isNearby(trip.metres) ? 'success' : 'primary';
   return (
     <FrostedCard role="group" aria-label={t('distance.title')}>
@@ -60,8 +64,11 @@ export function DistanceCard({ item, map }: Props): ReactElement | null {
             {wording.origin(origin)}
           </AppText>
           <SpokenText
-            {...wording.distance(trip.metres, isRough(origin))}
-            style={styles.figure}
+            {...distance}
+            style={[
+              styles.figure,
+              distance.text.length > SHORT_FIGURE && styles.longFigure,
+            ]}
           />
           <AppText size="row" strong tone={tone}>
             {t(`distance.directions.${trip.direction ?? 'around'}`)}
@@ -131,6 +138,7 @@ const styles = StyleSheet.create({
     fontWeight: '700',
     fontVariant: ['tabular-nums'],
   },
+  longFigure: { fontSize: 26 },
   note: { flexDirection: 'row', alignItems: 'center', gap: SPACE.tight },
   smallPrint: {
     gap: 2,

@@ -11,12 +11,13 @@ import { useDistanceWording } from '@item-sharing/shared/hooks';
 import { SIZE, SPACE } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
 import { useOrigin } from '@item-sharing/shared/contexts/LocationContext';
-import { distanceMetres, isRough } from '@item-sharing/shared/rules';
+import {
+  distanceMetres,
+  isRough,
+  whereabouts,
+} from '@item-sharing/shared/rules';
 import type { Place } from '@item-sharing/shared/schemas';
 import { usePlaceSearch } from './usePlaceSearch';
-
-export const whereabouts = ({ postcode, region, country }: Place): string =>
-  [postcode, region, country].filter(Boolean).join(', ');
 
 interface Props {
   typed: string;

@@ -7,8 +7,8 @@ import {
   useWording,
 } from '@item-sharing/shared/hooks';
 import { useAccount, useLanguage } from '@item-sharing/shared/contexts';
-import type { Account, AccountChanges } from '@item-sharing/shared/schemas';
-import { homeOrigin } from '@item-sharing/shared/services';
+import { useHome } from '@item-sharing/shared/contexts/LocationContext';
+import type { AccountChanges } from '@item-sharing/shared/schemas';
 import { LeaveGuard } from '../../components/LeaveGuard';
 import { SpotField, type Spot } from '../../components/location/SpotField';
 import { AvatarField } from './AvatarField';
@@ -18,11 +18,6 @@ interface Props {
   onSaved?: () => void;
   /** On a screen that the user can leave. */
   guarded?: boolean;
-}
-
-function homeOf(account: Account): Spot | null {
-  const home = homeOrigin(account);
-  return home && { ...home, label: home.name };
 }
 
 /** Picture, name and home point, for both the first set-up and Settings. */
@@ -40,9 +35,10 @@ export function ProfileForm({
   const [typedName, setTypedName] = useState<string | null>(null);
   const [chosenHome, setChosenHome] = useState<Spot | null>(null);
   const [wasSubmitted, setWasSubmitted] = useState(false);
-  const savedHome = homeOf(account);
+  const savedHome = useHome();
   const displayName = typedName ?? account.displayName;
-  const home = chosenHome ?? savedHome;
+  const home =
+    chosenHome ?? (savedHome && { ...savedHome, label: savedHome.name });
   const nameProblem = wording.lengthProblem('displayName', displayName);
   const hasChanges =
     displayName.trim() !== account.displayName ||

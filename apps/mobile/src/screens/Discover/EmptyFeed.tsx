@@ -16,7 +16,7 @@ import {
   smallestSectionHolding,
   type Origin,
 } from '@item-sharing/shared/rules';
-import { reachOf, type FeedLead } from '@item-sharing/shared/services';
+import type { FeedLead } from '@item-sharing/shared/services';
 import type { Browsing } from './useBrowsing';
 import type { FeedViewProps } from './useFeed';
 
@@ -104,8 +104,13 @@ function Lead({
     t('discover.empty.widenTo', { length: wording.length(reach).text });
   const wayThere = (): { label: string; onPress: () => void } => {
     const { radius, isRadiusOnly, filters } = browsing;
+    const limit = sectionReachMetres(
+      filters.section,
+      radius.settledKm,
+      filters.withinKm,
+    );
     // The viewer may have walked up to the item since the list was made.
-    if (!isOld && metres <= reachOf(filters))
+    if (!isOld && metres <= limit)
       return { label: t('discover.refresh'), onPress: onRefresh };
 
     const isSectionShort =

@@ -2,8 +2,11 @@ import { memo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { TabStrip } from '@item-sharing/shared/components';
 import { useDistanceWording } from '@item-sharing/shared/hooks';
-import { SECTIONS, type Section } from '@item-sharing/shared/rules';
-import { reachOf } from '@item-sharing/shared/services';
+import {
+  sectionReachMetres,
+  SECTIONS,
+  type Section,
+} from '@item-sharing/shared/rules';
 import type { Browsing } from './useBrowsing';
 
 export const SectionTabs = memo(function SectionTabs({
@@ -13,9 +16,14 @@ export const SectionTabs = memo(function SectionTabs({
 }): ReactElement {
   const { t } = useTranslation();
   const wording = useDistanceWording();
+  const { radius, filters } = browsing;
   const captionOf = (section: Section): string => {
     if (section === 'recent') return t('discover.lastDay');
-    const reach = reachOf({ ...browsing.filters, section });
+    const reach = sectionReachMetres(
+      section,
+      radius.settledKm,
+      filters.withinKm,
+    );
     return reach === Infinity
       ? t('discover.anywhere')
       : t('discover.upTo', { length: wording.length(reach).text });

@@ -1,9 +1,10 @@
 import { useLayoutEffect } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useAccount } from '@item-sharing/shared/contexts';
-import { useLocationState } from '@item-sharing/shared/contexts/LocationContext';
+import {
+  useHome,
+  useLocationState,
+} from '@item-sharing/shared/contexts/LocationContext';
 import { distanceMetres, isRough } from '@item-sharing/shared/rules';
-import { homeOrigin } from '@item-sharing/shared/services';
 import type { Spot } from '../../components/location/SpotField';
 import type { DraftState } from './useDraft';
 
@@ -25,7 +26,7 @@ export interface Pin {
  */
 export function usePin({ draft, lastPickup, update }: DraftState): Pin {
   const { t } = useTranslation();
-  const home = homeOrigin(useAccount());
+  const home = useHome();
   const fix = useLocationState(state =>
     state.status === 'live' ? state.fix : null,
   );

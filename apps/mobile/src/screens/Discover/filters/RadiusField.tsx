@@ -135,5 +135,10 @@ function RadiusSlider({ radius }: { radius: Radius }): ReactElement {
 const styles = StyleSheet.create({
   heading: { flexDirection: 'row', justifyContent: 'space-between' },
   controls: { flexDirection: 'row', alignItems: 'center' },
-  presets: { flexDirection: 'row', flexWrap: 'wrap', columnGap: SPACE.tight },
+  presets: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    columnGap: SPACE.tight,
+    marginBottom: SPACE.tight,
+  },
 });

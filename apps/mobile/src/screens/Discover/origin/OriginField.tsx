@@ -3,7 +3,6 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { ChipChoice } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
-import { foundPlaceOf } from '@item-sharing/shared/services';
 import { PlaceSearch } from '../../../components/location/PlaceSearch';
 import { ProblemNote } from '../../../components/location/ProblemNote';
 import { SheetInput } from './SheetInput';
@@ -12,7 +11,7 @@ import { useOriginOptions } from './useOriginOptions';
 /** The short form of the origin's sheet, for the filters. */
 export function OriginField(): ReactElement {
   const { t } = useTranslation();
-  const { own, recent, chooseFound, problem } = useOriginOptions();
+  const { own, recent, chooseResult, problem } = useOriginOptions();
   const options = [...own, ...recent.filter(({ isInUse }) => isInUse)];
   return (
     <View style={styles.field}>
@@ -27,10 +26,7 @@ export function OriginField(): ReactElement {
         onChange={key => options.find(option => option.key === key)?.choose()}
       />
       <ProblemNote problem={problem} />
-      <PlaceSearch
-        onPlace={place => chooseFound(foundPlaceOf(place))}
-        Input={SheetInput}
-      />
+      <PlaceSearch onPlace={chooseResult} Input={SheetInput} />
     </View>
   );
 }

@@ -13,7 +13,6 @@ import { useAccount } from '@item-sharing/shared/contexts';
 import { useLocationTracker } from '@item-sharing/shared/contexts/LocationContext';
 import { useIsCutOff } from '@item-sharing/shared/hooks';
 import { LIMITS } from '@item-sharing/shared/rules';
-import { foundPlaceOf } from '@item-sharing/shared/services';
 import { PlaceSearch } from '../../../components/location/PlaceSearch';
 import { ProblemNote } from '../../../components/location/ProblemNote';
 import { Sheet } from '../../../components/Sheet';
@@ -35,7 +34,7 @@ export function OriginSheet({
 }): ReactElement {
   const { t } = useTranslation();
   const tracker = useLocationTracker();
-  const { own, recent, chooseFound, problem } = useOriginOptions(onClose);
+  const { own, recent, chooseResult, problem } = useOriginOptions(onClose);
   const isFull = useAccount().keptPlaces.length >= LIMITS.keptPlaces;
   const isCutOff = useIsCutOff(null);
   const [isOnMap, setIsOnMap] = useState(false);
@@ -80,10 +79,7 @@ export function OriginSheet({
   }
   return (
     <Sheet title={t('location.measureFrom')} onClose={onClose}>
-      <PlaceSearch
-        onPlace={place => chooseFound(foundPlaceOf(place))}
-        Input={SheetInput}
-      >
+      <PlaceSearch onPlace={chooseResult} Input={SheetInput}>
         <ProblemNote problem={problem} />
         <View>
           <View role="radiogroup" aria-label={t('location.kept.title')}>

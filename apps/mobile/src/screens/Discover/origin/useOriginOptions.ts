@@ -7,14 +7,15 @@ import { useTranslation } from 'react-i18next';
 import type { IconDefinition } from '@item-sharing/shared/components';
 import { useAccount } from '@item-sharing/shared/contexts';
 import {
+  useHome,
   useLocationState,
   useLocationTracker,
 } from '@item-sharing/shared/contexts/LocationContext';
 import { useDistanceWording } from '@item-sharing/shared/hooks';
 import { isRough, type Fix } from '@item-sharing/shared/rules';
-import type { KeptPlace } from '@item-sharing/shared/schemas';
+import type { KeptPlace, Place } from '@item-sharing/shared/schemas';
 import {
-  homeOrigin,
+  foundPlaceOf,
   isSamePoint,
   originOf,
   type FoundPlace,
@@ -45,7 +46,7 @@ interface OriginOptions {
   own: OriginOption[];
   /** The place in use if it is not kept, then the latest searches. */
   recent: OriginOption[];
-  chooseFound: (place: FoundPlace) => void;
+  chooseResult: (place: Place) => void;
   problem: Locating['problem'];
 }
 
@@ -99,7 +100,7 @@ export function useOriginOptions(onChosen?: () => void): OriginOptions {
     draft: liveFix ? draftAt(liveFix) : undefined,
   };
 
-  const home = homeOrigin(account);
+  const home = useHome();
   const atHome: OriginOption | null = home && {
     key: 'home',
     icon: faHouse,
@@ -139,7 +140,7 @@ export function useOriginOptions(onChosen?: () => void): OriginOptions {
   return {
     own: [here, ...(atHome ? [atHome] : []), ...kept],
     recent,
-    chooseFound,
+    chooseResult: place => chooseFound(foundPlaceOf(place)),
     problem: locating.problem,
   };
 }
