@@ -21,8 +21,8 @@ const site: InlineConfig = {
   // Without the app's own pages and its offline worker.
   plugins: [worklets(), react()],
   build: {
+    ...app.build,
     outDir,
-    emptyOutDir: true,
     rolldownOptions: { ...app.build?.rolldownOptions, input: undefined },
   },
 };

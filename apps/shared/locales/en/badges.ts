@@ -71,6 +71,7 @@ export const badges = {
   celebration: {
     eyebrow: 'New badge',
     title: 'New badge: {{badge}}',
+    notDriven: 'not driven',
     giftSaved: 'Thanks to your gift of “{{title}}”',
   },
   share: {

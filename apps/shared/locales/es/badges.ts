@@ -73,6 +73,7 @@ export const badges: typeof english = {
   celebration: {
     eyebrow: 'Nueva insignia',
     title: 'Nueva insignia: {{badge}}',
+    notDriven: 'menos en coche',
     giftSaved: 'Al regalar «{{title}}»',
   },
   share: {

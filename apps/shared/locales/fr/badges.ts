@@ -74,6 +74,7 @@ export const badges: typeof english = {
   celebration: {
     eyebrow: 'Nouveau badge',
     title: 'Nouveau badge : {{badge}}',
+    notDriven: 'de voiture en moins',
     giftSaved: 'En donnant « {{title}} »',
   },
   share: {

@@ -3,6 +3,9 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { AppText } from '@item-sharing/shared/components';
 
+/** Past this many characters, as in a whole town's total, an amount is set smaller. */
+const LONG = 10;
+
 interface Props {
   amount: string;
   caption: string;
@@ -20,7 +23,10 @@ export function Figure({ amount, caption, isEstimate }: Props): ReactElement {
       aria-label={isEstimate ? `${t('impact.about')} ${phrase}` : phrase}
       style={styles.figure}
     >
-      <AppText centred style={styles.amount}>
+      <AppText
+        centred
+        style={[styles.amount, amount.length > LONG && styles.long]}
+      >
         {isEstimate && '≈\u00a0'}
         {/* Too wide for its column, an amount breaks before its unit rather than inside it. */}
         {amount.replace('\u00a0', ' ')}
@@ -35,4 +41,5 @@ export function Figure({ amount, caption, isEstimate }: Props): ReactElement {
 const styles = StyleSheet.create({
   figure: { flex: 1 },
   amount: { fontSize: 20, lineHeight: 26, fontWeight: '700' },
+  long: { fontSize: 16 },
 });

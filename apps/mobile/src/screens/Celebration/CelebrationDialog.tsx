@@ -135,7 +135,11 @@ function GiftSavings({
       </AppText>
       <View style={styles.figures}>
         <Figure {...total('co2Kg', saved.co2Kg)} isEstimate />
-        <Figure {...total('kmNotDriven', saved.kmNotDriven)} isEstimate />
+        <Figure
+          {...total('kmNotDriven', saved.kmNotDriven)}
+          caption={t('badges.celebration.notDriven')}
+          isEstimate
+        />
       </View>
     </View>
   );

@@ -4,7 +4,7 @@ export const STYLE = `
 * { box-sizing: border-box; margin: 0; padding: 0; print-color-adjust: exact; -webkit-print-color-adjust: exact }
 body { max-width: 760px; margin: 32px auto; padding: 0 16px; color: #000; background: #fff;
   font: 14px/1.4 system-ui, sans-serif; overflow-wrap: break-word }
-@media print { body { margin: 0 auto; font-size: 12px } }
+@media print { body { max-width: none; margin: 0; zoom: 0.78 } }
 header p { color: #0066d6; font-size: 18px; font-weight: 600 }
 h1 { font-size: 32px; line-height: 1.2 }
 h2 { font-size: 17px; margin-bottom: 6px }
@@ -13,7 +13,7 @@ dl { display: flex; flex-wrap: wrap; gap: 8px }
 dl div { flex: 1 1 auto; display: flex; flex-direction: column-reverse; padding: 10px 14px; border-radius: 12px }
 dd { font-weight: 700 }
 dd small { font-size: 13px; font-weight: 400 }
-.totals div { background: #eaf7ed }
+.totals div { flex-basis: 40%; background: #eaf7ed }
 .totals dd { font-size: 24px }
 .equivalents div { background: #ebf3fe }
 .equivalents dd { font-size: 17px }
