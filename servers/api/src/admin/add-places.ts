@@ -9,7 +9,7 @@ import { readPlaceList, type ListedPlace } from './place-list';
 /** On SQLite, the server's writes wait while the places are stored. */
 const MAX_MEGABYTES = 20;
 const LANDMARK_ACCURACY_METRES = 100;
-/** Such as "1050 Ixelles" or "LS6", in a sheet that has no column for postcodes. */
+/** Such as "1050 Ixelles" or "LS6": an area, where other names are spots. */
 const STARTS_WITH_POSTCODE = /^(\d{4,5}\b|[A-Z]{1,2}\d[A-Z\d]?( \d[A-Z]{2})?$)/;
 
 async function textOf(file: string): Promise<string> {
@@ -33,16 +33,16 @@ async function textOf(file: string): Promise<string> {
 function located(listed: ListedPlace, places: Places): PlaceRow {
   if (listed.country_code) return listed as PlaceRow;
   const around = places.placeAt(listed);
-  const isRough = listed.postcode || STARTS_WITH_POSTCODE.test(listed.name);
   return {
     ...listed,
+    postcode: '',
     town: around?.town || (around?.name ?? ''),
     county: around?.county ?? '',
     county_code: around?.county_code ?? '',
     region: around?.region ?? '',
     region_code: around?.region_code ?? '',
     country_code: around?.country_code ?? '',
-    accuracy_metres: isRough
+    accuracy_metres: STARTS_WITH_POSTCODE.test(listed.name)
       ? POSTCODE_ACCURACY_METRES
       : LANDMARK_ACCURACY_METRES,
   };

@@ -5,9 +5,7 @@ import { postalRowOf, type PlaceRow } from '../places/place-row';
 import { spellingOf } from '../places/place-words';
 
 /** A row of a spreadsheet says no more than this. A row of a postal file is a whole `PlaceRow`. */
-export type ListedPlace = GeoPoint &
-  Pick<PlaceRow, 'name' | 'postcode'> &
-  Partial<PlaceRow>;
+export type ListedPlace = GeoPoint & { name: string } & Partial<PlaceRow>;
 
 /** A row's number is the one that a spreadsheet shows. */
 interface Row {
@@ -22,18 +20,11 @@ const HEADINGS = {
   name: ['name', 'nom', 'nombre', 'placename'],
   lat: ['lat', 'latitude', 'latitud'],
   lng: ['lng', 'lon', 'long', 'longitude', 'longitud'],
-  postcode: [
-    'postcode',
-    'postalcode',
-    'zip',
-    'zipcode',
-    'codepostal',
-    'codigopostal',
-  ],
 };
 const SEPARATORS = [',', ';', '\t', '|'];
 const HEADER_WITHIN_ROWS = 50;
 const POSTAL_LINE = /^\s*[A-Z]{2}(\t[^\t\n]*){10}/;
+const POSTCODE = /^\w.{0,19}$/;
 const DECIMAL = /^[+-]?(\d+\.?\d*|\.\d+)(e[+-]?\d+)?$/i;
 const MAX_TEXT_LENGTH = 180;
 const MAX_PROBLEMS_SHOWN = 20;
@@ -68,7 +59,7 @@ function columnsOf({ cells }: Row): Columns | undefined {
     headings.findIndex(heading => HEADINGS[column].includes(heading));
   const [name, lat, lng] = [indexOf('name'), indexOf('lat'), indexOf('lng')];
   if (Math.min(name, lat, lng) < 0) return undefined;
-  return { name, lat, lng, postcode: indexOf('postcode') };
+  return { name, lat, lng };
 }
 
 function degreesOf(
@@ -86,16 +77,12 @@ function degreesOf(
 }
 
 function checkedPlace(cells: string[], columns: Columns): ListedPlace {
-  const [name = '', postcode = ''] = [
-    cells[columns.name],
-    cells[columns.postcode],
-  ];
-  if (Math.max(name.length, postcode.length) > MAX_TEXT_LENGTH)
+  const name = cells[columns.name] ?? '';
+  if (name.length > MAX_TEXT_LENGTH)
     throw new BadRow(`the name is longer than ${MAX_TEXT_LENGTH} characters`);
   if (spellingOf(name) === '') throw new BadRow('the name is missing');
   return {
     name: name.normalize(),
-    postcode,
     lat: degreesOf(cells[columns.lat], 'latitude', 90),
     lng: degreesOf(cells[columns.lng], 'longitude', 180),
   };
@@ -126,10 +113,11 @@ function readPostalFile(text: string): ListedPlace[] {
   return readRows(rowsOf(text, '\t', { quote: false }), cells => {
     if (!/^[A-Z]{2}$/.test(cells[0] ?? ''))
       throw new BadRow('it does not start with a country code');
-    if (!cells[1]) throw new BadRow('the postcode is missing');
+    if (!POSTCODE.test(cells[1] ?? ''))
+      throw new BadRow('the postcode is missing or too long');
     return {
       ...postalRowOf(cells),
-      ...checkedPlace(cells, { postcode: 1, name: 2, lat: 9, lng: 10 }),
+      ...checkedPlace(cells, { name: 2, lat: 9, lng: 10 }),
     };
   });
 }

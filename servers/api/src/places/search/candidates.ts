@@ -18,6 +18,7 @@ export interface Candidate extends PlaceRow {
   written: string;
 }
 
+const MOST_POPULOUS = 40;
 const LOCAL_METRES = 100_000;
 const BEARINGS = [0, 45, 90, 135, 180, 225, 270, 315];
 const SPELLING = "replace(words, ' ', '')";
@@ -40,18 +41,12 @@ function townWords({ words, street }: Query): string[] {
   );
 }
 
-/** Full-text queries for names that hold the words, of which the last may be unfinished. */
-function partialMatches(query: Query, near?: GeoPoint): string[] {
-  const words = townWords(query).map(word => `"${word}"`);
-  const begun = `${words.join(' ')}*`;
-  // What follows the first words may be a region: "Boulogne 92".
-  const starts = [1, 2]
-    .filter(count => count < words.length)
-    .map(count => words.slice(0, count).join(' '));
-  if (!near) return [begun, ...starts];
+const allOf = (words: string[]): string =>
+  words.map(word => `"${word}"`).join(' ');
+
+function anyZoneAround(near: GeoPoint): string {
   const around = BEARINGS.map(bearing => pointAt(near, LOCAL_METRES, bearing));
-  const zones = [...new Set([near, ...around].map(zoneWord))].join(' OR ');
-  return [begun, ...starts, `${begun} AND (${zones})`];
+  return `(${[...new Set([near, ...around].map(zoneWord))].join(' OR ')})`;
 }
 
 /** A misspelt name comes first or last, apart from numbers and the street. */
@@ -95,7 +90,7 @@ export class CandidateFinder {
       WHERE ${SPELLING} > :start AND ${SPELLING} < :start || char(0x10ffff) LIMIT 20`);
     this.mostPopulous =
       prepare(`name_index CROSS JOIN names ON names.key = name_index.rowid ${WITH_PLACE}
-      WHERE name_index MATCH ? ORDER BY name_index.rowid LIMIT 40`);
+      WHERE name_index MATCH ? ORDER BY name_index.rowid LIMIT ${MOST_POPULOUS}`);
     this.neighbours = database
       .prepare<{ spelling: string }, (string | null)[]>(
         `SELECT (SELECT max(${SPELLING}) FROM names WHERE ${SPELLING} < :spelling),
@@ -106,13 +101,28 @@ export class CandidateFinder {
 
   /** Those whose name was typed, whole or in part. */
   asTyped(query: Query, near?: GeoPoint): Candidate[] {
+    const begun = `${allOf(townWords(query))}*`;
+    const anywhere = this.mostPopulous.all(begun);
+    const nearby =
+      near && anywhere.length === MOST_POPULOUS
+        ? this.mostPopulous.all(`${begun} AND ${anyZoneAround(near)}`)
+        : [];
     return candidatesOf([
       ...this.withSpellings(query.spans.map(span => span.spelling)),
       ...this.startingWith.all({ start: query.words.join('') }),
-      ...partialMatches(query, near).flatMap(match =>
-        this.mostPopulous.all(match),
-      ),
+      ...anywhere,
+      ...nearby,
     ]);
+  }
+
+  /** Those whose name holds only the first words, as in "Boulogne 92". */
+  shortened(query: Query): Candidate[] {
+    const words = townWords(query);
+    return candidatesOf(
+      [1, 2]
+        .filter(count => count < words.length)
+        .flatMap(count => this.mostPopulous.all(allOf(words.slice(0, count)))),
+    );
   }
 
   /** Those whose name is one typo from some of the words, unless these are a name already. */

@@ -1,4 +1,5 @@
 import type { Database } from 'better-sqlite3';
+import { LRUCache } from 'lru-cache';
 import type { GeoPoint, Language } from '@item-sharing/shared/rules';
 import type { Place } from '@item-sharing/shared/schemas';
 import { namesItsTown } from '../area-label';
@@ -82,11 +83,21 @@ export function preparePlaceSearch(
   territories: Territories,
 ): PlaceSearch {
   const finder = new CandidateFinder(database);
+  // A seeker asks again at each letter, from the same square kilometre.
+  const countries = new LRUCache<string, string, GeoPoint>({
+    max: 1_000,
+    memoMethod: (_square, _stale, { context }) =>
+      territories.countryAt(context) ?? '',
+  });
 
   return (typed, near, language, added = []) => {
     const query = parseQuery(typed);
     if (query.words.length === 0) return [];
-    const country = near && territories.countryAt(near);
+    const country =
+      near &&
+      countries.memo(`${near.lat.toFixed(2)} ${near.lng.toFixed(2)}`, {
+        context: near,
+      });
     const seeker = { near, country, language };
     const matches = matchesOf(
       [...added.map(candidateOf), ...finder.asTyped(query, near)],
@@ -99,8 +110,11 @@ export function preparePlaceSearch(
     );
     if (!named.some(match => match.isComplete)) {
       const known = named.map(({ place }) => place.words.replaceAll(' ', ''));
-      const misspelt = finder.misspelt(query, new Set(known));
-      matches.push(...matchesOf(misspelt, query, seeker));
+      const guesses = [
+        ...finder.shortened(query),
+        ...finder.misspelt(query, new Set(known)),
+      ];
+      matches.push(...matchesOf(guesses, query, seeker));
     }
     return bestOf(matches).map(match => placeOf(match, language ?? 'en'));
   };
