@@ -52,6 +52,6 @@ test('two new users complete a giveaway, from sign-in to "given"', async ({
     giver.getByRole('dialog', { name: 'New badge: Beginner' }),
   ).toBeVisible();
   await expect(
-    seeker.getByText('Given to you').filter({ visible: true }),
+    seeker.getByRole('status').getByText('Given to you'),
   ).toBeVisible();
 });
