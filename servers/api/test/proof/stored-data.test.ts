@@ -14,7 +14,7 @@ interface Recording {
 }
 
 /** Recordings hold what is now withheld: a gone item's place, and who is behind a block or a deletion. */
-function withoutWithheld(_key: string, value: any) {
+function withoutWithheld(_key, value) {
   if (value?.title === '' && 'publicLat' in value)
     return { ...value, publicLat: null, publicLng: null, areaLabel: '' };
   // Labels are worked out again, and now name the district where one is known.
