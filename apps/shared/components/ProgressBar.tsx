@@ -10,9 +10,16 @@ interface Props {
   reading: string;
   /** From 0 to 1. */
   fraction: number;
+  /** The primary colour by default. */
+  color?: string;
 }
 
-export function ProgressBar({ label, reading, fraction }: Props): ReactElement {
+export function ProgressBar({
+  label,
+  reading,
+  fraction,
+  color,
+}: Props): ReactElement {
   const colors = usePalette();
   const percent = Math.round(fraction * 100);
   return (
@@ -34,7 +41,7 @@ export function ProgressBar({ label, reading, fraction }: Props): ReactElement {
         <View
           style={[
             styles.track,
-            { width: `${percent}%`, backgroundColor: colors.primary },
+            { width: `${percent}%`, backgroundColor: color ?? colors.primary },
           ]}
         />
       </View>

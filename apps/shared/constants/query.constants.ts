@@ -9,6 +9,8 @@ export const QUERY_ROOT = {
   pickups: 'pickups',
   impact: 'impact',
   gifts: 'gifts',
+  giverFacts: 'giver-facts',
+  confirmed: 'confirmed',
   community: 'community',
   communityImpact: 'community-impact',
   conversations: 'conversations',

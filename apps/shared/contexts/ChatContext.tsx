@@ -11,12 +11,14 @@ import {
 import { QUERY_ROOT } from '../constants';
 import { useConversations, useServerEvent } from '../hooks';
 import {
+  confirmGift,
   fetchAfresh,
   fileMessage,
   keepConnected,
   Outbox,
   sendMessage,
   type OutboxEntry,
+  type UnsentConfirmation,
   type UnsentMessage,
 } from '../services';
 import { useRequired } from './required-context';
@@ -44,9 +46,13 @@ export function ChatProvider({
   const cache = useQueryClient();
   const [outbox] = useState(
     () =>
-      new Outbox(session.store, socket, async entry =>
-        fileMessage(cache, await sendMessage(socket, entry)),
-      ),
+      new Outbox(session.store, socket, async entry => {
+        if ('text' in entry)
+          return fileMessage(cache, await sendMessage(socket, entry));
+        await confirmGift(session, entry);
+        // Until the lists are fetched again, they would ask once more.
+        cache.setQueryData([QUERY_ROOT.confirmed, entry.itemId], true);
+      }),
   );
   const [hasConnected, setHasConnected] = useState(false);
 
@@ -85,12 +91,23 @@ function useOutboxEntries(): readonly OutboxEntry[] {
 export function useUnsentMessages(conversationId: string): UnsentMessage[] {
   const entries = useOutboxEntries();
   return useMemo(
-    () => entries.filter(entry => entry.conversationId === conversationId),
+    () =>
+      entries
+        .filter(entry => 'text' in entry)
+        .filter(entry => entry.conversationId === conversationId),
     [entries, conversationId],
   );
 }
 
-/** The messages that signing out would lose. */
+export function useUnsentConfirmation(
+  itemId: string,
+): UnsentConfirmation | undefined {
+  return useOutboxEntries()
+    .filter(entry => 'itemId' in entry)
+    .find(entry => entry.itemId === itemId);
+}
+
+/** The messages and confirmations that signing out would lose. */
 export const usePendingCount = (): number => useOutboxEntries().length;
 
 /** Only the socket tells it. It lives in the cache, so that it survives a restart offline. */

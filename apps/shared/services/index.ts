@@ -24,3 +24,4 @@ export * from './session.service';
 export * from './sign-out.service';
 export * from './storage.service';
 export * from './upload-queue.service';
+export * from './thanks.service';

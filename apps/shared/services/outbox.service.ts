@@ -7,6 +7,7 @@ import {
 } from './call-failure';
 import type { LiveSocket } from './live.service';
 import { readJson, writeJson, type KeyValueStore } from './storage.service';
+import type { Confirmation } from './thanks.service';
 
 const OUTBOX_KEY = 'outbox';
 const RESEND_DELAY_MS = { first: 500, longest: 30_000 };
@@ -16,7 +17,7 @@ const MOST_FAULTS = 20;
 const UNANSWERED: FailureCode[] = ['unreachable', 'timed_out', 'token_invalid'];
 
 /** What can wait in the outbox. It is stored as it is, so each kind is told by its own fields. */
-export type Outgoing = Omit<OutgoingMessage, 'clientId'>;
+export type Outgoing = Omit<OutgoingMessage, 'clientId'> | Confirmation;
 
 export type OutboxEntry = Outgoing & {
   clientId: string;
@@ -25,6 +26,7 @@ export type OutboxEntry = Outgoing & {
 };
 
 export type UnsentMessage = Extract<OutboxEntry, OutgoingMessage>;
+export type UnsentConfirmation = Extract<OutboxEntry, Confirmation>;
 
 type Queue = readonly OutboxEntry[];
 

@@ -42,6 +42,19 @@ test('each wider section of the demo adds items', async () => {
   expect(all.length).toBeGreaterThan(area.length);
 });
 
+test('the first demo account has been thanked, and has a gift left to confirm', async () => {
+  expect(await dataOf(camille.get(`/users/${camille.id}`))).toMatchObject({
+    givenCount: 9,
+    recipientCount: 8,
+    confirmedCount: 8,
+  });
+  const wall = await camille.all('/me/gifts');
+  expect(wall[0].thanks.note).not.toBe('');
+  expect(await camille.all('/me/collected')).toContainEqual(
+    expect.objectContaining({ confirmedByViewer: false }),
+  );
+});
+
 test('the first demo account is one reserved item short of Hero, after months of giving', async () => {
   expect(camille.session.user).toMatchObject({
     givenCount: 9,

@@ -17,6 +17,7 @@ import { PickupCard } from '../components/pickup/PickupCard';
 import { SafetyActions } from '../components/safety/SafetyActions';
 import { useClearance } from '../hooks/useClearance';
 import type { StackScreen } from '../navigation/routes';
+import { GiftThanks } from './ItemDetail/GiftThanks';
 import { GiverRow } from './ItemDetail/GiverRow';
 import { ItemHeading } from './ItemDetail/ItemHeading';
 import { ItemTexts } from './ItemDetail/ItemTexts';
@@ -71,6 +72,7 @@ export function ItemDetailScreen({
         <PhotoCarousel item={summary} photoUrls={item?.photoUrls} />
         <View style={styles.content}>
           <ItemHeading item={summary} detail={item} />
+          {item && <GiftThanks item={item} />}
           {item && isOwn && isOpen && <ListingActions itemId={item.id} />}
           {pickup && <PickupCard pickup={pickup} />}
           {item ? (

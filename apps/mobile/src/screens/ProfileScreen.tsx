@@ -22,6 +22,7 @@ import { PagedList } from '../components/PagedList';
 import { PickupList } from '../components/pickup/PickupList';
 import { SuspensionNotice } from '../components/safety/SuspensionNotice';
 import { PageTitle, ScreenFrame } from '../components/ScreenFrame';
+import { CollectedRow } from './Profile/CollectedRow';
 import {
   EmptyList,
   PROFILE_LISTS,
@@ -57,9 +58,9 @@ export function ProfileScreen(): ReactElement {
     [navigation],
   );
   const renderRow = ({ item }: { item: ListedItem }): ReactElement => {
-    const row = (
-      <ItemRow item={item} onPress={open} showState={list !== 'collected'} />
-    );
+    if (list === 'collected')
+      return <CollectedRow item={item} onPress={open} />;
+    const row = <ItemRow item={item} onPress={open} showState />;
     return list === 'favourites' && isGone(item) ? (
       <GoneFavourite key={item.id} itemId={item.id}>
         {row}

@@ -16,7 +16,7 @@ interface Props {
   compact?: boolean;
 }
 
-/** A person's badge, as a button that explains it. Nothing before their first gift. */
+/** A person's badge, as a button that shows the facts behind it. Nothing before their first gift. */
 export function GiverBadge({ person, compact }: Props): ReactElement | null {
   const account = useAccount();
   const { summary } = useBadgeWording();
@@ -33,24 +33,34 @@ export function GiverBadge({ person, compact }: Props): ReactElement | null {
         style={styles.target}
       >
         {compact ? (
-          <Emblem badge={badge} size={24} />
+          <Emblem badge={badge} givenCount={giver.givenCount} size={24} />
         ) : (
-          <NamedEmblem badge={badge} />
+          <NamedEmblem badge={badge} givenCount={giver.givenCount} />
         )}
       </Tappable>
       {isOpen && (
-        <BadgeDialog person={giver} onClose={() => setIsOpen(false)} />
+        <BadgeDialog
+          person={giver}
+          badge={badge}
+          onClose={() => setIsOpen(false)}
+        />
       )}
     </>
   );
 }
 
-function NamedEmblem({ badge }: { badge: Badge }): ReactElement {
+function NamedEmblem({
+  badge,
+  givenCount,
+}: {
+  badge: Badge;
+  givenCount: number;
+}): ReactElement {
   const { ink, wash } = useBadgeTint(badge);
   const { badgeName } = useBadgeWording();
   return (
     <View style={[styles.pill, { backgroundColor: wash }]}>
-      <Emblem badge={badge} size={22} />
+      <Emblem badge={badge} givenCount={givenCount} size={24} />
       <AppText size="small" strong style={[styles.name, { color: ink }]}>
         {badgeName(badge)}
       </AppText>
@@ -72,7 +82,7 @@ const styles = StyleSheet.create({
     gap: 6,
     paddingLeft: SPACE.tight,
     paddingRight: SPACE.gap,
-    paddingVertical: 5,
+    paddingVertical: SPACE.hair,
     borderRadius: CORNER.chip,
   },
 });

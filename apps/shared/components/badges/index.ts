@@ -1,4 +1,5 @@
 export * from './BadgeLadder';
 export * from './BadgeStage';
 export * from './emblem/Emblem';
+export * from './FactsSentence';
 export * from './GiverBadge';

@@ -11,17 +11,20 @@ import { Tappable } from '../Tappable';
 import { Thumbnail } from '../Thumbnail';
 import { AppText } from '../AppText';
 import { useAgeText } from '../../hooks';
+import { CardEmblem } from './CardEmblem';
 
 interface Props {
   item: ListedItem & Partial<OwnItem & CollectedItem>;
   onPress: (item: Pick<ListedItem, 'id'>) => void;
   showState?: boolean;
+  hideDivider?: boolean;
 }
 
 export const ItemRow = memo(function ItemRow({
   item,
   onPress,
   showState,
+  hideDivider,
 }: Props): ReactElement {
   const { t } = useTranslation();
   const colors = usePalette();
@@ -47,7 +50,11 @@ export const ItemRow = memo(function ItemRow({
     <Tappable
       disabled={isGone(item)}
       onPress={() => onPress(item)}
-      style={[styles.row, { borderColor: colors.divider }]}
+      style={[
+        styles.row,
+        { borderColor: colors.divider },
+        !hideDivider && styles.divided,
+      ]}
     >
       <Thumbnail item={item} style={styles.photo} />
       <View style={styles.text}>
@@ -75,6 +82,7 @@ export const ItemRow = memo(function ItemRow({
           ) : null}
         </View>
       </View>
+      {!isGone(item) && <CardEmblem giver={item.owner} place={styles.emblem} />}
     </Tappable>
   );
 });
@@ -86,9 +94,11 @@ const styles = StyleSheet.create({
     gap: SPACE.gap,
     marginHorizontal: SPACE.gutter,
     paddingVertical: SPACE.gap,
-    borderBottomWidth: StyleSheet.hairlineWidth,
   },
+  divided: { borderBottomWidth: StyleSheet.hairlineWidth },
   photo: { width: 80, height: 80, borderRadius: CORNER.card },
+  // Over the photo's lower right corner.
+  emblem: { top: '50%', left: 54, marginTop: 14 },
   text: { flex: 1, gap: 2 },
   tags: {
     flexDirection: 'row',

@@ -9,6 +9,7 @@ import { Tappable } from '../Tappable';
 import { Thumbnail } from '../Thumbnail';
 import { AppText } from '../AppText';
 import { useAgeText } from '../../hooks';
+import { CardEmblem } from './CardEmblem';
 
 interface Props {
   item: ItemSummary;
@@ -55,6 +56,7 @@ export const ItemTile = memo(function ItemTile({
       <View style={styles.distance}>
         <DistanceLabel item={item} />
       </View>
+      <CardEmblem giver={item.owner} place={styles.emblem} />
     </Tappable>
   );
 });
@@ -78,5 +80,6 @@ const styles = StyleSheet.create({
     borderRadius: 6,
     overflow: 'hidden',
   },
+  emblem: { top: 6, right: 6 },
   distance: { padding: 10, paddingTop: 6 },
 });

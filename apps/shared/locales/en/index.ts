@@ -16,6 +16,7 @@ import { posting } from './posting';
 import { privacy } from './privacy';
 import { profile } from './profile';
 import { safety } from './safety';
+import { thanks } from './thanks';
 
 export const en = {
   account,
@@ -36,4 +37,5 @@ export const en = {
   privacy,
   profile,
   safety,
+  thanks,
 };

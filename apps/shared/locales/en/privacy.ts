@@ -5,7 +5,7 @@ export const privacy = {
   topics: {
     account: {
       title: 'Your account',
-      text: 'Your email, and your password in a form that can’t be read back, let you sign in. Your settings and favourites follow you across devices. Neighbours see only your name, your picture and how many items you gave. A sign-in ends after 90 days without use. For alerts, each phone has a random identifier until you sign out.',
+      text: 'Your email, and your password in a form that can’t be read back, let you sign in. Your settings and favourites follow you across devices. Neighbours see only your name, your picture, the month you joined, how many items you gave to how many people, and how many were confirmed. A sign-in ends after 90 days without use. For alerts, each phone has a random identifier until you sign out.',
     },
     location: {
       title: 'Where you are',
@@ -21,7 +21,7 @@ export const privacy = {
     },
     messages: {
       title: 'Your messages',
-      text: 'They are stored so that you and the other person can read them. They are not encrypted end to end. Moderators see a message only if it is reported, with the three before and the three after it.',
+      text: 'They are stored so that you and the other person can read them. They are not encrypted end to end. Moderators see a message only if it is reported, with the three before and the three after it. A thank-you is read only by the giver, unless they report it.',
     },
     safety: {
       title: 'Safety',

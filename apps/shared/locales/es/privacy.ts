@@ -7,7 +7,7 @@ export const privacy: typeof english = {
   topics: {
     account: {
       title: 'Tu cuenta',
-      text: 'Tu correo y tu contraseña, guardada de forma ilegible, sirven para iniciar sesión. Tus ajustes y favoritos te siguen de un dispositivo a otro. Tus vecinos solo ven tu nombre, tu foto y cuántos objetos has regalado. Una sesión caduca tras 90 días sin uso. Para los avisos, cada teléfono tiene un identificador aleatorio hasta que cierras sesión.',
+      text: 'Tu correo y tu contraseña, guardada de forma ilegible, sirven para iniciar sesión. Tus ajustes y favoritos te siguen de un dispositivo a otro. Tus vecinos solo ven tu nombre, tu foto, el mes en que te uniste, cuántos objetos has regalado, a cuántas personas y cuántas entregas se han confirmado. Una sesión caduca tras 90 días sin uso. Para los avisos, cada teléfono tiene un identificador aleatorio hasta que cierras sesión.',
     },
     location: {
       title: 'Tu ubicación',
@@ -23,7 +23,7 @@ export const privacy: typeof english = {
     },
     messages: {
       title: 'Tus mensajes',
-      text: 'Se guardan para que puedas leerlos, igual que la otra persona. No están cifrados de extremo a extremo. Los moderadores solo ven un mensaje si se denuncia, junto con los tres anteriores y los tres siguientes.',
+      text: 'Se guardan para que puedas leerlos, igual que la otra persona. No están cifrados de extremo a extremo. Los moderadores solo ven un mensaje si se denuncia, junto con los tres anteriores y los tres siguientes. Un agradecimiento solo lo lee quien hizo el regalo, salvo que lo denuncie.',
     },
     safety: {
       title: 'Seguridad',

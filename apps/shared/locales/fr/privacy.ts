@@ -7,7 +7,7 @@ export const privacy: typeof english = {
   topics: {
     account: {
       title: 'Votre compte',
-      text: 'Votre e-mail et votre mot de passe, stocké sous une forme illisible, servent à vous connecter. Vos réglages et vos favoris vous suivent d’un appareil à l’autre. Vos voisins ne voient que votre nom, votre photo et votre nombre de dons. Une connexion expire après 90 jours sans utilisation. Pour les alertes, chaque téléphone a un identifiant aléatoire jusqu’à la déconnexion.',
+      text: 'Votre e-mail et votre mot de passe, stocké sous une forme illisible, servent à vous connecter. Vos réglages et vos favoris vous suivent d’un appareil à l’autre. Vos voisins ne voient que votre nom, votre photo, votre mois d’inscription et le nombre de vos dons, de leurs bénéficiaires et de leurs confirmations. Une connexion expire après 90 jours sans utilisation. Pour les alertes, chaque téléphone a un identifiant aléatoire jusqu’à la déconnexion.',
     },
     location: {
       title: 'Votre position',
@@ -23,7 +23,7 @@ export const privacy: typeof english = {
     },
     messages: {
       title: 'Vos messages',
-      text: 'Ils sont conservés pour que vous et l’autre personne puissiez les lire. Ils ne sont pas chiffrés de bout en bout. Les modérateurs ne voient un message que s’il est signalé, avec les trois précédents et les trois suivants.',
+      text: 'Ils sont conservés pour que vous et l’autre personne puissiez les lire. Ils ne sont pas chiffrés de bout en bout. Les modérateurs ne voient un message que s’il est signalé, avec les trois précédents et les trois suivants. Un remerciement n’est lu que par son destinataire, sauf s’il le signale.',
     },
     safety: {
       title: 'Sécurité',

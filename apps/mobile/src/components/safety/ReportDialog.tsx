@@ -21,17 +21,22 @@ export interface ReportTarget extends Pick<
 
 interface Props {
   target: ReportTarget;
+  /** What the form opens with, where the complaint is already known. */
+  filledIn?: { reason: ReportReason; note: string };
   onClose: () => void;
 }
 
 export function ReportDialog({
   target: { quote, ...target },
+  filledIn,
   onClose,
 }: Props): ReactElement {
   const { t } = useTranslation();
   const { lengthProblem } = useWording();
-  const [reason, setReason] = useState<ReportReason | ''>('');
-  const [note, setNote] = useState('');
+  const [reason, setReason] = useState<ReportReason | ''>(
+    filledIn?.reason ?? '',
+  );
+  const [note, setNote] = useState(filledIn?.note ?? '');
   const [wasSubmitted, setWasSubmitted] = useState(false);
   const call = useFileReport();
   const noteProblem = lengthProblem('reportNote', note);

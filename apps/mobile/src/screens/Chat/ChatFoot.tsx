@@ -11,6 +11,7 @@ import { SIZE, SPACE } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
 import { useSuspensionText, useWording } from '@item-sharing/shared/hooks';
 import type { Conversation } from '@item-sharing/shared/schemas';
+import { GiftReceipt } from '../../components/thanks/GiftReceipt';
 import { useClearance } from '../../hooks/useClearance';
 import { messageInputProps } from '../../platform/message-input';
 import { useComposer } from './useComposer';
@@ -25,7 +26,8 @@ export function ChatFoot({
   const { t } = useTranslation();
   const colors = usePalette();
   const { bottom } = useClearance();
-  const homeBar = useIsKeyboardOpen() ? 0 : bottom;
+  const isKeyboardOpen = useIsKeyboardOpen();
+  const homeBar = isKeyboardOpen ? 0 : bottom;
   const suspension = useSuspensionText();
   const { nameOf } = useWording();
   return (
@@ -38,13 +40,18 @@ export function ChatFoot({
         },
       ]}
     >
+      <GiftReceipt
+        item={conversation.item}
+        isFolded={isKeyboardOpen}
+        style={styles.aboveField}
+      />
       {conversation.otherUserSuspended && (
         <AppText
           size="small"
           tone="muted"
           centred
           role="status"
-          style={styles.warning}
+          style={styles.aboveField}
         >
           {t('chat.cannotAnswer', { name: nameOf(conversation.otherUser) })}
         </AppText>
@@ -104,7 +111,7 @@ const styles = StyleSheet.create({
     borderTopWidth: 1,
   },
   closed: { paddingVertical: SPACE.tight },
-  warning: { paddingBottom: SPACE.tight },
+  aboveField: { paddingBottom: SPACE.tight },
   composer: { flexDirection: 'row', alignItems: 'flex-end', gap: SPACE.tight },
   field: { flex: 1 },
   input: { minHeight: SIZE.touch, maxHeight: 120, paddingVertical: SPACE.gap },

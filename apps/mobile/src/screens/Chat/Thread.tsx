@@ -15,11 +15,16 @@ import {
   type PagedQuery,
 } from '@item-sharing/shared/hooks';
 import { OPEN_STATES } from '@item-sharing/shared/rules';
-import type { Conversation, Message } from '@item-sharing/shared/schemas';
+import type {
+  ChatEvent,
+  Conversation,
+  Message,
+} from '@item-sharing/shared/schemas';
 import {
   ReportDialog,
   type ReportTarget,
 } from '../../components/safety/ReportDialog';
+import { ThanksNote } from '../../components/thanks/ThanksNote';
 import { useChatTimes } from '../../hooks/useChatTimes';
 import { Bubble } from './Bubble';
 import { EventLine } from './EventLine';
@@ -92,6 +97,27 @@ export function Thread({ conversation, query }: Props): ReactElement {
       />
     );
   };
+  const renderEvent = (event: ChatEvent): ReactElement => {
+    const { id, at, note = '' } = event;
+    const report = (): void =>
+      setReported({ targetType: 'message', targetId: id, quote: note });
+    return (
+      <>
+        <EventLine
+          conversation={conversation}
+          event={event}
+          time={times.clock(at)}
+        />
+        {note !== '' && (
+          <ThanksNote
+            from={conversation.otherUser}
+            note={note}
+            onReport={account.status === 'active' ? report : undefined}
+          />
+        )}
+      </>
+    );
+  };
   const renderRow = ({ item: row }: { item: ThreadRow }): ReactElement => {
     if (row.kind === 'unsent') return <UnsentBubble message={row.message} />;
     return (
@@ -101,15 +127,9 @@ export function Thread({ conversation, query }: Props): ReactElement {
             {times.day(row.at)}
           </AppText>
         )}
-        {row.kind === 'sent' ? (
-          renderMessage(row.message, row.endsRun)
-        ) : (
-          <EventLine
-            conversation={conversation}
-            event={row.event}
-            time={times.clock(row.at)}
-          />
-        )}
+        {row.kind === 'sent'
+          ? renderMessage(row.message, row.endsRun)
+          : renderEvent(row.event)}
       </View>
     );
   };

@@ -1,10 +1,8 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
-import { ActionButton, AppText } from '@item-sharing/shared/components';
-import { SPACE } from '@item-sharing/shared/constants';
-import { useOutbox } from '@item-sharing/shared/contexts/ChatContext';
+import { View } from 'react-native';
 import type { UnsentMessage } from '@item-sharing/shared/services';
+import { OutboxRefusal } from '../../components/OutboxRefusal';
 import { Bubble } from './Bubble';
 
 export function UnsentBubble({
@@ -13,7 +11,6 @@ export function UnsentBubble({
   message: UnsentMessage;
 }): ReactElement {
   const { t } = useTranslation();
-  const outbox = useOutbox();
   const { clientId, text, refusal } = message;
   return (
     <View>
@@ -22,34 +19,7 @@ export function UnsentBubble({
         isUnsent
         note={refusal ? undefined : t('chat.pending')}
       />
-      {refusal && (
-        <>
-          <AppText size="small" tone="error" role="alert" style={styles.reason}>
-            {t('chat.notSent', { reason: t(`failures.${refusal}`) })}
-          </AppText>
-          <View style={styles.choices}>
-            <ActionButton
-              kind="plain"
-              label={t('chat.discard')}
-              onPress={() => void outbox.remove(clientId)}
-            />
-            <ActionButton
-              kind="plain"
-              label={t('common.retry')}
-              onPress={() => void outbox.retry(clientId)}
-            />
-          </View>
-        </>
-      )}
+      {refusal && <OutboxRefusal clientId={clientId} refusal={refusal} />}
     </View>
   );
 }
-
-const styles = StyleSheet.create({
-  reason: { textAlign: 'right', paddingTop: SPACE.hair },
-  choices: {
-    flexDirection: 'row',
-    flexWrap: 'wrap',
-    justifyContent: 'flex-end',
-  },
-});

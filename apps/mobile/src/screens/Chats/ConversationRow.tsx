@@ -63,7 +63,9 @@ export function ConversationRow({ conversation, onOpen }: Props): ReactElement {
           <AppText size="row" strong numberOfLines={1} style={styles.name}>
             {name}
           </AppText>
-          {badge && <Emblem badge={badge} size={24} />}
+          {badge && (
+            <Emblem badge={badge} givenCount={otherUser.givenCount} size={24} />
+          )}
           <AppText
             size="fine"
             tone={hasFailed ? 'error' : unread > 0 ? 'primary' : 'muted'}

@@ -29,7 +29,12 @@ export function useLastLine(conversation: Conversation): LastLine {
     };
   }
   if (lastEvent && lastEvent.at > (lastMessage?.sentAt ?? ''))
-    return { text: eventText(lastEvent.kind), note: times.brief(lastEvent.at) };
+    return {
+      text: lastEvent.note
+        ? t('thanks.quoted', { note: lastEvent.note })
+        : eventText(lastEvent.kind),
+      note: times.brief(lastEvent.at),
+    };
   return {
     text: messageText,
     note: lastMessage ? times.brief(lastMessage.sentAt) : undefined,

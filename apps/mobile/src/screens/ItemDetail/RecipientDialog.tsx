@@ -12,6 +12,7 @@ import {
   Tappable,
   AppText,
 } from '@item-sharing/shared/components';
+import { GiverBadge } from '@item-sharing/shared/components/badges';
 import { SIZE, SPACE } from '@item-sharing/shared/constants';
 import {
   useConversations,
@@ -103,36 +104,41 @@ function Candidate({
   const lastMessage = useLastMessageText(conversation);
   const { otherUser } = conversation;
   return (
-    <Tappable
-      role="radio"
-      aria-checked={isChosen}
-      onPress={() => onChoose(otherUser.id)}
-      style={styles.candidate}
-    >
-      <Avatar person={otherUser} />
-      <View style={styles.texts}>
-        <AppText size="row" strong numberOfLines={1}>
-          {nameOf(otherUser)}
-        </AppText>
-        <AppText size="small" tone="muted" numberOfLines={1}>
-          {lastMessage}
-        </AppText>
-      </View>
-      <Icon
-        icon={isChosen ? faCircleCheck : faCircle}
-        size={22}
-        tone={isChosen ? 'primary' : 'inputBorder'}
-      />
-    </Tappable>
+    <View style={styles.row}>
+      <Tappable
+        role="radio"
+        aria-checked={isChosen}
+        onPress={() => onChoose(otherUser.id)}
+        style={styles.candidate}
+      >
+        <Icon
+          icon={isChosen ? faCircleCheck : faCircle}
+          size={22}
+          tone={isChosen ? 'primary' : 'inputBorder'}
+        />
+        <Avatar person={otherUser} />
+        <View style={styles.texts}>
+          <AppText size="row" strong numberOfLines={1}>
+            {nameOf(otherUser)}
+          </AppText>
+          <AppText size="small" tone="muted" numberOfLines={1}>
+            {lastMessage}
+          </AppText>
+        </View>
+      </Tappable>
+      <GiverBadge person={otherUser} compact />
+    </View>
   );
 }
 
 const styles = StyleSheet.create({
+  row: { flexDirection: 'row', alignItems: 'center' },
   candidate: {
+    flex: 1,
     minHeight: SIZE.touch,
     flexDirection: 'row',
     alignItems: 'center',
-    gap: SPACE.gap,
+    gap: SPACE.tight,
     paddingVertical: SPACE.tight,
   },
   texts: { flex: 1 },

@@ -8,10 +8,12 @@ import {
   FrostedCard,
   StateTag,
 } from '@item-sharing/shared/components';
+import { Emblem, FactsSentence } from '@item-sharing/shared/components/badges';
 import { SPACE } from '@item-sharing/shared/constants';
 import { useAccount } from '@item-sharing/shared/contexts';
-import { useWording } from '@item-sharing/shared/hooks';
-import type { Verdict } from '@item-sharing/shared/schemas';
+import { useBadgeWording, useWording } from '@item-sharing/shared/hooks';
+import { badgeFor } from '@item-sharing/shared/rules';
+import type { GiverFacts, Verdict } from '@item-sharing/shared/schemas';
 import { Evidence } from './Evidence';
 import type { ReportCase } from './report-cases';
 import { ReportLine } from './ReportLine';
@@ -56,6 +58,7 @@ export function CaseCard({ reportCase, onDecide }: Props): ReactElement {
         </View>
         {present.itemState && <StateTag state={present.itemState} />}
       </View>
+      {present.authorFacts && <AuthorRecord facts={present.authorFacts} />}
       {present.hiddenBy && (
         <AppText size="small" tone="muted">
           {t(`safety.moderation.hiddenBy.${present.hiddenBy}`)}
@@ -89,6 +92,27 @@ export function CaseCard({ reportCase, onDecide }: Props): ReactElement {
         </View>
       )}
     </FrostedCard>
+  );
+}
+
+/** The facts come with the report, since a moderator judges across blocks too. */
+function AuthorRecord({ facts }: { facts: GiverFacts }): ReactElement {
+  const { badgeName } = useBadgeWording();
+  const badge = badgeFor(facts.givenCount);
+  return (
+    <View style={styles.author}>
+      {badge && (
+        <Emblem badge={badge} givenCount={facts.givenCount} size={40} />
+      )}
+      <View style={styles.name}>
+        {badge && (
+          <AppText size="small" strong>
+            {badgeName(badge)}
+          </AppText>
+        )}
+        <FactsSentence facts={facts} size="small" tone="muted" />
+      </View>
+    </View>
   );
 }
 

@@ -27,20 +27,29 @@ const MARKS: Record<Badge, { shape: string; at: Placement[] }> = {
   legend: { shape: HEART, at: [[0, 12, 0, 2.3]] },
 };
 
+interface Props extends ArtProps {
+  /** One colour in place of the gradient, which halves the elements to draw: for long lists. */
+  isFlat?: boolean;
+}
+
 /** An earned emblem at the size of a line of text: its silhouette, its colour and one bold mark. */
-export function MiniatureArt({ badge, milestone }: ArtProps): ReactElement {
-  if (!milestone) return <Silhouette badge={badge} />;
+export function MiniatureArt({
+  badge,
+  milestone,
+  isFlat,
+}: Props): ReactElement {
+  if (!milestone) return <Silhouette badge={badge} isFlat={isFlat} />;
   return (
     <G>
       <G transform="translate(0 -12) scale(0.8)">
-        <Silhouette badge={badge} />
+        <Silhouette badge={badge} isFlat={isFlat} />
       </G>
       <MiniatureRibbon badge={badge} milestone={milestone} />
     </G>
   );
 }
 
-function Silhouette({ badge }: { badge: Badge }): ReactElement {
+function Silhouette({ badge, isFlat }: Omit<Props, 'milestone'>): ReactElement {
   const id = useDrawingId();
   const { rim, enamel } = BADGE_COLORS[badge];
   // The Legend's dark enamel would vanish on a dark ground, so its crown is all gold.
@@ -51,12 +60,14 @@ function Silhouette({ badge }: { badge: Badge }): ReactElement {
   const mark = MARKS[badge];
   return (
     <G fill={ink}>
-      <Defs>
-        <Shading id={id} shades={ground} />
-      </Defs>
+      {!isFlat && (
+        <Defs>
+          <Shading id={id} shades={ground} />
+        </Defs>
+      )}
       <Path
         d={OUTLINES[badge].body}
-        fill={`url(#${id})`}
+        fill={isFlat ? ground[1] : `url(#${id})`}
         stroke={edge}
         strokeWidth={4}
         strokeLinejoin="round"

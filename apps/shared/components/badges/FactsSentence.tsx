@@ -1,0 +1,13 @@
+import type { ComponentProps, ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { useLanguage } from '../../contexts';
+import { factsText } from '../../locales/facts-wording';
+import type { GiverFacts } from '../../schemas';
+import { AppText } from '../AppText';
+
+type Props = ComponentProps<typeof AppText> & { facts: GiverFacts };
+
+export function FactsSentence({ facts, ...text }: Props): ReactElement {
+  const { t } = useTranslation();
+  return <AppText {...text}>{factsText(facts, t, useLanguage())}</AppText>;
+}
