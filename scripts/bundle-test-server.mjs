@@ -20,6 +20,7 @@ const EXTERNAL = [
   'better-sqlite3',
   'piscina',
   'sharp',
+  'write-file-atomic',
 ];
 
 /**

@@ -10,6 +10,7 @@ import {
   unsuspend,
 } from './accounts';
 import { addPlaces } from './add-places';
+import { addStreets } from './add-streets';
 import { backUp } from './backup';
 import { requireInstallation, withDatabase } from './connection';
 import { writeImpactReport } from './impact-report';
@@ -18,7 +19,9 @@ import { restore } from './restore';
 
 interface Command {
   name: string;
-  argument?: 'EMAIL' | 'DIR' | 'FILE' | 'YEAR DIR';
+  argument?: 'EMAIL' | 'DIR' | 'FILE' | 'YEAR DIR' | 'PLACE';
+  /** Whether it reads its own words, which may hold options. */
+  hasOptions?: true;
   summary: string;
   /** Returns what to tell the operator. */
   run(settings: ServerSettings, ...words: string[]): Promise<string>;
@@ -76,6 +79,13 @@ const COMMANDS: Command[] = [
       onStore(store => addPlaces(store, file, settings.cacheDir))(settings),
   },
   {
+    name: 'add-streets',
+    argument: 'PLACE',
+    hasOptions: true,
+    summary: "Cut a town's map from a pack: --from FILE_OR_URL [--radius KM]",
+    run: addStreets,
+  },
+  {
     name: 'backup',
     argument: 'DIR',
     summary: 'Copy the database, photos and secret into a new folder',
@@ -115,7 +125,7 @@ export async function runCommand(
   const command = COMMANDS.find(known => known.name === name);
   if (
     !command ||
-    words.length !== (command.argument?.split(' ').length ?? 0) ||
+    (!command.hasOptions && words.length !== (command.argument?.split(' ').length ?? 0)) ||
     words.includes('')
   )
     throw new OperatorError(USAGE);

@@ -1,64 +1,35 @@
+import { bboxClip } from '@turf/bbox-clip';
 import { EXTENT, SHAPE, type Position, type Shape } from './vector-tile';
 
 /** Shapes run this far past a tile, so that a wide line has no gap at the seam. */
 export const OVERLAP = 128;
 
-/** How far a position lies inside one side of the square. Outside, it is negative. */
-type Side = (position: Position) => number;
-
-function sidesOf(margin: number): Side[] {
-  return [
-    ([x]) => x + margin,
-    ([x]) => EXTENT + margin - x,
-    ([, y]) => y + margin,
-    ([, y]) => EXTENT + margin - y,
-  ];
-}
-
-/** The stretches of a line that lie inside. */
-function stretchesOf(line: Position[], depth: Side): Position[][] {
-  const stretches: Position[][] = [];
-  line.forEach((to, index) => {
-    const from = line[index - 1];
-    const wasInside = from !== undefined && depth(from) >= 0;
-    const isInside = depth(to) >= 0;
-    if (isInside && !wasInside) stretches.push([]);
-    if (from && isInside !== wasInside) {
-      const share = depth(from) / (depth(from) - depth(to));
-      stretches
-        .at(-1)
-        ?.push([
-          from[0] + (to[0] - from[0]) * share,
-          from[1] + (to[1] - from[1]) * share,
-        ]);
-    }
-    if (isInside) stretches.at(-1)?.push(to);
-  });
-  return stretches;
-}
-
-function clipPart(type: number, part: Position[], depth: Side): Position[][] {
-  if (part.every(position => depth(position) >= 0)) return [part];
+function clipParts({ type, parts }: Shape, margin: number): Position[][] {
   if (type === SHAPE.points) {
-    const inside = part.filter(position => depth(position) >= 0);
+    const inside = parts
+      .flat()
+      .filter(([x, y]) => Math.min(x, y) >= 0 && Math.max(x, y) <= EXTENT);
     return inside.length > 0 ? [inside] : [];
   }
-  const stretches = stretchesOf(part, depth);
-  if (type === SHAPE.lines) return stretches;
-  // A ring's stretches join up along the side.
-  const ring = stretches.flat();
-  return ring[0] && ring.length > 2 ? [[...ring, ring[0]]] : [];
+  const { geometry } = bboxClip(
+    {
+      type: type === SHAPE.lines ? 'MultiLineString' : 'Polygon',
+      coordinates: parts,
+    },
+    [-margin, -margin, EXTENT + margin, EXTENT + margin],
+  );
+  return (
+    geometry.type === 'LineString'
+      ? [geometry.coordinates]
+      : geometry.coordinates
+  ) as Position[][];
 }
 
 /** What lies within `margin` of the tile. A point stays in its own tile alone, or its label would be drawn twice. */
 export function clip(shapes: Shape[], margin = OVERLAP): Shape[] {
-  return shapes.flatMap(shape => {
-    const parts = sidesOf(shape.type === SHAPE.points ? 0 : margin).reduce(
-      (kept, side) => kept.flatMap(part => clipPart(shape.type, part, side)),
-      shape.parts,
-    );
-    return parts.length > 0 ? [{ ...shape, parts }] : [];
-  });
+  return shapes
+    .map(shape => ({ ...shape, parts: clipParts(shape, margin) }))
+    .filter(shape => shape.parts.length > 0);
 }
 
 /** The whole tile as an area. */

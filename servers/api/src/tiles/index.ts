@@ -3,9 +3,10 @@ import { setImmediate as nextTurn } from 'node:timers/promises';
 import { promisify } from 'node:util';
 import { gzip } from 'node:zlib';
 import { LRUCache } from 'lru-cache';
+import pLimit from 'p-limit';
 import { Refusal } from '../refusal';
 import { clip, OVERLAP, wholeTile } from './clip';
-import type { Pack } from './pack';
+import { STREETS_FROM_ZOOM, type Pack } from './pack';
 import { PackFolder, type Log } from './pack-folder';
 import {
   ancestorOf,
@@ -21,8 +22,6 @@ import { CLOSE_UP_ZOOM, World, WORLD_CREDIT } from './world';
 import { ensureWorldFile } from './world-file';
 
 const DEEPEST_ZOOM = 20;
-/** A pack's shallower tiles hold main roads only. */
-const STREETS_FROM_ZOOM = 12;
 const CACHE_BYTES = 24 * 1024 * 1024;
 const BYTES_PER_ENTRY = 512;
 const GRID_SQUARES = 8;
@@ -32,7 +31,7 @@ export interface Tile {
   etag: string;
 }
 
-interface Drawing {
+interface TileContent {
   layers: Uint8Array[];
   credit: string;
   lacksStreets: boolean;
@@ -55,12 +54,12 @@ function gridLayer(): Uint8Array {
 export class Tiles {
   private readonly folder: PackFolder;
   private world?: Promise<World>;
-  private lastJob: Promise<unknown> = Promise.resolve();
+  private readonly queue = pLimit(1);
   private readonly cache = new LRUCache<string, Tile, () => Promise<Tile>>({
     maxSize: CACHE_BYTES,
     sizeCalculation: tile => tile.gzipped.length + BYTES_PER_ENTRY,
     ignoreFetchAbort: true,
-    fetchMethod: (_key, _stale, { context: make }) => make(),
+    fetchMethod: (_key, _stale, { context: build }) => build(),
   });
 
   constructor(
@@ -76,19 +75,19 @@ export class Tiles {
     const { z, x, y } = id;
     if (z > DEEPEST_ZOOM || Math.max(x, y) >= 2 ** z)
       throw Refusal.notFound('tile');
-    const { edition, packs } = await this.folder.current();
-    return this.cache.forceFetch(`${edition}/${z}/${x}/${y}`, {
-      context: () => this.make(id, packs),
+    const { version, packs } = await this.folder.current();
+    return this.cache.forceFetch(`${version}/${z}/${x}/${y}`, {
+      context: () => this.build(id, packs),
     });
   }
 
   async close(): Promise<void> {
-    await this.lastJob;
+    await this.queue(() => {});
     const world = await this.world?.catch(() => null);
     world?.close();
   }
 
-  private async make(id: TileId, packs: Pack[]): Promise<Tile> {
+  private async build(id: TileId, packs: Pack[]): Promise<Tile> {
     const { layers, ...source } =
       (await this.fromPacks(id, packs)) ?? (await this.fromWorld(id));
     if (source.lacksStreets) layers.push(gridLayer());
@@ -101,14 +100,14 @@ export class Tiles {
     return { gzipped, etag: `W/"${hash.slice(0, 22)}"` };
   }
 
-  private async fromPacks(id: TileId, packs: Pack[]): Promise<Drawing | null> {
+  private async fromPacks(id: TileId, packs: Pack[]): Promise<TileContent | null> {
     // An extract also holds its shallow ancestors, up to the whole world. Those are too coarse to cut from.
     for (let z = id.z; z >= Math.min(id.z, CLOSE_UP_ZOOM); z--) {
       const from = ancestorOf(id, z);
       for (const { pack, bytes } of await this.copiesOf(from, packs)) {
         try {
           return {
-            layers: z === id.z ? [bytes] : await this.cut(bytes, from, id),
+            layers: z === id.z ? [bytes] : await this.overzoom(bytes, from, id),
             credit: pack.credit,
             lacksStreets: z < STREETS_FROM_ZOOM && id.z >= STREETS_FROM_ZOOM,
           };
@@ -136,21 +135,21 @@ export class Tiles {
     return copies.flat().sort((a, b) => b.bytes.length - a.bytes.length);
   }
 
-  private cut(
+  private overzoom(
     bytes: Uint8Array,
     from: TileId,
     to: TileId,
   ): Promise<Uint8Array[]> {
     return Promise.all(
       Object.entries(layersOf(bytes)).map(([name, layer]) =>
-        this.inTurn(() =>
+        this.enqueue(() =>
           encodeLayer(name, clip(enlarge(layer, from, to, OVERLAP))),
         ),
       ),
     );
   }
 
-  private async fromWorld(id: TileId): Promise<Drawing> {
+  private async fromWorld(id: TileId): Promise<TileContent> {
     this.world ??= ensureWorldFile(this.dirs.cacheDir).then(
       file => new World(file),
       (error: unknown) => {
@@ -160,16 +159,14 @@ export class Tiles {
     );
     const world = await this.world;
     return {
-      layers: await this.inTurn(() => world.layersAt(id)),
+      layers: await this.enqueue(() => world.layersAt(id)),
       credit: WORLD_CREDIT,
       lacksStreets: id.z >= CLOSE_UP_ZOOM,
     };
   }
 
   /** One job for each turn of the event loop, so that a burst of new tiles delays no other request by more than that. */
-  private inTurn<Result>(job: () => Result): Promise<Result> {
-    const result = this.lastJob.then(() => nextTurn()).then(job);
-    this.lastJob = result.catch(() => {});
-    return result;
+  private enqueue<Result>(job: () => Result): Promise<Result> {
+    return this.queue(() => nextTurn().then(job));
   }
 }

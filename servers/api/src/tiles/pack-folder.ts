@@ -5,11 +5,11 @@ import { openPack, type Pack } from './pack';
 
 export type Log = Record<'info' | 'warn', (message: string) => void>;
 
-const LOOK_EVERY_MS = 1_000;
+const SCAN_EVERY_MS = 1_000;
 
 export interface PackSet {
   /** Changes when a file is added, replaced or removed. */
-  edition: number;
+  version: number;
   packs: Pack[];
 }
 
@@ -18,9 +18,9 @@ export class PackFolder {
   /** By path, size and time, so a damaged file is reported once, and tried again when it changes. */
   private opened = new Map<string, Pack | null>();
   private readonly reported = new WeakSet<Pack>();
-  private edition = 0;
+  private version = 0;
   private latest?: Promise<PackSet>;
-  private nextLookAt = 0;
+  private nextScanAt = 0;
 
   constructor(
     private readonly folder: string,
@@ -28,10 +28,10 @@ export class PackFolder {
   ) {}
 
   current(): Promise<PackSet> {
-    if (!this.latest || performance.now() > this.nextLookAt) {
-      this.nextLookAt = Infinity;
-      this.latest = this.look().finally(() => {
-        this.nextLookAt = performance.now() + LOOK_EVERY_MS;
+    if (!this.latest || performance.now() > this.nextScanAt) {
+      this.nextScanAt = Infinity;
+      this.latest = this.scan().finally(() => {
+        this.nextScanAt = performance.now() + SCAN_EVERY_MS;
       });
     }
     return this.latest;
@@ -46,7 +46,7 @@ export class PackFolder {
     );
   }
 
-  private async look(): Promise<PackSet> {
+  private async scan(): Promise<PackSet> {
     // Most servers have no such folder.
     const names = await readdir(this.folder).catch(() => []);
     const found = new Map<string, Pack | null>();
@@ -65,10 +65,10 @@ export class PackFolder {
     }
 
     if (String([...found.keys()]) !== String([...this.opened.keys()]))
-      this.edition++;
+      this.version++;
     this.opened = found;
     const packs = [...found.values()].filter(pack => pack !== null);
-    return { edition: this.edition, packs };
+    return { version: this.version, packs };
   }
 
   private async open(file: string, size: number): Promise<Pack | null> {

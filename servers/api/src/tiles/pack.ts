@@ -1,9 +1,11 @@
 import { open } from 'node:fs/promises';
 import { promisify } from 'node:util';
 import { gunzip } from 'node:zlib';
-import { Compression, PMTiles, TileType, type RangeResponse } from 'pmtiles';
+import { Compression, PMTiles, SharedPromiseCache, TileType, type Header, type RangeResponse, type Source } from 'pmtiles';
 import { layersOf, type TileId } from './vector-tile';
 
+/** A pack's shallower tiles hold main roads only. */
+export const STREETS_FROM_ZOOM = 12;
 /** A dense tile is under 1 MB. A damaged index can name any length. */
 const MAX_BYTES = 16 * 1024 * 1024;
 /** The Protomaps basemap is made from this data, whether or not a pack says so. */
@@ -12,6 +14,12 @@ const USUAL_CREDIT = '© OpenStreetMap contributors';
 interface Metadata {
   attribution?: string;
   vector_layers?: { id: string }[];
+}
+
+export interface Archive {
+  reader: PMTiles;
+  header: Header;
+  metadata: Metadata;
 }
 
 export interface Pack {
@@ -55,32 +63,42 @@ function creditOf({ attribution = '' }: Metadata): string {
   return text.trim() || USUAL_CREDIT;
 }
 
-/** Rejects, with the reason, a file that is not a whole pack of Protomaps vector tiles. */
-export async function openPack(file: string, size: number): Promise<Pack> {
-  const archive = new PMTiles(
-    {
-      getKey: () => file,
-      getBytes: (position, length) => readRange(file, position, length),
-    },
-    undefined,
+export function fileSource(file: string): Source {
+  return {
+    getKey: () => file,
+    getBytes: (position, length) => readRange(file, position, length),
+  };
+}
+
+/** Rejects, with the reason, an archive that does not hold Protomaps vector tiles. */
+export async function openArchive(source: Source): Promise<Archive> {
+  const reader = new PMTiles(
+    source,
+    new SharedPromiseCache(undefined, undefined, decompress),
     decompress,
   );
-  const header = await archive.getHeader();
-  if (size < header.tileDataOffset + (header.tileDataLength ?? 0))
-    throw new Error('the file is cut short');
+  const header = await reader.getHeader();
   if (header.tileCompression > Compression.Gzip)
     throw new Error('its tiles are compressed with something other than gzip');
   if (header.tileType !== TileType.Mvt)
     throw new Error('its tiles are not vector tiles');
-  const metadata = (await archive.getMetadata()) as Metadata;
+  const metadata = (await reader.getMetadata()) as Metadata;
   if (metadata.vector_layers?.every(layer => layer.id !== 'roads'))
     throw new Error('its layers are not those of the Protomaps basemap');
+  return { reader, header, metadata };
+}
+
+/** Also rejects a file that is not whole. */
+export async function openPack(file: string, size: number): Promise<Pack> {
+  const { reader, header, metadata } = await openArchive(fileSource(file));
+  if (size < header.tileDataOffset + (header.tileDataLength ?? 0))
+    throw new Error('the file is cut short');
 
   return {
     file,
     credit: creditOf(metadata),
     async read({ z, x, y }) {
-      const tile = await archive.getZxy(z, x, y);
+      const tile = await reader.getZxy(z, x, y);
       if (!tile) return undefined;
       const bytes = new Uint8Array(tile.data);
       // Throws on bytes that are no vector tile.

@@ -15,7 +15,7 @@ export const SHORE_METRES = Math.max(...STEPS.map(step => step.metres));
 const CORNERS_PER_END = 10;
 
 /** All that lies within `radius` of a segment, as a clockwise ring. */
-function capsuleOf(from: Position, to: Position, radius: number): Position[] {
+function bufferOf(from: Position, to: Position, radius: number): Position[] {
   const heading = Math.atan2(to[1] - from[1], to[0] - from[0]);
   const ring = [to, from].flatMap(([x, y], end) =>
     Array.from({ length: CORNERS_PER_END + 1 }, (_, corner): Position => {
@@ -46,7 +46,7 @@ export function shoreOf(
     clip(
       [...coast, ...islands].map(({ from, to }) => ({
         type: SHAPE.area,
-        parts: [capsuleOf(from, to, step.metres * unitsPerMetre)],
+        parts: [bufferOf(from, to, step.metres * unitsPerMetre)],
         tags: { land: step.land },
       })),
     ),

@@ -1,8 +1,8 @@
 import { gzipSync } from 'node:zlib';
-import { PbfWriter } from 'pbf';
-import { zxyToTileId } from 'pmtiles';
+import { Compression, zxyToTileId } from 'pmtiles';
 import type { GeoPoint } from '@item-sharing/shared/rules';
 import { crossingsAt } from '../../src/tiles/clip';
+import { encodePack } from '../../src/tiles/pack-writer';
 import {
   encodeLayer,
   enlarge,
@@ -53,36 +53,33 @@ export function roadTile(name: string) {
   );
 }
 
-/** A PMTiles 3 archive with all of its entries in the root directory. */
-export function packOf(tiles: [TileId, Buffer][], metadata: object = {}) {
+/** Tiles that are the same buffer share their bytes. */
+export function packOf(
+  tiles: [TileId, Buffer][],
+  metadata: object = {},
+  directoryEntries?: number,
+) {
+  const offsets = new Map<Buffer, number>();
+  let end = 0;
   const entries = tiles
-    .map(([{ z, x, y }, bytes]) => ({ id: zxyToTileId(z, x, y), z, bytes }))
-    .sort((a, b) => a.id - b.id);
-  const directory = new PbfWriter();
-  [
-    entries.length,
-    ...entries.map(({ id }, index) => id - (entries[index - 1]?.id ?? 0)),
-    ...entries.map(() => 1),
-    ...entries.map(({ bytes }) => bytes.length),
-    // Zero means "right after the one before".
-    ...entries.map((_, index) => (index === 0 ? 1 : 0)),
-  ].forEach(number => directory.writeVarint(number));
-
-  const sections = [
-    gzipSync(directory.finish()),
-    gzipSync(JSON.stringify(metadata)),
-    Buffer.of(),
-    Buffer.concat(entries.map(({ bytes }) => bytes)),
-  ];
-  const header = Buffer.alloc(127);
-  header.write('PMTiles\x03');
-  let offset = header.length;
-  sections.forEach(({ length }, index) => {
-    header.writeBigUInt64LE(BigInt(offset), 8 + 16 * index);
-    header.writeBigUInt64LE(BigInt(length), 16 + 16 * index);
-    offset += length;
-  });
-  // Clustered, gzipped directories, gzipped tiles, vector tiles, and the range of zooms.
-  header.set([1, 2, 2, 1, entries[0].z, entries.at(-1)!.z], 96);
-  return Buffer.concat([header, ...sections]);
+    .map(([{ z, x, y }, bytes]) => ({ tileId: zxyToTileId(z, x, y), bytes }))
+    .sort((a, b) => a.tileId - b.tileId)
+    .map(({ tileId, bytes }) => {
+      const { length } = bytes;
+      if (!offsets.has(bytes)) {
+        offsets.set(bytes, end);
+        end += length;
+      }
+      return { tileId, offset: offsets.get(bytes)!, length, runLength: 1 };
+    });
+  return encodePack(
+    {
+      entries,
+      data: [...offsets.keys()],
+      tileCompression: Compression.Gzip,
+      bounds: [-180, -85, 180, 85],
+      metadata,
+    },
+    directoryEntries,
+  );
 }
