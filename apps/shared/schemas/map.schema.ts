@@ -38,6 +38,12 @@ export const Cluster = Type.Object({
   lat: Type.Number(),
   lng: Type.Number(),
   count: Type.Integer(),
+  thumbnailUrl: Type.Optional(
+    Type.String({
+      description:
+        'That of its newest item, if it has under ten or they share one point. At most 40 clusters have one',
+    }),
+  ),
   bounds: Type.Unsafe<
     [west: number, south: number, east: number, north: number]
   >(

@@ -1,5 +1,6 @@
 import type { Cluster, Viewport } from '@item-sharing/shared/schemas';
 import { toItemSummary } from '../views/item-summary.view';
+import { thumbnailUrlOf } from '../views/photo.view';
 import { CallerQueues } from '../caller-queues';
 import type { Catalogue } from './catalogue';
 import { WORLD } from '../cells';
@@ -10,11 +11,13 @@ import { Grid } from './map/grid';
 import { topItems } from './page';
 import { QuadNode } from './quadtree';
 import { runInSlices, type Task } from './task';
-import type { FeedSource } from './source';
+import type { Card, FeedSource } from './source';
 import type { Feed, FeedPage, FeedSearch, Filters } from './types';
 
 /** Words that match under one item in this many are quicker looked at one by one than met in the tree. */
 const RARE_ONE_IN = 300;
+/** Of one map, since each is a download. The newest items get them. */
+const MOST_PHOTOS = 40;
 
 /** Answers the list and the map from memory, and reads only a page's cards from the database. */
 export class FeedEngine implements Feed {
@@ -32,9 +35,7 @@ export class FeedEngine implements Feed {
       topItems(root, filter, search, search.limit + 1),
     );
     const shown = found.slice(0, search.limit);
-    const cards = await this.source.cards(
-      shown.map(({ key }) => ({ cell: this.catalogue.items.cellOf(key), key })),
-    );
+    const cards = await this.cardsOf(shown.map(({ key }) => key));
     return {
       items: cards.map(toItemSummary),
       next: (found.length > search.limit && shown.at(-1)) || null,
@@ -47,11 +48,28 @@ export class FeedEngine implements Feed {
     const squares = await this.run(filters, (root, filter) =>
       countBySquare(root, filter, grid),
     );
-    return clustersOf(squares, grid, inView);
+    const clusters = clustersOf(squares, grid, inView);
+    const cards = await this.cardsOf(
+      clusters.flatMap(({ itemKey }) => itemKey ?? []).sort((a, b) => b - a).slice(0, MOST_PHOTOS),
+    );
+    const photoKeys = new Map<number | undefined, string | null>(
+      cards.map(card => [card.key, card.first_photo_key]),
+    );
+    return clusters.map(({ itemKey, ...cluster }) => ({
+      ...cluster,
+      thumbnailUrl: thumbnailUrlOf(photoKeys.get(itemKey) ?? null) ?? undefined,
+    }));
   }
 
   close(): Promise<void> {
     return this.source.close();
+  }
+
+  private cardsOf(keys: number[]): Promise<Card[]> {
+    const { items } = this.catalogue;
+    return this.source.cards(
+      keys.map(key => ({ cell: items.cellOf(key), key })),
+    );
   }
 
   private async run<Result>(

@@ -1,8 +1,10 @@
 import type { GeoPoint } from '@item-sharing/shared/rules';
 
-/** The count, mean and bounds of some points. */
+/** The count, mean and bounds of some items' points. */
 export class PointStats {
   count = 0;
+  /** Keys rise with time. */
+  newestKey = 0;
   west = Infinity;
   south = Infinity;
   east = -Infinity;
@@ -14,8 +16,9 @@ export class PointStats {
     return { lat: this.latSum / this.count, lng: this.lngSum / this.count };
   }
 
-  add({ lat, lng }: GeoPoint): void {
+  add(key: number, { lat, lng }: GeoPoint): void {
     this.count++;
+    this.newestKey = Math.max(this.newestKey, key);
     this.latSum += lat;
     this.lngSum += lng;
     this.extend(lng, lat, lng, lat);
@@ -25,6 +28,7 @@ export class PointStats {
   merge(other: PointStats, lngShift = 0): void {
     const { count, west, south, east, north } = other;
     this.count += count;
+    this.newestKey = Math.max(this.newestKey, other.newestKey);
     this.latSum += other.latSum;
     this.lngSum += other.lngSum + count * lngShift;
     this.extend(west + lngShift, south, east + lngShift, north);

@@ -1,11 +1,10 @@
 import type pg from 'pg';
 import { createPool } from '../db/postgres/pool';
-import type { ItemSummaryRow } from '../db/item-summary-row';
 import {
   blockedSql,
   CARD_FIELDS,
   LISTING_COLUMNS,
-  type CardKey,
+  type Card, type CardKey,
   type FeedSource,
   type Listing,
 } from './source';
@@ -72,8 +71,8 @@ export class PostgresSource implements FeedSource {
     return users.map(({ key }) => key);
   }
 
-  async cards(keys: CardKey[]): Promise<ItemSummaryRow[]> {
-    const [page] = await this.rows<{ cards: ItemSummaryRow[] | null }>(
+  async cards(keys: CardKey[]): Promise<Card[]> {
+    const [page] = await this.rows<{ cards: Card[] | null }>(
       'cards',
       keys.map(({ key }) => key),
     );

@@ -76,7 +76,7 @@ export class QuadNode {
       const bit = items.categoryBitOf(key);
       let stats = summary.byCategoryBit.get(bit);
       if (!stats) summary.byCategoryBit.set(bit, (stats = new PointStats()));
-      stats.add(items.pointOf(key));
+      stats.add(key, items.pointOf(key));
     }
   }
 

@@ -12,6 +12,7 @@ export interface Listing extends GeoPoint {
   search_text: string;
 }
 
+export type Card = ItemSummaryRow & { key: number };
 export type CardKey = Pick<Listing, 'cell' | 'key'>;
 
 /** All that the feed asks of a database. Only this differs between SQLite and PostgreSQL. */
@@ -23,7 +24,7 @@ export interface FeedSource {
   /** The keys of those whom the user blocks, or is blocked by. */
   blockedWith(userKey: number): Promise<number[]>;
   /** In the order given, less any item that has just ceased to be available. */
-  cards(keys: CardKey[]): Promise<ItemSummaryRow[]>;
+  cards(keys: CardKey[]): Promise<Card[]>;
   close(): Promise<void>;
 }
 
@@ -32,7 +33,7 @@ export const LISTING_COLUMNS = `key, state, cell, public_lat AS lat, public_lng 
 
 /** The arguments of a JSON object, as one JSON text reaches JavaScript faster than thirty rows. */
 export const CARD_FIELDS = `
-  'id', items.id, 'title', title, 'category', category, 'state', 'available',
+  'key', items.key, 'id', items.id, 'title', title, 'category', category, 'state', 'available',
   'first_photo_key', first_photo_key, 'public_lat', public_lat, 'public_lng', public_lng,
   'area_label', area_label, 'created_at', items.created_at, 'owner_id', users.id,
   'owner_name', display_name, 'owner_avatar_key', avatar_key, 'owner_given_count', given_count`;

@@ -1,11 +1,10 @@
 import Sqlite, { type Statement } from 'better-sqlite3';
-import type { ItemSummaryRow } from '../db/item-summary-row';
 import { OffloadedStatement } from './offloaded-statement';
 import {
   blockedSql,
   CARD_FIELDS,
   LISTING_COLUMNS,
-  type CardKey,
+  type Card, type CardKey,
   type FeedSource,
   type Listing,
 } from './source';
@@ -61,9 +60,9 @@ export class SqliteSource implements FeedSource {
     return this.blocked.all({ userKey }) as number[];
   }
 
-  async cards(keys: CardKey[]): Promise<ItemSummaryRow[]> {
+  async cards(keys: CardKey[]): Promise<Card[]> {
     const json = await this.cardsAt.get(JSON.stringify(keys));
-    return JSON.parse(json) as ItemSummaryRow[];
+    return JSON.parse(json) as Card[];
   }
 
   async close(): Promise<void> {

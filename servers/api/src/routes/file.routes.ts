@@ -4,12 +4,13 @@ import type { FastifyInstance } from 'fastify';
 
 const APP_PATH = '/app/';
 const NEVER_CHANGES = { maxAge: '1y', immutable: true };
-/** The map page may run its own script and fetch tiles, inside the app and nowhere else. */
+/** The map page may run its own script and fetch tiles and photos, inside the app and nowhere else. */
 const MAP_POLICY = [
   "default-src 'none'",
   "script-src 'self'",
   "style-src 'self'",
   "connect-src 'self'",
+  "img-src 'self'",
   "base-uri 'none'",
   "form-action 'none'",
   "frame-ancestors 'self'",

@@ -11,6 +11,14 @@ interface Marker extends GeoPoint, Square {
   isInView: boolean;
 }
 
+export interface KeyedCluster extends Cluster {
+  /** The item whose photo stands for the cluster, unless it is a crowd. */
+  itemKey: number | undefined;
+}
+
+/** One photo says little of more items than this, unless they share a point, as one giver's do. */
+const MOST_BEHIND_PHOTO = 9;
+
 /** To about 10 cm. */
 const rounded = (degrees: number): number => Math.round(degrees * 1e6) / 1e6;
 
@@ -51,7 +59,7 @@ export function clustersOf(
   squares: Map<number, PointStats>,
   grid: Grid,
   inView: Grid,
-): Cluster[] {
+): KeyedCluster[] {
   const markers = Array.from(squares, ([index, stats]): Marker => {
     const { column, row } = grid.squareAt(index);
     const isInView = inView.indexOf(column, row) !== undefined;
@@ -83,13 +91,16 @@ export function clustersOf(
   return [...placed.values()]
     .filter(marker => marker.isInView)
     .map(marker => {
-      const { count, west, south, east, north } = marker.stats;
+      const { count, newestKey, west, south, east, north } = marker.stats;
+      const hasPhoto =
+ count <= MOST_BEHIND_PHOTO || (west === east && south === north);
       return {
         id: clusterIdOf(grid.zoom, marker, marker.stepBits),
         lat: rounded(marker.lat),
         lng: rounded(marker.lng),
         count,
         bounds: [rounded(west), rounded(south), rounded(east), rounded(north)],
+        itemKey: hasPhoto ? newestKey : undefined,
       };
     });
 }

@@ -58,7 +58,7 @@ export function* countBySquare(
       if (blockedCells.length > 0 && filter.isBlocked(key)) continue;
       if (!isInReach && filter.metresTo(key) > filters.reachMetres) continue;
       const point = items.pointOf(key);
-      statsAt(grid.indexAt(point))?.add(point);
+      statsAt(grid.indexAt(point))?.add(key, point);
     }
   }
 
