@@ -5,6 +5,13 @@ export const MAP_PAGE_PATH = '/app/map/index.html';
 /** The world is 256 × 2^zoom pixels wide. */
 export const MAP_ZOOM = { street: 16, most: 18 } as const;
 
+/** In pixels: room for a marker or a ring's label at the edge of what a map fits into view. */
+export const MAP_MARGIN = 32;
+
+/** How much of a map's width or height is left for what it fits into view. */
+export const roomToFit = (side: number): number =>
+  Math.max(side - 2 * MAP_MARGIN, side / 2, MAP_MARGIN);
+
 const LIGHT = {
   land: '#F1F0EB',
   water: '#C5DCEF',

@@ -14,6 +14,7 @@ export * from './names';
 export * from './numbers';
 export * from './origin';
 export * from './refusals';
+export * from './rings';
 export * from './safety';
 export * from './search';
 export * from './search-terms';

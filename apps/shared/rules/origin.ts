@@ -41,10 +41,15 @@ export function whereabouts(place: {
     .join(', ');
 }
 
-/** How well a finger places a pin on a map whose world is 256 × 2^zoom pixels wide. */
-export function pinAccuracy({ lat }: GeoPoint, zoom: number): number {
+/** On a map whose world is 256 × 2^zoom pixels wide. */
+export function metresPerPixel({ lat }: GeoPoint, zoom: number): number {
   const parallel = 2 * Math.PI * EARTH_RADIUS_METRES * Math.cos(toRadians(lat));
-  return Math.ceil((FINGER_PIXELS * parallel) / (256 * 2 ** zoom));
+  return parallel / (256 * 2 ** zoom);
+}
+
+/** How well a finger places a pin at that zoom. */
+export function pinAccuracy(point: GeoPoint, zoom: number): number {
+  return Math.ceil(FINGER_PIXELS * metresPerPixel(point, zoom));
 }
 
 /**

@@ -10,6 +10,8 @@ const TEXTS = {
   pin: 'Pin',
   pinHint: 'Move it',
   noStreets: 'No streets',
+  compass: 'North is up',
+  north: 'N',
 };
 const HOST = `<body style="margin: 0">
   <iframe src="/app/map/index.html" width="400" height="600" style="border: 0"></iframe>
@@ -53,7 +55,8 @@ test('the page follows the theme and the language, and shows text as text', asyn
     page,
     {
       markers: [{ ...CHAIR, count: 1234, label: markup }],
-      ring: { centre: PARIS, metres: 200, label: markup },
+      viewer: { ...PARIS, accuracy: 5, name: null },
+      limit: { metres: 200, label: markup },
     },
     STREET,
   );
@@ -179,7 +182,9 @@ test('in the app, a map that failed loads on a retry, and a still one lets the s
   });
   await page.getByRole('button', { name: 'Try again' }).click();
   const frame = page.locator('iframe');
-  await expect(frame.contentFrame().getByRole('img')).toBeVisible();
+  await expect(
+    frame.contentFrame().getByRole('img', { name: 'Your location' }),
+  ).toBeVisible();
 
   const before = (await frame.boundingBox())!;
   await page.mouse.move(160, before.y + before.height / 2);

@@ -8,19 +8,10 @@ const OVERHANG = 20;
 type Pixel = [x: number, y: number];
 const NOWHERE: Pixel = [NaN, NaN];
 
-export function createElement<Tag extends keyof HTMLElementTagNameMap>(
-  tag: Tag,
-  className: string,
-): HTMLElementTagNameMap[Tag] {
-  return Object.assign(document.createElement(tag), { className });
-}
-
-/** Keeps an element off another point, where the two would overlap. */
+/** Keeps an element off another point, by moving it outwards where the two would overlap. */
 interface Avoidance {
   point: GeoPoint;
   pixels: number;
-  /** `shift` moves the element outwards, along its own direction from the point. */
-  by: 'shift' | 'hide';
 }
 
 interface Anchor {
@@ -58,7 +49,7 @@ export class Anchors {
   }
 
   private place(element: HTMLElement, anchor: Anchor): void {
-    const [x, y] = this.spotOf(anchor);
+    const [x, y] = this.positionOf(anchor);
     const [width = 0, height = 0] = this.map.getSize() ?? [];
     const isWithin = (at: number, side: number): boolean =>
       at > -OVERHANG && at < side + OVERHANG;
@@ -67,12 +58,11 @@ export class Anchors {
     element.style.top = `${Math.round(y)}px`;
   }
 
-  private spotOf({ point, avoid }: Anchor): Pixel {
+  private positionOf({ point, avoid }: Anchor): Pixel {
     const [x, y] = this.pixelOf(point);
     if (!avoid) return [x, y];
     const [fromX, fromY] = this.pixelOf(avoid.point);
     if (Math.hypot(x - fromX, y - fromY) >= avoid.pixels) return [x, y];
-    if (avoid.by === 'hide') return NOWHERE;
     const angle = Math.atan2(y - fromY, x - fromX);
     return [
       fromX + avoid.pixels * Math.cos(angle),
@@ -80,7 +70,7 @@ export class Anchors {
     ];
   }
 
-  private pixelOf(point: GeoPoint): Pixel {
+  pixelOf(point: GeoPoint): Pixel {
     const coordinate = coordinateOf(point, this.map.getView().getCenter());
     // There is no pixel until the map has been drawn once.
     return (

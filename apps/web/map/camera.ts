@@ -1,3 +1,4 @@
+import type { Coordinate } from 'ol/coordinate';
 import {
   boundingExtent,
   buffer,
@@ -12,15 +13,17 @@ import type {
   MapCamera,
   MapViewport,
 } from '@item-sharing/mobile/src/platform/map-messages';
-import { MAP_ZOOM } from '@item-sharing/shared/constants/map.constants';
+import {
+  MAP_MARGIN,
+  MAP_ZOOM,
+  roomToFit,
+} from '@item-sharing/shared/constants/map.constants';
 import type { GeoPoint } from '@item-sharing/shared/rules/geo';
 import { circleAround, coordinateOf, pointOf, WORLD_WIDTH } from './geometry';
 
 const MOVE_MS = 300;
-/** In pixels: room for a marker or a ring's label at the edge of what is fitted. */
-const MARGIN = 32;
-/** And for the scale and the credits. */
-const FOOT = 24;
+/** In pixels: room for the scale and the credits. */
+const FOOTER = 24;
 
 function extentOf(
   camera: Extract<MapCamera, { bounds: unknown } | { radiusMetres: unknown }>,
@@ -38,7 +41,7 @@ function extentOf(
 }
 
 /** A view that shows nothing yet goes straight to the end. */
-export function glide(map: OlMap, to: AnimationOptions): void {
+export function animateTo(map: OlMap, to: AnimationOptions): void {
   const isStill = matchMedia('(prefers-reduced-motion: reduce)').matches;
   map.getView().cancelAnimations();
   map.getView().animate({ ...to, duration: isStill ? 0 : MOVE_MS });
@@ -56,9 +59,7 @@ export function moveCamera(
   let resolution;
   if ('bounds' in camera || 'radiusMetres' in camera) {
     const extent = extentOf(camera);
-    const room = [width, height - coveredBelow].map(side =>
-      Math.max(side - 2 * MARGIN, side / 2, MARGIN),
-    );
+    const room = [width, height - coveredBelow].map(roomToFit);
     target = pointOf(getCenter(extent));
     resolution = view.getResolutionForExtent(extent, room);
   } else {
@@ -71,7 +72,7 @@ export function moveCamera(
 
   const [x = 0, y = 0] = coordinateOf(target, view.getCenter());
   const center = [x, y - (coveredBelow / 2) * resolution];
-  glide(map, { center, resolution });
+  animateTo(map, { center, resolution });
 }
 
 /** Pans no further than it takes to bring the point clear of the edges and of what covers the map. */
@@ -82,13 +83,20 @@ export function reveal(map: OlMap, point: GeoPoint, coveredBelow = 0): void {
   if (!resolution) return;
   const [left = 0, bottom = 0, right = 0, top = 0] = buffer(
     view.calculateExtent(),
-    -MARGIN * resolution,
+    -MAP_MARGIN * resolution,
   );
-  const floor = Math.min(top, bottom + (coveredBelow + FOOT) * resolution);
+  const floor = Math.min(top, bottom + (coveredBelow + FOOTER) * resolution);
   const [pointX = 0, pointY = 0] = coordinateOf(point, [x, y]);
   const east = pointX - clamp(pointX, left, right);
   const north = pointY - clamp(pointY, floor, top);
-  if (east || north) glide(map, { center: [x + east, y + north] });
+  if (east || north) animateTo(map, { center: [x + east, y + north] });
+}
+
+/** The middle of the part of the map that the app leaves uncovered. */
+export function visibleCentre(map: OlMap, coveredBelow: number): Coordinate {
+  const view = map.getView();
+  const [x = 0, y = 0] = view.getCenter() ?? [];
+  return [x, y + (coveredBelow / 2) * (view.getResolution() ?? 0)];
 }
 
 export function viewportOf(map: OlMap, coveredBelow: number): MapViewport {
@@ -97,7 +105,6 @@ export function viewportOf(map: OlMap, coveredBelow: number): MapViewport {
   const southWest = pointOf(extent.slice(0, 2));
   const northEast = pointOf(extent.slice(2));
   const isAllRound = getWidth(extent) > 0.999 * WORLD_WIDTH;
-  const [x = 0, y = 0] = getCenter(extent);
   return {
     bounds: {
       west: isAllRound ? -180 : southWest.lng,
@@ -105,7 +112,7 @@ export function viewportOf(map: OlMap, coveredBelow: number): MapViewport {
       east: isAllRound ? 180 : northEast.lng,
       north: northEast.lat,
     },
-    centre: pointOf([x, y + (coveredBelow / 2) * (view.getResolution() ?? 0)]),
+    centre: pointOf(visibleCentre(map, coveredBelow)),
     // Resolutions round, and the deepest zoom must come out whole.
     zoom: Number(view.getZoom()?.toFixed(6)),
   };

@@ -1,12 +1,15 @@
 import { asArray } from 'ol/color';
 import Feature from 'ol/Feature';
+import type Geometry from 'ol/geom/Geometry';
+import LineString from 'ol/geom/LineString';
 import VectorLayer from 'ol/layer/Vector';
 import type OlMap from 'ol/Map';
 import VectorSource from 'ol/source/Vector';
 import Fill from 'ol/style/Fill';
 import Stroke from 'ol/style/Stroke';
-import Style from 'ol/style/Style';
+import Style, { type Options } from 'ol/style/Style';
 import type {
+  MapRing,
   MapScene,
   MapSetup,
 } from '@item-sharing/mobile/src/platform/map-messages';
@@ -16,21 +19,24 @@ import {
   pointAt,
   type GeoPoint,
 } from '@item-sharing/shared/rules/geo';
-import { createElement, type Anchors } from './anchors';
-import { circleAround } from './geometry';
+import type { Anchors } from './anchors';
+import { createElement } from './elements';
+import { circleAround, coordinateOf } from './geometry';
 
-/** In pixels. The label of a smaller ring would lie under the viewer and the markers. */
-const LEAST_LABELLED_RADIUS = 36;
+const SPOKE_BEARINGS = [0, 90, 180, 270];
+const LINE_OPACITY = { light: 0.32, dark: 0.5 };
 
-function tint(colour: string, opacity: number): Fill {
-  return new Fill({ color: [...asArray(colour).slice(0, 3), opacity] });
-}
+const faded = (colour: string, opacity: number): number[] => [
+  ...asArray(colour).slice(0, 3),
+  opacity,
+];
+const tint = (colour: string, opacity: number): Fill =>
+  new Fill({ color: faded(colour, opacity) });
 
-/** What shows distance: the viewer and their accuracy, a section's ring, an item's circle. */
+/** What shows distance: the viewer and their accuracy, the rings around them, an item's circle. */
 export class Circles {
   private readonly source = new VectorSource();
   private readonly viewerDot = createElement('div', 'viewer');
-  private readonly ringLabel = createElement('div', 'ring-label');
 
   constructor(
     map: OlMap,
@@ -48,41 +54,62 @@ export class Circles {
     );
   }
 
-  show({ viewer, ring, area }: MapScene, { scheme, texts }: MapSetup): void {
+  show(
+    { viewer, limit, rings = [], area }: MapScene,
+    { scheme, texts }: MapSetup,
+  ): void {
     const { primary, secondary } = PALETTES[scheme];
     this.source.clear();
-    if (ring) {
-      this.draw(ring.centre, ring.metres, {
+    if (viewer) {
+      this.drawRings(viewer, rings, primary, LINE_OPACITY[scheme]);
+      this.draw(circleAround(viewer, viewer.accuracy), {
+        fill: tint(primary, 0.14),
+      });
+    }
+    if (viewer && limit) {
+      this.draw(circleAround(viewer, limit.metres), {
         stroke: new Stroke({ color: primary, width: 1.5, lineDash: [6, 6] }),
       });
     }
     if (area) {
-      this.draw(area, FUZZ_METRES.max, {
+      this.draw(circleAround(area, FUZZ_METRES.max), {
         fill: tint(secondary, 0.15),
         stroke: new Stroke({ color: secondary, width: 2 }),
       });
     }
-    if (viewer)
-      this.draw(viewer, viewer.accuracy, { fill: tint(primary, 0.14) });
 
-    this.ringLabel.textContent = ring?.label ?? '';
-    this.anchors.set(
-      this.ringLabel,
-      ring && pointAt(ring.centre, ring.metres, 0),
-      ring && { point: ring.centre, pixels: LEAST_LABELLED_RADIUS, by: 'hide' },
-    );
     this.viewerDot.classList.toggle('live', viewer?.source === 'device');
     this.viewerDot.setAttribute('aria-label', viewer?.name ?? texts.viewer);
     this.anchors.set(this.viewerDot, viewer);
   }
 
-  private draw(
+  /** The shades add up, so the ground deepens towards the viewer. Spokes mark north, east, south and west. */
+  private drawRings(
     centre: GeoPoint,
-    metres: number,
-    look: { fill?: Fill; stroke?: Stroke },
+    rings: MapRing[],
+    colour: string,
+    opacity: number,
   ): void {
-    const circle = new Feature(circleAround(centre, metres));
-    circle.setStyle(new Style(look));
-    this.source.addFeature(circle);
+    for (const { metres, isShaded } of rings) {
+      this.draw(circleAround(centre, metres), {
+        fill: isShaded ? tint(colour, 0.035) : undefined,
+        stroke: new Stroke({ color: faded(colour, opacity), width: 1 }),
+      });
+    }
+    const middle = coordinateOf(centre);
+    for (const bearing of rings.length > 0 ? SPOKE_BEARINGS : []) {
+      const crossings = rings.map(({ metres }) =>
+        coordinateOf(pointAt(centre, metres, bearing), middle),
+      );
+      this.draw(new LineString([middle, ...crossings]), {
+        stroke: new Stroke({ color: faded(colour, opacity / 2), width: 1 }),
+      });
+    }
+  }
+
+  private draw(geometry: Geometry, style: Options): void {
+    const feature = new Feature(geometry);
+    feature.setStyle(new Style(style));
+    this.source.addFeature(feature);
   }
 }

@@ -21,7 +21,7 @@ interface Labels {
 }
 
 export function createLabels(palette: MapPalette, language: Language): Labels {
-  const lettering = (
+  const textStyle = (
     priority: number,
     font: string,
     color: string,
@@ -36,11 +36,11 @@ export function createLabels(palette: MapPalette, language: Language): Labels {
         ...layout,
       }),
     });
-  const street = lettering(0, '11px', palette.name, { placement: 'line' });
-  const village = lettering(1, '12px', palette.name);
-  const town = lettering(2, '500 13px', palette.town);
-  const city = lettering(3, '600 14px', palette.town);
-  const country = lettering(4, '600 12px', palette.name);
+  const street = textStyle(0, '11px', palette.name, { placement: 'line' });
+  const village = textStyle(1, '12px', palette.name);
+  const town = textStyle(2, '500 13px', palette.town);
+  const city = textStyle(3, '600 14px', palette.town);
+  const country = textStyle(4, '600 12px', palette.name);
 
   // OpenLayers reads a style as soon as it is returned, so one can serve every name.
   const named = (style: Style, feature: FeatureLike): Style[] => {

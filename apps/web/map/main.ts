@@ -13,15 +13,18 @@ import {
   MAP_ZOOM,
 } from '@item-sharing/shared/constants/map.constants';
 import { PALETTES } from '@item-sharing/shared/constants/theme.constants';
-import { Anchors, createElement } from './anchors';
+import { Anchors } from './anchors';
 import { listenToApp, tellApp } from './bridge';
 import { moveCamera, reveal, viewportOf } from './camera';
 import { Circles } from './circles';
 import { Controls } from './controls';
+import { createElement } from './elements';
 import { pointOf } from './geometry';
 import { FONT_FAMILY } from './labels';
 import { Markers } from './markers';
+import { Obstacles } from './obstacles';
 import { Pin } from './pin';
+import { RingLabels } from './ring-labels';
 import { createStyle } from './style';
 import { addTiles } from './tiles';
 
@@ -42,20 +45,28 @@ const map = new OlMap({
 });
 const anchors = new Anchors(map);
 const controls = new Controls(map);
-const tiles = addTiles(map, data => controls.showData(data));
+const tiles = addTiles(map, inView => {
+  controls.showTiles(inView);
+  if (inView.isBare === isBare) return;
+  isBare = inView.isBare;
+  drawScene();
+});
+const obstacles = new Obstacles(map);
 const circles = new Circles(map, anchors);
 const markers = new Markers(map, anchors);
 const pin = new Pin(map, anchors);
+const ringLabels = new RingLabels(map, anchors, () => obstacles.update());
 
 let setup: MapSetup | undefined;
 let scene: MapScene = {};
+let isBare = false;
+/** What the tiles' style was made for. A new style draws every tile again. */
+let styleKey = '';
 /** A hidden map has no size to fit a camera to, so the camera waits. */
 let awaitedCamera: MapCamera | undefined;
 
 function applySetup(next: MapSetup): void {
   const { scheme, language, interactive, texts } = next;
-  if (scheme !== setup?.scheme || language !== setup.language)
-    tiles.setStyle(createStyle(MAP_PALETTES[scheme], language));
   setup = next;
 
   const { style } = Object.assign(document.documentElement, { lang: language });
@@ -73,9 +84,28 @@ function applySetup(next: MapSetup): void {
 
 function drawScene(): void {
   if (!setup) return;
-  circles.show(scene, setup);
-  markers.show(scene, setup.language);
-  controls.keepAbove(scene.coveredBelow ?? 0);
+  const { scheme, language } = setup;
+  const { viewer, limit, coveredBelow = 0 } = scene;
+  // With no viewer to draw rings around, a grid shows that the map moves.
+  const key = `${scheme} ${language} ${!viewer}`;
+  if (key !== styleKey)
+    tiles.setStyle(createStyle(MAP_PALETTES[scheme], language, !viewer));
+  styleKey = key;
+
+  const rings = (isBare && scene.rings) || [];
+  circles.show({ ...scene, rings }, setup);
+  markers.show(scene, language);
+  controls.keepAbove(coveredBelow);
+  ringLabels.show(
+    viewer
+      ? {
+          centre: viewer,
+          limit,
+          rings: rings.filter(ring => ring.metres !== limit?.metres),
+          coveredBelow,
+        }
+      : null,
+  );
 }
 
 function applyScene(next: MapScene): void {
@@ -117,4 +147,10 @@ map.on('singleclick', ({ coordinate, originalEvent }) => {
   if (!(originalEvent.target as Element).closest('button'))
     tellApp({ type: 'backgroundPressed', point: pointOf(coordinate) });
 });
+for (const type of ['pointerdown', 'wheel', 'keydown']) {
+  target.addEventListener(type, () => tellApp({ type: 'touched' }), {
+    capture: true,
+    passive: true,
+  });
+}
 tellApp({ type: 'ready' });

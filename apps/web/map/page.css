@@ -99,11 +99,38 @@ button:active {
   padding: 0 5px;
 }
 
+.marker .photo {
+  position: relative;
+  width: 42px;
+  height: 42px;
+  box-shadow:
+    0 0 0 1.5px var(--secondary),
+    0 2px 5px var(--scrim);
+}
+
+.marker img {
+  width: 38px;
+  height: 38px;
+  border-radius: 50%;
+  object-fit: cover;
+  pointer-events: none;
+}
+
+.marker .photo .count {
+  position: absolute;
+  top: -7px;
+  right: -8px;
+  min-width: 21px;
+  height: 21px;
+  padding: 0 4px;
+  font-size: 11px;
+}
+
 .marker[aria-current='true'] {
   z-index: 3;
 }
 
-.marker[aria-current='true'] span {
+.marker[aria-current='true'] > span {
   transform: scale(1.2);
   box-shadow: 0 0 0 3px var(--text);
 }
@@ -125,12 +152,36 @@ button:active {
 }
 
 .ring-label {
-  padding: 4px 8px;
-  border: 1px solid var(--primary);
+  display: flex;
+  align-items: center;
+  gap: 3px;
+  padding: 3px 7px;
+  border: 1px solid color-mix(in srgb, var(--primary) 30%, var(--background));
   border-radius: 12px;
   background: var(--background);
-  color: var(--primary);
+  color: var(--muted);
+  font-size: 11px;
+  font-weight: 400;
+}
+
+.ring-label b {
+  color: var(--text);
+  font-weight: 600;
+}
+
+.ring-label svg {
+  height: 11px;
+  margin-left: 3px;
+  fill: currentColor;
+}
+
+.ring-label.limit {
+  border-color: var(--primary);
   font-size: 12px;
+}
+
+.ring-label.limit b {
+  color: var(--primary);
 }
 
 /* A square with three round corners, turned so that the fourth touches the point. */
@@ -156,14 +207,43 @@ button:active {
   transform: rotate(45deg);
 }
 
-.zoom {
+.corner {
   position: absolute;
   top: 8px;
   right: 8px;
+  display: grid;
+  gap: 8px;
+}
+
+.zoom,
+.compass {
   border: 1px solid var(--frostBorder);
-  border-radius: 12px;
   background: var(--raised);
   box-shadow: 0 1px 4px var(--shadow);
+}
+
+.compass {
+  display: grid;
+  place-content: center;
+  justify-items: center;
+  gap: 1px;
+  width: 44px;
+  height: 44px;
+  border-radius: 50%;
+  font-size: 10px;
+}
+
+.compass svg {
+  height: 24px;
+  fill: var(--inputBorder);
+}
+
+.compass path:first-child {
+  fill: var(--error);
+}
+
+.zoom {
+  border-radius: 12px;
   font-size: 22px;
   font-weight: 400;
 }
@@ -172,7 +252,7 @@ button:active {
   border-top: 1px solid var(--divider);
 }
 
-.foot {
+.footer {
   position: absolute;
   right: 0;
   left: 0;

@@ -2,9 +2,10 @@ import type OlMap from 'ol/Map';
 import { clamp } from 'ol/math';
 import type { MapSetup } from '@item-sharing/mobile/src/platform/map-messages';
 import type { GeoPoint } from '@item-sharing/shared/rules/geo';
-import { createElement, type Anchors } from './anchors';
+import type { Anchors } from './anchors';
 import { tellApp } from './bridge';
 import { reveal } from './camera';
+import { createElement } from './elements';
 import { coordinateOf, pointOf } from './geometry';
 
 type Offset = [right: number, down: number];
@@ -23,7 +24,7 @@ export class Pin {
   private readonly button = createElement('button', 'pin');
   private readonly hint = createElement('span', '');
   private point: GeoPoint | null = null;
-  private grip: { from: GeoPoint; x: number; y: number } | null = null;
+  private dragStart: { from: GeoPoint; x: number; y: number } | null = null;
 
   constructor(
     private readonly map: OlMap,
@@ -32,9 +33,9 @@ export class Pin {
     Object.assign(this.hint, { id: 'pin-hint', hidden: true });
     this.button.append(this.hint);
     this.button.setAttribute('aria-describedby', this.hint.id);
-    this.button.onpointerdown = event => this.take(event);
+    this.button.onpointerdown = event => this.startDrag(event);
     this.button.onpointermove = event => this.drag(event);
-    this.button.onlostpointercapture = () => this.drop();
+    this.button.onlostpointercapture = () => this.endDrag();
     this.button.onkeydown = event => this.step(event);
     this.button.onkeyup = ({ key }) => key in KEY_STEPS && this.report();
   }
@@ -46,30 +47,30 @@ export class Pin {
   }
 
   show(point: GeoPoint | null): void {
-    if (this.grip && point) return;
+    if (this.dragStart && point) return;
     this.point = point;
     this.anchors.set(this.button, point);
   }
 
-  private take(event: PointerEvent): void {
+  private startDrag(event: PointerEvent): void {
     if (!this.point) return;
     event.stopPropagation();
     this.button.setPointerCapture(event.pointerId);
-    this.grip = { from: this.point, x: event.clientX, y: event.clientY };
+    this.dragStart = { from: this.point, x: event.clientX, y: event.clientY };
   }
 
   private drag({ clientX, clientY }: PointerEvent): void {
-    if (!this.grip) return;
-    const { from, x, y } = this.grip;
+    if (!this.dragStart) return;
+    const { from, x, y } = this.dragStart;
     this.move(from, [
       clamp(clientX, 0, innerWidth) - x,
       clamp(clientY, 0, innerHeight - PIN_PIXELS) - y,
     ]);
   }
 
-  private drop(): void {
-    if (this.point !== this.grip?.from) this.report();
-    this.grip = null;
+  private endDrag(): void {
+    if (this.point !== this.dragStart?.from) this.report();
+    this.dragStart = null;
   }
 
   private step(event: KeyboardEvent): void {

@@ -51,6 +51,7 @@ function blend(from: string, to: string, share: number): number[] {
 export function createStyle(
   palette: MapPalette,
   language: Language,
+  hasGrid: boolean,
 ): StyleFunction {
   const labels = createLabels(palette, language);
   const made = new Map<string, Style>();
@@ -107,7 +108,7 @@ export function createStyle(
         if (feature.get('tunnel')) return [];
         return paint('water', palette.water, isArea ? undefined : 1);
       case 'grid':
-        return paint('grid', palette.grid, 1);
+        return hasGrid ? paint('grid', palette.grid, 1) : [];
       case 'buildings':
         return isArea && zoom >= 14 ? paint('building', palette.building) : [];
       case 'roads':

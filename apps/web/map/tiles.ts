@@ -12,15 +12,18 @@ const DEEPEST_TILE = 15;
 const NEAREST = 0;
 const RETRY_MS = 5_000;
 
-export interface DataOnShow {
+export interface TilesInView {
   credits: string[];
   /** Whether the map is close up, and has streets nowhere. */
   lacksStreets: boolean;
+  /** The same, or further out, whether it has no road at all. */
+  isBare: boolean;
 }
 
 interface Source {
   credit: string;
   lacksStreets: boolean;
+  hasRoads: boolean;
 }
 
 function keyOf([z = 0, x = 0, y = 0]: number[]): string {
@@ -30,7 +33,7 @@ function keyOf([z = 0, x = 0, y = 0]: number[]): string {
 
 export function addTiles(
   map: OlMap,
-  onData: (data: DataOnShow) => void,
+  onChange: (inView: TilesInView) => void,
 ): VectorTileLayer {
   const tiles = new VectorTileSource({
     url: '/tiles/{z}/{x}/{y}.mvt',
@@ -44,11 +47,12 @@ export function addTiles(
   // The server describes each tile in a layer of the tile's own.
   const sources = new Map<string, Source>();
   tiles.on('tileloadend', ({ tile }) => {
-    const source = (tile as VectorTile<RenderFeature>)
-      .getFeatures()
-      ?.find(feature => feature.get('layer') === 'source');
-    if (source)
-      sources.set(keyOf(tile.tileCoord), source.getProperties() as Source);
+    const features = (tile as VectorTile<RenderFeature>).getFeatures();
+    const firstOf = (name: string): RenderFeature | undefined =>
+      features?.find(feature => feature.get('layer') === name);
+    const source = firstOf('source')?.getProperties() as Source | undefined;
+    const hasRoads = firstOf('roads') !== undefined;
+    if (source) sources.set(keyOf(tile.tileCoord), { ...source, hasRoads });
     map.render();
   });
 
@@ -72,9 +76,10 @@ export function addTiles(
       if (source) inView.push(source);
     });
     if (inView.length === 0) return;
-    onData({
+    onChange({
       credits: [...new Set(inView.map(source => source.credit))].sort(),
       lacksStreets: inView.every(source => source.lacksStreets),
+      isBare: inView.every(source => source.lacksStreets || !source.hasRoads),
     });
   });
   return layer;

@@ -9,6 +9,8 @@ const PAGE = { uri: SERVER_ADDRESS + MAP_PAGE_PATH };
 
 // The library opens an address outside this list in the phone's browser, without asking us.
 const EVERY_ORIGIN = ['*'];
+// The library warns at each render that hands it a new list.
+const NO_DETECTORS: ['none'] = ['none'];
 
 export function MapFrame({
   ref,
@@ -43,7 +45,7 @@ export function MapFrame({
         nestedScrollEnabled={interactive}
         automaticallyAdjustContentInsets={false}
         // iOS would make a link of anything that looks like a phone number.
-        dataDetectorTypes={['none']}
+        dataDetectorTypes={NO_DETECTORS}
         allowsLinkPreview={false}
         onError={onFailure}
         onHttpError={onFailure}

@@ -1,7 +1,12 @@
 // What the app and the map page (apps/web/map) say to each other, as JSON.
 import type { Ref } from 'react';
 import type { Scheme } from '@item-sharing/shared/constants';
-import type { GeoPoint, Language, Origin } from '@item-sharing/shared/rules';
+import type {
+  DistanceUnit,
+  GeoPoint,
+  Language,
+  Origin,
+} from '@item-sharing/shared/rules';
 
 /** In degrees. Across the 180th meridian, `west` is greater than `east`. */
 export interface MapBounds {
@@ -24,18 +29,27 @@ export type MapCamera =
   | { centre: GeoPoint; radiusMetres: number }
   | { bounds: MapBounds };
 
-/** A lone item, or a cluster that shows its count. */
+/** A lone item, or a cluster, which shows its count. */
 export interface MapMarker extends GeoPoint {
   id: string;
   count: number;
+  /** A path on the page's own server. */
+  thumbnailUrl?: string;
   /** The button's spoken name. */
   label: string;
 }
 
+/** A distance from the viewer. */
 export interface MapRing {
-  centre: GeoPoint;
   metres: number;
   label: string;
+  /** The time to get there. `mode` is the icon's spoken name. */
+  travel?: {
+    text: string;
+    mode: string;
+    icon: { viewBox: string; path: string };
+  };
+  isShaded?: boolean;
 }
 
 /** Everything that is drawn over the tiles. */
@@ -44,7 +58,10 @@ export interface MapScene {
   selectedId?: string | null;
   /** A dot for the device's position, and a hollow one for a place or a home. */
   viewer?: Origin | null;
-  ring?: MapRing | null;
+  /** How far a search reaches. */
+  limit?: MapRing | null;
+  /** From the viewer outwards. They are drawn where there are no streets. */
+  rings?: MapRing[];
   /** A public point: its circle is drawn, and nothing at its centre. */
   area?: GeoPoint | null;
   /** Moved by a drag, a tap on the map or the arrow keys. */
@@ -56,9 +73,18 @@ export interface MapScene {
 export interface MapSetup {
   scheme: Scheme;
   language: Language;
+  unit: DistanceUnit;
   interactive: boolean;
   texts: Record<
-    'map' | 'zoomIn' | 'zoomOut' | 'viewer' | 'pin' | 'pinHint' | 'noStreets',
+    | 'map'
+    | 'zoomIn'
+    | 'zoomOut'
+    | 'viewer'
+    | 'pin'
+    | 'pinHint'
+    | 'noStreets'
+    | 'compass'
+    | 'north',
     string
   >;
 }
@@ -71,6 +97,8 @@ export type MessageToMap =
 export type MessageFromMap =
   | { type: 'ready' }
   | { type: 'viewChanged'; viewport: MapViewport }
+  /** By a finger, the wheel or a key. */
+  | { type: 'touched' }
   | { type: 'markerPressed'; id: string }
   | { type: 'backgroundPressed'; point: GeoPoint }
   | { type: 'pinMoved'; point: GeoPoint };

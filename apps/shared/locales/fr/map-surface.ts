@@ -7,6 +7,7 @@ export const mapSurface: typeof english = {
   pin: 'Lieu de retrait',
   pinHint:
     'Pour déplacer le repère, faites-le glisser, touchez la carte ou utilisez les flèches du clavier.',
+  compass: 'Le nord est en haut',
   noStreets: 'Pas de plan des rues ici',
   failed: 'La carte n’a pas pu être chargée.',
 };

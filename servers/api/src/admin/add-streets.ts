@@ -3,7 +3,7 @@ import { join } from 'node:path';
 import { parseArgs } from 'node:util';
 import { FetchSource, type Source } from 'pmtiles';
 import writeFileAtomic from 'write-file-atomic';
-import { foldText } from '@item-sharing/shared/rules';
+import { foldText, whereabouts } from '@item-sharing/shared/rules';
 import type { Place } from '@item-sharing/shared/schemas';
 import { createWritableFolder } from '../data-folder';
 import { OperatorError } from '../operator-error';
@@ -14,7 +14,7 @@ import { fileSource, openArchive } from '../tiles/pack';
 import { giveTo, serverUserOf } from './ownership';
 
 const USAGE =
- 'Usage: add-streets PLACE --from FILE_OR_URL [--radius KM]\nThere is no default source. docs/map.md says where to find a pack to cut from.';
+  'Usage: add-streets PLACE --from FILE_OR_URL [--radius KM]\nThere is no default source. docs/map.md says where to find a pack to cut from.';
 const RADIUS_KM = { least: 1, usual: 15, most: 50 };
 const REQUEST_TIME_LIMIT_MS = 120_000;
 const PROGRESS_STEPS = 10;
@@ -81,7 +81,9 @@ function progressPrinter(): (done: number, total: number) => void {
     const step = Math.floor((done / total) * PROGRESS_STEPS);
     if (step === printedStep) return;
     printedStep = step;
-    console.error(`${Math.floor((done / total) * 100)}% of ${megabytes(total)}`);
+    console.error(
+      `${Math.floor((done / total) * 100)}% of ${megabytes(total)}`,
+    );
   };
 }
 
@@ -97,9 +99,7 @@ export async function addStreets(
 ): Promise<string> {
   const { typedPlace, from, radiusKm } = argumentsOf(words);
   const place = await findPlace(typedPlace, cacheDir);
-  const fullName = [place.name, place.region, place.country]
-    .filter(Boolean)
-    .join(', ');
+  const fullName = `${place.name}, ${whereabouts(place)}`;
   const isNewFolder = !existsSync(tilesDir);
   createWritableFolder(tilesDir, 'TILES_DIR');
   const owner = existsSync(dataDir) ? serverUserOf(dataDir) : undefined;

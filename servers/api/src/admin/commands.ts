@@ -125,7 +125,8 @@ export async function runCommand(
   const command = COMMANDS.find(known => known.name === name);
   if (
     !command ||
-    (!command.hasOptions && words.length !== (command.argument?.split(' ').length ?? 0)) ||
+    (!command.hasOptions &&
+      words.length !== (command.argument?.split(' ').length ?? 0)) ||
     words.includes('')
   )
     throw new OperatorError(USAGE);

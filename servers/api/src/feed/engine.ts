@@ -50,7 +50,10 @@ export class FeedEngine implements Feed {
     );
     const clusters = clustersOf(squares, grid, inView);
     const cards = await this.cardsOf(
-      clusters.flatMap(({ itemKey }) => itemKey ?? []).sort((a, b) => b - a).slice(0, MOST_PHOTOS),
+      clusters
+        .flatMap(({ itemKey }) => itemKey ?? [])
+        .sort((a, b) => b - a)
+        .slice(0, MOST_PHOTOS),
     );
     const photoKeys = new Map<number | undefined, string | null>(
       cards.map(card => [card.key, card.first_photo_key]),

@@ -4,7 +4,8 @@ import {
   blockedSql,
   CARD_FIELDS,
   LISTING_COLUMNS,
-  type Card, type CardKey,
+  type Card,
+  type CardKey,
   type FeedSource,
   type Listing,
 } from './source';

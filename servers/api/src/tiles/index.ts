@@ -100,7 +100,10 @@ export class Tiles {
     return { gzipped, etag: `W/"${hash.slice(0, 22)}"` };
   }
 
-  private async fromPacks(id: TileId, packs: Pack[]): Promise<TileContent | null> {
+  private async fromPacks(
+    id: TileId,
+    packs: Pack[],
+  ): Promise<TileContent | null> {
     // An extract also holds its shallow ancestors, up to the whole world. Those are too coarse to cut from.
     for (let z = id.z; z >= Math.min(id.z, CLOSE_UP_ZOOM); z--) {
       const from = ancestorOf(id, z);

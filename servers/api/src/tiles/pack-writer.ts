@@ -40,7 +40,11 @@ function encodeDirectories(
     return { root: encodeDirectory(entries), leaves: [] };
   const pointers: Entry[] = [];
   const leaves: Buffer[] = [];
-  for (let first = 0, offset = 0; first < entries.length; first += mostEntries) {
+  for (
+    let first = 0, offset = 0;
+    first < entries.length;
+    first += mostEntries
+  ) {
     const leaf = encodeDirectory(entries.slice(first, first + mostEntries));
     const tileId = entries[first]?.tileId ?? 0;
     // A run of no tiles marks an entry that points to a leaf.

@@ -1,7 +1,15 @@
 import { open } from 'node:fs/promises';
 import { promisify } from 'node:util';
 import { gunzip } from 'node:zlib';
-import { Compression, PMTiles, SharedPromiseCache, TileType, type Header, type RangeResponse, type Source } from 'pmtiles';
+import {
+  Compression,
+  PMTiles,
+  SharedPromiseCache,
+  TileType,
+  type Header,
+  type RangeResponse,
+  type Source,
+} from 'pmtiles';
 import { layersOf, type TileId } from './vector-tile';
 
 /** A pack's shallower tiles hold main roads only. */

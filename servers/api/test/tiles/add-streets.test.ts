@@ -28,7 +28,11 @@ function tilesAround(point: typeof LYON, z: number, reach: number) {
   const steps = Array.from({ length: 2 * reach + 1 }, (_, at) => at - reach);
   return steps
     .flatMap(east =>
-      steps.map(south => ({ z, x: (x + east + 2 ** z) % 2 ** z, y: y + south })),
+      steps.map(south => ({
+        z,
+        x: (x + east + 2 ** z) % 2 ** z,
+        y: y + south,
+      })),
     )
     .map((id): [TileId, Buffer] => [id, roadTile(nameOf(id))]);
 }
@@ -123,7 +127,10 @@ test('a cut spans the 180th meridian, skips the bytes between, and stores equal 
   const tiles = tilesAround(taveuni, 14, 1).map(
     ([id, bytes]): [TileId, Buffer] => [id, id.x === 0 ? sea : bytes],
   );
-  const between: [TileId, Buffer] = [tileOf({ lat: -16, lng: 20 }, 14), randomBytes(1e6)];
+  const between: [TileId, Buffer] = [
+    tileOf({ lat: -16, lng: 20 }, 14),
+    randomBytes(1e6),
+  ];
   const source = await openArchive(
     fileSource(fileWith(packOf([...tiles, between]))),
   );
@@ -154,7 +161,11 @@ test('a cut that is killed half way leaves nothing', async () => {
 
 test.each<[string, (answer: ServerResponse) => void, string]>([
   ['fails', answer => answer.writeHead(503).end(), '503'],
-  ['is replaced', answer => answer.writeHead(206, { etag: '"2"' }).end(), 'ETag'],
+  [
+    'is replaced',
+    answer => answer.writeHead(206, { etag: '"2"' }).end(),
+    'ETag',
+  ],
   ['ends early', answer => answer.writeHead(206).end('x'), 'cut short'],
 ])('a source that %s half way leaves nothing', async (_name, fault, reason) => {
   const tilesDir = folderForTest();

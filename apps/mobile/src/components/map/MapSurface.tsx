@@ -5,12 +5,14 @@ import {
   ActivityIndicator,
   StyleSheet,
   View,
+  type LayoutChangeEvent,
   type StyleProp,
   type ViewStyle,
 } from 'react-native';
 import { ActionButton, Icon, AppText } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
 import { useAppearance } from '@item-sharing/shared/contexts';
+import { useDistanceWording } from '@item-sharing/shared/hooks';
 import type { GeoPoint } from '@item-sharing/shared/rules';
 import { MapFrame } from '../../platform/map-frame';
 import type {
@@ -20,19 +22,24 @@ import type {
   MapViewport,
   MessageFromMap,
 } from '../../platform/map-messages';
+import { expectedViewport } from './expected-viewport';
+import { useRings } from './useRings';
 
 const LOAD_TIMEOUT_MS = 30_000;
 
-interface Props extends MapScene {
+interface Props extends Omit<MapScene, 'limit' | 'rings'> {
   /** The map's spoken name. */
   label: string;
   /** The map moves each time that this is a new object, so keep it in state or memoise it. */
   camera: MapCamera;
+  /** How far from the viewer a search reaches. */
+  limitMetres?: number | null;
   /** When false the map is a picture, and touches go to whatever scrolls behind it. */
   interactive?: boolean;
   style?: StyleProp<ViewStyle>;
-  /** Called when the map comes to rest, and once at the start. */
+  /** Called when the map comes to rest, and before it loads if the view can be foreseen. */
   onViewChange?: (viewport: MapViewport) => void;
+  onTouch?: () => void;
   onMarkerPress?: (id: string) => void;
   onBackgroundPress?: (point: GeoPoint) => void;
   /** With this set, a tap on the map places the pin too. */
@@ -45,9 +52,11 @@ type Phase = 'loading' | 'failed' | { ready: true };
 export function MapSurface({
   label,
   camera,
+  limitMetres,
   interactive = true,
   style,
   onViewChange,
+  onTouch,
   onMarkerPress,
   onBackgroundPress,
   onPinMove,
@@ -55,6 +64,9 @@ export function MapSurface({
 }: Props): ReactElement {
   const { t } = useTranslation();
   const { scheme, language, colors } = useAppearance();
+  const { unit } = useDistanceWording();
+  const [viewport, setViewport] = useState<MapViewport | null>(null);
+  const rings = useRings(scene.viewer, limitMetres, viewport);
   const frame = useRef<MapFrameHandle>(null);
   const [phase, setPhase] = useState<Phase>('loading');
   // After a retry the map opens where the user had moved it.
@@ -69,16 +81,18 @@ export function MapSurface({
       pin: t('mapSurface.pin'),
       pinHint: t('mapSurface.pinHint'),
       noStreets: t('mapSurface.noStreets'),
+      compass: t('mapSurface.compass'),
+      north: t('distance.northMark'),
     }),
     [label, t],
   );
   const page = typeof phase === 'object' ? phase : null;
-  const sceneText = JSON.stringify(scene);
+  const sceneText = JSON.stringify({ ...scene, ...rings });
 
   useEffect(() => {
-    const setup = { scheme, language, interactive, texts };
+    const setup = { scheme, language, unit, interactive, texts };
     if (page) frame.current?.send({ type: 'setup', setup });
-  }, [page, scheme, language, interactive, texts]);
+  }, [page, scheme, language, unit, interactive, texts]);
 
   useEffect(() => {
     if (page)
@@ -103,6 +117,17 @@ export function MapSurface({
     return () => clearTimeout(timer);
   }, [phase]);
 
+  const showViewport = (next: MapViewport): void => {
+    setViewport(next);
+    onViewChange?.(next);
+  };
+  const foreseeViewport = ({ nativeEvent }: LayoutChangeEvent): void => {
+    const expected =
+      !viewport &&
+      expectedViewport(camera, nativeEvent.layout, scene.coveredBelow ?? 0);
+    if (expected) showViewport(expected);
+  };
+
   const receive = (message: MessageFromMap): void => {
     switch (message.type) {
       case 'ready':
@@ -110,8 +135,10 @@ export function MapSurface({
       case 'viewChanged': {
         const { centre, zoom } = message.viewport;
         shown.current = { asked: camera, reached: { centre, zoom } };
-        return onViewChange?.(message.viewport);
+        return showViewport(message.viewport);
       }
+      case 'touched':
+        return onTouch?.();
       case 'markerPressed':
         return onMarkerPress?.(message.id);
       case 'backgroundPressed':
@@ -124,7 +151,7 @@ export function MapSurface({
 
   const ground = { backgroundColor: colors.surface };
   return (
-    <View style={[styles.surface, ground, style]}>
+    <View onLayout={foreseeViewport} style={[styles.surface, ground, style]}>
       {phase !== 'failed' && (
         <MapFrame
           ref={frame}

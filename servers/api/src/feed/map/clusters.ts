@@ -93,7 +93,7 @@ export function clustersOf(
     .map(marker => {
       const { count, newestKey, west, south, east, north } = marker.stats;
       const hasPhoto =
- count <= MOST_BEHIND_PHOTO || (west === east && south === north);
+        count <= MOST_BEHIND_PHOTO || (west === east && south === north);
       return {
         id: clusterIdOf(grid.zoom, marker, marker.stepBits),
         lat: rounded(marker.lat),

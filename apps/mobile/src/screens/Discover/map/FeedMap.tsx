@@ -67,19 +67,21 @@ export function FeedMap(props: FeedViewProps): ReactElement {
         <MapSurface
           label={t('map.items')}
           camera={camera.target}
-          markers={shown.map(({ id, lat, lng, count }) => ({
+          markers={shown.map(({ id, lat, lng, count, thumbnailUrl }) => ({
             id,
             lat,
             lng,
             count,
+            thumbnailUrl,
             label: section.describe({ lat, lng }, count),
           }))}
           selectedId={selected?.id}
           area={open?.cluster}
           viewer={section.origin}
-          ring={section.ring}
+          limitMetres={section.limitMetres}
           coveredBelow={bottom + (open || shown.length === 0 ? cardHeight : 0)}
           onViewChange={setViewport}
+          onTouch={camera.keepView}
           onMarkerPress={press}
           onBackgroundPress={close}
           style={styles.fill}

@@ -9,13 +9,11 @@ import {
 } from '@item-sharing/shared/rules';
 import { reachOf } from '@item-sharing/shared/services';
 import type { MapFilters } from '@item-sharing/shared/services/map.service';
-import type { MapRing } from '../../../platform/map-messages';
 import type { Browsing } from '../useBrowsing';
 import type { Feed } from '../useFeed';
 import type { Subject } from './useCamera';
 
 interface SectionOnMap extends Subject {
-  ring: MapRing | null;
   filters: MapFilters;
   /** A marker's spoken name: "3 items, 1.3 kilometres to the north". */
   describe: (point: GeoPoint, count: number) => string;
@@ -28,22 +26,15 @@ export function useSectionOnMap(browsing: Browsing, feed: Feed): SectionOnMap {
   const origin = useOrigin();
   const { sort, ...filters } = browsing.filters;
   const reach = reachOf(browsing.filters);
-  const ring =
-    origin && reach < Infinity
-      ? {
-          centre: { lat: origin.lat, lng: origin.lng },
-          metres: reach,
-          label: t('discover.upTo', { length: wording.length(reach).text }),
-        }
-      : null;
+  const limitCentre =
+    origin && reach < Infinity ? { lat: origin.lat, lng: origin.lng } : null;
   const first = feed.query.data?.[0];
 
   return {
     origin,
     centre: origin ?? (first ? publicPointOf(first) : null),
-    limitMetres: ring?.metres ?? null,
-    ring,
-    filters: { ...filters, origin: ring?.centre ?? null },
+    limitMetres: limitCentre && reach,
+    filters: { ...filters, origin: limitCentre },
     describe: (point, count) => {
       const items = t('map.count', { count });
       if (!origin) return items;

@@ -1,0 +1,33 @@
+import { roomToFit } from '@item-sharing/shared/constants/map.constants';
+import { metresPerPixel, toRadians } from '@item-sharing/shared/rules';
+import type { MapCamera, MapViewport } from '../../platform/map-messages';
+
+/**
+ * Very nearly what the page will show when it has fitted a circle. With it, the markers
+ * load alongside the page and not after it.
+ */
+export function expectedViewport(
+  camera: MapCamera,
+  { width, height }: { width: number; height: number },
+  coveredBelow: number,
+): MapViewport | null {
+  if (!('radiusMetres' in camera) || width === 0) return null;
+  const { centre, radiusMetres } = camera;
+  const room = Math.min(roomToFit(width), roomToFit(height - coveredBelow));
+  const scale = (metresPerPixel(centre, 0) * room) / (2 * radiusMetres);
+  if (scale < 1) return null;
+
+  const lngPerPixel = 360 / (256 * scale);
+  const latPerPixel = lngPerPixel * Math.cos(toRadians(centre.lat));
+  const north = centre.lat + ((height - coveredBelow) / 2) * latPerPixel;
+  return {
+    centre,
+    zoom: Math.log2(scale),
+    bounds: {
+      west: centre.lng - (width / 2) * lngPerPixel,
+      east: centre.lng + (width / 2) * lngPerPixel,
+      north: Math.min(north, 90),
+      south: Math.max(north - height * latPerPixel, -90),
+    },
+  };
+}
