@@ -2,14 +2,17 @@ import { once } from 'node:events';
 import { readdirSync, readFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { expect, onTestFinished, test, vi } from 'vitest';
+import { ErasureRepository } from '../src/db/repositories/erasure.repository';
 import { PhotoFiles } from '../src/services/photos/photo-files';
 import { HOUR_MS } from '../src/time';
+import { brokenRules } from './proof/invariants';
 import {
   advanceClock,
   dataOf,
   LASTING_TOKENS,
   picture,
   refused,
+  rowsOf,
   serverForTest,
   type TestServer,
 } from './support';
@@ -108,6 +111,40 @@ test('files that a crash leaves behind are never served, and are swept once no w
   expect(storedFiles(server)).toEqual(kept);
   expect(await statusesOf(server, kept)).toEqual([200, 200]);
   expect(storedFiles(server, 'photos-unsettled')).toEqual([]);
+});
+
+test('a deletion cut short shows nothing of the account, and the next start finishes it', async () => {
+  const server = await serverForTest({ LOG_LEVEL: 'silent' });
+  const [leaver, seeker, moderator] = await server.signUpMany(3);
+  await server.inspect(({ queries }) =>
+    queries
+      .updateTable('users')
+      .set({ role: 'moderator' })
+      .where('id', '=', moderator.id)
+      .execute(),
+  );
+  const offer = await leaver.postItem({ title: 'Planted offer' });
+  const gift = await leaver.postGiven(seeker, { title: 'Planted gift' });
+  const names = storedFiles(server);
+  const stored = async () => JSON.stringify(await server.inspect(rowsOf));
+
+  const crash = vi
+    .spyOn(ErasureRepository.prototype, 'erase')
+    .mockRejectedValueOnce(new Error('Crash'));
+  onTestFinished(() => crash.mockRestore());
+  await leaver.delete('/me');
+  expect(await stored()).toContain('Planted');
+  expect(await seeker.discovers(offer)).toBe(false);
+  expect(await statusesOf(server, names)).toEqual(names.map(() => 404));
+  for (const reader of [seeker, moderator])
+    expect((await reader.get(`/items/${gift.id}`)).status).toBe(404);
+  for (const list of ['/me/collected', '/conversations'])
+    expect(JSON.stringify(await seeker.all(list))).not.toContain('Planted');
+
+  await server.restart();
+  expect(await stored()).not.toContain('Planted');
+  expect(storedFiles(server)).toEqual([]);
+  expect(await server.inspect(brokenRules)).toEqual([]);
 });
 
 test('a server started on the wrong database removes no photo', async () => {

@@ -64,9 +64,11 @@ describe.skipIf(ON_POSTGRES)('the data folder', () => {
     });
 
     for (let key = 1; key <= 50; key++) {
-      await store.transaction(async ({ itemStates, erasure }) => {
+      await store.transaction(async ({ locks, itemStates, erasure }) => {
+        await locks.user(key);
         await itemStates.withdrawAllOf(key);
         await erasure.eraseAccount(key, 0);
+        await erasure.erase('items', key, await erasure.keysLeft('items', key));
       });
       await store.scrub();
     }

@@ -26,7 +26,8 @@ export async function revokeModerator(
 export async function unsuspend(store: Store, email: string): Promise<string> {
   const { key } = await userWith(store, email);
   return store.transaction(async inner => {
-    const user = await inner.users.lock(key);
+    await inner.locks.withDependants([key]);
+    const user = await inner.users.byKey(key);
     if (user.status !== 'suspended') return `${user.email} was not suspended.`;
     await liftSuspension(inner, key);
     return `${user.email} is no longer suspended.`;

@@ -11,8 +11,9 @@ export type Transact = <Result>(
 
 /** What both engines offer. */
 export interface Connection {
+  engine: Engine;
   queries: Queries;
-  /** Runs `work` as if no other write ran meanwhile. It may be run more than once. */
+  /** All or nothing. After a deadlock, `work` is run again. */
   transaction: Transact;
   /** Runs reads that all see the same moment. */
   snapshot: Transact;
@@ -36,4 +37,4 @@ export interface PostgresDatabase extends Connection {
 
 export type Database = SqliteDatabase | PostgresDatabase;
 
-export type Engine = Database['engine'];
+export type Engine = 'sqlite' | 'postgres';

@@ -1,3 +1,4 @@
+import assert from 'node:assert';
 import type { Connection } from './database';
 import { AddedPlaceRepository } from './repositories/added-place.repository';
 import { AttemptRepository } from './repositories/attempt.repository';
@@ -11,6 +12,7 @@ import { GiftRepository } from './repositories/gift.repository';
 import { ItemStateRepository } from './repositories/item-state.repository';
 import { ItemRepository } from './repositories/item.repository';
 import { KeptPlaceRepository } from './repositories/kept-place.repository';
+import { LockRepository } from './repositories/lock.repository';
 import { MessageRepository } from './repositories/message.repository';
 import { ModerationRepository } from './repositories/moderation.repository';
 import { NearbyRepository } from './repositories/nearby.repository';
@@ -34,6 +36,7 @@ export class Store {
   readonly items: ItemRepository;
   readonly itemStates: ItemStateRepository;
   readonly keptPlaces: KeptPlaceRepository;
+  readonly locks: LockRepository;
   readonly messages: MessageRepository;
   readonly moderation: ModerationRepository;
   readonly nearby: NearbyRepository;
@@ -57,6 +60,7 @@ export class Store {
     this.items = new ItemRepository(db);
     this.itemStates = new ItemStateRepository(db);
     this.keptPlaces = new KeptPlaceRepository(db);
+    this.locks = new LockRepository(db, connection.engine);
     this.messages = new MessageRepository(db);
     this.moderation = new ModerationRepository(db);
     this.nearby = new NearbyRepository(db);
@@ -68,8 +72,8 @@ export class Store {
   }
 
   /**
-   * Runs as if no other write ran meanwhile, on any node. `work` may be run again, so it must do
-   * nothing but use the store that it is handed. The outer one would wait for it for ever.
+   * `work` starts by taking its `locks`. It may be run again, so it must do nothing but use the
+   * store that it is handed. The outer one would wait for it for ever.
    * Whatever it does to an item's state is recorded in the item's chats before it commits.
    */
   transaction<Result>(
@@ -78,7 +82,13 @@ export class Store {
     return this.connection.transaction(async queries => {
       const store = new Store({ ...this.connection, queries });
       const result = await work(store);
-      await store.chatEvents.addForChanges(store.itemStates.changes);
+      const { changes } = store.itemStates;
+      // On SQLite too, where a missing lock would otherwise go unnoticed.
+      assert(
+        changes.every(({ owner_key }) => store.locks.held.has(owner_key)),
+        "An item's state changed while its owner was not locked.",
+      );
+      await store.chatEvents.addForChanges(changes);
       return result;
     });
   }

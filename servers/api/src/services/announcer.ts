@@ -23,6 +23,18 @@ const COUNTS_PER_TURN = 50;
 
 type ItemRef = Pick<StateChange, 'key' | 'id' | 'owner_key'>;
 
+export interface Delivery {
+  senderKey: number;
+  reader: UserRow;
+  itemId: string;
+  /** The reader's count in this chat. */
+  unread: number;
+}
+
+function wants(user: UserRow, kind: Push['kind']): boolean {
+  return user.status === 'active' && user[TOGGLES[kind]] === 1;
+}
+
 /** Every socket event leaves through here. Call it after the transaction has committed. */
 export class Announcer {
   constructor(
@@ -31,17 +43,19 @@ export class Announcer {
   ) {}
 
   async message(
-    senderKey: number,
-    readerKey: number,
     message: Message,
+    { senderKey, reader, itemId, unread }: Delivery,
   ): Promise<void> {
-    const listeners = await this.listeners(senderKey, [readerKey, senderKey]);
-    listeners.emit('message', message);
-  }
-
-  async push(senderKey: number, user: UserRow, push: Push): Promise<void> {
-    if (user.status !== 'active' || !user[TOGGLES[push.kind]]) return;
-    (await this.listeners(senderKey, [user.key])).emit('push', push);
+    const { conversationId } = message;
+    const among = await this.listenersOf(senderKey);
+    among([reader.key, senderKey]).emit('message', message);
+    if (wants(reader, 'message'))
+      among([reader.key]).emit('push', {
+        kind: 'message',
+        itemId,
+        conversationId,
+      });
+    await this.unread(reader.key, { conversationId, unread });
   }
 
   /** The caller has checked the toggles, as it chose among a whole town. */
@@ -160,11 +174,10 @@ export class Announcer {
     const { conversations, users } = this.store;
     const chat = await conversations.findAbout(item.key, recipientKey);
     if (!chat || chat.blocked) return null;
-    await this.push(item.owner_key, await users.byKey(recipientKey), {
-      kind,
-      itemId: item.id,
-      conversationId: chat.id,
-    });
+    if (wants(await users.byKey(recipientKey), kind))
+      this.audience
+        .user(recipientKey)
+        .emit('push', { kind, itemId: item.id, conversationId: chat.id });
     return { conversationId: chat.id, unread: chat.unread };
   }
 
@@ -180,17 +193,24 @@ export class Announcer {
     ];
     const blocked = await this.store.blocks.keysSeparatedFrom(owner_key);
     return {
-      parties: await this.listeners(owner_key, partyKeys),
+      parties: this.audience.users(partyKeys.filter(key => !blocked.has(key))),
       watchers: this.audience.watchers(id, [...partyKeys, ...blocked]),
     };
   }
 
-  /** Who among these users may hear of a person or their items: nothing crosses a block. */
   private async listeners(
     subjectKey: number,
     userKeys: number[],
   ): Promise<Emitter> {
+    return (await this.listenersOf(subjectKey))(userKeys);
+  }
+
+  /** Who among some users may hear of a person or their items: nothing crosses a block. */
+  private async listenersOf(
+    subjectKey: number,
+  ): Promise<(userKeys: number[]) => Emitter> {
     const blocked = await this.store.blocks.keysSeparatedFrom(subjectKey);
-    return this.audience.users(userKeys.filter(key => !blocked.has(key)));
+    return userKeys =>
+      this.audience.users(userKeys.filter(key => !blocked.has(key)));
   }
 }

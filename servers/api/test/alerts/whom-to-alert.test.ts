@@ -39,32 +39,33 @@ test('a crowd connected to two nodes is alerted once, a slice to each turn of th
     }),
   } as unknown as Audience;
   const told: object[] = [];
-  const node = () =>
-    server.inspect(async database => {
-      const store = new Store(database);
-      const users = await database.queries
-        .selectFrom('users')
-        .select('key')
-        .execute();
-      const presence = {
-        connectedUserKeys: () => users.map(({ key }) => key),
-        tellOtherNodes: (item: object) => told.push(item),
-        onItemFromOtherNode() {},
-      };
-      const alerts = new NearbyAlertService(
-        store,
-        new Announcer(store, audience),
-        presence,
-        error => {
-          throw error;
-        },
-      );
-      alerts.announce((await store.items.find(id, 0))!);
-      await alerts.settled();
-    });
+  const node = async (database: Database) => {
+    const store = new Store(database);
+    const users = await database.queries
+      .selectFrom('users')
+      .select('key')
+      .execute();
+    const presence = {
+      connectedUserKeys: () => users.map(({ key }) => key),
+      tellOtherNodes: (item: object) => told.push(item),
+      onItemFromOtherNode() {},
+    };
+    const alerts = new NearbyAlertService(
+      store,
+      new Announcer(store, audience),
+      presence,
+      error => {
+        throw error;
+      },
+    );
+    alerts.announce((await store.items.find(id, 0))!);
+    await alerts.settled();
+  };
 
   await server.inspect(settleCrowd);
-  await Promise.all([node(), node()]);
+  await server.inspect(database =>
+    Promise.all([node(database), node(database)]),
+  );
   expect(alerted).toHaveLength(CROWD);
   expect(new Set(alerted).size).toBe(CROWD);
   expect(Math.max(...perTurn.values())).toBeLessThanOrEqual(500);

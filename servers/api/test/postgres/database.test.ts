@@ -1,5 +1,5 @@
 import { sql } from 'kysely';
-import { expect, onTestFinished, test } from 'vitest';
+import { expect, onTestFinished, test, vi } from 'vitest';
 import { MIGRATIONS } from '../../src/db/migrations';
 import { openPostgres } from '../../src/db/postgres';
 import { openSqlite } from '../../src/db/sqlite';
@@ -90,20 +90,18 @@ test('times, coordinates and counts come back as the numbers that went in', asyn
   expect(await store.users.byKey(userKey)).toMatchObject(exact);
 });
 
-test('transactions that count and then insert keep a limit, with no lock of their own', async () => {
-  const { database, userKey } = await withUser();
+test("transactions that count and then insert keep a limit under the user's lock", async () => {
+  const { store, userKey } = await withUser();
   const added = await Promise.all(
     Array.from({ length: 40 }, (_, turn) =>
-      database.transaction(async db => {
-        const held = await db
-          .selectFrom('refresh_tokens')
-          .selectAll()
-          .execute();
-        if (held.length >= 25) return false;
-        await db
-          .insertInto('refresh_tokens')
-          .values(tokenOf(userKey, `${turn}`))
-          .execute();
+      store.transaction(async ({ locks, photos }) => {
+        await locks.user(userKey);
+        if ((await photos.countUploadedSince(userKey, 0)) >= 25) return false;
+        await photos.insert({
+          key: `${turn}`,
+          uploader_key: userKey,
+          created_at: 1,
+        });
         return true;
       }),
     ),
@@ -111,16 +109,46 @@ test('transactions that count and then insert keep a limit, with no lock of thei
   expect(added.filter(Boolean)).toHaveLength(25);
 });
 
-test('a lone write is ordered with the transactions too', async () => {
-  const { database, store, userKey } = await withUser();
-  await store.sessions.addToken(tokenOf(userKey, 'first'));
-  await store.transaction(async inner => {
-    if (!(await inner.sessions.findToken('first'))) return;
-    // The session ends between this transaction's check and its write.
-    await database.queries.deleteFrom('refresh_tokens').execute();
-    await inner.sessions.addToken(tokenOf(userKey, 'second'));
+test('two users who lock each other never deadlock, and wait for no third', async () => {
+  const { store, userKey } = await withUser();
+  const [other, third] = await Promise.all(
+    ['two', 'three'].map(id => store.users.insert({ id, created_at: 0 })),
+  );
+  const keys = [userKey, other!.key];
+  let attempts = 0;
+  await store.transaction(async outer => {
+    await outer.locks.user(third!.key);
+    await Promise.all(
+      Array.from({ length: 40 }, (_, turn) =>
+        store.transaction(async ({ locks, users }) => {
+          attempts++;
+          const [user] = await locks.pair(keys[turn % 2], keys[1 - (turn % 2)]);
+          await users.update(user.key, { created_at: user.created_at + 1 });
+        }),
+      ),
+    );
   });
-  expect(await store.sessions.findToken('second')).toBeUndefined();
+  expect(attempts).toBe(40);
+  for (const key of keys)
+    expect((await store.users.byKey(key)).created_at).toBe(20);
+});
+
+test('a transaction that loses a deadlock runs again', async () => {
+  const { store, userKey } = await withUser();
+  const other = await store.users.insert({ id: 'two', created_at: 0 });
+  const keys = [userKey, other!.key];
+  let holders = 0;
+  await Promise.all(
+    [keys, keys.toReversed()].map(([first, second]) =>
+      store.transaction(async ({ locks }) => {
+        await locks.user(first);
+        holders++;
+        await vi.waitUntil(() => holders >= 2);
+        await locks.user(second);
+      }),
+    ),
+  );
+  expect(holders).toBe(3);
 });
 
 test('a connection lost in a transaction fails that one alone, and leaves nothing', async () => {

@@ -4,7 +4,8 @@ import { OperatorError } from '../../operator-error';
 import type { PostgresDatabase, Queries } from '../database';
 import { migratePostgres, type MigrationOptions } from '../migrate';
 import { createPool } from './pool';
-import { serialisedOver, withWritesThrough } from './transactions';
+import { preparing } from './preparing';
+import { transactionsOver } from './transactions';
 
 const POOL_SIZE = 10;
 /** Frees the space of erased rows, and drops the planner's samples of them. No write waits for it. */
@@ -17,24 +18,23 @@ export async function openPostgres(
   options?: MigrationOptions,
 ): Promise<PostgresDatabase> {
   const pool = createPool(url, POOL_SIZE);
-  const direct: Queries = new Kysely({
-    dialect: new PostgresDialect({ pool }),
+  const queries: Queries = new Kysely({
+    dialect: new PostgresDialect({ pool: preparing(pool) }),
   });
   try {
     await requireUnicode(pool);
-    await migratePostgres(direct, options);
+    await migratePostgres(queries, options);
   } catch (error) {
     await pool.end();
     throw explained(error);
   }
-  const transaction = serialisedOver(direct);
   return {
     engine: 'postgres',
     pool,
-    queries: withWritesThrough(transaction, direct),
-    transaction,
+    queries,
+    transaction: transactionsOver(queries),
     snapshot: work =>
-      direct
+      queries
         .transaction()
         .setIsolationLevel('repeatable read')
         .setAccessMode('read only')

@@ -5,9 +5,11 @@ import {
 import pg from 'pg';
 import type { Namespace, Server } from 'socket.io';
 import type { PostgresDatabase } from '../database';
+import { Notifier } from './notifier';
 import { createPool, LOCKS } from './pool';
 
 const CHANNEL_PREFIX = 'socket.io';
+const CHANNEL = `${CHANNEL_PREFIX}#/`;
 /** NOTIFY takes less than 8,000 bytes. A larger event goes through a table. */
 const MAX_NOTIFY_BYTES = 7999;
 
@@ -24,6 +26,7 @@ export async function isInUse({ pool }: PostgresDatabase): Promise<boolean> {
 export class NodeLink {
   /** One connection, for all that the adapter writes and reads. */
   private readonly sender: pg.Pool;
+  private readonly notifier: Notifier;
   private lastSent: Promise<unknown> = Promise.resolve();
   private listener?: pg.Client;
 
@@ -33,6 +36,7 @@ export class NodeLink {
     private readonly report: (error: unknown) => void,
   ) {
     this.sender = createPool(database.pool.options.connectionString, 1);
+    this.notifier = new Notifier(this.sender, CHANNEL, report);
   }
 
   /** Waits for the first try at hearing the others. After a failure, the adapter keeps trying. */
@@ -41,8 +45,10 @@ export class NodeLink {
       // These two are all that the adapter asks of a pool.
       const connections = {
         connect: () => this.listen().finally(resolve),
-        query: (text: string, values?: unknown[]) =>
-          this.sender.query(text, values),
+        query: async (text: string, values?: string[]) =>
+          text.startsWith('SELECT pg_notify') && values?.[1]
+            ? this.notifier.send(values[1])
+            : this.sender.query(text, values),
       };
       const adapterFor = createAdapter(connections as unknown as pg.Pool, {
         channelPrefix: CHANNEL_PREFIX,
@@ -61,6 +67,7 @@ export class NodeLink {
   async close(): Promise<void> {
     await this.io.sockets.adapter.close();
     await this.lastSent;
+    await this.notifier.settled();
     await this.sender.end();
     await this.listener?.end();
   }
@@ -76,7 +83,7 @@ export class NodeLink {
     try {
       await listener.connect();
       await listener.query(
-        `listen "${CHANNEL_PREFIX}#/"; select pg_advisory_lock_shared(${LOCKS.serving})`,
+        `listen "${CHANNEL}"; select pg_advisory_lock_shared(${LOCKS.serving})`,
       );
     } catch (error) {
       this.report(error);

@@ -141,8 +141,13 @@ export class ConversationRepository {
 
   /** Everyone with whom the user has a conversation. */
   async partnerKeysOf(userKey: number): Promise<number[]> {
-    const rows = await involving(this.db, userKey).execute();
-    return [...new Set(rows.map(row => row.other_key))];
+    const chats = this.db.selectFrom('conversations');
+    const rows = await chats
+      .select('seeker_key as key')
+      .where('giver_key', '=', userKey)
+      .union(chats.select('giver_key as key').where('seeker_key', '=', userKey))
+      .execute();
+    return rows.map(row => row.key);
   }
 
   async totalUnreadOf(userKey: number): Promise<number> {
@@ -155,20 +160,26 @@ export class ConversationRepository {
     return Number(total);
   }
 
-  /** Notes a message from this side, and returns how many the other side now has unread. */
-  async noteMessage(
+  /** Notes a message from this side. Returns how many the other side now has unread, and about which item. */
+  noteMessage(
     conversation: ConversationRow,
     message: { key: number; sent_at: number },
-  ): Promise<number> {
-    const column = unreadColumnOf(conversation, conversation.other_key);
-    const { unread } = await this.db
+  ): Promise<{ unread: number; itemId: string }> {
+    const column = sql.ref(
+      unreadColumnOf(conversation, conversation.other_key),
+    );
+    return this.db
       .updateTable('conversations')
       .set({ last_message_key: message.key, active_at: message.sent_at })
-      .set(column, row => row(column, '+', 1))
+      .set(column, sql`${column} + 1`)
       .where('key', '=', conversation.key)
-      .returning(row => row.ref(column).as('unread'))
+      .returning([
+        sql<number>`${column}`.as('unread'),
+        sql<string>`(select items.id from items where items.key = item_key)`.as(
+          'itemId',
+        ),
+      ])
       .executeTakeFirstOrThrow();
-    return unread;
   }
 
   async markRead(

@@ -3,11 +3,30 @@ import { cellNumberAt } from '../../cells';
 
 const NOWHERE = { lat: 0, lng: 0 };
 
+const EMPTY_ITEM = {
+  title: '',
+  description: '',
+  search_text: '',
+  availability: '',
+  pickup_instructions: '',
+  thanks_note: '',
+  first_photo_key: null,
+  exact_lat: null,
+  exact_lng: null,
+  public_lat: NOWHERE.lat,
+  public_lng: NOWHERE.lng,
+  cell: cellNumberAt(NOWHERE),
+  area_label: '',
+};
+
+/** What an account can have without limit, and so is erased a slice at a time. */
+export type Remains = 'items' | 'favourites' | 'messages';
+
 /** Rows of a deleted account stay, emptied, because other people's gifts and chats point at them. */
 export class ErasureRepository {
   constructor(private readonly db: Queries) {}
 
-  /** Everything but what other people may still need to read, which goes at `eraseAt`. */
+  /** From here on, nobody is shown its items or photos. What others may still need to read goes at `eraseAt`. */
   async eraseAccount(userKey: number, eraseAt: number): Promise<void> {
     await this.db
       .updateTable('users')
@@ -32,73 +51,89 @@ export class ErasureRepository {
       .execute();
     await this.db
       .updateTable('items')
-      .set({
-        title: '',
-        description: '',
-        search_text: '',
-        availability: '',
-        pickup_instructions: '',
-        thanks_note: '',
-        first_photo_key: null,
-        exact_lat: null,
-        exact_lng: null,
-        public_lat: NOWHERE.lat,
-        public_lng: NOWHERE.lng,
-        cell: cellNumberAt(NOWHERE),
-        area_label: '',
-      })
-      .where('owner_key', '=', userKey)
-      .execute();
-    await this.db
-      .updateTable('items')
       .set({ thanks_note: '' })
       .where('recipient_key', '=', userKey)
       .where('thanks_note', '<>', '')
       .execute();
-    for (const table of ['favourites', 'kept_places'] as const)
-      await this.db.deleteFrom(table).where('user_key', '=', userKey).execute();
-  }
-
-  /** Whether any deleted account still has texts to erase. */
-  async anyUnderWay(): Promise<boolean> {
-    const found = await this.db
-      .selectFrom('users')
-      .select('key')
-      .where('erase_at', 'is not', null)
-      .limit(1)
-      .execute();
-    return found.length > 0;
-  }
-
-  /** Erases the messages, report notes and reported copies of accounts whose time has come. */
-  async eraseDueTexts(now: number): Promise<void> {
-    const due = this.db
-      .selectFrom('users')
-      .select('key')
-      .where('erase_at', '<=', now);
     await this.db
-      .updateTable('messages')
-      .set({ text: '' })
-      .where('sender_key', 'in', due)
+      .deleteFrom('kept_places')
+      .where('user_key', '=', userKey)
       .execute();
+  }
+
+  /** The deleted accounts that still have texts to erase. */
+  underWay(): Promise<{ key: number; erase_at: number }[]> {
+    return this.db
+      .selectFrom('users')
+      .select(['key', 'erase_at'])
+      .where('erase_at', 'is not', null)
+      .$narrowType<{ erase_at: number }>()
+      .execute();
+  }
+
+  /** The keys to pass to `erase`. */
+  async keysLeft(remains: Remains, userKey: number): Promise<number[]> {
+    const { db } = this;
+    const rows = await {
+      items: db
+        .selectFrom('items')
+        .select('key')
+        .where('owner_key', '=', userKey)
+        .where('title', '<>', ''),
+      favourites: db
+        .selectFrom('favourites')
+        .select('item_key as key')
+        .where('user_key', '=', userKey),
+      messages: db
+        .selectFrom('messages')
+        .select('key')
+        .where('sender_key', '=', userKey)
+        .where('text', '<>', ''),
+    }[remains].execute();
+    return rows.map(row => row.key);
+  }
+
+  async erase(
+    remains: Remains,
+    userKey: number,
+    keys: number[],
+  ): Promise<void> {
+    const { db } = this;
+    await {
+      items: db.updateTable('items').set(EMPTY_ITEM).where('key', 'in', keys),
+      favourites: db
+        .deleteFrom('favourites')
+        .where('user_key', '=', userKey)
+        .where('item_key', 'in', keys),
+      messages: db
+        .updateTable('messages')
+        .set({ text: '' })
+        .where('key', 'in', keys),
+    }[remains].execute();
+  }
+
+  /** The last step, once its messages are erased: report notes, reported copies and blocks. */
+  async finish(userKey: number): Promise<void> {
     await this.db
       .updateTable('reports')
       .set({ note: '' })
-      .where('reporter_key', 'in', due)
+      .where('reporter_key', '=', userKey)
       .execute();
     await this.db
       .updateTable('reports')
       .set({ copied_text: '' })
-      .where('author_key', 'in', due)
+      .where('author_key', '=', userKey)
       .execute();
     await this.db
       .deleteFrom('blocks')
-      .where(row => row('blocker_key', 'in', due).or('blocked_key', 'in', due))
+      .where(row =>
+        row('blocker_key', '=', userKey).or('blocked_key', '=', userKey),
+      )
       .execute();
     await this.db
       .updateTable('users')
       .set({ erase_at: null })
-      .where('erase_at', '<=', now)
+      .where('key', '=', userKey)
       .execute();
   }
 }

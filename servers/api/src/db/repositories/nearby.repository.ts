@@ -38,7 +38,6 @@ export class NearbyRepository {
       .updateTable('users')
       .set({ nearby_alerted_at: now })
       .where('key', 'in', userKeys)
-      .where('key', '<>', item.owner_key)
       .where('nearby_alerted_at', '<=', dueAt)
       .where(WANTS_ALERTS)
       .where(row => row.not(blockBetween(sql.ref('users.key'), item.owner_key)))

@@ -8,6 +8,7 @@ const IS_SHOWN = sql<SqlBool>`(
   or exists (select 1 from users where avatar_key = photos.key)
 )`;
 const IS_REPORTED = sql<SqlBool>`exists (select 1 from report_photos where photo_key = photos.key)`;
+const IS_UNUSED = sql<SqlBool>`not ${IS_SHOWN} and not ${IS_REPORTED}`;
 
 export class PhotoRepository {
   constructor(private readonly db: Queries) {}
@@ -16,11 +17,14 @@ export class PhotoRepository {
     await this.db.insertInto('photos').values(photo).execute();
   }
 
+  /** A deleted account's photos cease to exist with it, though their rows go a little later. */
   async exists(key: string): Promise<boolean> {
     const found = await this.db
       .selectFrom('photos')
-      .select('key')
-      .where('key', '=', key)
+      .innerJoin('users', 'users.key', 'uploader_key')
+      .select('photos.key')
+      .where('photos.key', '=', key)
+      .where('status', '<>', 'deleted')
       .executeTakeFirst();
     return found !== undefined;
   }
@@ -92,32 +96,37 @@ export class PhotoRepository {
       .execute();
   }
 
-  async remove(key: string): Promise<void> {
-    await this.db.deleteFrom('photos').where('key', '=', key).execute();
+  async remove(keys: string[]): Promise<void> {
+    await this.db.deleteFrom('photos').where('key', 'in', keys).execute();
   }
 
-  /** Returns the keys removed. */
-  async removeAllOf(uploaderKey: number): Promise<string[]> {
+  async keysUploadedBy(uploaderKey: number): Promise<string[]> {
     const rows = await this.db
-      .deleteFrom('photos')
+      .selectFrom('photos')
+      .select('key')
       .where('uploader_key', '=', uploaderKey)
-      .returning('key')
       .execute();
     return rows.map(row => row.key);
   }
 
-  /** Of the photos whose keys start so, removes those that no item, avatar or report shows. Returns their keys. */
-  async removeUnused(
-    prefix: string,
-    uploadedBefore: number,
-  ): Promise<string[]> {
-    const rows = await this.db
-      .deleteFrom('photos')
+  /** Of the photos whose keys start so, those that no item, avatar or report shows. */
+  unused(prefix: string, uploadedBefore: number): Promise<Row<'photos'>[]> {
+    return this.db
+      .selectFrom('photos')
+      .selectAll()
       .where('key', '>=', prefix)
       .where('key', '<', `${prefix}z`)
       .where('created_at', '<', uploadedBefore)
-      .where(row => row.not(IS_SHOWN))
-      .where(row => row.not(IS_REPORTED))
+      .where(IS_UNUSED)
+      .execute();
+  }
+
+  /** Spares those that have come into use. Returns the keys removed. */
+  async removeUnused(keys: string[]): Promise<string[]> {
+    const rows = await this.db
+      .deleteFrom('photos')
+      .where('key', 'in', keys)
+      .where(IS_UNUSED)
       .returning('key')
       .execute();
     return rows.map(row => row.key);

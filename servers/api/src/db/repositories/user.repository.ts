@@ -48,16 +48,6 @@ export class UserRepository {
     return found.length > 0;
   }
 
-  /** Reads the user through a write, so that a rival transaction waits here and not after its work. */
-  lock(key: number): Promise<UserRow> {
-    return this.db
-      .updateTable('users')
-      .set(row => ({ status: row.ref('status') }))
-      .where('key', '=', key)
-      .returningAll()
-      .executeTakeFirstOrThrow();
-  }
-
   update(key: number, changes: UserChanges): Promise<UserRow> {
     return this.db
       .updateTable('users')

@@ -35,7 +35,7 @@ export class AccountService {
 
   change(viewer: Viewer, changes: AccountChanges): Promise<Account> {
     return this.photos.transaction(async (store, release) => {
-      const user = await store.users.lock(viewer.key);
+      const user = await store.locks.user(viewer.key);
       requireExisting(user);
       if (changes.avatarKey)
         await requireOwnPhotos(store, viewer, [changes.avatarKey], 'avatarKey');

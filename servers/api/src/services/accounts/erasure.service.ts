@@ -1,4 +1,5 @@
 import { setImmediate as nextTurn } from 'node:timers/promises';
+import type { Remains } from '../../db/repositories/erasure.repository';
 import type { Viewer } from '../../db/repositories/viewer.repository';
 import type { Store } from '../../db/store';
 import { DAY_MS } from '../../time';
@@ -11,6 +12,16 @@ const MESSAGES_KEPT_MS = 28 * DAY_MS;
 /** Long enough for a draft that someone comes back to. */
 const UNUSED_PHOTO_KEPT_MS = 30 * DAY_MS;
 const KEY_DIGITS = '0123456789abcdef';
+/** Rows erased in one transaction, which on SQLite every other request waits for. */
+const SLICE = 100;
+
+/** Other requests get a turn before each slice. */
+async function* slicesOf<Row>(rows: Row[]): AsyncGenerator<Row[]> {
+  for (let start = 0; start < rows.length; start += SLICE) {
+    await nextTurn();
+    yield rows.slice(start, start + SLICE);
+  }
+}
 
 export class ErasureService {
   constructor(
@@ -19,53 +30,87 @@ export class ErasureService {
     private readonly announcer: Announcer,
   ) {}
 
+  /** The first transaction ends the account for everyone. If a crash cuts the rest short, the next sweep does it. */
   async deleteAccount({ key }: Pick<Viewer, 'key'>): Promise<void> {
-    const { changes, photoKeys } = await this.store.transaction(async store => {
+    const changes = await this.store.transaction(async store => {
+      await store.locks.withDependants([key]);
       await store.sessions.endAllOfDeleted(key);
       const closed = [
         ...(await store.itemStates.withdrawAllOf(key)),
         ...(await store.itemStates.releaseReservations(key)),
       ];
       await store.erasure.eraseAccount(key, Date.now() + MESSAGES_KEPT_MS);
-      return {
-        changes: [...closed, ...(await recountReportsBy(store, key))],
-        photoKeys: this.photos.markForRemoval(
-          await store.photos.removeAllOf(key),
-        ),
-      };
+      return [...closed, ...(await recountReportsBy(store, key))];
     });
+    await nextTurn();
     await this.announcer.accountDeleted(key);
     await this.announcer.itemStates(changes);
     await this.announcer.reportsChanged();
-    await this.photos.removeFiles(photoKeys);
+    await this.eraseBelongings(key);
     await this.store.scrub();
   }
 
   /** Removes whatever has outlived its purpose. */
   async sweep(): Promise<void> {
     const now = Date.now();
-    const hasRecentDeletions = await this.store.erasure.anyUnderWay();
-    await this.store.transaction(async store => {
-      await store.sessions.removeExpired(now);
-      await store.attempts.removeEnded(now);
-      await store.erasure.eraseDueTexts(now);
-    });
+    await this.store.transaction(store => store.sessions.removeExpired(now));
+    await this.store.transaction(store => store.attempts.removeEnded(now));
+    const deletions = await this.store.erasure.underWay();
+    for (const { key, erase_at } of deletions) {
+      await nextTurn();
+      await this.eraseBelongings(key);
+      if (erase_at <= now) await this.eraseTexts(key);
+    }
     await this.removeUnusedPhotos(now - UNUSED_PHOTO_KEPT_MS);
     await this.photos.settleAbandoned();
     // Not only for due texts: a crash may have cut a deletion's own scrub short.
-    if (hasRecentDeletions) await this.store.scrub();
+    if (deletions.length > 0) await this.store.scrub();
   }
 
-  /** In slices with requests in between, since one pass over a large town's photos would stall them all. */
+  private async eraseBelongings(userKey: number): Promise<void> {
+    await this.erase('items', userKey);
+    await this.erase('favourites', userKey);
+    const photoKeys = await this.store.photos.keysUploadedBy(userKey);
+    for await (const keys of slicesOf(photoKeys)) {
+      await this.store.transaction(async store => {
+        await store.locks.user(userKey);
+        await store.photos.remove(this.photos.markForRemoval(keys));
+      });
+      await this.photos.removeFiles(keys);
+    }
+  }
+
+  private async eraseTexts(userKey: number): Promise<void> {
+    await this.erase('messages', userKey);
+    await this.store.transaction(async store => {
+      await store.locks.user(userKey);
+      await store.erasure.finish(userKey);
+    });
+  }
+
+  private async erase(remains: Remains, userKey: number): Promise<void> {
+    const left = await this.store.erasure.keysLeft(remains, userKey);
+    for await (const keys of slicesOf(left))
+      await this.store.transaction(async store => {
+        await store.locks.user(userKey);
+        await store.erasure.erase(remains, userKey, keys);
+      });
+  }
+
+  /** A part of the keys at a time, since one pass over a large town's photos would stall every request. */
   private async removeUnusedPhotos(uploadedBefore: number): Promise<void> {
     for (const digit of KEY_DIGITS) {
-      const keys = await this.store.transaction(async store =>
-        this.photos.markForRemoval(
-          await store.photos.removeUnused(digit, uploadedBefore),
-        ),
-      );
-      await this.photos.removeFiles(keys);
       await nextTurn();
+      const unused = await this.store.photos.unused(digit, uploadedBefore);
+      for await (const slice of slicesOf(unused)) {
+        const removed = await this.store.transaction(async store => {
+          await store.locks.users(slice.map(photo => photo.uploader_key));
+          return this.photos.markForRemoval(
+            await store.photos.removeUnused(slice.map(photo => photo.key)),
+          );
+        });
+        await this.photos.removeFiles(removed);
+      }
     }
   }
 }

@@ -15,7 +15,7 @@ export class KeptPlaceService {
     const name = acceptedText('placeName', place.name, 'name');
     const label = acceptedText('homeLabel', place.label, 'label');
     return this.store.transaction(async store => {
-      const user = await store.users.lock(viewer.key);
+      const user = await store.locks.user(viewer.key);
       requireExisting(user);
       const kept = await store.keptPlaces.of(user.key);
       if (kept.filter(other => other.id !== id).length >= LIMITS.keptPlaces) {

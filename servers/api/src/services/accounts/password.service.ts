@@ -99,7 +99,7 @@ export class PasswordService {
       (await bcrypt.compare(composed(password), user.password_hash ?? ''));
     return this.store.transaction(async store => {
       // A change of password or a deletion may have landed while bcrypt worked.
-      const current = await store.users.lock(user.key);
+      const current = await store.locks.user(user.key);
       if (!matches || current.password_hash !== user.password_hash)
         throw new Refusal(
           'password_wrong',

@@ -41,7 +41,9 @@ export class SessionService {
   refresh(refreshToken: string): Promise<TokenPair> {
     const hash = hashOfSecret(refreshToken);
     return this.store.transaction(async store => {
-      const token = await store.sessions.useToken(hash, Date.now());
+      const known = await store.sessions.findToken(hash);
+      if (known) await store.locks.user(known.user_key);
+      const token = known && (await store.sessions.useToken(hash, Date.now()));
       if (!token) {
         throw (await store.sessions.wasOfDeletedAccount(hash))
           ? new Refusal('account_deleted', 'The account was deleted.')
@@ -61,7 +63,10 @@ export class SessionService {
       hashOfSecret(refreshToken),
     );
     if (!token) return;
-    await this.store.transaction(store => store.sessions.end(token.session_id));
+    await this.store.transaction(async store => {
+      await store.locks.user(token.user_key);
+      await store.sessions.end(token.session_id);
+    });
     this.audience.session(token.session_id).disconnectSockets(true);
   }
 }

@@ -56,7 +56,7 @@ export class SignInService {
 
     const { userKey, signedIn } = await this.store.transaction(async store => {
       const found = await findUserByEmail(store, body.email);
-      const user = found && (await store.users.lock(found.key));
+      const user = found && (await store.locks.user(found.key));
       if (user?.recovery_hash !== hashOfRecoveryCode(body.recoveryCode)) {
         throw new Refusal(
           'recovery_wrong',

@@ -11,7 +11,7 @@ export class DeviceService {
 
   register(viewer: Viewer, { token, platform }: Device): Promise<void> {
     return this.store.transaction(async store => {
-      requireExisting(await store.users.lock(viewer.key));
+      requireExisting(await store.locks.user(viewer.key));
       await store.devices.save({
         token,
         platform,

@@ -67,10 +67,13 @@ export class NearbyAlertService {
       await nextTurn();
       const slice = connected.slice(start, start + SLICE);
       const keys = (await this.store.nearby.dueHomes(slice, times.dueAt))
-        .filter(home => reaches(home, point))
+        .filter(home => home.key !== item.owner_key && reaches(home, point))
         .map(({ key }) => key);
       if (keys.length === 0) continue;
-      const claimed = await this.store.nearby.claim(keys, item, times);
+      const claimed = await this.store.transaction(async store => {
+        await store.locks.users(keys);
+        return store.nearby.claim(keys, item, times);
+      });
       await this.announcer.nearbyItem(item, claimed);
     }
   }

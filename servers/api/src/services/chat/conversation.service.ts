@@ -49,7 +49,8 @@ export class ConversationService {
   /** There is one conversation per item and seeker, so asking again returns it. */
   async open(viewer: Viewer, itemId: string): Promise<Conversation> {
     const id = await this.store.transaction(async store => {
-      requireActive(await store.users.lock(viewer.key));
+      const [seeker] = await store.locks.withOwnerOf(itemId, viewer.key);
+      requireActive(seeker);
       const item = await findVisibleItem(store, viewer, itemId);
       requireSomeoneElse(viewer, item.owner_key);
       const existing = await store.conversations.findAbout(

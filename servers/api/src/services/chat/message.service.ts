@@ -15,7 +15,7 @@ import { Refusal } from '../../refusal';
 import { MINUTE_MS } from '../../time';
 import { toMessage } from '../../views/message.view';
 import { acceptedText } from '../accepted-text';
-import type { Announcer } from '../announcer';
+import type { Announcer, Delivery } from '../announcer';
 import { findOwnConversation, isReadOnly } from './conversation.service';
 import { requireActive } from '../accounts/account-status';
 
@@ -25,7 +25,7 @@ const CLOCK_SKEW_MS = 10_000;
 interface Sent {
   message: Message;
   /** Missing for a repeat, which nobody hears of again. */
-  delivery?: { reader: UserRow; unread: number; itemKey: number };
+  delivery?: Delivery;
 }
 
 export class MessageService {
@@ -54,18 +54,7 @@ export class MessageService {
     const { message, delivery } = await this.store.transaction(store =>
       record(store, viewer, outgoing),
     );
-    if (delivery) {
-      const { reader, unread, itemKey } = delivery;
-      const { conversationId } = message;
-      await this.announcer.message(viewer.key, reader.key, message);
-      const { id: itemId } = await this.store.items.byKey(itemKey, reader.key);
-      await this.announcer.push(viewer.key, reader, {
-        kind: 'message',
-        itemId,
-        conversationId,
-      });
-      await this.announcer.unread(reader.key, { conversationId, unread });
-    }
+    if (delivery) await this.announcer.message(message, delivery);
     return message;
   }
 
@@ -86,12 +75,15 @@ async function record(
   viewer: Viewer,
   { clientId, conversationId, text }: OutgoingMessage,
 ): Promise<Sent> {
-  const sender = await store.users.byKey(viewer.key);
+  const [sender, reader] = await store.locks.withPartnerIn(
+    conversationId,
+    viewer.key,
+  );
   const repeat = await store.messages.findSent(sender.key, clientId);
   if (repeat) return { message: toMessage(repeat) };
 
+  if (!reader) throw Refusal.notFound('conversation');
   const conversation = await findOwnConversation(store, viewer, conversationId);
-  const reader = await store.users.byKey(conversation.other_key);
   await requireMayWrite(store, sender, reader, conversation);
   const now = Date.now();
   const stored = await store.messages.insert({
@@ -111,9 +103,9 @@ async function record(
       sender_id: sender.id,
     }),
     delivery: {
+      senderKey: sender.key,
       reader,
-      itemKey: conversation.item_key,
-      unread: await store.conversations.noteMessage(conversation, stored),
+      ...(await store.conversations.noteMessage(conversation, stored)),
     },
   };
 }

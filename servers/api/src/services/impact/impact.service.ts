@@ -109,7 +109,7 @@ export class ImpactService {
     { claimId, givenCount, milestone }: CelebrationClaim,
   ): Promise<CelebrationVerdict> {
     return this.store.transaction(async store => {
-      const user = await store.users.lock(viewer.key);
+      const user = await store.locks.user(viewer.key);
       const [step, shownUpTo, column] = milestone
         ? [
             milestoneFor(givenCount),

@@ -10,6 +10,8 @@ import { findOwnItem, loadDetail, stateConflict } from './item-access';
 import { requireActive, requireSomeoneElse } from '../accounts/account-status';
 
 interface Step {
+  /** Whom the step chooses, who must not be blocked, suspended or deleted meanwhile. */
+  chosenKey?: number;
   /** One conditional write. */
   write(store: Store, item: ItemRow, owner: UserRow): Promise<StateChange[]>;
   /** Whether the item is already as asked, so that a repeat succeeds and changes nothing. */
@@ -26,6 +28,7 @@ export class HandoverService {
   async reserve(viewer: Viewer, id: string, userId: string): Promise<Item> {
     const recipientKey = await this.recipientKeyOf(viewer, id, userId);
     return this.take(viewer, id, {
+      chosenKey: recipientKey,
       isDone: item =>
         item.state === 'reserved' && item.recipient_key === recipientKey,
       write: async (store, item) => {
@@ -77,7 +80,10 @@ export class HandoverService {
 
   private async take(viewer: Viewer, id: string, step: Step): Promise<Item> {
     const changes = await this.store.transaction(async store => {
-      const owner = await store.users.lock(viewer.key);
+      const [owner] = await store.locks.pair(
+        viewer.key,
+        step.chosenKey ?? viewer.key,
+      );
       requireActive(owner);
       const item = await findOwnItem(store, viewer, id);
       if (step.isDone(item)) return [];

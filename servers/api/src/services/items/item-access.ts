@@ -23,6 +23,12 @@ export function isShownTo(
   );
 }
 
+/** A deleted account's items are emptied a little after it. Until then, not even a moderator reads them. */
+function mayModerate(viewer: Viewer, item: ItemRow): boolean {
+  const awaitsErasure = item.owner_status === 'deleted' && item.title !== '';
+  return viewer.role === 'moderator' && !awaitsErasure;
+}
+
 /** An item that the viewer may not see answers like one that does not exist. */
 export async function findVisibleItem(
   store: Store,
@@ -30,7 +36,7 @@ export async function findVisibleItem(
   id: string,
 ): Promise<ItemRow> {
   const item = await store.items.find(id, viewer.key);
-  if (item && (isShownTo(viewer, item) || viewer.role === 'moderator'))
+  if (item && (isShownTo(viewer, item) || mayModerate(viewer, item)))
     return item;
   throw Refusal.notFound('item');
 }

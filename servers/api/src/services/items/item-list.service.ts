@@ -69,7 +69,7 @@ export class ItemListService {
 
   addFavourite(viewer: Viewer, itemId: string): Promise<void> {
     return this.store.transaction(async store => {
-      requireExisting(await store.users.lock(viewer.key));
+      requireExisting(await store.locks.user(viewer.key));
       const item = await findVisibleItem(store, viewer, itemId);
       await store.favourites.add({
         user_key: viewer.key,

@@ -48,7 +48,7 @@ export class PickupService {
     recipientId?: string,
   ): Promise<Item> {
     const { detail, changed } = await this.store.transaction(async store => {
-      requireActive(await store.users.lock(viewer.key));
+      requireActive(await store.locks.user(viewer.key));
       const item = await findOwnItem(store, viewer, id);
       await requireReserved(store, item, recipientId);
 

@@ -57,7 +57,7 @@ export class PostingService {
   /** A repeat of the same `clientId` answers with the item that it already made. */
   async post(viewer: Viewer, draft: NewItem): Promise<Item> {
     const { detail, created } = await this.store.transaction(async store => {
-      requireActive(await store.users.lock(viewer.key));
+      requireActive(await store.locks.user(viewer.key));
       const posted = await store.items.findPosted(viewer.key, draft.clientId);
       if (posted) return { detail: await loadDetail(store, viewer, posted) };
 
@@ -85,7 +85,7 @@ export class PostingService {
   async edit(viewer: Viewer, id: string, changes: ItemChanges): Promise<Item> {
     const { detail, edited, isNewPickup } = await this.photos.transaction(
       async (store, release) => {
-        requireActive(await store.users.lock(viewer.key));
+        requireActive(await store.locks.user(viewer.key));
         const item = await findOwnItem(store, viewer, id);
         if (!OPEN_STATES.includes(item.state)) throw stateConflict(item);
 

@@ -62,7 +62,7 @@ export class PhotoService {
     try {
       await this.files.write(key, photo);
       await this.store.transaction(async store => {
-        requireActive(await store.users.lock(viewer.key));
+        requireActive(await store.locks.user(viewer.key));
         await requireUploadsLeft(store, viewer);
         await store.photos.insert({
           key,
@@ -81,7 +81,7 @@ export class PhotoService {
   /** Removes one of the viewer's uploads, unless an item or a profile shows it. */
   discard(viewer: Viewer, key: string): Promise<void> {
     return this.transaction(async (store, release) => {
-      await store.users.lock(viewer.key);
+      await store.locks.user(viewer.key);
       if (await store.photos.allUploadedBy(viewer.key, [key])) release([key]);
     });
   }
@@ -144,7 +144,7 @@ export class PhotoService {
         await store.photos.insert(copy);
         await store.photos.replaceInReports(photo.key, copy.key);
       }
-      await store.photos.remove(photo.key);
+      await store.photos.remove([photo.key]);
     }
     return this.markForRemoval(unshown.map(({ key }) => key));
   }

@@ -30,7 +30,8 @@ export class BlockService {
   async block(viewer: Viewer, userId: string): Promise<void> {
     const otherKey = await this.otherKeyOf(viewer, userId);
     const released = await this.store.transaction(async store => {
-      requireExisting(await store.users.lock(viewer.key));
+      const [blocker] = await store.locks.pair(viewer.key, otherKey);
+      requireExisting(blocker);
       const isNew = await store.blocks.add({
         blocker_key: viewer.key,
         blocked_key: otherKey,
@@ -47,8 +48,11 @@ export class BlockService {
 
   async unblock(viewer: Viewer, userId: string): Promise<void> {
     const otherKey = await this.otherKeyOf(viewer, userId);
-    if (await this.store.blocks.remove(viewer.key, otherKey))
-      await this.announcer.blockChanged(viewer.key, otherKey);
+    const wasBlocked = await this.store.transaction(async store => {
+      await store.locks.pair(viewer.key, otherKey);
+      return store.blocks.remove(viewer.key, otherKey);
+    });
+    if (wasBlocked) await this.announcer.blockChanged(viewer.key, otherKey);
   }
 
   private async otherKeyOf(viewer: Viewer, userId: string): Promise<number> {

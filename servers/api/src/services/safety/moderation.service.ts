@@ -67,16 +67,19 @@ export class ModerationService {
     );
   }
 
-  decide(
+  async decide(
     viewer: Viewer,
     reportId: string,
     { action, reason }: Verdict,
   ): Promise<void> {
-    return this.act(viewer, async store => {
+    requireModerator(viewer);
+    const found = await this.store.reports.find(reportId);
+    if (!found) throw Refusal.notFound('report');
+    requireSomeoneElse(viewer, found.author_key);
+    const partyKeys = [found.author_key, found.reporter_key];
+    await this.act(viewer, partyKeys, async store => {
       const report = await store.reports.find(reportId);
-      if (!report) throw Refusal.notFound('report');
-      requireSomeoneElse(viewer, report.author_key);
-      if (report.status !== 'open')
+      if (report?.status !== 'open')
         throw new Refusal('report_decided', 'The report is already decided.');
       const items = await VERDICTS[action](store, {
         moderatorKey: viewer.key,
@@ -94,17 +97,17 @@ export class ModerationService {
     });
   }
 
-  unhide(viewer: Viewer, itemId: string): Promise<void> {
-    return this.act(viewer, async store => {
-      const item = await store.items.find(itemId, viewer.key);
-      if (!item) throw Refusal.notFound('item');
-      requireSomeoneElse(viewer, item.owner_key);
-      if (item.hidden_by !== 'moderator') return null;
-      await store.users.lock(item.owner_key);
+  async unhide(viewer: Viewer, itemId: string): Promise<void> {
+    requireModerator(viewer);
+    const item = await this.store.items.find(itemId, viewer.key);
+    if (!item) throw Refusal.notFound('item');
+    requireSomeoneElse(viewer, item.owner_key);
+    await this.act(viewer, [item.owner_key], async store => {
       const restored = await store.itemStates.unhide(
         { id: item.id },
         'moderator',
       );
+      if (restored.length === 0) return null;
       // Hiding it freed a place, which its owner may have filled.
       if (
         (await store.items.countOpen(item.owner_key)) > LIMITS.openItemsPerUser
@@ -119,11 +122,13 @@ export class ModerationService {
     });
   }
 
-  unsuspend(viewer: Viewer, userId: string): Promise<void> {
-    return this.act(viewer, async store => {
-      const user = await store.users.find('id', userId);
-      if (!user) throw Refusal.notFound('user');
-      if (user.status !== 'suspended') return null;
+  async unsuspend(viewer: Viewer, userId: string): Promise<void> {
+    requireModerator(viewer);
+    const user = await this.store.users.find('id', userId);
+    if (!user) throw Refusal.notFound('user');
+    await this.act(viewer, [user.key], async store => {
+      const { status } = await store.users.byKey(user.key);
+      if (status !== 'suspended') return null;
       return {
         items: await liftSuspension(store, user.key),
         userKey: user.key,
@@ -134,10 +139,12 @@ export class ModerationService {
   /** `work` returns null when all was already as asked, and then nobody is told. */
   private async act(
     viewer: Viewer,
+    partyKeys: number[],
     work: (store: Store) => Promise<Outcome | null>,
   ): Promise<void> {
     const outcome = await this.store.transaction(async store => {
-      requireModerator(await store.users.lock(viewer.key));
+      await store.locks.withDependants([viewer.key, ...partyKeys]);
+      requireModerator(await store.users.byKey(viewer.key));
       return work(store);
     });
     if (!outcome) return;

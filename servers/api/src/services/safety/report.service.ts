@@ -10,7 +10,7 @@ import { acceptedText } from '../accepted-text';
 import { requireActive, requireSomeoneElse } from '../accounts/account-status';
 import type { Announcer } from '../announcer';
 import { recountReports } from './auto-hiding';
-import { COPIERS } from './report-copy';
+import { COPIERS, type Copy } from './report-copy';
 
 export class ReportService {
   constructor(
@@ -34,8 +34,16 @@ async function record(
   viewer: Viewer,
   { targetType, targetId, reason, note: typed = '' }: NewReport,
 ): Promise<StateChange[] | null> {
-  requireActive(await store.users.lock(viewer.key));
-  const copy = await COPIERS[targetType](store, viewer, targetId);
+  const readTarget = (): Promise<Copy | undefined> =>
+    COPIERS[targetType](store, viewer, targetId);
+  const found = await readTarget();
+  const [reporter] = await store.locks.pair(
+    viewer.key,
+    found?.authorKey ?? viewer.key,
+  );
+  requireActive(reporter);
+  // Its author may have changed it before the lock was taken.
+  const copy = found && (await readTarget());
   if (!copy) throw Refusal.notFound(targetType);
   requireSomeoneElse(viewer, copy.authorKey);
   const note = acceptedText('reportNote', typed, 'note');

@@ -3,7 +3,7 @@ import type { StateChange } from '../../db/repositories/item-state.repository';
 import type { Store } from '../../db/store';
 import { recountReportsBy } from './auto-hiding';
 
-// Both run inside a transaction, and return the items that they changed.
+// Both run in a transaction that holds `locks.withDependants`, and return the items that they changed.
 
 export async function suspend(
   store: Store,

@@ -50,7 +50,7 @@ export const VERDICTS: Record<
       item?.hidden_by === 'reports'
         ? await store.itemStates.hideByModerator(item.key, reason)
         : [];
-    const author = await store.users.lock(report.author_key);
+    const author = await store.users.byKey(report.author_key);
     if (author.status === 'deleted') return upheld;
     return [...upheld, ...(await suspend(store, author.key, reason))];
   },

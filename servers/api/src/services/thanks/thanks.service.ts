@@ -22,7 +22,8 @@ export class ThanksService {
   async confirm(viewer: Viewer, id: string, thanks: Thanks): Promise<Item> {
     const note = acceptedText('thanksNote', thanks.note ?? '', 'note');
     const confirmed = await this.store.transaction(async store => {
-      requireActive(await store.users.lock(viewer.key));
+      const [recipient] = await store.locks.withOwnerOf(id, viewer.key);
+      requireActive(recipient);
       const item = await findVisibleItem(store, viewer, id);
       // A moderator sees items across a block, but thanks no further than anyone else.
       if (item.recipient_key !== viewer.key || item.blocked)

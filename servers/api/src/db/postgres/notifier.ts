@@ -1,0 +1,44 @@
+import { setImmediate as nextTurn } from 'node:timers/promises';
+import type pg from 'pg';
+
+const MAX_BATCH = 200;
+
+/** Sends notifications in order. Those that gather during one round trip share the next. */
+export class Notifier {
+  private lastSent: Promise<unknown> = Promise.resolve();
+  private waiting?: Set<string>;
+
+  constructor(
+    private readonly pool: pg.Pool,
+    private readonly channel: string,
+    private readonly report: (error: unknown) => void,
+  ) {}
+
+  send(payload: string): void {
+    let batch = this.waiting;
+    // PostgreSQL drops a payload that its transaction has already sent.
+    if (!batch || batch.has(payload) || batch.size === MAX_BATCH)
+      batch = this.waiting = this.nextBatch();
+    batch.add(payload);
+  }
+
+  settled(): Promise<unknown> {
+    return this.lastSent;
+  }
+
+  private nextBatch(): Set<string> {
+    const batch = new Set<string>();
+    this.lastSent = this.lastSent
+      .then(() => nextTurn())
+      .then(() => {
+        if (this.waiting === batch) this.waiting = undefined;
+        return this.pool.query({
+          name: 'notify',
+          text: 'select count(pg_notify($1, payload)) from unnest($2::text[]) as payload',
+          values: [this.channel, [...batch]],
+        });
+      })
+      .catch(this.report);
+    return batch;
+  }
+}
