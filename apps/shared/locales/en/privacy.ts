@@ -9,7 +9,7 @@ export const privacy = {
     },
     location: {
       title: 'Where you are',
-      text: 'Your position is sent with each search to find what is near, and the server doesn’t keep it. Your saved area serves for distances and nearby alerts. An item’s exact point is stored, but others only get a point 200 to 500\u00a0m away.',
+      text: 'Your position is sent with each search to find what is near, and the server doesn’t keep it. Your saved area serves for distances and nearby alerts. The places that you keep are stored with your account, for you alone. An item’s exact point is stored, but others only get a point 200 to 500\u00a0m away.',
     },
     items: {
       title: 'Your items',
@@ -29,7 +29,7 @@ export const privacy = {
     },
     device: {
       title: 'On this device',
-      text: 'Your last position, your draft, your last item’s pickup details, what is reserved for you, unsent messages and recent screens are saved so that the app works offline. Signing out removes them.',
+      text: 'Your last position, the places that you last searched for, your draft, your last item’s pickup details, what is reserved for you, unsent messages and recent screens are saved so that the app works offline. Signing out removes them.',
     },
     deletion: {
       title: 'Export and deletion',

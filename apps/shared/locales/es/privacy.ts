@@ -11,7 +11,7 @@ export const privacy: typeof english = {
     },
     location: {
       title: 'Tu ubicación',
-      text: 'Tu ubicación se envía con cada búsqueda para encontrar lo que hay cerca, y el servidor no la guarda. Tu zona guardada sirve para las distancias y los avisos. El punto exacto de un objeto se guarda, pero los demás solo reciben un punto a entre 200 y 500\u00a0m.',
+      text: 'Tu ubicación se envía con cada búsqueda para encontrar lo que hay cerca, y el servidor no la guarda. Tu zona guardada sirve para las distancias y los avisos. Los lugares que guardas van con tu cuenta, y solo tú los ves. El punto exacto de un objeto se guarda, pero los demás solo reciben un punto a entre 200 y 500\u00a0m.',
     },
     items: {
       title: 'Tus objetos',
@@ -31,7 +31,7 @@ export const privacy: typeof english = {
     },
     device: {
       title: 'En este dispositivo',
-      text: 'Tu última ubicación, tu borrador, los datos de recogida de tu último objeto, lo que tienes reservado, los mensajes pendientes y las últimas pantallas se guardan para usar la aplicación sin conexión. Al cerrar sesión se borran.',
+      text: 'Tu última ubicación, los últimos lugares que buscaste, tu borrador, los datos de recogida de tu último objeto, lo que tienes reservado, los mensajes pendientes y las últimas pantallas se guardan para usar la aplicación sin conexión. Al cerrar sesión se borran.',
     },
     deletion: {
       title: 'Exportar y eliminar',

@@ -11,7 +11,7 @@ export const privacy: typeof english = {
     },
     location: {
       title: 'Votre position',
-      text: 'Votre position accompagne chaque recherche pour trouver ce qui est proche, et le serveur ne la garde pas. Votre quartier enregistré sert aux distances et aux alertes. L’emplacement exact d’un objet est conservé, mais les autres ne reçoivent qu’un point situé entre 200 et 500\u00a0m de là.',
+      text: 'Votre position accompagne chaque recherche pour trouver ce qui est proche, et le serveur ne la garde pas. Votre quartier enregistré sert aux distances et aux alertes. Les lieux que vous gardez sont liés à votre compte, et personne d’autre ne les voit. L’emplacement exact d’un objet est conservé, mais les autres ne reçoivent qu’un point situé entre 200 et 500\u00a0m de là.',
     },
     items: {
       title: 'Vos objets',
@@ -31,7 +31,7 @@ export const privacy: typeof english = {
     },
     device: {
       title: 'Sur cet appareil',
-      text: 'Votre dernière position, votre brouillon, les modalités de retrait de votre dernier objet, ce qui vous est réservé, vos messages en attente et les derniers écrans sont enregistrés pour l’usage hors ligne. La déconnexion les efface.',
+      text: 'Votre dernière position, vos derniers lieux recherchés, votre brouillon, les modalités de retrait de votre dernier objet, ce qui vous est réservé, vos messages en attente et les derniers écrans sont enregistrés pour l’usage hors ligne. La déconnexion les efface.',
     },
     deletion: {
       title: 'Export et suppression',
