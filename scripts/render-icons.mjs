@@ -6,6 +6,7 @@ import { ROOT } from './lib/run.mjs';
 
 const IOS = 'apps/mobile/ios/LocalItemSharing/Images.xcassets';
 const ANDROID = 'apps/mobile/android/app/src/main/res';
+const WEB = 'apps/web/public';
 const DENSITIES = { mdpi: 1, hdpi: 1.5, xhdpi: 2, xxhdpi: 3, xxxhdpi: 4 };
 
 const square = readFileSync(join(ROOT, 'apps/mobile/assets/icon.svg'), 'utf8');
@@ -41,4 +42,17 @@ for (const [density, scale] of Object.entries(DENSITIES)) {
   );
 }
 
-writeFileSync(join(ROOT, 'apps/web/public/favicon.svg'), rounded);
+writeFileSync(join(ROOT, WEB, 'favicon.svg'), rounded);
+const webIcons = /** @type {const} */ ([
+  ['192', rounded, 192],
+  ['512', rounded, 512],
+  // A home screen cuts its own shape out of this one.
+  ['maskable', square, 512],
+  // Android's status bar shows only the outline of a notification's icon.
+  ['outline', square.replace('id="ground"', 'display="none"'), 96],
+]);
+for (const [name, svg, pixels] of webIcons) {
+  await render(svg, pixels)
+    .png({ palette: true })
+    .toFile(join(ROOT, WEB, `icons/${name}.png`));
+}

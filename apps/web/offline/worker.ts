@@ -1,5 +1,5 @@
-// Lets the page start with no network. It holds the app's own files and nothing else:
-// answers of the API, photos and the map go straight to the server.
+// Lets the page start with no network, and opens the notification that the user taps.
+// It holds the app's own files and nothing else: the API, photos and the map go straight to the server.
 import { addRoute, precache, PrecacheFallbackPlugin } from 'workbox-precaching';
 import { registerRoute } from 'workbox-routing';
 import { NetworkOnly } from 'workbox-strategies';
@@ -34,3 +34,17 @@ void self.skipWaiting();
 self.addEventListener('activate', event =>
   event.waitUntil(self.clients.claim()),
 );
+
+/** An open tab is told where to go, so that it keeps what was typed in it. */
+async function openAlert(data: { href: string }): Promise<void> {
+  const windows = await self.clients.matchAll({ type: 'window' });
+  // The map's frame counts as a window too.
+  const tab = windows.find(({ frameType }) => frameType !== 'nested');
+  tab?.postMessage(data);
+  await (tab ? tab.focus() : self.clients.openWindow(data.href));
+}
+
+self.addEventListener('notificationclick', event => {
+  event.notification.close();
+  event.waitUntil(openAlert(event.notification.data as { href: string }));
+});

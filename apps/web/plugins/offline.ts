@@ -14,7 +14,13 @@ export function offline(): Plugin[] {
     manifest: false,
     injectManifest: {
       rollupFormat: 'iife',
-      globPatterns: ['index.html', 'favicon.svg', 'assets/*.{js,css,png,svg}'],
+      globPatterns: [
+        'index.html',
+        'favicon.svg',
+        'manifest.webmanifest',
+        'icons/*.png',
+        'assets/*.{js,css,png,svg}',
+      ],
       globIgnores: [`assets/${MAP_ENTRY}-*`],
     },
   });

@@ -1,9 +1,7 @@
-import { NavigationContainer } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Platform } from 'react-native';
-import { isolated } from '@item-sharing/shared/locales/bidi';
 import { AlertListener } from '../components/alerts/AlertListener';
 import { BadgeCelebration } from '../screens/Celebration/BadgeCelebration';
 import { AccessWatcher } from '../components/safety/AccessWatcher';
@@ -21,10 +19,10 @@ import {
   useWarmUp,
 } from './deferred';
 import { MainTabs } from './MainTabs';
-import { BROWSER_PATHS, type StackRoutes } from './routes';
+import type { StackRoutes } from './routes';
 import { refreshingLayout } from './ScreenRefresher';
+import { TitledContainer } from './TitledContainer';
 import { useLiveRefresh } from './useLiveRefresh';
-import { useNavigationTheme } from './useNavigationTheme';
 import { usePickupKeeper } from './usePickupKeeper';
 
 const Stack = createNativeStackNavigator<StackRoutes>();
@@ -37,21 +35,11 @@ function PickupKeeper(): null {
 
 export function MainStack(): ReactElement {
   const { t } = useTranslation();
-  const theme = useNavigationTheme();
   useLiveRefresh();
   useWarmUp();
 
   return (
-    <NavigationContainer
-      theme={theme}
-      linking={BROWSER_PATHS}
-      documentTitle={{
-        formatter: options =>
-          [isolated(String(options?.title ?? '')), t('common.appName')]
-            .filter(Boolean)
-            .join(' · '),
-      }}
-    >
+    <TitledContainer>
       <Stack.Navigator
         screenLayout={refreshingLayout}
         screenOptions={{
@@ -119,6 +107,6 @@ export function MainStack(): ReactElement {
       <AlertListener />
       <BadgeCelebration />
       <PickupKeeper />
-    </NavigationContainer>
+    </TitledContainer>
   );
 }

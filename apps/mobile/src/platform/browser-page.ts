@@ -7,3 +7,8 @@ export function askBeforeUnload(): (() => void) | undefined {
 export function forgetAddress(): undefined {
   return undefined;
 }
+
+/** Nor has it a tab to name. */
+export function setTabTitle(_title: string): undefined {
+  return undefined;
+}

@@ -9,3 +9,7 @@ export function askBeforeUnload(): () => void {
 export function forgetAddress(): void {
   history.replaceState(null, '', '/app/');
 }
+
+export function setTabTitle(title: string): void {
+  document.title = title;
+}

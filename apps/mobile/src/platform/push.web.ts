@@ -1,5 +1,4 @@
-// Alerts are drawn inside the page, which takes no permission. `Notification.permission` is left
-// unread: it also says "denied" where nobody was asked, as on plain HTTP.
+// Alerts drawn inside the page take no permission. The browser's own are in background-alerts.web.ts.
 
 export function pushAccess(): Promise<{
   isAllowed: boolean;

@@ -1,4 +1,4 @@
-import type { Scheme } from '@item-sharing/shared/constants';
+import { PALETTES, type Scheme } from '@item-sharing/shared/constants';
 import type { AppearanceChoice } from '@item-sharing/shared/contexts';
 
 export function tellSystem(
@@ -7,4 +7,8 @@ export function tellSystem(
 ): void {
   document.documentElement.lang = language;
   document.documentElement.style.colorScheme = scheme;
+  // An installed app's status bar.
+  document
+    .querySelectorAll('meta[name=theme-color]')
+    .forEach(meta => meta.setAttribute('content', PALETTES[scheme].background));
 }

@@ -10,6 +10,14 @@ export const alerts = {
   whileOpen: 'Alerts appear while the app is open.',
   denied: 'Notifications are turned off for this app in your phone’s settings.',
   allow: 'Allow notifications',
+  background: {
+    default:
+      'Your browser can also show them while the app is open in the background.',
+    granted:
+      'Your browser also shows them while the app is open in the background.',
+    denied:
+      'To get them in the background too, allow notifications for this site in your browser’s settings.',
+  },
   kinds: {
     message: 'New message',
     reserved: 'An item has been reserved for you',

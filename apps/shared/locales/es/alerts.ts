@@ -13,6 +13,14 @@ export const alerts: typeof english = {
   denied:
     'Las notificaciones de esta aplicación están desactivadas en los ajustes de tu teléfono.',
   allow: 'Permitir notificaciones',
+  background: {
+    default:
+      'Tu navegador también puede mostrarlos cuando está abierta en segundo plano.',
+    granted:
+      'Tu navegador también los muestra cuando está abierta en segundo plano.',
+    denied:
+      'Para recibirlos también en segundo plano, permite las notificaciones de este sitio en los ajustes de tu navegador.',
+  },
   kinds: {
     message: 'Mensaje nuevo',
     reserved: 'Te han reservado un objeto',

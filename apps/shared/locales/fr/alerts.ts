@@ -13,6 +13,14 @@ export const alerts: typeof english = {
   denied:
     'Les notifications de cette application sont désactivées dans les réglages de votre téléphone.',
   allow: 'Autoriser les notifications',
+  background: {
+    default:
+      'Votre navigateur peut aussi les afficher quand elle est ouverte en arrière-plan.',
+    granted:
+      'Votre navigateur les affiche aussi quand elle est ouverte en arrière-plan.',
+    denied:
+      'Pour les recevoir aussi en arrière-plan, autorisez les notifications de ce site dans les réglages de votre navigateur.',
+  },
   kinds: {
     message: 'Nouveau message',
     reserved: 'Un objet vous est réservé',

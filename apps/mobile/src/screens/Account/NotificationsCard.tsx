@@ -1,3 +1,4 @@
+import { useQuery } from '@tanstack/react-query';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import {
@@ -5,6 +6,7 @@ import {
   FrostedCard,
   AppText,
 } from '@item-sharing/shared/components';
+import { QUERY_ROOT } from '@item-sharing/shared/constants';
 import {
   useAction,
   useDistanceWording,
@@ -13,6 +15,7 @@ import {
 import { useAccount } from '@item-sharing/shared/contexts';
 import { ToggleRow } from '../../components/alerts/ToggleRow';
 import { usePushAccess } from '../../hooks/usePushAccess';
+import { backgroundAlerts } from '../../platform/background-alerts';
 import { allowPush } from '../../platform/push';
 
 interface PreferenceProps {
@@ -38,6 +41,31 @@ function Preference({ name, note, isDenied }: PreferenceProps): ReactElement {
       disabled={isDenied}
       onChange={change.run}
     />
+  );
+}
+
+/** A browser's prompt comes only from this tap: one that the user did not expect gets refused for good. */
+function BackgroundPermission(): ReactElement | null {
+  const { t } = useTranslation();
+  const { data: permission, refetch } = useQuery({
+    queryKey: [QUERY_ROOT.pushAccess, 'background'],
+    queryFn: () => backgroundAlerts.permission(),
+    staleTime: 0,
+  });
+  if (!permission || permission === 'unsupported') return null;
+  return (
+    <>
+      <AppText size="small" tone="muted" aria-live="polite">
+        {t(`alerts.background.${permission}`)}
+      </AppText>
+      {permission === 'default' && (
+        <ActionButton
+          kind="outlined"
+          label={t('alerts.allow')}
+          onPress={() => void backgroundAlerts.ask().then(() => refetch())}
+        />
+      )}
+    </>
   );
 }
 
@@ -67,6 +95,7 @@ export function NotificationsCard(): ReactElement {
           onPress={() => void allowPush().then(() => access.refetch())}
         />
       )}
+      <BackgroundPermission />
     </FrostedCard>
   );
 }
