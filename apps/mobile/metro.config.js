@@ -1,6 +1,6 @@
 const path = require('node:path');
 const { getDefaultConfig, mergeConfig } = require('@react-native/metro-config');
-const { serverUrl } = require('./server-url');
+const { addressFor } = require('./server-url');
 
 module.exports = mergeConfig(getDefaultConfig(__dirname), {
   watchFolders: [
@@ -8,5 +8,6 @@ module.exports = mergeConfig(getDefaultConfig(__dirname), {
     path.join(__dirname, '../../node_modules'),
   ],
   // Babel inlines the address, and Metro's cache would not notice it changing.
-  cacheVersion: serverUrl(),
+  // The bundle command sets NODE_ENV only after it has read this file, so both kinds of build count.
+  cacheVersion: ['development', 'production'].map(addressFor).join(' '),
 });

@@ -9,12 +9,19 @@ function configuredIn(layer) {
     : undefined;
 }
 
+/** The address that is set for a kind of build, unchecked. */
+function addressFor(layer) {
+  return process.env.SERVER_URL ?? configuredIn(layer) ?? configuredIn('base');
+}
+
 /** Where the phone app finds its server. Release bundles run with NODE_ENV=production. */
-function serverUrl() {
-  const address =
-    process.env.SERVER_URL ??
-    configuredIn(process.env.NODE_ENV) ??
-    configuredIn('base');
+function serverUrl(layer = process.env.NODE_ENV) {
+  const address = addressFor(layer);
+  if (layer === 'production' && !/^https:\/\/[^/]/.test(address)) {
+    throw new Error(
+      `A release needs an https address, not "${address}". Set SERVER_URL, or app.serverUrl in config/production.yml.`,
+    );
+  }
   if (!/^https?:\/\/[^/]/.test(address)) {
     throw new Error(
       `SERVER_URL or app.serverUrl must be an http(s) address, not "${address}".`,
@@ -24,4 +31,4 @@ function serverUrl() {
   return new URL(address).href.replace(/\/+$/, '');
 }
 
-module.exports = { serverUrl };
+module.exports = { addressFor, serverUrl };

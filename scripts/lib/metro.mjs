@@ -3,6 +3,8 @@ import { join } from 'node:path';
 import { ROOT, run } from './run.mjs';
 
 export const MOBILE = join(ROOT, 'apps/mobile');
+/** A release bundle is refused without an https address. Nothing calls this one. */
+const SERVER_URL = 'https://sharing.example.org';
 
 /**
  * Bundles as a release build does, and returns the bundle's path.
@@ -22,7 +24,7 @@ export function releaseBundle(name, options) {
       `--bundle-output=${bundle}`,
       ...options,
     ],
-    { cwd: MOBILE, env: { ...process.env, NODE_ENV: 'production' } },
+    { cwd: MOBILE, env: { ...process.env, SERVER_URL } },
   );
   return bundle;
 }
