@@ -41,7 +41,10 @@ export function PickupFold({
     >
       <LiveLine pickup={pickup} isUnfolded={isUnfolded} onPress={toggle} />
       {isUnfolded && (
-        <ScrollView contentContainerStyle={styles.details}>
+        <ScrollView
+          keyboardShouldPersistTaps="handled"
+          contentContainerStyle={styles.details}
+        >
           <PickupTexts pickup={pickup} />
           <MapsButton pickup={pickup} />
           <PositionNote />

@@ -15,7 +15,10 @@ export function OriginNeeded({ onChoose, onBrowseAll }: Props): ReactElement {
   const { t } = useTranslation();
   const { bottom } = useClearance();
   return (
-    <ScrollView contentContainerStyle={{ paddingBottom: bottom }}>
+    <ScrollView
+      keyboardShouldPersistTaps="handled"
+      contentContainerStyle={{ paddingBottom: bottom }}
+    >
       <Notice
         icon={faLocationDot}
         title={t('discover.needsPlace.title')}
