@@ -103,8 +103,8 @@ test('a seeker sees the badge wherever the giver appears, but not which gifts ea
       'BeginnerEarned1–4 items',
       'ContributorEarned5–9 items',
       'HeroEarned10–19 items',
-      'ChampionLocked20–49 items',
-      'LegendLocked50 items or more',
+      'ChampionLocked20–49 itemsA mark at 30 and 40',
+      'LegendLocked50 items or moreA star at 100, 250 and 500',
     ]);
   }
   await expectAccessible(page);

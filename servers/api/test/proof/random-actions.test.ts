@@ -80,12 +80,15 @@ const ACTIONS: Record<string, [weight: number, action: Action]> = {
   reserve: [12, step('reserve')],
   give: [8, step('give')],
   thank: [
-    6,
-    async ({ seeker: { user }, item }) => {
-      const [gift = item] = (await user.get('/me/collected')).data ?? [];
+    5,
+    async focus => {
+      const { user } = focus.seeker;
+      // Left to chance, a run may end before any recipient is drawn again.
+      await step('reserve')(focus);
+      await step('give')(focus);
       return Promise.all(
         ['Thank you', 'Thanks again'].map(note =>
-          user.post(`/items/${gift.id}/thanks`, { note }),
+          user.post(`/items/${focus.item.id}/thanks`, { note }),
         ),
       );
     },

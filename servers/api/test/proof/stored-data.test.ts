@@ -67,6 +67,17 @@ test.each(readdirSync(FIXTURES))(
 
     // It can be written to as well, and its users are found by what later formats added.
     const [giver, seeker] = users;
+    const facts = () => dataOf(giver.get(`/users/${giver.id}`));
+    expect(await facts()).toMatchObject({
+      givenCount: 1,
+      recipientCount: 1,
+      confirmedCount: 0,
+      memberSince: new Date(recordedAt).toISOString().slice(0, 7),
+    });
+    const [gift] = await giver.all('/me/gifts');
+    await dataOf(seeker.post(`/items/${gift.id}/thanks`, { note: 'Thanks' }));
+    expect(await facts()).toMatchObject({ givenCount: 1, confirmedCount: 1 });
+
     const socket = await seeker.connect();
     await giver.postGiven(seeker);
     expect((await dataOf(giver.get('/me'))).givenCount).toBe(2);
