@@ -100,7 +100,7 @@ it('signs in, gives an item away and opens every screen', async () => {
   await openTab(/^Post$/);
   await shows('Choose photos');
   await openTab(/^Chats/);
-  await shows('No chats yet');
+  await screen.findByRole('button', { name: /^Tom, Oak chair/ });
   await openTab(/^Profile$/);
   await press(/Oak chair/);
   await shows('Reserved for Tom');
