@@ -29,6 +29,7 @@ test('every route in the OpenAPI document but health, sign-in and tiles needs a 
     }
   }
   expect(open.sort()).toEqual([
+    '/auth/community',
     '/auth/recover',
     '/auth/refresh',
     '/auth/signin',

@@ -101,6 +101,7 @@ describe('GET /map', () => {
         lng: x,
         count: 1,
         bounds: [x, y, x, y],
+        thumbnailUrl: chair.thumbnailUrl,
       },
     ]);
   });
