@@ -21,19 +21,23 @@ const LISTS = [
   '/me/export',
   '/me/items',
   '/me/collected',
+  '/me/gifts',
+  '/me/pickups',
   '/favourites',
   '/blocks',
   '/conversations',
   `/items?section=area&lat=${PARIS.lat}&lng=${PARIS.lng}`,
   '/items?q=oeufs',
+  '/places?q=atelier+velo',
 ];
 
 async function answersTo(api: Api, account: Neighbour, extraPaths: string[]) {
   const get = (path: string) =>
     api.call<{ id: string }[]>(account, 'GET', path);
-  const threads = (await get('/conversations')).map(
-    ({ id }) => `/conversations/${id}/messages`,
-  );
+  const threads = (await get('/conversations')).flatMap(({ id }) => [
+    `/conversations/${id}/messages`,
+    `/conversations/${id}/events`,
+  ]);
   const answers: Record<string, unknown> = {};
   for (const path of [...LISTS, ...threads, ...extraPaths])
     answers[path] = await get(path);

@@ -1,5 +1,7 @@
 import { execFileSync } from 'node:child_process';
 import { randomUUID } from 'node:crypto';
+import { writeFileSync } from 'node:fs';
+import { join } from 'node:path';
 import type { Message, QueuedReport } from '@item-sharing/shared/schemas';
 import { io } from 'socket.io-client';
 import { northOf, PARIS, type Api, type Neighbour } from '../support';
@@ -14,9 +16,21 @@ export async function populate(api: Api, server: Server) {
   const moderator = await person('ليلى');
   const suspended = await person('Suspended');
   const leaver = await person('Leaver');
-  execFileSync('npm', ['run', 'admin', 'grant-moderator', moderator.email], {
-    cwd: ROOT,
-    env: { ...process.env, DATA_DIR: server.dataDir },
+  const admin = (...words: string[]) =>
+    execFileSync('npm', ['run', 'admin', ...words], {
+      cwd: ROOT,
+      env: { ...process.env, DATA_DIR: server.dataDir },
+    });
+  admin('grant-moderator', moderator.email);
+  const landmarks = join(server.dataDir, 'landmarks.csv');
+  writeFileSync(landmarks, 'name,lat,lng\nAtelier vélo,48.86,2.37\n');
+  admin('add-places', landmarks);
+  await api.call(giver, 'PATCH', '/me', { distanceUnit: 'mi' });
+  await api.call(seeker, 'PUT', `/me/places/${randomUUID()}`, {
+    name: 'Work',
+    label: 'Paris',
+    ...northOf(PARIS, 3000),
+    accuracyMetres: 40,
   });
 
   async function say(sender: Neighbour, conversationId: string, text: string) {
@@ -57,6 +71,17 @@ export async function populate(api: Api, server: Server) {
     pickupInstructions: 'Blue door',
   });
   await api.reserve(giver, reserved, seeker);
+  await api.call(
+    giver,
+    'PUT',
+    `/items/${reserved.id}/meeting-point`,
+    northOf(PARIS, 700),
+  );
+  const atlas = await post(moderator, 'Thanked atlas');
+  await api.give(moderator, atlas, giver);
+  await api.call(giver, 'POST', `/items/${atlas.id}/thanks`, {
+    note: 'Merci 🌍',
+  });
   await api.give(giver, await post(giver, 'Given sofa'), seeker);
   await api.call(giver, 'PATCH', '/me', { celebratedCount: 1 });
   const withdrawn = await post(giver, 'Withdrawn desk');
