@@ -91,6 +91,7 @@ const server = stack(
   'servers/api/src',
   [
     [
+      'batches',
       'cells',
       'fuzzing',
       'installation',

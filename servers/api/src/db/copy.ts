@@ -5,7 +5,7 @@ import { TABLE_NAMES } from './tables';
 type AnyRow = Record<string, unknown>;
 type AnyTables = Kysely<Record<string, AnyRow>>;
 
-/** Times the widest table's columns, this stays under both engines' limits on parameters. */
+/** Few enough that an insert into the widest table stays under both engines' limits on parameters. */
 const BATCH_ROWS = 500;
 
 /**

@@ -1,6 +1,7 @@
 import { readSync, statSync, writeSync } from 'node:fs';
 import { open, type FileHandle } from 'node:fs/promises';
 import Sqlite from 'better-sqlite3';
+import { batchesOf } from '../batches';
 
 /** Long enough for a feed's read to end. A backup's is not waited for. */
 const LOCK_WAIT_MS = 20;
@@ -62,8 +63,7 @@ export class Scrubber {
     if (!(await this.withEmptyLog(() => {}))) return false;
     const file = (this.file ??= await open(this.sqlite.name, 'r+'));
     const pages = await this.pagesWithLeftovers(file);
-    for (let start = 0; start < pages.length; start += PAGES_PER_TURN) {
-      const batch = pages.slice(start, start + PAGES_PER_TURN);
+    for (const batch of batchesOf(pages, PAGES_PER_TURN)) {
       if (!(await this.withEmptyLog(() => this.wipe(file, batch))))
         return false;
       await file.datasync();

@@ -8,6 +8,7 @@ import { prepareTerritories } from './territories';
 
 export type { PlaceRow } from './place-row';
 export { termsOf, termsSought } from './search/added-terms';
+export { chordOf, unitVectorOf } from './sphere';
 
 export interface Places {
   /** The district or town of a point, within its country. */

@@ -1,18 +1,14 @@
 import { sql } from 'kysely';
+import { batchesOf } from '../../batches';
 import type { Queries } from '../database';
 import type { Row } from '../tables';
 
 type FiledPlace = Row<'added_places'>;
 
-/** Times the columns, this stays under both engines' limits on parameters. */
+/** Few enough that one statement stays under both engines' limits on parameters. */
 const BATCH_ROWS = 1_000;
 const MOST_FOUND = { whole: 200, begun: 30 };
 const LAST_CHARACTER = '\u{10ffff}';
-
-function* batchesOf(rows: FiledPlace[]): Iterable<FiledPlace[]> {
-  for (let start = 0; start < rows.length; start += BATCH_ROWS)
-    yield rows.slice(start, start + BATCH_ROWS);
-}
 
 /** The operator's postcodes and landmarks. Every node reads them afresh at each search. */
 export class AddedPlaceRepository {
@@ -20,7 +16,7 @@ export class AddedPlaceRepository {
 
   /** A place takes over from earlier ones with its name, postcode and town. Needs a transaction. */
   async replace(rows: FiledPlace[]): Promise<void> {
-    for (const batch of batchesOf(rows)) {
+    for (const batch of batchesOf(rows, BATCH_ROWS)) {
       await this.db
         .deleteFrom('added_places')
         .where(
@@ -35,7 +31,7 @@ export class AddedPlaceRepository {
         )
         .execute();
     }
-    for (const batch of batchesOf(rows))
+    for (const batch of batchesOf(rows, BATCH_ROWS))
       await this.db.insertInto('added_places').values(batch).execute();
   }
 

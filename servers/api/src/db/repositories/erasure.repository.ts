@@ -19,8 +19,8 @@ const EMPTY_ITEM = {
   area_label: '',
 };
 
-/** What an account can have without limit, and so is erased a slice at a time. */
-export type Remains = 'items' | 'favourites' | 'messages';
+/** What an account can have without limit, and so is erased a batch at a time. */
+export type ErasableTable = 'items' | 'favourites' | 'messages';
 
 /** Rows of a deleted account stay, emptied, because other people's gifts and chats point at them. */
 export class ErasureRepository {
@@ -72,7 +72,7 @@ export class ErasureRepository {
   }
 
   /** The keys to pass to `erase`. */
-  async keysLeft(remains: Remains, userKey: number): Promise<number[]> {
+  async keysLeft(table: ErasableTable, userKey: number): Promise<number[]> {
     const { db } = this;
     const rows = await {
       items: db
@@ -89,12 +89,12 @@ export class ErasureRepository {
         .select('key')
         .where('sender_key', '=', userKey)
         .where('text', '<>', ''),
-    }[remains].execute();
+    }[table].execute();
     return rows.map(row => row.key);
   }
 
   async erase(
-    remains: Remains,
+    table: ErasableTable,
     userKey: number,
     keys: number[],
   ): Promise<void> {
@@ -109,7 +109,7 @@ export class ErasureRepository {
         .updateTable('messages')
         .set({ text: '' })
         .where('key', 'in', keys),
-    }[remains].execute();
+    }[table].execute();
   }
 
   /** The last step, once its messages are erased: report notes, reported copies and blocks. */

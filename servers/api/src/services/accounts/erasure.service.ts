@@ -1,5 +1,6 @@
 import { setImmediate as nextTurn } from 'node:timers/promises';
-import type { Remains } from '../../db/repositories/erasure.repository';
+import { pacedBatchesOf } from '../../batches';
+import type { ErasableTable } from '../../db/repositories/erasure.repository';
 import type { Viewer } from '../../db/repositories/viewer.repository';
 import type { Store } from '../../db/store';
 import { DAY_MS } from '../../time';
@@ -13,15 +14,7 @@ const MESSAGES_KEPT_MS = 28 * DAY_MS;
 const UNUSED_PHOTO_KEPT_MS = 30 * DAY_MS;
 const KEY_DIGITS = '0123456789abcdef';
 /** Rows erased in one transaction, which on SQLite every other request waits for. */
-const SLICE = 100;
-
-/** Other requests get a turn before each slice. */
-async function* slicesOf<Row>(rows: Row[]): AsyncGenerator<Row[]> {
-  for (let start = 0; start < rows.length; start += SLICE) {
-    await nextTurn();
-    yield rows.slice(start, start + SLICE);
-  }
-}
+const BATCH_ROWS = 100;
 
 export class ErasureService {
   constructor(
@@ -71,7 +64,7 @@ export class ErasureService {
     await this.erase('items', userKey);
     await this.erase('favourites', userKey);
     const photoKeys = await this.store.photos.keysUploadedBy(userKey);
-    for await (const keys of slicesOf(photoKeys)) {
+    for await (const keys of pacedBatchesOf(photoKeys, BATCH_ROWS)) {
       await this.store.transaction(async store => {
         await store.locks.user(userKey);
         await store.photos.remove(this.photos.markForRemoval(keys));
@@ -88,12 +81,12 @@ export class ErasureService {
     });
   }
 
-  private async erase(remains: Remains, userKey: number): Promise<void> {
-    const left = await this.store.erasure.keysLeft(remains, userKey);
-    for await (const keys of slicesOf(left))
+  private async erase(table: ErasableTable, userKey: number): Promise<void> {
+    const left = await this.store.erasure.keysLeft(table, userKey);
+    for await (const keys of pacedBatchesOf(left, BATCH_ROWS))
       await this.store.transaction(async store => {
         await store.locks.user(userKey);
-        await store.erasure.erase(remains, userKey, keys);
+        await store.erasure.erase(table, userKey, keys);
       });
   }
 
@@ -102,11 +95,11 @@ export class ErasureService {
     for (const digit of KEY_DIGITS) {
       await nextTurn();
       const unused = await this.store.photos.unused(digit, uploadedBefore);
-      for await (const slice of slicesOf(unused)) {
+      for await (const batch of pacedBatchesOf(unused, BATCH_ROWS)) {
         const removed = await this.store.transaction(async store => {
-          await store.locks.users(slice.map(photo => photo.uploader_key));
+          await store.locks.users(batch.map(photo => photo.uploader_key));
           return this.photos.markForRemoval(
-            await store.photos.removeUnused(slice.map(photo => photo.key)),
+            await store.photos.removeUnused(batch.map(photo => photo.key)),
           );
         });
         await this.photos.removeFiles(removed);

@@ -1,5 +1,5 @@
-import { setImmediate as nextTurn } from 'node:timers/promises';
 import { distanceMetres, type GeoPoint } from '@item-sharing/shared/rules';
+import { pacedBatchesOf } from '../../batches';
 import type { ItemRow } from '../../db/repositories/item.repository';
 import type { Home } from '../../db/repositories/nearby.repository';
 import type { Store } from '../../db/store';
@@ -7,9 +7,9 @@ import { HOUR_MS } from '../../time';
 import type { Announcer } from '../announcer';
 
 /** Users handled between two turns of the event loop. */
-const SLICE = 250;
+const USERS_PER_TURN = 250;
 
-type Posted = Pick<
+type PostedItem = Pick<
   ItemRow,
   'key' | 'id' | 'owner_key' | 'public_lat' | 'public_lng'
 >;
@@ -17,8 +17,8 @@ type Posted = Pick<
 /** A node knows only its own sockets, so each node alerts its own users. */
 export interface Presence {
   connectedUserKeys(): number[];
-  tellOtherNodes(item: Posted): void;
-  onItemFromOtherNode(handler: (item: Posted) => void): void;
+  tellOtherNodes(item: PostedItem): void;
+  onItemFromOtherNode(handler: (item: PostedItem) => void): void;
 }
 
 /**
@@ -38,7 +38,7 @@ export class NearbyAlertService {
   }
 
   /** Returns at once. */
-  announce({ key, id, owner_key, public_lat, public_lng }: Posted): void {
+  announce({ key, id, owner_key, public_lat, public_lng }: PostedItem): void {
     // Field by field, since the caller's row holds the exact point too.
     const item = { key, id, owner_key, public_lat, public_lng };
     this.presence.tellOtherNodes(item);
@@ -51,22 +51,20 @@ export class NearbyAlertService {
   }
 
   /** Items take turns, so a burst of posts slows other requests no more than one does. */
-  private enqueue(item: Posted): void {
+  private enqueue(item: PostedItem): void {
     this.lastRound = this.lastRound
       .then(() => this.alertAround(item))
       .catch(this.onFault);
   }
 
-  private async alertAround(item: Posted): Promise<void> {
+  private async alertAround(item: PostedItem): Promise<void> {
     const point = { lat: item.public_lat, lng: item.public_lng };
     const now = Date.now();
     const times = { now, dueAt: now - HOUR_MS };
     const connected = this.presence.connectedUserKeys();
-    for (let start = 0; start < connected.length; start += SLICE) {
-      // The post's answer goes out first.
-      await nextTurn();
-      const slice = connected.slice(start, start + SLICE);
-      const keys = (await this.store.nearby.dueHomes(slice, times.dueAt))
+    // The pause before the first batch lets the post's answer go out.
+    for await (const batch of pacedBatchesOf(connected, USERS_PER_TURN)) {
+      const keys = (await this.store.nearby.dueHomes(batch, times.dueAt))
         .filter(home => home.key !== item.owner_key && reaches(home, point))
         .map(({ key }) => key);
       if (keys.length === 0) continue;

@@ -1,4 +1,3 @@
-import { setImmediate } from 'node:timers/promises';
 import { AREA_METRES, gramsIn } from '@item-sharing/shared/rules';
 import type {
   Community,
@@ -6,6 +5,7 @@ import type {
   CommunityImpactQuery,
 } from '@item-sharing/shared/schemas';
 import pLimit from 'p-limit';
+import { pacedBatchesOf } from '../../batches';
 import type {
   ChangeCursor,
   GiverRepository,
@@ -21,7 +21,7 @@ const GIVERS_PER_READ = 500;
 /** Whose server this is, and what its people have given together. */
 export class CommunityService {
   private readonly index = new GiftIndex();
-  private readonly inTurn = pLimit(1);
+  private readonly mutex = pLimit(1);
   /** Undefined until the first call has filled the index. */
   private cursor?: ChangeCursor;
 
@@ -41,7 +41,7 @@ export class CommunityService {
     query: CommunityImpactQuery,
   ): Promise<CommunityImpact> {
     const centre = queriedPoint(query);
-    await this.inTurn(() => this.catchUp());
+    await this.mutex(() => this.catchUp());
     return this.index.totals(
       viewer.key,
       centre && { centre, metres: AREA_METRES },
@@ -55,11 +55,8 @@ export class CommunityService {
       this.cursor === undefined
         ? { cursor: await givers.cursorNow(), keys: await givers.allKeys() }
         : await givers.changesSince(this.cursor);
-    for (let start = 0; start < keys.length; start += GIVERS_PER_READ) {
-      // SQLite answers without yielding, so let other requests in.
-      if (start > 0) await setImmediate();
-      await this.reload(keys.slice(start, start + GIVERS_PER_READ));
-    }
+    for await (const batch of pacedBatchesOf(keys, GIVERS_PER_READ))
+      await this.reload(batch);
     this.cursor = cursor;
   }
 

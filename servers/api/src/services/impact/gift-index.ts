@@ -1,11 +1,10 @@
 import {
   distanceMetres,
-  EARTH_RADIUS_METRES,
   impactOfGrams,
-  toRadians,
   type GeoPoint,
 } from '@item-sharing/shared/rules';
 import type { CommunityImpact } from '@item-sharing/shared/schemas';
+import { chordOf, unitVectorOf } from '../../places';
 
 /** One giver's gifts at one public point, which a deleted account no longer has. */
 export interface Spot {
@@ -68,20 +67,15 @@ const noSums = (): Sums => ({
   wasteGrams: 0,
 });
 
-/** The Earth's centre lies in no circle on its surface. */
-function unitVectorOf(point: GeoPoint | null): Vector {
+/** Without a point it is the Earth's centre, which lies in no circle on the surface. */
+function vectorOf(point: GeoPoint | null): Vector {
   if (!point) return [0, 0, 0];
-  const [lat, lng] = [toRadians(point.lat), toRadians(point.lng)];
-  return [
-    Math.cos(lat) * Math.cos(lng),
-    Math.cos(lat) * Math.sin(lng),
-    Math.sin(lat),
-  ];
+  const { x, y, z } = unitVectorOf(point);
+  return [x, y, z];
 }
 
 function ballOf({ centre, metres }: Circle): Ball {
-  const chord = 2 * Math.sin(metres / EARTH_RADIUS_METRES / 2);
-  return { centre: unitVectorOf(centre), radiusSquared: chord ** 2 };
+  return { centre: vectorOf(centre), radiusSquared: chordOf(metres) ** 2 };
 }
 
 function add(sums: Sums, more: Sums): void {
@@ -173,7 +167,7 @@ export class GiftIndex {
     const node = this.nodeFor(spots.flatMap(({ point }) => point ?? []));
     for (const { point, count, co2Grams, wasteGrams } of spots)
       node.spots.push(
-        ...unitVectorOf(point),
+        ...vectorOf(point),
         count,
         co2Grams,
         wasteGrams,
