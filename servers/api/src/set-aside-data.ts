@@ -27,7 +27,7 @@ export async function removeExpiredCopies(dataDir: string): Promise<void> {
   }
 }
 
-/** Leaves word for the next start, since a backup may hold accounts that were deleted after it. */
+/** Lists the deleted accounts for the next start, since a backup may hold accounts that were deleted after it. */
 export function recordDeletions(replaced: DataFolder, live: DataFolder): void {
   const lines = deletionsIn(replaced.databaseFile).map(
     deletion => `${JSON.stringify(deletion)}\n`,

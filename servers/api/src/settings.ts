@@ -84,13 +84,13 @@ export function loadSettings(env: NodeJS.ProcessEnv): Settings {
   const here = IS_PACKAGED ? process.cwd() : ROOT;
   const profile = env.NODE_ENV || (IS_PACKAGED ? 'production' : '');
   const layers = ['base', ...PROFILES.filter(name => name === profile)].map(
-    name => anchored(readLayer(join(ROOT, 'config', `${name}.yml`)), here),
+    name => resolveFolders(readLayer(join(ROOT, 'config', `${name}.yml`)), here),
   );
   if (env.CONFIG_FILE) {
     const file = resolve(here, env.CONFIG_FILE);
-    layers.push(anchored(readLayer(file), dirname(file)));
+    layers.push(resolveFolders(readLayer(file), dirname(file)));
   }
-  const settings = merge([...layers, anchored(environmentLayer(env), here)]);
+  const settings = merge([...layers, resolveFolders(environmentLayer(env), here)]);
 
   if (!Value.Check(Settings, settings)) {
     const fault = Value.Errors(Settings, settings).First();
@@ -105,7 +105,7 @@ export function loadSettings(env: NodeJS.ProcessEnv): Settings {
   }
   const { server } = settings;
   requireAddressRanges(server.trustProxy);
-  settings.community = tidied(settings.community);
+  settings.community = normaliseCommunity(settings.community);
   server.tilesDir ||= join(server.dataDir, 'tiles');
   server.cacheDir ||= defaultCacheDir(env);
   server.webDir ||= join(ROOT, 'apps/web/dist');
@@ -143,7 +143,7 @@ function readLayer(file: string): Layer {
 }
 
 /** Makes the layer's relative folders start at `dir`. */
-function anchored(layer: Layer, dir: string): Layer {
+function resolveFolders(layer: Layer, dir: string): Layer {
   const server = { ...layer.server };
   for (const name of FOLDERS) {
     const path = server[name];
@@ -208,7 +208,7 @@ function requireAddressRanges(trustProxy: string): void {
 }
 
 /** The texts go on one line, and the address into a QR code, where it needs its scheme. */
-function tidied(community: Settings['community']): Settings['community'] {
+function normaliseCommunity(community: Settings['community']): Settings['community'] {
   const oneLine = (text: string): string =>
     text.replace(/[\s\p{Cc}]+/gu, ' ').trim();
   const typed = oneLine(community.url);

@@ -30,7 +30,7 @@ async function textOf(file: string): Promise<string> {
 }
 
 /** A spreadsheet gives only a point, so its town, region and country are looked up. */
-function located(listed: ListedPlace, places: Places): PlaceRow {
+function toPlaceRow(listed: ListedPlace, places: Places): PlaceRow {
   if (listed.country_code) return listed as PlaceRow;
   const around = places.placeAt(listed);
   return {
@@ -57,7 +57,7 @@ export async function addPlaces(
   const listed = readPlaceList(await textOf(file));
   if (listed.length === 0) throw new OperatorError(`${file} lists no places.`);
   const places = await openPlaces(cacheDir);
-  const rows = listed.map(place => located(place, places));
+  const rows = listed.map(place => toPlaceRow(place, places));
   places.close();
 
   const filed = rows.flatMap(row =>

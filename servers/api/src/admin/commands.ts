@@ -20,7 +20,7 @@ import { restore } from './restore';
 interface Command {
   name: string;
   argument?: 'EMAIL' | 'DIR' | 'FILE' | 'YEAR DIR' | 'PLACE';
-  /** Whether it reads its own words, which may hold options. */
+  /** Whether it parses its own arguments, which may hold options. */
   hasOptions?: true;
   summary: string;
   /** Returns what to tell the operator. */

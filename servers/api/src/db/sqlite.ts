@@ -25,7 +25,7 @@ export async function openSqlite(
     throw error;
   }
   const queries = queriesOver(sqlite);
-  // Immediate, so that another process's write is waited for. Later, it would fail this one.
+  // IMMEDIATE waits for another process's write. A deferred transaction would fail on meeting it.
   const write = transactionsOver(sqlite, queries, 'BEGIN IMMEDIATE');
   const scrubber = new Scrubber(sqlite, work =>
     queries.connection().execute(async () => work()),

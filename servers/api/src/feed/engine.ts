@@ -14,9 +14,9 @@ import { runInSlices, type Task } from './task';
 import type { Card, FeedSource } from './source';
 import type { Feed, FeedPage, FeedSearch, Filters } from './types';
 
-/** Words that match under one item in this many are quicker looked at one by one than met in the tree. */
+/** When a search matches under one item in this many, checking each match is quicker than walking the tree. */
 const RARE_ONE_IN = 300;
-/** Of one map, since each is a download. The newest items get them. */
+/** The limit for one map, since each is a download. The newest items get them. */
 const MOST_PHOTOS = 40;
 
 /** Answers the list and the map from memory, and reads only a page's cards from the database. */

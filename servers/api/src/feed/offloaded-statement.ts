@@ -6,7 +6,7 @@ const SAMPLE_MS = 100;
 const BUSY_FROM_UTILISATION = 0.9;
 
 /**
- * A SQLite statement from one text to another. The trip to a thread takes longer than it saves, so
+ * A SQLite statement that takes one text and returns one. The trip to a thread takes longer than it saves, so
  * it runs on the spot unless the main thread is what everyone is waiting for.
  */
 export class OffloadedStatement {

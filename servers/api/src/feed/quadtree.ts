@@ -5,7 +5,7 @@ import { PointStats } from './point-stats';
 
 export const LEAF_SIZE = 64;
 
-/** A node's items from a time on. It holds for any later time too, up to its oldest item's. */
+/** Totals of a node's items posted since a time. They hold for any later time, up to its oldest item's. */
 interface Summary {
   since: number;
   oldest: number;
@@ -18,7 +18,7 @@ export class QuadNode {
   keys: number[] = [];
   children: (QuadNode | undefined)[] = [];
   count = 0;
-  /** These two only spare a closer look, so they may go on counting items that have left. */
+  /** These two only let a search skip the node, so they may still reflect removed items. */
   categoryBits = 0;
   newest = 0;
   private summaries?: Summary[];

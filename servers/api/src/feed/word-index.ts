@@ -4,7 +4,7 @@ import { TypedFastBitSet } from 'typedfastbitset';
 import type { Task } from './task';
 import { withRoomFor } from './typed-arrays';
 
-/** Each word indexed pays for compacting this many postings, so garbage stays a small share. */
+/** How many postings are compacted for each word that is indexed, so that dead ones stay a small share. */
 const COMPACTED_PER_WORD = 200;
 
 /** Rising document numbers, stored as the varints of their differences: about two bytes each. */
@@ -21,7 +21,7 @@ class PostingList extends PbfWriter {
 /** Most words occur once, and a bare number spares them a list. */
 type Postings = PostingList | number;
 
-function extended(postings: Postings | undefined, document: number): Postings {
+function appendPosting(postings: Postings | undefined, document: number): Postings {
   if (postings === undefined) return document;
   return typeof postings === 'number'
     ? new PostingList().add(postings).add(document)
@@ -63,7 +63,7 @@ export class WordIndex {
     const words = searchText.split(' ');
     for (const word of words) {
       const before = this.postings.get(word);
-      const after = extended(before, document);
+      const after = appendPosting(before, document);
       if (after !== before) this.postings.set(word, after);
       if (before === undefined) this.vocabulary += `${word} `;
     }
@@ -127,7 +127,7 @@ export class WordIndex {
       const [word, postings] = entry;
       let kept: Postings | undefined;
       forEachIn(postings, document => {
-        if (this.keyOfDocument[document]) kept = extended(kept, document);
+        if (this.keyOfDocument[document]) kept = appendPosting(kept, document);
         budget--;
       });
       if (kept) this.postings.set(word, kept);

@@ -39,7 +39,7 @@ import { SignInService } from './accounts/sign-in.service';
 import { GiverFactsService } from './thanks/giver-facts.service';
 import { ThanksService } from './thanks/thanks.service';
 
-interface Foundations {
+interface Dependencies {
   settings: Settings;
   folder: DataFolder;
   database: Database;
@@ -93,7 +93,7 @@ export function createServices({
   audience,
   presence,
   onFault,
-}: Foundations): Services {
+}: Dependencies): Services {
   const store = new Store(database);
   const announcer = new Announcer(store, audience);
   const nearbyAlerts = new NearbyAlertService(

@@ -72,7 +72,7 @@ export function serveChat(
         payload: unknown,
       ): Promise<Acknowledgement<unknown>> {
         try {
-          const checked = accepted(schema, payload);
+          const checked = parsePayload(schema, payload);
           const data = await limits.enqueue(socket, async () =>
             // The session is read again for each event, so a suspension holds on open sockets too.
             handle(await accessTokens.viewerOf(socket.data.sessionId), checked),
@@ -109,7 +109,7 @@ function tokenOf({ handshake }: AppSocket): string {
     : bearerTokenOf(handshake.headers.authorization);
 }
 
-function accepted<Schema extends TSchema>(
+function parsePayload<Schema extends TSchema>(
   schema: Schema,
   payload: unknown,
 ): Static<Schema> {

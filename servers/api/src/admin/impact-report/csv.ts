@@ -41,7 +41,7 @@ export function csvOf(
       ),
     ],
     {
-      // Without the mark, Excel reads accents wrongly.
+      // Without the byte order mark, Excel reads accents wrongly.
       bom: true,
       // Where the comma is the decimal sign, spreadsheets expect a semicolon.
       delimiter: language === 'en' ? ',' : ';',

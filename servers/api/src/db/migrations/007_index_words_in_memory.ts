@@ -31,7 +31,7 @@ async function rewriteSearchTexts(db: Queries): Promise<void> {
       ({ key, title, description }) =>
         sql`(${key}, ${searchTextOf(title, description)})`,
     );
-    // Both engines name the columns of a list of values so.
+    // Both engines give these names to the columns of a VALUES list.
     await sql`
       UPDATE items SET search_text = column2 FROM (VALUES ${sql.join(rows)}) AS texts
       WHERE key = CAST(column1 AS BIGINT) AND search_text <> column2`.execute(

@@ -4,7 +4,7 @@ import { OperatorError } from '../../operator-error';
 import type { PostgresDatabase, Queries } from '../database';
 import { migratePostgres, type MigrationOptions } from '../migrate';
 import { createPool } from './pool';
-import { preparing } from './preparing';
+import { withPreparedStatements } from './prepared-statements';
 import { transactionsOver } from './transactions';
 
 const POOL_SIZE = 10;
@@ -19,14 +19,14 @@ export async function openPostgres(
 ): Promise<PostgresDatabase> {
   const pool = createPool(url, POOL_SIZE);
   const queries: Queries = new Kysely({
-    dialect: new PostgresDialect({ pool: preparing(pool) }),
+    dialect: new PostgresDialect({ pool: withPreparedStatements(pool) }),
   });
   try {
     await requireUnicode(pool);
     await migratePostgres(queries, options);
   } catch (error) {
     await pool.end();
-    throw explained(error);
+    throw toOperatorError(error);
   }
   return {
     engine: 'postgres',
@@ -56,7 +56,7 @@ async function requireUnicode(pool: pg.Pool): Promise<void> {
 }
 
 /** The address holds a password, so it is named and never shown. */
-function explained(error: unknown): OperatorError {
+function toOperatorError(error: unknown): OperatorError {
   if (error instanceof OperatorError) return error;
   // A host with several addresses fails once for each, under an empty message.
   const cause: unknown =

@@ -26,7 +26,7 @@ export function createPool(url: string | undefined, size: number): pg.Pool {
     // A node that freezes in a transaction must not hold the others up for good.
     idle_in_transaction_session_timeout: 30 * SECOND_MS,
   });
-  // A lost connection fails its query, which reports it. Unheard, these events would end the process.
+  // A lost connection fails its query, which reports it. Without a listener, these events would end the process.
   const ignore = (): void => {};
   return pool
     .on('error', ignore)

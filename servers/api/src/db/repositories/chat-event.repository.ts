@@ -17,8 +17,8 @@ export type ChatEventRow = Row<'chat_events'>;
 /** What only an item's giver and its recipient hear of. */
 export type PrivateEventKind = 'changed' | 'thanked';
 
-/** The same news about some items, for each of their chats. */
-interface News extends Pick<EventKinds, 'forRecipient'> {
+/** One event, to be added to each chat about these items. */
+interface EventBatch extends Pick<EventKinds, 'forRecipient'> {
   forOthers?: EventKinds['forOthers'];
   itemKeys: number[];
   /** The present recipient, or the one whose reservation has just ended. */
@@ -35,23 +35,23 @@ export class ChatEventRepository {
 
   /** `Store.transaction` calls it with all that the transaction did to items. */
   async addForChanges(changes: StateChange[]): Promise<void> {
-    const batches = new Map<string, News>();
+    const batches = new Map<string, EventBatch>();
     for (const change of netChanges(changes)) {
       const kinds = eventKindsOf(change.before.state, change.state);
       if (!kinds) continue;
-      const news = {
+      const event = {
         ...kinds,
         recipientKey: change.recipient_key ?? change.before.recipient_key,
         causerKey: change.causerKey,
       };
-      const batch = batches.get(JSON.stringify(news)) ?? {
-        ...news,
+      const batch = batches.get(JSON.stringify(event)) ?? {
+        ...event,
         itemKeys: [],
       };
       batch.itemKeys.push(change.key);
-      batches.set(JSON.stringify(news), batch);
+      batches.set(JSON.stringify(event), batch);
     }
-    for (const news of batches.values()) await this.add(news);
+    for (const batch of batches.values()) await this.add(batch);
   }
 
   /** Call it in the transaction that changes the item, and `Announcer.privateEvent` after. */
@@ -103,13 +103,13 @@ export class ChatEventRepository {
   }
 
   /** Two statements, however many chats there are. */
-  private async add(news: News): Promise<void> {
-    const { forRecipient, forOthers, recipientKey, causerKey } = news;
-    const isRecipients = sql<SqlBool>`seeker_key = ${recipientKey}`;
+  private async add(batch: EventBatch): Promise<void> {
+    const { forRecipient, forOthers, recipientKey, causerKey } = batch;
+    const isRecipientChat = sql<SqlBool>`seeker_key = ${recipientKey}`;
     // The block that ends a reservation hides its event, but the chat must not end on "reserved" once it is lifted.
-    const hears = forOthers
-      ? sql<SqlBool>`(${isRecipients} or not ${BLOCKED})`
-      : isRecipients;
+    const getsEvent = forOthers
+      ? sql<SqlBool>`(${isRecipientChat} or not ${BLOCKED})`
+      : isRecipientChat;
     const time = timeAfter(Date.now());
     const idSuffix = `-${randomBytes(8).toString('hex')}`;
 
@@ -122,13 +122,13 @@ export class ChatEventRepository {
           .select([
             sql`id || ${idSuffix}`.as('id'),
             'key',
-            sql`case when ${isRecipients} then ${forRecipient} else ${forOthers ?? null} end`.as(
+            sql`case when ${isRecipientChat} then ${forRecipient} else ${forOthers ?? null} end`.as(
               'kind',
             ),
             time.as('created_at'),
           ])
-          .where('item_key', 'in', news.itemKeys)
-          .where(hears),
+          .where('item_key', 'in', batch.itemKeys)
+          .where(getsEvent),
       )
       .execute();
     await this.db
@@ -138,8 +138,8 @@ export class ChatEventRepository {
         unread_giver: sql`unread_giver + case when giver_key = ${causerKey} or not ${LISTED_FOR_GIVER} then 0 else 1 end`,
         unread_seeker: sql`unread_seeker + case when seeker_key = ${causerKey} then 0 else 1 end`,
       })
-      .where('item_key', 'in', news.itemKeys)
-      .where(hears)
+      .where('item_key', 'in', batch.itemKeys)
+      .where(getsEvent)
       .execute();
   }
 }

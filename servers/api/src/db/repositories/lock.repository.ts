@@ -74,7 +74,7 @@ export class LockRepository {
     columns: RawBuilder<unknown>,
     condition: RawBuilder<SqlBool>,
   ): Promise<Found[]> {
-    // This strength lets others go on adding rows that refer to the user.
+    // This lock mode lets others go on adding rows that refer to the user.
     const locking = sql.raw(
       this.engine === 'postgres' ? 'order by key for no key update' : '',
     );

@@ -23,7 +23,7 @@ export class NearbyRepository {
       .execute();
   }
 
-  /** One conditional write, so that of two posts or two nodes only one wins a user. Returns those won. */
+  /** One conditional write, so that of two posts or two nodes only one alerts a user. Returns the users claimed. */
   async claim(
     userKeys: number[],
     item: Pick<Row<'items'>, 'key' | 'owner_key'>,

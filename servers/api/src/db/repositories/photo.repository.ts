@@ -121,7 +121,7 @@ export class PhotoRepository {
       .execute();
   }
 
-  /** Spares those that have come into use. Returns the keys removed. */
+  /** Keeps those that have come into use. Returns the keys removed. */
   async removeUnused(keys: string[]): Promise<string[]> {
     const rows = await this.db
       .deleteFrom('photos')

@@ -155,7 +155,7 @@ export class ReportRepository {
     );
   }
 
-  /** Spares those on the moderator's own content. */
+  /** Leaves out the reports on the moderator's own content. */
   async dismissAllBy(reporterKey: number, moderatorKey: number): Promise<void> {
     await this.db
       .updateTable('reports')

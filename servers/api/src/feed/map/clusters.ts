@@ -12,12 +12,12 @@ interface Marker extends GeoPoint, Square {
 }
 
 export interface KeyedCluster extends Cluster {
-  /** The item whose photo stands for the cluster, unless it is a crowd. */
+  /** The item whose photo stands for the cluster, unless it has too many. */
   itemKey: number | undefined;
 }
 
 /** One photo says little of more items than this, unless they share a point, as one giver's do. */
-const MOST_BEHIND_PHOTO = 9;
+const MAX_ITEMS_FOR_PHOTO = 9;
 
 /** To about 10 cm. */
 const rounded = (degrees: number): number => Math.round(degrees * 1e6) / 1e6;
@@ -26,29 +26,29 @@ const rounded = (degrees: number): number => Math.round(degrees * 1e6) / 1e6;
 const northingOf = ({ lat }: GeoPoint): number =>
   Math.asinh(Math.tan(toRadians(lat))) / toRadians(1);
 
-/** The whole turns, in degrees, that bring the guest beside the host across the 180th meridian. */
-const shiftTo = (host: GeoPoint, guest: GeoPoint): number =>
-  360 * Math.round((host.lng - guest.lng) / 360);
+/** The multiple of 360° that brings `marker` beside `target` across the 180th meridian. */
+const shiftTo = (target: GeoPoint, marker: GeoPoint): number =>
+  360 * Math.round((target.lng - marker.lng) / 360);
 
-/** The nearest marker that the guest would overlap, and the step from its square to the guest's. */
-function hostFor(
-  guest: Marker,
+/** The nearest placed marker that this one would overlap, and the step from its square to this one's. */
+function mergeTargetOf(
+  marker: Marker,
   placed: Map<number | undefined, Marker>,
   grid: Grid,
-): { host: Marker; step: number } | undefined {
+): { target: Marker; step: number } | undefined {
   let nearest;
   let leastGap = (CLUSTER_SPACING / SQUARE_PIXELS) * grid.side;
   for (const [step, { east, north }] of STEPS.entries()) {
-    const host = placed.get(
-      grid.indexOf(guest.column - east, guest.row - north),
+    const target = placed.get(
+      grid.indexOf(marker.column - east, marker.row - north),
     );
-    if (!host) continue;
+    if (!target) continue;
     const gap = Math.hypot(
-      guest.lng + shiftTo(host, guest) - host.lng,
-      northingOf(guest) - northingOf(host),
+      marker.lng + shiftTo(target, marker) - target.lng,
+      northingOf(marker) - northingOf(target),
     );
     if (gap >= leastGap) continue;
-    nearest = { host, step };
+    nearest = { target, step };
     leastGap = gap;
   }
   return nearest;
@@ -72,28 +72,28 @@ export function clustersOf(
       ...stats.mean,
     };
   });
-  // The order owes nothing to the viewport, so that panning changes no outcome.
+  // The order does not depend on the viewport, so that panning changes no cluster.
   markers.sort(
     (a, b) =>
       b.stats.count - a.stats.count || a.row - b.row || a.column - b.column,
   );
 
   const placed = new Map<number | undefined, Marker>();
-  for (const guest of markers) {
-    const { host, step = 0 } = hostFor(guest, placed, grid) ?? {};
-    if (host) {
-      // The host's marker stays where it is, or it could come to overlap another.
-      host.stats.merge(guest.stats, shiftTo(host, guest));
-      host.stepBits |= 1 << step;
-      host.isInView ||= guest.isInView;
-    } else placed.set(grid.indexOf(guest.column, guest.row), guest);
+  for (const marker of markers) {
+    const { target, step = 0 } = mergeTargetOf(marker, placed, grid) ?? {};
+    if (target) {
+      // The target stays where it is, or it could come to overlap another.
+      target.stats.merge(marker.stats, shiftTo(target, marker));
+      target.stepBits |= 1 << step;
+      target.isInView ||= marker.isInView;
+    } else placed.set(grid.indexOf(marker.column, marker.row), marker);
   }
   return [...placed.values()]
     .filter(marker => marker.isInView)
     .map(marker => {
       const { count, newestKey, west, south, east, north } = marker.stats;
       const hasPhoto =
-        count <= MOST_BEHIND_PHOTO || (west === east && south === north);
+        count <= MAX_ITEMS_FOR_PHOTO || (west === east && south === north);
       return {
         id: clusterIdOf(grid.zoom, marker, marker.stepBits),
         lat: rounded(marker.lat),

@@ -83,7 +83,7 @@ export function preparePlaceSearch(
   territories: Territories,
 ): PlaceSearch {
   const finder = new CandidateFinder(database);
-  // A seeker asks again at each letter, from the same square kilometre.
+  // A searcher asks again at each letter, from the same square kilometre.
   const countries = new LRUCache<string, string, GeoPoint>({
     max: 1_000,
     memoMethod: (_square, _stale, { context }) =>
@@ -98,11 +98,11 @@ export function preparePlaceSearch(
       countries.memo(`${near.lat.toFixed(2)} ${near.lng.toFixed(2)}`, {
         context: near,
       });
-    const seeker = { near, country, language };
+    const searcher = { near, country, language };
     const matches = matchesOf(
       [...added.map(candidateOf), ...finder.asTyped(query, near)],
       query,
-      seeker,
+      searcher,
     );
 
     const named = matches.filter(
@@ -114,7 +114,7 @@ export function preparePlaceSearch(
         ...finder.shortened(query),
         ...finder.misspelt(query, new Set(known)),
       ];
-      matches.push(...matchesOf(guesses, query, seeker));
+      matches.push(...matchesOf(guesses, query, searcher));
     }
     return bestOf(matches).map(match => placeOf(match, language ?? 'en'));
   };

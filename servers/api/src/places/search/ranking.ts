@@ -8,7 +8,7 @@ import { hasDigit, isFiller, type Query, type Span } from './query';
 import { surroundingsOf, townWordsOf } from './surroundings';
 import { isOneEditApart, TYPOS_FROM_LETTERS } from './typos';
 
-export interface Seeker {
+export interface Searcher {
   near?: GeoPoint;
   /** The country of `near`. */
   country?: string;
@@ -58,7 +58,7 @@ const POINTS_WITHOUT_PEOPLE = 4.5;
 /** Distance counts between these: one far place is as far as another. */
 const SAME_TOWN_METRES = 20_000;
 const FAR_METRES = 2_000_000;
-/** Where a seeker with no position most likely is. */
+/** Where a searcher with no position most likely is. */
 const COUNTRIES_OF: Record<Language, string[]> = {
   en: ['GB', 'US'],
   fr: ['FR'],
@@ -180,8 +180,8 @@ function matchOf(
 }
 
 /** How likely a place is to be meant, whatever was typed. */
-function prominenceOf(place: Candidate, seeker: Seeker): number {
-  const { near, country, language } = seeker;
+function prominenceOf(place: Candidate, searcher: Searcher): number {
+  const { near, country, language } = searcher;
   const people = Math.log10(place.population + 100);
   const isTown = !place.postcode && !place.is_landmark;
   const size = isTown ? people : POINTS_WITHOUT_PEOPLE + people / 20;
@@ -199,7 +199,7 @@ function prominenceOf(place: Candidate, seeker: Seeker): number {
 export function matchesOf(
   candidates: Candidate[],
   query: Query,
-  seeker: Seeker,
+  searcher: Searcher,
 ): Match[] {
   return candidates.flatMap(place => {
     const words = place.words.split(' ');
@@ -211,6 +211,6 @@ export function matchesOf(
       if (match && (!best || match.score > best.score)) best = match;
     }
     if (!best) return [];
-    return { ...best, score: best.score + prominenceOf(place, seeker) };
+    return { ...best, score: best.score + prominenceOf(place, searcher) };
   });
 }

@@ -7,29 +7,29 @@ const WINDOW_MS = 15 * MINUTE_MS;
 const MAX_PER_ADDRESS = 10;
 const MAX_FROM_ALL_ADDRESSES = 200;
 
-type Guessed = 'password' | 'recovery';
+type SecretKind = 'password' | 'recovery';
 
-export interface Guesser {
-  /** The account that is guessed at. */
+export interface AttemptSource {
+  /** The account whose secret is tried. */
   email: string;
   /** The network address that the guess comes from. */
   address: string;
 }
 
 /**
- * One address can only lock itself out. Many together can pause the password, but not the
+ * One address can lock only itself out. Many together can lock the password, but not the
  * recovery code, which is too long to guess and so is always the owner's way in.
  */
 function countersOf(
-  guessed: Guessed,
-  { email, address }: Guesser,
+  secret: SecretKind,
+  { email, address }: AttemptSource,
 ): { digest: string; max: number }[] {
   const counters = [{ scope: address, max: MAX_PER_ADDRESS }];
-  if (guessed === 'password')
+  if (secret === 'password')
     counters.push({ scope: 'all', max: MAX_FROM_ALL_ADDRESSES });
   // Hashed, since the table would otherwise keep an email past its account's deletion.
   return counters.map(({ scope, max }) => ({
-    digest: hashOfSecret(`${guessed} ${email} ${scope}`),
+    digest: hashOfSecret(`${secret} ${email} ${scope}`),
     max,
   }));
 }
@@ -40,11 +40,11 @@ function countersOf(
  */
 export async function countAttempt(
   store: Store,
-  guessed: Guessed,
-  guesser: Guesser,
+  secret: SecretKind,
+  source: AttemptSource,
 ): Promise<void> {
   // In turn, so that guesses which the first counter refuses do not fill the second.
-  for (const { digest, max } of countersOf(guessed, guesser)) {
+  for (const { digest, max } of countersOf(secret, source)) {
     if ((await store.attempts.add(digest, Date.now(), WINDOW_MS)) > max) {
       throw new Refusal(
         'rate_limited',
@@ -56,9 +56,9 @@ export async function countAttempt(
 
 export async function forgetAttempts(
   store: Store,
-  guessed: Guessed,
-  guesser: Guesser,
+  secret: SecretKind,
+  source: AttemptSource,
 ): Promise<void> {
-  for (const { digest } of countersOf(guessed, guesser))
+  for (const { digest } of countersOf(secret, source))
     await store.attempts.remove(digest);
 }

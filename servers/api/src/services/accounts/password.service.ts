@@ -91,8 +91,8 @@ export class PasswordService {
     { password, address }: Attempt,
     work: (store: Store, current: UserRow) => Promise<Result>,
   ): Promise<Result> {
-    const guesser = { email: user.email ?? '', address };
-    await countAttempt(this.store, 'password', guesser);
+    const source = { email: user.email ?? '', address };
+    await countAttempt(this.store, 'password', source);
     // bcrypt would take a password that only begins with the right 72 bytes.
     const matches =
       !passwordProblem(password) &&
@@ -106,7 +106,7 @@ export class PasswordService {
           'The password is wrong.',
           'password',
         );
-      await forgetAttempts(store, 'password', guesser);
+      await forgetAttempts(store, 'password', source);
       return work(store, current);
     });
   }

@@ -49,9 +49,9 @@ export class SignInService {
   }
 
   async recover(body: RecoverBody, address: string): Promise<SignedIn> {
-    const guesser = { email: acceptedEmail(body.email), address };
+    const source = { email: acceptedEmail(body.email), address };
     const password = acceptedPassword(body.password);
-    await countAttempt(this.store, 'recovery', guesser);
+    await countAttempt(this.store, 'recovery', source);
     const hash = await this.passwords.hash(password);
 
     const { userKey, signedIn } = await this.store.transaction(async store => {
@@ -66,7 +66,7 @@ export class SignInService {
       }
       await store.users.update(user.key, { password_hash: hash });
       await store.sessions.endAllOf(user.key);
-      await forgetAttempts(store, 'recovery', guesser);
+      await forgetAttempts(store, 'recovery', source);
       await forgetAttempts(store, 'password', {
         email: user.email ?? '',
         address,

@@ -6,7 +6,7 @@ import {
 import type { CommunityImpact } from '@item-sharing/shared/schemas';
 import { chordOf, unitVectorOf } from '../../places';
 
-/** One giver's gifts at one public point, which a deleted account no longer has. */
+/** One giver's gifts at one public point. A deleted account's have no point. */
 export interface Spot {
   point: GeoPoint | null;
   count: number;
@@ -39,11 +39,11 @@ interface TreeNode {
   children?: Map<string, TreeNode>;
   /** The spots of its own givers, each `STRIDE` numbers long. One giver's lie together. */
   spots: number[];
-  /** Of all that is in it and below it, until any of that changes. */
+  /** Cached totals and bounding box of the node and its descendants. */
   summary?: Sums & { low: Vector; high: Vector };
 }
 
-// After a spot's x, y and z.
+// A spot's fields in `spots`, after its x, y and z.
 const COUNT = 3;
 const CO2 = 4;
 const WASTE = 5;
@@ -51,7 +51,7 @@ const GIVER = 6;
 const STRIDE = 7;
 const AXES = [0, 1, 2] as const;
 
-/** A giver goes down to the smallest cell that takes spots as far apart as theirs. */
+/** A giver is stored at the deepest level whose `spreadMetres` covers their spots. */
 const LEVELS = [
   { degrees: 1, spreadMetres: 100_000 },
   { degrees: 0.1, spreadMetres: 10_000 },

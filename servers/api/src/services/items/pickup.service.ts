@@ -20,7 +20,7 @@ import {
   stateConflict,
 } from './item-access';
 
-/** What a giver and their recipient share for the length of a reservation. */
+/** What a giver and their recipient share while a reservation lasts. */
 export class PickupService {
   constructor(
     private readonly store: Store,

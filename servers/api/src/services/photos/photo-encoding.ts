@@ -53,7 +53,7 @@ export async function encodePhoto(upload: Buffer): Promise<EncodedPhoto> {
   });
 }
 
-/** Here, each of Node's threads would keep the memory of the largest image that it ever decoded. */
+/** In this process, each of Node's threads would keep the memory of the largest image that it ever decoded. */
 async function redrawInChildProcess(
   image: Buffer,
   side: number,

@@ -25,7 +25,7 @@ export class ThanksService {
       const [recipient] = await store.locks.withOwnerOf(id, viewer.key);
       requireActive(recipient);
       const item = await findVisibleItem(store, viewer, id);
-      // A moderator sees items across a block, but thanks no further than anyone else.
+      // A moderator sees items across a block, but may not send thanks across one.
       if (item.recipient_key !== viewer.key || item.blocked)
         throw new Refusal('forbidden', 'Only its recipient confirms a gift.');
       if (item.state !== 'given' || item.owner_status === 'deleted')

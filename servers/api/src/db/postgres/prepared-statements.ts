@@ -2,13 +2,13 @@ import type { PostgresPool, PostgresPoolClient } from 'kysely';
 import { LRUCache } from 'lru-cache';
 import type pg from 'pg';
 
-/** A text that holds a list or a date seldom comes this often. */
+/** SQL that varies from call to call, such as by the length of a list, seldom gets this many uses. */
 const USES_BEFORE_PREPARING = 10;
 /** Each connection keeps a statement for good, so their number is bounded. */
 const MAX_PREPARED = 500;
 
 /** Names the statements that come often, so that a connection parses and plans each of them once. */
-export function preparing(pool: pg.Pool): PostgresPool {
+export function withPreparedStatements(pool: pg.Pool): PostgresPool {
   const uses = new LRUCache<string, number>({ max: MAX_PREPARED });
   const names = new Map<string, string>();
 
