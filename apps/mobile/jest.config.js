@@ -7,7 +7,9 @@ const UNTRANSPILED = [
   '@fortawesome/react-native',
   '@gorhom',
   '@shopify',
+  'p-limit',
   'uuid',
+  'yocto-queue',
 ];
 
 function projectFor(platform) {

@@ -1,3 +1,4 @@
+import pLimit from 'p-limit';
 import { v4 as uuid } from 'uuid';
 import { CATEGORIES } from '../rules';
 import type { ItemFields } from './item-form.service';
@@ -60,7 +61,8 @@ function withDefaults<Fields extends object>(
 /** Keeps the one unpublished item on the device. */
 export class DraftStore {
   private readonly storedPhotoIds = new Set<string>();
-  private lastWrite: Promise<unknown> = Promise.resolve();
+  /** Writes run one at a time, so the last one asked for is the one that stays. */
+  private readonly mutex = pLimit(1);
 
   constructor(private readonly store: KeyValueStore) {}
 
@@ -75,11 +77,11 @@ export class DraftStore {
   }
 
   save(draft: Draft): Promise<void> {
-    return this.inTurn(() => this.write(draft));
+    return this.mutex(() => this.write(draft));
   }
 
   remember(pickup: Pickup): Promise<void> {
-    return this.inTurn(() => writeJson(this.store, LAST_PICKUP_KEY, pickup));
+    return this.mutex(() => writeJson(this.store, LAST_PICKUP_KEY, pickup));
   }
 
   private async restore(stored: Partial<StoredDraft>): Promise<Draft> {
@@ -96,13 +98,6 @@ export class DraftStore {
     }
     const category = CATEGORIES.find(name => name === draft.category) ?? null;
     return { ...draft, category, photos };
-  }
-
-  /** Writes run in turn, so the last one asked for is the one that stays. */
-  private inTurn(write: () => Promise<void>): Promise<void> {
-    const done = this.lastWrite.then(write);
-    this.lastWrite = done.catch(() => undefined);
-    return done;
   }
 
   private async write(draft: Draft): Promise<void> {

@@ -1,3 +1,4 @@
+import pLimit from 'p-limit';
 import { v4 as uuid } from 'uuid';
 import type { OutgoingMessage } from '../schemas';
 import {
@@ -34,7 +35,7 @@ type Queue = readonly OutboxEntry[];
 export class Outbox {
   private queue: Queue = [];
   private readonly listeners = new Set<() => void>();
-  private lastWrite: Promise<unknown> = Promise.resolve();
+  private readonly mutex = pLimit(1);
   private isRunning = false;
   private isSending = false;
   private resendDelay = RESEND_DELAY_MS.first;
@@ -97,7 +98,7 @@ export class Outbox {
 
   /** Changes run in turn, each on what is stored now, since another browser tab may share the queue. */
   private rewrite(change: (queue: Queue) => Queue): Promise<void> {
-    const write = this.lastWrite.then(async () => {
+    return this.mutex(async () => {
       const queue = change(
         (await readJson<Queue>(this.store, OUTBOX_KEY)) ?? [],
       );
@@ -106,8 +107,6 @@ export class Outbox {
       this.listeners.forEach(listener => listener());
       void this.sendPending();
     });
-    this.lastWrite = write.catch(() => undefined);
-    return write;
   }
 
   private nextToSend(): OutboxEntry | undefined {

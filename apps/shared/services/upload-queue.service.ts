@@ -1,3 +1,4 @@
+import pLimit from 'p-limit';
 import { deletePhoto, uploadPhoto, type FormPhoto } from './photo.service';
 import type { Session } from './session.service';
 
@@ -9,7 +10,7 @@ interface Upload {
 /** Uploads a form's photos one at a time, and each once however often it is asked for. */
 export class UploadQueue {
   private readonly uploads = new Map<string, Upload>();
-  private last: Promise<unknown> = Promise.resolve();
+  private readonly mutex = pLimit(1);
 
   constructor(
     private readonly session: Session,
@@ -57,11 +58,10 @@ export class UploadQueue {
       if (isWanted()) this.onKey(photo.id, key);
       return key;
     };
-    const upload: Upload = { key: this.last.then(send) };
+    const upload: Upload = { key: this.mutex(send) };
     this.uploads.set(photo.id, upload);
-    this.last = upload.key.catch(
-      () => isWanted() && this.uploads.delete(photo.id),
-    );
+    // A failed upload is forgotten, so that the next call tries again.
+    upload.key.catch(() => isWanted() && this.uploads.delete(photo.id));
     return upload;
   }
 }
