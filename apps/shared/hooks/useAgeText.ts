@@ -10,7 +10,7 @@ const AGE_UNITS = [
   ['minutes', 1],
 ] as const;
 
-/** Words a past time as "2 h ago", and renders its component again each minute. */
+/** Writes a past time as "2 h ago", and renders its component again each minute. */
 export function useAgeText(): (iso: string) => string {
   const { t } = useTranslation();
   const [, tick] = useReducer((ticks: number) => ticks + 1, 0);

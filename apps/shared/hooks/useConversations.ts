@@ -10,14 +10,11 @@ import {
 import { useLayoutEffect } from 'react';
 import { CHAT_LIST_KEY, QUERY_ROOT } from '../constants';
 import { useSession } from '../contexts';
-import type { ChatEvent, Conversation, Message } from '../schemas';
+import type { Conversation } from '../schemas';
 import {
   askForItem,
-  fetchChatEvents,
   fetchConversation,
   fetchConversations,
-  fetchMessages,
-  threadKey,
   type HeldPage,
 } from '../services';
 import { usePagedQuery, type PagedQuery } from './usePagedQuery';
@@ -69,27 +66,6 @@ export function useConversation(
     queryKey: conversationKey(id),
     queryFn: () => fetchConversation(session, id),
   });
-}
-
-/** Newest first. */
-export function useMessages(conversationId: string): PagedQuery<Message> {
-  const session = useSession();
-  return usePagedQuery(threadKey(conversationId), cursor =>
-    fetchMessages(session, conversationId, cursor),
-  );
-}
-
-/** Newest first. */
-export function useChatEvents(
-  conversationId: string,
-  enabled: boolean,
-): PagedQuery<ChatEvent> {
-  const session = useSession();
-  return usePagedQuery(
-    [QUERY_ROOT.chatEvents, conversationId],
-    cursor => fetchChatEvents(session, conversationId, cursor),
-    { enabled },
-  );
 }
 
 export function useAskFor(

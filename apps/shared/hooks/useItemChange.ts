@@ -6,12 +6,7 @@ import {
 import { QUERY_ROOT } from '../constants';
 import { useSession } from '../contexts';
 import type { Item } from '../schemas';
-import {
-  reserveItem,
-  unreserveItem,
-  withdrawItem,
-  type Session,
-} from '../services';
+import { reserveItem, type Session } from '../services';
 import { useRefreshItems } from './useRefreshItems';
 
 export type ItemChange<Input = void> = UseMutationResult<Item, Error, Input>;
@@ -37,12 +32,4 @@ export function useReserve(itemId: string): ItemChange<string> {
   return useItemChange((session, userId) =>
     reserveItem(session, itemId, userId),
   );
-}
-
-export function useUnreserve(itemId: string): ItemChange {
-  return useItemChange(session => unreserveItem(session, itemId));
-}
-
-export function useWithdraw(itemId: string): ItemChange {
-  return useItemChange(session => withdrawItem(session, itemId));
 }

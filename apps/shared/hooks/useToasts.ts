@@ -14,7 +14,7 @@ export interface ToastContent {
   detail?: string;
   isFailure?: boolean;
   onRetry?: () => void;
-  /** Makes the toast news, which leads to its subject. */
+  /** Makes the toast a notification, which opens its subject when tapped. */
   link?: { icon: IconDefinition; open: () => void };
 }
 

@@ -14,7 +14,7 @@ import { travelMinutes, travelTimes, type TravelTime } from './trip';
  * Leaving takes twice as much, so that a wandering fix does not undo it.
  */
 const ARRIVAL_METRES = { measured: 20, atWorst: 50 };
-/** A doubt up to this is a matter of looking around. */
+/** Within this uncertainty, looking around is enough to find the spot. */
 const IN_SIGHT_METRES = 100;
 const SHARP_METRES = 50;
 const BY_THE_MINUTE_METRES = 600;
@@ -25,7 +25,7 @@ export type Approach =
       stage: 'away';
       metres: number;
       bearing: number;
-      /** The doubt is a large part of the figure. */
+      /** The uncertainty is a large part of the figure. */
       isApproximate: boolean;
       time: TravelTime | null;
     }

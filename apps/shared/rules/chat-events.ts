@@ -27,7 +27,7 @@ const KINDS_BY_STATE: Record<ItemState, EventKinds> = {
   hidden: { forRecipient: 'withdrawn', forOthers: 'withdrawn' },
 };
 
-/** What an item's chats are told of its new state. Hiding or showing one that is given or withdrawn is no news. */
+/** What an item's chats are told of its new state. Hiding or showing one that is given or withdrawn makes no event. */
 export function eventKindsOf(
   before: ItemState,
   after: ItemState,

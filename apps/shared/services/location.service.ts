@@ -42,7 +42,7 @@ export interface LocationState extends SavedLocation {
 }
 
 /** An app before 0.3.0 saved the chosen place alone, and without its accuracy. */
-function upgraded({
+function migrateSaved({
   place,
   ...saved
 }: Partial<SavedLocation> & { place?: Place | null }): Partial<SavedLocation> {
@@ -83,7 +83,7 @@ export class LocationTracker {
       choice: null,
       recents: [],
       fix: null,
-      ...upgraded(saved ?? {}),
+      ...migrateSaved(saved ?? {}),
       status: 'locating',
     });
   }

@@ -10,7 +10,7 @@ const MARGIN_ROWS = 10;
 
 export interface HeldPage<Row extends { id: string } = { id: string }> {
   data: Row[];
-  /** The last refresh passed it by, as it was out of view. */
+  /** The last refresh skipped it, as it was out of view. */
   isOutdated?: boolean;
 }
 

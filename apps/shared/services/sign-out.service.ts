@@ -6,7 +6,7 @@ const SIGN_OUTS_KEY = 'sign-outs';
 /** For a server that is down while the device is online. */
 const RETRY_MS = 30_000;
 
-async function queued(device: KeyValueStore): Promise<string[]> {
+async function readQueue(device: KeyValueStore): Promise<string[]> {
   return (await readJson<string[]>(device, SIGN_OUTS_KEY)) ?? [];
 }
 
@@ -16,7 +16,7 @@ export async function queueSignOut(
   refreshToken: string,
 ): Promise<void> {
   await writeJson(device, SIGN_OUTS_KEY, [
-    ...(await queued(device)),
+    ...(await readQueue(device)),
     refreshToken,
   ]);
 }
@@ -26,7 +26,7 @@ export async function sendSignOuts({
   serverAddress,
   device,
 }: Host): Promise<void> {
-  for (const refreshToken of await queued(device)) {
+  for (const refreshToken of await readQueue(device)) {
     try {
       await callServer('POST', `${serverAddress}/auth/signout`, {
         body: { refreshToken },
@@ -34,7 +34,9 @@ export async function sendSignOuts({
     } catch {
       return;
     }
-    const left = (await queued(device)).filter(token => token !== refreshToken);
+    const left = (await readQueue(device)).filter(
+      token => token !== refreshToken,
+    );
     if (left.length > 0) await writeJson(device, SIGN_OUTS_KEY, left);
     else await device.removeItem(SIGN_OUTS_KEY);
   }

@@ -32,7 +32,7 @@ const ACCOUNT_PREFIX = 'account:';
 const prefixOf = (accountId: string): string =>
   `${ACCOUNT_PREFIX}${accountId}:`;
 
-/** One account's corner of the device. Once closed it drops writes, so a late one cannot undo a wipe. */
+/** One account's part of the device's storage. Once closed it drops writes, so a late one cannot undo a wipe. */
 export function accountStore(
   device: DeviceStore,
   accountId: string,

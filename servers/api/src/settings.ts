@@ -84,13 +84,17 @@ export function loadSettings(env: NodeJS.ProcessEnv): Settings {
   const here = IS_PACKAGED ? process.cwd() : ROOT;
   const profile = env.NODE_ENV || (IS_PACKAGED ? 'production' : '');
   const layers = ['base', ...PROFILES.filter(name => name === profile)].map(
-    name => resolveFolders(readLayer(join(ROOT, 'config', `${name}.yml`)), here),
+    name =>
+      resolveFolders(readLayer(join(ROOT, 'config', `${name}.yml`)), here),
   );
   if (env.CONFIG_FILE) {
     const file = resolve(here, env.CONFIG_FILE);
     layers.push(resolveFolders(readLayer(file), dirname(file)));
   }
-  const settings = merge([...layers, resolveFolders(environmentLayer(env), here)]);
+  const settings = merge([
+    ...layers,
+    resolveFolders(environmentLayer(env), here),
+  ]);
 
   if (!Value.Check(Settings, settings)) {
     const fault = Value.Errors(Settings, settings).First();
@@ -208,7 +212,9 @@ function requireAddressRanges(trustProxy: string): void {
 }
 
 /** The texts go on one line, and the address into a QR code, where it needs its scheme. */
-function normaliseCommunity(community: Settings['community']): Settings['community'] {
+function normaliseCommunity(
+  community: Settings['community'],
+): Settings['community'] {
   const oneLine = (text: string): string =>
     text.replace(/[\s\p{Cc}]+/gu, ' ').trim();
   const typed = oneLine(community.url);

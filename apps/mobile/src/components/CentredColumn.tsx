@@ -6,7 +6,7 @@ import { useAppearance } from '@item-sharing/shared/contexts';
 import { tellSystem } from '../platform/system-appearance';
 import { useIsWide } from '@item-sharing/shared/hooks';
 
-/** The app's ground. On a tablet or in a wide window, the screens keep to a column. */
+/** The app's background. On a tablet or in a wide window, the screens keep to a column. */
 export function CentredColumn({
   children,
 }: {

@@ -5,7 +5,7 @@ import { ActionButton, Notice } from '@item-sharing/shared/components';
 import { useReload } from './useReload';
 
 /** A fault this soon after a reload is taken to be the same one. */
-const RELAPSE_MS = 10_000;
+const REPEAT_MS = 10_000;
 
 /** Replaces a screen that failed to render. The draft and the outbox are on the device, and stay there. */
 export class ErrorBoundary extends Component<
@@ -24,7 +24,7 @@ export class ErrorBoundary extends Component<
     if (failedAt === null) return this.props.children;
     return (
       <CrashNotice
-        isRelapse={failedAt - this.reloadedAt < RELAPSE_MS}
+        isRepeat={failedAt - this.reloadedAt < REPEAT_MS}
         remount={() => {
           this.reloadedAt = Date.now();
           this.setState({ failedAt: null });
@@ -35,13 +35,13 @@ export class ErrorBoundary extends Component<
 }
 
 function CrashNotice({
-  isRelapse,
+  isRepeat,
   remount,
 }: {
-  isRelapse: boolean;
+  isRepeat: boolean;
   remount: () => void;
 }): ReactElement {
-  const reload = useReload(isRelapse, remount);
+  const reload = useReload(isRepeat, remount);
   const { t } = useTranslation();
   return (
     <Notice

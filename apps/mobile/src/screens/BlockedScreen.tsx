@@ -12,7 +12,7 @@ import {
 import { SPACE } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
 import { useWording } from '@item-sharing/shared/hooks';
-import { useBlockedPeople } from '@item-sharing/shared/hooks/useBlocks';
+import { useBlockedPeople } from '@item-sharing/shared/hooks/useBlockedPeople';
 import type { Person } from '@item-sharing/shared/schemas';
 import { PagedList } from '../components/PagedList';
 import { BlockDialog } from '../components/safety/BlockDialog';

@@ -9,11 +9,7 @@ import {
   OfflineBanner,
   QueryFallback,
 } from '@item-sharing/shared/components';
-import {
-  useConversation,
-  useMessages,
-  useWording,
-} from '@item-sharing/shared/hooks';
+import { useConversation, useWording } from '@item-sharing/shared/hooks';
 import { ScreenFrame } from '../components/ScreenFrame';
 import type { StackScreen } from '../navigation/routes';
 import { ChatFoot } from './Chat/ChatFoot';
@@ -23,6 +19,7 @@ import { ItemHeader } from './Chat/ItemHeader';
 import { PickupFold } from './Chat/PickupFold';
 import { Thread } from './Chat/Thread';
 import { useReadReceipts } from './Chat/useReadReceipts';
+import { useMessages } from './Chat/useMessages';
 
 export function ChatScreen({
   route,

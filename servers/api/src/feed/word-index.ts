@@ -21,7 +21,10 @@ class PostingList extends PbfWriter {
 /** Most words occur once, and a bare number spares them a list. */
 type Postings = PostingList | number;
 
-function appendPosting(postings: Postings | undefined, document: number): Postings {
+function appendPosting(
+  postings: Postings | undefined,
+  document: number,
+): Postings {
   if (postings === undefined) return document;
   return typeof postings === 'number'
     ? new PostingList().add(postings).add(document)

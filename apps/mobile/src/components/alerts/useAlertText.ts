@@ -9,7 +9,7 @@ interface AlertText {
   detail?: string;
 }
 
-/** Words a push, which holds only ids. Null when its subject has gone meanwhile. */
+/** The text for a push, which holds only ids. Null when its subject has gone meanwhile. */
 export function useAlertText(): (push: Push) => Promise<AlertText | null> {
   const { t } = useTranslation();
   const { nameOf } = useWording();

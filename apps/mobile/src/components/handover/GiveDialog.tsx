@@ -20,7 +20,7 @@ export function GiveDialog({ item, recipient, onClose }: Props): ReactElement {
   const { t } = useTranslation();
   const { failure, nameOf } = useWording();
   const give = useGive(item.id, recipient.id);
-  // Held from the opening, so that the promise does not change while the gift goes through.
+  // Fixed as the dialog opens, so that what it says does not change while the gift goes through.
   const [givenCount] = useState(useAccount().givenCount);
   const badge = badgeEarnedBetween(givenCount, givenCount + 1);
   return (

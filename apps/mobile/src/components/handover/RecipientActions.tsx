@@ -2,11 +2,12 @@ import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { ActionButton } from '@item-sharing/shared/components';
-import { useAction, useUnreserve } from '@item-sharing/shared/hooks';
+import { useAction } from '@item-sharing/shared/hooks';
 import { SPACE } from '@item-sharing/shared/constants';
 import type { ListedItem, Person } from '@item-sharing/shared/schemas';
 import { MeetingPointButton } from '../pickup/MeetingPointButton';
 import { GiveDialog } from './GiveDialog';
+import { useUnreserve } from './useUnreserve';
 
 interface Props {
   item: ListedItem;

@@ -4,7 +4,7 @@ import { useWording } from '@item-sharing/shared/hooks';
 import type { ChatEventKind } from '@item-sharing/shared/rules';
 import type { Conversation } from '@item-sharing/shared/schemas';
 
-/** Words a chat's events for the side that reads them. */
+/** The text of a chat's events, for the side that reads them. */
 export function useEventText({
   item,
   otherUser,

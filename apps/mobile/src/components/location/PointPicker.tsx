@@ -4,11 +4,11 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { ActionButton } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
+import { useLocating } from '@item-sharing/shared/hooks/useLocating';
 import type { Fix } from '@item-sharing/shared/rules';
 import type { Place } from '@item-sharing/shared/schemas';
 import { PlaceSearch } from './PlaceSearch';
 import { ProblemNote } from './ProblemNote';
-import { useLocating } from './useLocating';
 
 interface Props {
   onPosition: (fix: Fix) => void;

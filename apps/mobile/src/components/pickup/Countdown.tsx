@@ -5,10 +5,10 @@ import { AppText } from '@item-sharing/shared/components';
 import { Compass, SpokenText } from '@item-sharing/shared/components/distance';
 import { SPACE } from '@item-sharing/shared/constants';
 import { useDistanceWording } from '@item-sharing/shared/hooks';
+import { useGuidance } from '@item-sharing/shared/hooks/useGuidance';
 import type { TravelTime } from '@item-sharing/shared/rules';
 import type { Pickup } from '@item-sharing/shared/schemas';
 import { Pointer } from './Pointer';
-import { useGuidance } from './useGuidance';
 
 const TICK_SIZE = 64;
 

@@ -11,6 +11,8 @@ import {
   useToasts,
   useWording,
 } from '@item-sharing/shared/hooks';
+import { useLocating } from '@item-sharing/shared/hooks/useLocating';
+import { useDeviceFix } from '@item-sharing/shared/hooks/useDeviceFix';
 import {
   distanceMetres,
   FUZZ_METRES,
@@ -23,12 +25,10 @@ import {
 import type { Item, Person } from '@item-sharing/shared/schemas';
 import type { MapCamera } from '../../platform/map-messages';
 import { ProblemNote } from '../location/ProblemNote';
-import { useLocating } from '../location/useLocating';
 import { MapSurface } from '../map/MapSurface';
 import { Sheet } from '../Sheet';
 import { Footnote } from './Footnote';
 import { useAccuracyText } from './useAccuracyText';
-import { useDeviceFix } from './useDeviceFix';
 import { useMeetingPointChange } from './useMeetingPointChange';
 
 /** Close enough to tell one door from the next. */

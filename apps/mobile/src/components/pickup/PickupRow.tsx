@@ -4,9 +4,9 @@ import { StyleSheet, View } from 'react-native';
 import { AppText, Tappable, Thumbnail } from '@item-sharing/shared/components';
 import { CORNER, SPACE } from '@item-sharing/shared/constants';
 import { useWording } from '@item-sharing/shared/hooks';
+import { briefOf, useGuidance } from '@item-sharing/shared/hooks/useGuidance';
 import type { Pickup } from '@item-sharing/shared/schemas';
 import { Pointer } from './Pointer';
-import { briefOf, useGuidance } from './useGuidance';
 
 interface Props {
   pickup: Pickup;

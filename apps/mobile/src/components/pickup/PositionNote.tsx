@@ -4,12 +4,12 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ActionButton } from '@item-sharing/shared/components';
 import { useLocationState } from '@item-sharing/shared/contexts/LocationContext';
+import { useLocating } from '@item-sharing/shared/hooks/useLocating';
+import { useDeviceFix } from '@item-sharing/shared/hooks/useDeviceFix';
 import { isSharp } from '@item-sharing/shared/rules';
 import { ProblemNote } from '../location/ProblemNote';
-import { useLocating } from '../location/useLocating';
 import { Footnote } from './Footnote';
 import { useAccuracyText } from './useAccuracyText';
-import { useDeviceFix } from './useDeviceFix';
 
 /** How well the device knows where it is, and the way to a live position when it has none. */
 export function PositionNote(): ReactElement {

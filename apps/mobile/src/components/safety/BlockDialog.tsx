@@ -2,12 +2,9 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { AppText } from '@item-sharing/shared/components';
 import { useWording } from '@item-sharing/shared/hooks';
-import {
-  useBlockChange,
-  type BlockChange,
-} from '@item-sharing/shared/hooks/useBlocks';
 import type { Person } from '@item-sharing/shared/schemas';
 import { CallDialog } from './CallDialog';
+import { useBlockChange, type BlockChange } from './useBlockChange';
 
 interface Props {
   change: BlockChange;

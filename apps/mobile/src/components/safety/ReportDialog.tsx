@@ -5,11 +5,11 @@ import { StyleSheet, View } from 'react-native';
 import { FieldNote, TextField, AppText } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
 import { useWording } from '@item-sharing/shared/hooks';
-import { useFileReport } from '@item-sharing/shared/hooks/useReports';
 import { REPORT_REASONS, type ReportReason } from '@item-sharing/shared/rules';
 import type { NewReport } from '@item-sharing/shared/schemas';
 import { SelectField } from '../SelectField';
 import { CallDialog } from './CallDialog';
+import { useFileReport } from './useFileReport';
 
 export interface ReportTarget extends Pick<
   NewReport,

@@ -7,10 +7,10 @@ import { View } from 'react-native';
 import { LinkRow } from '@item-sharing/shared/components/LinkRow';
 import { useAccount } from '@item-sharing/shared/contexts';
 import { useWording } from '@item-sharing/shared/hooks';
-import type { BlockChange } from '@item-sharing/shared/hooks/useBlocks';
 import type { ItemSummary, Person } from '@item-sharing/shared/schemas';
 import { BlockDialog } from './BlockDialog';
 import { ReportDialog, type ReportTarget } from './ReportDialog';
+import type { BlockChange } from './useBlockChange';
 
 interface Props {
   person: Person;
@@ -30,7 +30,7 @@ export function SafetyActions({
   const { t } = useTranslation();
   const mayReport = useAccount().status === 'active';
   const [reported, setReported] = useState<ReportTarget | null>(null);
-  // Held from the tap on, so that the dialog does not turn round when the block takes effect.
+  // Held from the tap on, so that the dialog does not switch to "Unblock" when the block takes effect.
   const [asked, setAsked] = useState<BlockChange | null>(null);
   const name = useWording().nameOf(person);
   const change = isBlocked ? 'unblock' : 'block';

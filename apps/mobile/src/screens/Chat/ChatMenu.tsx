@@ -2,9 +2,9 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { SPACE } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
-import { useHasBlocked } from '@item-sharing/shared/hooks/useBlocks';
 import type { Person } from '@item-sharing/shared/schemas';
 import { SafetyActions } from '../../components/safety/SafetyActions';
+import { useHasBlocked } from './useHasBlocked';
 
 interface Props {
   person: Person;

@@ -7,12 +7,12 @@ import { AppText, Icon, Tappable } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
 import { usePickup } from '@item-sharing/shared/hooks';
+import { briefOf, useGuidance } from '@item-sharing/shared/hooks/useGuidance';
 import type { ListedItem, Pickup } from '@item-sharing/shared/schemas';
 import { MapsButton } from '../../components/pickup/MapsButton';
 import { PickupTexts } from '../../components/pickup/PickupTexts';
 import { Pointer } from '../../components/pickup/Pointer';
 import { PositionNote } from '../../components/pickup/PositionNote';
-import { briefOf, useGuidance } from '../../components/pickup/useGuidance';
 import { useIsKeyboardOpen } from './useIsKeyboardOpen';
 
 /** The pickup card above the recipient's thread: one live line, with the rest folded under it. */

@@ -1,9 +1,10 @@
 import { useMemo } from 'react';
 import { useAccount } from '@item-sharing/shared/contexts';
 import { useUnsentMessages } from '@item-sharing/shared/contexts/ChatContext';
-import { useChatEvents, type PagedQuery } from '@item-sharing/shared/hooks';
+import type { PagedQuery } from '@item-sharing/shared/hooks';
 import type { Conversation, Message } from '@item-sharing/shared/schemas';
 import { threadRows, type ThreadRow } from './thread-rows';
+import { useChatEvents } from './useChatEvents';
 
 /** A chat's row may know of something newer than its thread, which was fetched earlier or never. */
 function withLatest<Row extends { id: string }>(

@@ -13,7 +13,7 @@ import {
   type FeedFilters,
 } from '@item-sharing/shared/services';
 
-interface Circumstances {
+interface ListState {
   filters: FeedFilters;
   listedFrom: GeoPoint | null | undefined;
   isScrolled: boolean;
@@ -28,7 +28,7 @@ interface Circumstances {
  */
 export function useArrangement(
   rows: ItemSummary[] | undefined,
-  { filters, listedFrom, isScrolled, hasFailed }: Circumstances,
+  { filters, listedFrom, isScrolled, hasFailed }: ListState,
 ): ItemSummary[] | undefined {
   const point = useOriginPoint();
   const [from, setFrom] = useState(point);

@@ -2,7 +2,7 @@ import { useMemo, useState } from 'react';
 import { useAccount } from '@item-sharing/shared/contexts';
 import type { ItemSummary } from '@item-sharing/shared/schemas';
 
-/** Fewer than this bury nothing, and their owner likes to see them as others do. */
+/** Fewer than this do not crowd out other people's, and their owner likes to see them as others do. */
 const FOLDED_FROM = 3;
 
 export interface Fold {

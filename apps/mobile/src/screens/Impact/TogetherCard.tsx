@@ -33,13 +33,13 @@ export function TogetherCard(): ReactElement {
   return (
     <FrostedCard title={t('impact.together.title')}>
       {near && (
-        <Scope
+        <CommunityTotals
           icon={faLocationDot}
           title={t('impact.together.near', { radius: radius.text })}
           query={near}
         />
       )}
-      <Scope
+      <CommunityTotals
         icon={faEarthEurope}
         title={name || t('impact.together.everywhere')}
         query={everywhere}
@@ -48,7 +48,7 @@ export function TogetherCard(): ReactElement {
   );
 }
 
-function Scope({
+function CommunityTotals({
   icon,
   title,
   query,

@@ -6,7 +6,8 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { ActionButton, Dialog, AppText } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
-import { useWithdraw, useWording } from '@item-sharing/shared/hooks';
+import { useWording } from '@item-sharing/shared/hooks';
+import { useWithdraw } from './useWithdraw';
 
 export function ListingActions({ itemId }: { itemId: string }): ReactElement {
   const { t } = useTranslation();

@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import { CORNER } from '@item-sharing/shared/constants';
 import { useLocationState } from '@item-sharing/shared/contexts/LocationContext';
+import { useDeviceFix } from '@item-sharing/shared/hooks/useDeviceFix';
 import {
   bearingDegrees,
   distanceMetres,
@@ -11,7 +12,6 @@ import {
   type GeoPoint,
 } from '@item-sharing/shared/rules';
 import { MapSurface } from '../../components/map/MapSurface';
-import { useDeviceFix } from '../../components/pickup/useDeviceFix';
 
 const MARGIN_METRES = 60;
 

@@ -15,7 +15,7 @@ import {
 } from '@item-sharing/shared/services/map.service';
 import type { MapViewport } from '../../../platform/map-messages';
 
-/** The last markers stay while the next load. They rest behind another screen, and are fetched again on return. */
+/** The last markers stay while the next load. Nothing is fetched behind another screen, until the map returns. */
 export function useClusters(
   filters: MapFilters,
   viewport: MapViewport | null,

@@ -12,6 +12,10 @@ import {
   useLocationTracker,
 } from '@item-sharing/shared/contexts/LocationContext';
 import { useDistanceWording } from '@item-sharing/shared/hooks';
+import {
+  useLocating,
+  type Locating,
+} from '@item-sharing/shared/hooks/useLocating';
 import { isRough, type Fix } from '@item-sharing/shared/rules';
 import type { KeptPlace, Place } from '@item-sharing/shared/schemas';
 import {
@@ -21,10 +25,6 @@ import {
   type FoundPlace,
   type OriginChoice,
 } from '@item-sharing/shared/services';
-import {
-  useLocating,
-  type Locating,
-} from '../../../components/location/useLocating';
 
 /** A place as the dialog that keeps it starts from. It has no id until it is kept. */
 export type PlaceDraft = Omit<KeptPlace, 'id'> & { id?: string };

@@ -2,9 +2,9 @@ import { useMutation } from '@tanstack/react-query';
 import {
   useLocationState,
   useLocationTracker,
-} from '@item-sharing/shared/contexts/LocationContext';
-import type { Fix } from '@item-sharing/shared/rules';
-import type { LocationProblem } from '@item-sharing/shared/services';
+} from '../contexts/LocationContext';
+import type { Fix } from '../rules';
+import type { LocationProblem } from '../services';
 
 export interface Locating {
   /** Prompts for the permission if need be, and waits for a fix. */

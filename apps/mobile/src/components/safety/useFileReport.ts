@@ -1,8 +1,8 @@
 import { useMutation, type UseMutationResult } from '@tanstack/react-query';
-import { useSession } from '../contexts';
-import type { NewReport } from '../schemas';
-import { fileReport } from '../services/safety.service';
-import { useRefreshItems } from './useRefreshItems';
+import { useSession } from '@item-sharing/shared/contexts';
+import { useRefreshItems } from '@item-sharing/shared/hooks';
+import type { NewReport } from '@item-sharing/shared/schemas';
+import { fileReport } from '@item-sharing/shared/services/safety.service';
 
 export function useFileReport(): UseMutationResult<void, Error, NewReport> {
   const session = useSession();

@@ -1,17 +1,17 @@
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import type { Tone } from '@item-sharing/shared/components';
-import { useDistanceWording } from '@item-sharing/shared/hooks';
-import type { Phrase } from '@item-sharing/shared/locales/distance-wording';
+import type { Palette } from '../constants';
+import type { Phrase } from '../locales/distance-wording';
 import {
   approachTo,
   compassPoint,
   destinationOf,
   unbroken,
   type Approach,
-} from '@item-sharing/shared/rules';
-import type { Pickup } from '@item-sharing/shared/schemas';
+} from '../rules';
+import type { Pickup } from '../schemas';
 import { useDeviceFix } from './useDeviceFix';
+import { useDistanceWording } from './useDistanceWording';
 
 /** Someone may have walked this far since their last fix, which therefore never says that they are there. */
 const LAST_FIX_METRES = 150;
@@ -23,7 +23,7 @@ export interface Guidance {
   /** "to the north-east", or what to do now. */
   detail: string;
   /** Muted when it goes by the last position, and not a live one. */
-  tone: Tone;
+  tone: keyof Palette;
 }
 
 /** The rest of the way to a pickup, in words. Null without a position. */

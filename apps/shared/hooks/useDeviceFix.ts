@@ -2,8 +2,8 @@ import { useSyncExternalStore } from 'react';
 import {
   useLocationState,
   useLocationTracker,
-} from '@item-sharing/shared/contexts/LocationContext';
-import type { Origin } from '@item-sharing/shared/rules';
+} from '../contexts/LocationContext';
+import type { Origin } from '../rules';
 
 /** The device's own position at every step, whatever place the lists measure from. */
 export function useDeviceFix(): { fix: Origin | null; isLive: boolean } {
