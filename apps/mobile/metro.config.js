@@ -9,5 +9,7 @@ module.exports = mergeConfig(getDefaultConfig(__dirname), {
   ],
   // Babel inlines the address, and Metro's cache would not notice it changing.
   // The bundle command sets NODE_ENV only after it has read this file, so both kinds of build count.
-  cacheVersion: ['development', 'production'].map(addressFor).join(' '),
+  cacheVersion: ['development', 'production']
+    .map(NODE_ENV => addressFor({ ...process.env, NODE_ENV }))
+    .join(' '),
 });

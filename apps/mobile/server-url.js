@@ -10,14 +10,17 @@ function configuredIn(layer) {
 }
 
 /** The address that is set for a kind of build, unchecked. */
-function addressFor(layer) {
-  return process.env.SERVER_URL ?? configuredIn(layer) ?? configuredIn('base');
+function addressFor({ SERVER_URL, NODE_ENV }) {
+  return SERVER_URL ?? configuredIn(NODE_ENV) ?? configuredIn('base');
 }
 
 /** Where the phone app finds its server. Release bundles run with NODE_ENV=production. */
-function serverUrl(layer = process.env.NODE_ENV) {
-  const address = addressFor(layer);
-  if (layer === 'production' && !/^https:\/\/[^/]/.test(address)) {
+function serverUrl(environment = process.env) {
+  const address = addressFor(environment);
+  if (
+    environment.NODE_ENV === 'production' &&
+    !/^https:\/\/[^/]/.test(address)
+  ) {
     throw new Error(
       `A release needs an https address, not "${address}". Set SERVER_URL, or app.serverUrl in config/production.yml.`,
     );
