@@ -3,6 +3,7 @@ import { constants } from 'node:zlib';
 import react from '@vitejs/plugin-react';
 import { defineConfig } from 'vite';
 import { compression, defineAlgorithm } from 'vite-plugin-compression2';
+import { compileHint } from './plugins/compile-hint.ts';
 import { MAP_ENTRY, offline } from './plugins/offline.ts';
 import { worklets } from './plugins/worklets.ts';
 
@@ -35,7 +36,13 @@ const PRECOMPRESSED = {
 
 export default defineConfig(({ mode }) => ({
   base: '/app/',
-  plugins: [worklets(), react(), compression(PRECOMPRESSED), offline()],
+  plugins: [
+    worklets(),
+    react(),
+    compileHint(),
+    compression(PRECOMPRESSED),
+    offline(),
+  ],
   define: {
     __DEV__: JSON.stringify(mode === 'development'),
     global: 'globalThis',

@@ -1,9 +1,8 @@
 import type { IconDefinition } from '@fortawesome/fontawesome-svg-core';
-import { FontAwesomeIcon } from '@fortawesome/react-native-fontawesome';
 import { memo, type ReactElement } from 'react';
-import { View } from 'react-native';
 import { usePalette } from '../contexts';
 import type { Tone } from './AppText';
+import { Glyph } from './Glyph';
 
 export type { IconDefinition };
 
@@ -20,9 +19,5 @@ export const Icon = memo(function Icon({
   tone = 'text',
 }: Props): ReactElement {
   const colors = usePalette();
-  return (
-    <View aria-hidden>
-      <FontAwesomeIcon icon={icon} size={size} color={colors[tone]} />
-    </View>
-  );
+  return <Glyph icon={icon} size={size} color={colors[tone]} />;
 });

@@ -1,5 +1,4 @@
-// Hermes has no Intl.PluralRules, without which French would read "0 objets".
-import 'intl-pluralrules';
+import './plural-rules';
 import { createInstance, type i18n } from 'i18next';
 import { formatNumber, type Language } from '../rules';
 import { isolated } from './bidi';

@@ -36,3 +36,8 @@ body {
   display: flex !important;
   visibility: hidden;
 }
+
+/* The tab bar only lowers the other tabs, which would leave their controls within a keyboard's reach. */
+#root [style*='z-index: -1'] > [aria-hidden='true'] {
+  visibility: hidden;
+}

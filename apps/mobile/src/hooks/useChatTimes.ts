@@ -1,6 +1,7 @@
 import { useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useLanguage } from '@item-sharing/shared/contexts';
+import type { Language } from '@item-sharing/shared/rules';
 import { uses24HourClock } from '../platform/clock';
 
 export function isSameDay(a: string | Date, b: string | Date): boolean {
@@ -16,26 +17,30 @@ export interface ChatTimes {
   brief: (iso: string) => string;
 }
 
+const formats = new Map<string, Intl.DateTimeFormat>();
+
+/** A format is slow to make, and every row of a list asks for one. */
+function format(
+  date: Date,
+  language: Language,
+  options: Intl.DateTimeFormatOptions,
+): string {
+  const key = JSON.stringify([language, options, date.getTimezoneOffset()]);
+  const made = formats.get(key) ?? new Intl.DateTimeFormat(language, options);
+  formats.set(key, made);
+  return made.format(date);
+}
+
 export function useChatTimes(): ChatTimes {
   const { t } = useTranslation();
   const language = useLanguage();
   return useMemo(() => {
-    const time = new Intl.DateTimeFormat(language, {
-      hour: 'numeric',
-      minute: '2-digit',
-      hourCycle: uses24HourClock() ? 'h23' : 'h12',
-    });
-    const thisYear = new Intl.DateTimeFormat(language, {
-      day: 'numeric',
-      month: 'short',
-    });
-    const otherYear = new Intl.DateTimeFormat(language, {
-      day: 'numeric',
-      month: 'short',
-      year: 'numeric',
-    });
-
-    const clock = (iso: string): string => time.format(new Date(iso));
+    const clock = (iso: string): string =>
+      format(new Date(iso), language, {
+        hour: 'numeric',
+        minute: '2-digit',
+        hourCycle: uses24HourClock() ? 'h23' : 'h12',
+      });
     const day = (iso: string): string => {
       const date = new Date(iso);
       const now = new Date();
@@ -47,9 +52,11 @@ export function useChatTimes(): ChatTimes {
         )
       )
         return t('chat.yesterday');
-      return (
-        date.getFullYear() === now.getFullYear() ? thisYear : otherYear
-      ).format(date);
+      return format(date, language, {
+        day: 'numeric',
+        month: 'short',
+        year: date.getFullYear() === now.getFullYear() ? undefined : 'numeric',
+      });
     };
     return {
       clock,

@@ -20,6 +20,7 @@ import { usePalette } from '@item-sharing/shared/contexts';
 import { useUnreadTotal } from '@item-sharing/shared/contexts/ChatContext';
 import { DiscoverScreen } from '../screens/DiscoverScreen';
 import { ChatsScreen, PostScreen, ProfileScreen } from './deferred';
+import { useDrawsAhead } from './drawing-ahead';
 import type { TabRoutes } from './routes';
 import { refreshingLayout } from './ScreenRefresher';
 
@@ -43,6 +44,7 @@ export function MainTabs(): ReactElement {
   const colors = usePalette();
   const insets = useSafeAreaInsets();
   const unread = useUnreadTotal();
+  const drawsAhead = useDrawsAhead();
   return (
     <Tabs.Navigator
       backBehavior={Platform.OS === 'web' ? 'fullHistory' : 'firstRoute'}
@@ -79,6 +81,7 @@ export function MainTabs(): ReactElement {
         component={ChatsScreen}
         options={{
           ...iconTab(faComments, t('common.tabs.chats')),
+          lazy: !drawsAhead,
           ...(unread > 0 && {
             tabBarBadge: unread > 99 ? '99+' : unread,
             tabBarAccessibilityLabel: t('common.tabs.chatsUnread', {

@@ -1,11 +1,17 @@
 import { useQueryClient, type Query } from '@tanstack/react-query';
-import { useEffect, useMemo, type ReactElement, type ReactNode } from 'react';
+import {
+  useDeferredValue,
+  useEffect,
+  useMemo,
+  type ReactElement,
+  type ReactNode,
+} from 'react';
 import { ScreenContext } from '@item-sharing/shared/contexts';
 import { useToasts } from '@item-sharing/shared/hooks';
 import { failureCodeOf } from '@item-sharing/shared/services';
 
 interface Props {
-  route: { key: string };
+  route: { key: string; name: string };
   navigation: {
     isFocused: () => boolean;
     addListener: (event: 'focus', listener: () => void) => () => void;
@@ -52,7 +58,24 @@ function ScreenRefresher({ route, navigation, children }: Props): ReactElement {
   return <ScreenContext value={meta}>{children}</ScreenContext>;
 }
 
+/** The first screen, and those whose first drawing is short. */
+const DRAWN_AT_ONCE = ['Tabs', 'Discover', 'ItemDetail', 'Chat'];
+
+/** Lets the new header or tab answer the tap, and then draws the screen without blocking the next one. */
+function AfterFirstPaint({ children }: { children: ReactNode }): ReactNode {
+  return useDeferredValue(true, false) && children;
+}
+
 /** For a navigator's `screenLayout`, which is called as a function and so cannot hold hooks. */
-export const refreshingLayout = (props: Props): ReactElement => (
-  <ScreenRefresher {...props} />
+export const refreshingLayout = ({
+  children,
+  ...props
+}: Props): ReactElement => (
+  <ScreenRefresher {...props}>
+    {DRAWN_AT_ONCE.includes(props.route.name) ? (
+      children
+    ) : (
+      <AfterFirstPaint>{children}</AfterFirstPaint>
+    )}
+  </ScreenRefresher>
 );

@@ -1,7 +1,9 @@
+let isOf24Hours: boolean | undefined;
+
 /** react-native-localize looks for "pm" in a formatted time, and so misses the "p.m." of Mexico and Canada. */
 export function uses24HourClock(): boolean {
-  const format = new Intl.DateTimeFormat(navigator.language, {
+  isOf24Hours ??= !new Intl.DateTimeFormat(navigator.language, {
     hour: 'numeric',
-  });
-  return !format.resolvedOptions().hour12;
+  }).resolvedOptions().hour12;
+  return isOf24Hours;
 }

@@ -1,6 +1,6 @@
 import { faComments } from '@fortawesome/free-solid-svg-icons/faComments';
 import { useNavigation } from '@react-navigation/native';
-import type { ReactElement } from 'react';
+import { useCallback, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import {
@@ -10,6 +10,7 @@ import {
 } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
 import { useConversations } from '@item-sharing/shared/hooks';
+import type { Conversation } from '@item-sharing/shared/schemas';
 import { PagedList } from '../components/PagedList';
 import { PickupList } from '../components/pickup/PickupList';
 import { PageTitle, ScreenFrame } from '../components/ScreenFrame';
@@ -19,6 +20,16 @@ export function ChatsScreen(): ReactElement {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const query = useConversations();
+  const open = useCallback(
+    (conversationId: string) => navigation.navigate('Chat', { conversationId }),
+    [navigation],
+  );
+  const renderRow = useCallback(
+    ({ item }: { item: Conversation }) => (
+      <ConversationRow conversation={item} onOpen={open} />
+    ),
+    [open],
+  );
   return (
     <ScreenFrame>
       <View style={styles.title}>
@@ -28,14 +39,7 @@ export function ChatsScreen(): ReactElement {
       <PagedList
         query={query}
         ListHeaderComponent={<PickupList style={styles.pickups} />}
-        renderItem={({ item }) => (
-          <ConversationRow
-            conversation={item}
-            onOpen={() =>
-              navigation.navigate('Chat', { conversationId: item.id })
-            }
-          />
-        )}
+        renderItem={renderRow}
         empty={
           <Notice
             icon={faComments}

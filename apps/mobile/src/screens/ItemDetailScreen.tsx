@@ -1,5 +1,5 @@
 import { faBoxOpen } from '@fortawesome/free-solid-svg-icons/faBoxOpen';
-import type { ReactElement } from 'react';
+import { useDeferredValue, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import {
@@ -43,6 +43,8 @@ export function ItemDetailScreen({
     item?.state === 'reserved' && item.reservedForId === account.id,
   );
   useItemWatch(route.params.itemId);
+  // What lies below the texts is drawn after the first paint.
+  const showsAll = useDeferredValue(true, false);
 
   if (item === null) {
     return (
@@ -80,9 +82,15 @@ export function ItemDetailScreen({
           ) : (
             <QueryFallback query={query} />
           )}
-          <GiverRow giver={summary.owner} />
-          <ItemWhereabouts item={summary} error={query.error} />
-          {!isOwn && (
+          {showsAll && <GiverRow giver={summary.owner} />}
+          {showsAll && (
+            <ItemWhereabouts
+              item={summary}
+              error={query.error}
+              isLoading={query.isPending}
+            />
+          )}
+          {showsAll && !isOwn && (
             <SafetyActions
               person={summary.owner}
               item={summary}

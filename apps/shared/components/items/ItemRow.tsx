@@ -10,7 +10,7 @@ import { StateTag } from '../StateTag';
 import { Tappable } from '../Tappable';
 import { Thumbnail } from '../Thumbnail';
 import { AppText } from '../AppText';
-import { useAgeText } from '../../hooks';
+import { useAgeText, useItemPrefetch } from '../../hooks';
 import { CardEmblem } from './CardEmblem';
 
 interface Props {
@@ -30,6 +30,7 @@ export const ItemRow = memo(function ItemRow({
   const colors = usePalette();
   const language = useLanguage();
   const ageText = useAgeText();
+  const prefetch = useItemPrefetch(item.id);
   const when = item.givenAt
     ? t('posting.collectedOn', {
         date: new Date(item.givenAt).toLocaleDateString(language, {
@@ -49,6 +50,7 @@ export const ItemRow = memo(function ItemRow({
   return (
     <Tappable
       disabled={isGone(item)}
+      onPressIn={prefetch}
       onPress={() => onPress(item)}
       style={[
         styles.row,

@@ -8,7 +8,7 @@ import { DistanceLabel } from '../distance';
 import { Tappable } from '../Tappable';
 import { Thumbnail } from '../Thumbnail';
 import { AppText } from '../AppText';
-import { useAgeText } from '../../hooks';
+import { useAgeText, useItemPrefetch } from '../../hooks';
 import { CardEmblem } from './CardEmblem';
 
 interface Props {
@@ -28,9 +28,11 @@ export const ItemTile = memo(function ItemTile({
   const { t } = useTranslation();
   const colors = usePalette();
   const ageText = useAgeText();
+  const prefetch = useItemPrefetch(item.id);
   const textScale = Math.min(PixelRatio.getFontScale(), TEXT_SCALE.most);
   return (
     <Tappable
+      onPressIn={prefetch}
       onPress={() => onPress(item)}
       style={[
         styles.tile,

@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import {
@@ -18,11 +18,14 @@ import { useLastLine } from './useLastLine';
 
 interface Props {
   conversation: Conversation;
-  onOpen: () => void;
+  onOpen: (conversationId: string) => void;
 }
 
 /** One button, badge included, so that a tap anywhere opens the chat. */
-export function ConversationRow({ conversation, onOpen }: Props): ReactElement {
+export const ConversationRow = memo(function ConversationRow({
+  conversation,
+  onOpen,
+}: Props): ReactElement {
   const { t } = useTranslation();
   const colors = usePalette();
   const { nameOf } = useWording();
@@ -53,7 +56,7 @@ export function ConversationRow({ conversation, onOpen }: Props): ReactElement {
   return (
     <Tappable
       aria-label={spoken.filter(Boolean).join(', ')}
-      onPress={onOpen}
+      onPress={() => onOpen(conversation.id)}
       style={[styles.row, { borderColor: colors.divider }]}
       pressedStyle={{ backgroundColor: colors.surface }}
     >
@@ -100,7 +103,7 @@ export function ConversationRow({ conversation, onOpen }: Props): ReactElement {
       </View>
     </Tappable>
   );
-}
+});
 
 const styles = StyleSheet.create({
   row: {

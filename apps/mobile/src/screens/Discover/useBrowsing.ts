@@ -51,7 +51,10 @@ export function useBrowsing(): Browsing | null {
   const radius = useRadius();
   const [choices, setChoices] = useState<Choices | null>(null);
   const [typed, setTyped] = useState('');
-  const q = useDebounced(typed.trim());
+  const words = typed.trim();
+  const settledWords = useDebounced(words);
+  // A page of a list is cheap enough to fetch at every key. The map counts all the matches in view.
+  const q = choices?.layout === 'map' ? settledWords : words;
 
   useEffect(() => {
     void readJson<Choices>(store, CHOICES_KEY).then(saved =>

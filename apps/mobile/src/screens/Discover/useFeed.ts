@@ -21,7 +21,7 @@ import {
   useOriginPoint,
   useOriginReader,
 } from '@item-sharing/shared/contexts/LocationContext';
-import { useViewListener } from '@item-sharing/shared/hooks';
+import { useDebounced, useViewListener } from '@item-sharing/shared/hooks';
 import { originChange, type Origin } from '@item-sharing/shared/rules';
 import type { ItemSummary } from '@item-sharing/shared/schemas';
 import {
@@ -97,6 +97,7 @@ export function useFeed(filters: FeedFilters, enabled: boolean): Feed {
     [session, filters, queryKey],
   );
 
+  const isTyping = useDebounced(filters.q) !== filters.q;
   const query = useInfiniteQuery({
     ...pagesFrom(() => {
       const shown =
@@ -104,6 +105,9 @@ export function useFeed(filters: FeedFilters, enabled: boolean): Feed {
       return isReading.current && shown ? shown.origin : readOrigin();
     }),
     enabled,
+    // Until the typing rests, the last cards stay rather than flash away at each key.
+    placeholderData: last =>
+      isTyping && last?.pages[0]?.data.length ? last : undefined,
     meta: use(ScreenContext),
     staleTime: Infinity,
     refetchOnReconnect: 'always',

@@ -1,4 +1,11 @@
-import { memo, useDeferredValue, type ReactElement } from 'react';
+import { useIsFocused } from '@react-navigation/native';
+import {
+  memo,
+  useDeferredValue,
+  useState,
+  type ReactElement,
+  type ReactNode,
+} from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import { FrostedCard } from '@item-sharing/shared/components';
@@ -16,6 +23,14 @@ import { TogetherCard } from './TogetherCard';
 import { TotalsCard } from './TotalsCard';
 import { YearCard } from './YearCard';
 
+/** Drawn after the first paint, and not while the screen is only preloaded, since these cards call the server. */
+function BelowTheFold({ children }: { children: ReactNode }): ReactNode {
+  const isFocused = useIsFocused();
+  const [wasOpened, setWasOpened] = useState(isFocused);
+  if (isFocused && !wasOpened) setWasOpened(true);
+  return useDeferredValue(wasOpened, false) && children;
+}
+
 export const Overview = memo(function Overview({
   summary,
 }: {
@@ -25,8 +40,6 @@ export const Overview = memo(function Overview({
   const { givenCount, categories, months, notableGifts, factors } = summary;
   const impact = impactOfCounts(categories, factors);
   const hasGiven = givenCount > 0;
-  // The cards below the fold are drawn after the first paint.
-  const showsAll = useDeferredValue(true, false);
   return (
     <ScrollingScreen contentContainerStyle={styles.cards}>
       <BadgeCard givenCount={givenCount} co2Kg={impact.co2Kg} />
@@ -36,17 +49,15 @@ export const Overview = memo(function Overview({
         <FirstGiftCard factors={factors} />
       )}
       {hasGiven && <MonthsCard months={months} />}
-      {showsAll && (
-        <>
-          {hasGiven && <CategoryCard counts={categories} factors={factors} />}
-          <TogetherCard />
-          <YearCard summary={summary} />
-          <FrostedCard title={t('badges.ladder.title')}>
-            <BadgeLadder givenCount={givenCount} gifts={notableGifts} />
-          </FrostedCard>
-          <MethodCard factors={factors} />
-        </>
-      )}
+      <BelowTheFold>
+        {hasGiven && <CategoryCard counts={categories} factors={factors} />}
+        <TogetherCard />
+        <YearCard summary={summary} />
+        <FrostedCard title={t('badges.ladder.title')}>
+          <BadgeLadder givenCount={givenCount} gifts={notableGifts} />
+        </FrostedCard>
+        <MethodCard factors={factors} />
+      </BelowTheFold>
     </ScrollingScreen>
   );
 });

@@ -21,6 +21,7 @@ import { formatNumber, impactOfCounts } from '@item-sharing/shared/rules';
 import { Figure } from '../../components/badges/Figure';
 import { NextBadge } from '../../components/badges/NextBadge';
 import { useGifts } from '../../hooks/useGifts';
+import { useImpactAhead } from './useImpactAhead';
 
 /** The three counts, the way to the next badge, and the door to Impact. */
 export function RecordCard(): ReactElement {
@@ -33,6 +34,7 @@ export function RecordCard(): ReactElement {
   const summary = useImpact().data;
   // So that the gift wall opens offline, even if it was never visited.
   useGifts();
+  useImpactAhead();
 
   return (
     <FrostedCard style={styles.card}>
