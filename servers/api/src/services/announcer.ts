@@ -42,19 +42,17 @@ export class Announcer {
     private readonly audience: Audience,
   ) {}
 
+  /** Its transaction has just found no block between the two. */
   async message(
     message: Message,
     { senderKey, reader, itemId, unread }: Delivery,
   ): Promise<void> {
     const { conversationId } = message;
-    const among = await this.listenersOf(senderKey);
-    among([reader.key, senderKey]).emit('message', message);
+    this.audience.users([reader.key, senderKey]).emit('message', message);
     if (wants(reader, 'message'))
-      among([reader.key]).emit('push', {
-        kind: 'message',
-        itemId,
-        conversationId,
-      });
+      this.audience
+        .user(reader.key)
+        .emit('push', { kind: 'message', itemId, conversationId });
     await this.unread(reader.key, { conversationId, unread });
   }
 
@@ -198,19 +196,12 @@ export class Announcer {
     };
   }
 
+  /** Who among these users may hear of a person or their items: nothing crosses a block. */
   private async listeners(
     subjectKey: number,
     userKeys: number[],
   ): Promise<Emitter> {
-    return (await this.listenersOf(subjectKey))(userKeys);
-  }
-
-  /** Who among some users may hear of a person or their items: nothing crosses a block. */
-  private async listenersOf(
-    subjectKey: number,
-  ): Promise<(userKeys: number[]) => Emitter> {
     const blocked = await this.store.blocks.keysSeparatedFrom(subjectKey);
-    return userKeys =>
-      this.audience.users(userKeys.filter(key => !blocked.has(key)));
+    return this.audience.users(userKeys.filter(key => !blocked.has(key)));
   }
 }

@@ -29,16 +29,6 @@ export class FavouriteRepository {
       .execute();
   }
 
-  async has(userKey: number, itemKey: number): Promise<boolean> {
-    const found = await this.db
-      .selectFrom('favourites')
-      .select('item_key')
-      .where('user_key', '=', userKey)
-      .where('item_key', '=', itemKey)
-      .executeTakeFirst();
-    return found !== undefined;
-  }
-
   /** The public point of each favourite that no block hides, and what decides whether the user may see it. */
   pointsOf(userKey: number): Promise<FavouritePoint[]> {
     return this.db

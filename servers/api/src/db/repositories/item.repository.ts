@@ -25,6 +25,8 @@ export interface ItemRow extends Row<'items'>, ItemSummaryRow {
   owner_status: Row<'users'>['status'];
   /** Between the viewer and the owner. */
   blocked: SqlBool;
+  /** Of the viewer's. */
+  is_favourite: SqlBool;
 }
 
 export type GiftRow = Pick<ItemRow, 'id' | 'title' | 'category'> & {
@@ -50,6 +52,10 @@ function seenBy(
       'given_count as owner_given_count',
       'status as owner_status',
       blockBetween(viewerKey, sql.ref('owner_key')).as('blocked'),
+      sql<SqlBool>`exists (select 1 from favourites as mine
+        where mine.user_key = ${viewerKey} and mine.item_key = items.key)`.as(
+        'is_favourite',
+      ),
     ]);
 }
 

@@ -1,10 +1,9 @@
 import type { Page, PageQuery } from '@item-sharing/shared/schemas';
-import type { SelectQueryBuilder } from 'kysely';
+import { sql, type SelectQueryBuilder, type SqlBool } from 'kysely';
 import type { Queries } from '../database';
 import type { Row, Tables } from '../tables';
 import { readByKeys } from './by-keys';
 import type { ConversationRow } from './conversation.repository';
-import { countRows } from './counting';
 import { readPage } from './paging';
 
 export interface MessageRow extends Row<'messages'> {
@@ -88,19 +87,22 @@ export class MessageRepository {
     );
   }
 
-  countReceivedFrom(
+  /** Whether the sender has used this `clientId`, and how many of their messages arrived in a period. */
+  recordOf(
     senderKey: number,
-    after: number,
-    until: number,
-  ): Promise<number> {
-    return countRows(
-      this.db
-        .selectFrom('messages')
-        .where('sender_key', '=', senderKey)
-        // No message is sent before it is received, so this only lets the index serve.
-        .where('sent_at', '>', after)
-        .where('received_at', '>', after)
-        .where('received_at', '<=', until),
-    );
+    clientId: string,
+    { after, until }: { after: number; until: number },
+  ): Promise<{ is_repeat: SqlBool; recent: number }> {
+    const sent = sql`from messages where sender_key = ${senderKey}`;
+    return this.db
+      .selectNoFrom([
+        sql<SqlBool>`exists (select 1 ${sent} and client_id = ${clientId})`.as(
+          'is_repeat',
+        ),
+        // No message is sent before it is received, so the bound on `sent_at` only lets the index serve.
+        sql<number>`(select count(*) ${sent} and sent_at > ${after}
+          and received_at > ${after} and received_at <= ${until})`.as('recent'),
+      ])
+      .executeTakeFirstOrThrow();
   }
 }

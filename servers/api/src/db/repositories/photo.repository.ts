@@ -63,6 +63,11 @@ export class PhotoRepository {
       .deleteFrom('item_photos')
       .where('item_key', '=', itemKey)
       .execute();
+    await this.addToItem(itemKey, keys);
+  }
+
+  /** For an item that has none. */
+  async addToItem(itemKey: number, keys: string[]): Promise<void> {
     await this.db
       .insertInto('item_photos')
       .values(

@@ -79,13 +79,22 @@ async function record(
     conversationId,
     viewer.key,
   );
-  const repeat = await store.messages.findSent(sender.key, clientId);
+  const now = Date.now();
+  const { is_repeat, recent } = await store.messages.recordOf(
+    sender.key,
+    clientId,
+    {
+      after: now - MINUTE_MS,
+      until: now + CLOCK_SKEW_MS,
+    },
+  );
+  const repeat =
+    is_repeat && (await store.messages.findSent(sender.key, clientId));
   if (repeat) return { message: toMessage(repeat) };
 
   if (!reader) throw Refusal.notFound('conversation');
   const conversation = await findOwnConversation(store, viewer, conversationId);
-  await requireMayWrite(store, sender, reader, conversation);
-  const now = Date.now();
+  requireMayWrite(sender, reader, conversation, recent);
   const stored = await store.messages.insert({
     id: randomUUID(),
     conversation_key: conversation.key,
@@ -110,12 +119,12 @@ async function record(
   };
 }
 
-async function requireMayWrite(
-  store: Store,
+function requireMayWrite(
   sender: UserRow,
   reader: UserRow,
   conversation: ConversationRow,
-): Promise<void> {
+  recent: number,
+): void {
   requireActive(sender);
   if (isReadOnly(conversation, reader)) {
     throw new Refusal(
@@ -123,12 +132,6 @@ async function requireMayWrite(
       'This conversation takes no more messages.',
     );
   }
-  const now = Date.now();
-  const recent = await store.messages.countReceivedFrom(
-    sender.key,
-    now - MINUTE_MS,
-    now + CLOCK_SKEW_MS,
-  );
   if (recent >= LIMITS.messagesPerMinute) {
     throw new Refusal(
       'rate_limited',

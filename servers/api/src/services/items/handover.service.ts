@@ -104,11 +104,12 @@ export class HandoverService {
     itemId: string,
     userId: string,
   ): Promise<number> {
-    await findOwnItem(this.store, viewer, itemId);
     const recipient = await this.store.users.find('id', userId);
-    if (!recipient) throw unknownRecipient();
-    requireSomeoneElse(viewer, recipient.key);
-    return recipient.key;
+    if (recipient && recipient.key !== viewer.key) return recipient.key;
+    // Only the item's owner is told what is wrong with the recipient.
+    await findOwnItem(this.store, viewer, itemId);
+    if (recipient) requireSomeoneElse(viewer, recipient.key);
+    throw unknownRecipient();
   }
 }
 

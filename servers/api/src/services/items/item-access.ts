@@ -139,7 +139,7 @@ export async function loadDetail(
     givenAt: item.given_at === null ? null : isoTime(item.given_at),
     hiddenBy: item.hidden_by ?? undefined,
     hiddenReason: item.hidden_reason ?? undefined,
-    isFavourite: await store.favourites.has(viewer.key, item.key),
+    isFavourite: Boolean(item.is_favourite),
   };
   const isOwner = viewer.key === item.owner_key;
   if (!isOwner && viewer.key !== item.recipient_key) return detail;

@@ -73,7 +73,7 @@ export class PostingService {
         ...content,
         ...(await this.place(store, viewer, draft)),
       });
-      await store.photos.setOfItem(key, draft.photoKeys);
+      await store.photos.addToItem(key, draft.photoKeys);
       const item = await store.items.byKey(key, viewer.key);
       return { detail: await loadDetail(store, viewer, item), created: item };
     });
