@@ -175,8 +175,14 @@ onOwnBuild(
     });
     expect(
       kept
-        .filter(path => !/^\/app\/assets\/(?!map-document)/.test(path))
+        .filter(
+          path => !/^\/app\/(icons\/|assets\/(?!map-document))/.test(path),
+        )
         .sort(),
-    ).toEqual(['/app/favicon.svg', '/app/index.html']);
+    ).toEqual([
+      '/app/favicon.svg',
+      '/app/index.html',
+      '/app/manifest.webmanifest',
+    ]);
   },
 );
