@@ -59,7 +59,7 @@ function ScreenRefresher({ route, navigation, children }: Props): ReactElement {
 }
 
 /** The first screen, and those whose first drawing is short. */
-const DRAWN_AT_ONCE = ['Tabs', 'Discover', 'ItemDetail', 'Chat'];
+const DRAWN_AT_ONCE = ['Tabs', 'Discover', 'Post', 'ItemDetail', 'Chat'];
 
 /** Lets the new header or tab answer the tap, and then draws the screen without blocking the next one. */
 function AfterFirstPaint({ children }: { children: ReactNode }): ReactNode {
