@@ -157,7 +157,11 @@ for (const fate of ['deletes their account', 'is blocked'])
     } else {
       await api.call(seeker, 'DELETE', '/me');
       await button(page, /^Deleted user, .*2 unread/).click();
-      await expect(thread(page).getByText('Anyone?')).toBeVisible();
+      // The last message shows at once, from the row. The chat is read when the rest has come.
+      await expect(thread(page).getByRole('article')).toHaveText([
+        'Anyone?',
+        'Hi',
+      ]);
       await page.goBack();
     }
     await expect(page.getByLabel(/unread/)).toHaveCount(0);
