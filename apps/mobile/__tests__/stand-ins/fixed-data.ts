@@ -45,7 +45,7 @@ export const MARIE = accountOf('Marie');
 export const TOM = accountOf('Tom');
 
 /** One of Marie's items. */
-export function itemNamed(title: string): Item {
+function itemNamed(title: string): Item {
   return {
     id: title.toLowerCase().replace(/\W/g, '-'),
     title,
