@@ -2,8 +2,8 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { AppText } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
+import { useEventText } from '@item-sharing/shared/hooks/useEventText';
 import type { ChatEvent, Conversation } from '@item-sharing/shared/schemas';
-import { useEventText } from '../../components/handover/useEventText';
 
 interface Props {
   conversation: Conversation;

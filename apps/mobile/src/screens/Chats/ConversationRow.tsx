@@ -11,9 +11,9 @@ import { Emblem } from '@item-sharing/shared/components/badges';
 import { useBadgeWording, useWording } from '@item-sharing/shared/hooks';
 import { CORNER, SPACE } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
+import { useEventText } from '@item-sharing/shared/hooks/useEventText';
 import { badgeFor, isGone } from '@item-sharing/shared/rules';
 import type { Conversation } from '@item-sharing/shared/schemas';
-import { useEventText } from '../../components/handover/useEventText';
 import { useLastLine } from './useLastLine';
 
 interface Props {

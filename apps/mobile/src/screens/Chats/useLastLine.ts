@@ -1,8 +1,8 @@
 import { useTranslation } from 'react-i18next';
 import { useUnsentMessages } from '@item-sharing/shared/contexts/ChatContext';
 import { useLastMessageText } from '@item-sharing/shared/hooks';
+import { useEventText } from '@item-sharing/shared/hooks/useEventText';
 import type { Conversation } from '@item-sharing/shared/schemas';
-import { useEventText } from '../../components/handover/useEventText';
 import { useChatTimes } from '../../hooks/useChatTimes';
 
 interface LastLine {

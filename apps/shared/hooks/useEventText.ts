@@ -1,8 +1,8 @@
 import { useTranslation } from 'react-i18next';
-import { useAccount } from '@item-sharing/shared/contexts';
-import { useWording } from '@item-sharing/shared/hooks';
-import type { ChatEventKind } from '@item-sharing/shared/rules';
-import type { Conversation } from '@item-sharing/shared/schemas';
+import { useAccount } from '../contexts';
+import type { ChatEventKind } from '../rules';
+import type { Conversation } from '../schemas';
+import { useWording } from './useWording';
 
 /** The text of a chat's events, for the side that reads them. */
 export function useEventText({
