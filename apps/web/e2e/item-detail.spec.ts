@@ -1,5 +1,5 @@
 import { expect, expectAccessible, northOf, PARIS, test } from './support';
-import { button, say, storedText } from './support/controls';
+import { button, holdSocket, say, storedText } from './support/controls';
 
 const INSTRUCTIONS = '12 rue des Lilas, door code 4471B';
 
@@ -184,6 +184,8 @@ test('asking for an item that has just been withdrawn shows that it is gone', as
   const item = await api.postItem(giver);
   const page = await openWindow(await api.createAccount('Tom'), {
     path: `items/${item.id}`,
+    // Else the screen would hear of it before the tap.
+    prepare: holdSocket,
   });
   await expect(button(page, 'Ask for it')).toBeEnabled();
   await page.waitForLoadState('networkidle');
