@@ -27,7 +27,6 @@ export class NodeLink {
   /** One connection, for all that the adapter writes and reads. */
   private readonly sender: pg.Pool;
   private readonly notifier: Notifier;
-  private lastSent: Promise<unknown> = Promise.resolve();
   private listener?: pg.Client;
 
   constructor(
@@ -45,10 +44,8 @@ export class NodeLink {
       // These two are all that the adapter asks of a pool.
       const connections = {
         connect: () => this.listen().finally(resolve),
-        query: async (text: string, values?: string[]) =>
-          text.startsWith('SELECT pg_notify') && values?.[1]
-            ? this.notifier.send(values[1])
-            : this.sender.query(text, values),
+        query: (text: string, values?: unknown[]) =>
+          this.sender.query(text, values),
       };
       const adapterFor = createAdapter(connections as unknown as pg.Pool, {
         channelPrefix: CHANNEL_PREFIX,
@@ -66,7 +63,6 @@ export class NodeLink {
 
   async close(): Promise<void> {
     await this.io.sockets.adapter.close();
-    await this.lastSent;
     await this.notifier.settled();
     await this.sender.end();
     await this.listener?.end();
@@ -95,14 +91,16 @@ export class NodeLink {
     return Object.assign(listener, { release: () => {} });
   }
 
-  /** Events leave one by one, to keep their order, and this node's own sockets do not wait for them. */
+  /** Events leave in order, and this node's own sockets do not wait for them. */
   private withSendQueue(adapter: PostgresAdapter): PostgresAdapter {
     // Every cluster adapter of Socket.IO sends through this method, and this one cannot be subclassed.
     const publish = adapter['doPublish'].bind(adapter);
     adapter['doPublish'] = message => {
-      this.lastSent = this.lastSent
-        .then(() => publish(message))
-        .catch(this.report);
+      // No event of ours holds binary data, so JSON carries each whole.
+      const payload = JSON.stringify(message);
+      if (Buffer.byteLength(payload) <= MAX_NOTIFY_BYTES)
+        this.notifier.send(payload);
+      else this.notifier.sendBy(() => publish(message));
       return Promise.resolve('');
     };
     return adapter;

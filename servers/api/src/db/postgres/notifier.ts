@@ -22,6 +22,12 @@ export class Notifier {
     batch.add(payload);
   }
 
+  /** For an event that is too large for a batch. It keeps its place in the order. */
+  sendBy(publish: () => Promise<unknown>): void {
+    this.waiting = undefined;
+    this.lastSent = this.lastSent.then(publish).catch(this.report);
+  }
+
   settled(): Promise<unknown> {
     return this.lastSent;
   }
