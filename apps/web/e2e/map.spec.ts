@@ -30,7 +30,13 @@ const mapCard = (page: Page) =>
 
 async function middleOf(element: Locator) {
   const box = await element.boundingBox();
-  return box ? box.y + box.height / 2 : NaN;
+  const { x, y, width, height } = box ?? {
+    x: NaN,
+    y: NaN,
+    width: 0,
+    height: 0,
+  };
+  return { x: x + width / 2, y: y + height / 2 };
 }
 
 test('a cluster zooms in, a point previews its item, and the way back keeps the view', async ({
@@ -163,7 +169,9 @@ test('the viewer’s point and the section’s ring follow a walk, and let in wh
     const [from, to, limit] = await Promise.all(
       [viewer, marker(map, 1), ring].map(middleOf),
     );
-    expect((from - to) / (from - limit)).toBeCloseTo(0.5, 1);
+    // The label goes wherever its ring has room.
+    const radius = Math.hypot(limit.x - from.x, limit.y - from.y);
+    expect((from.y - to.y) / radius).toBeCloseTo(0.5, 1);
   }).toPass();
 
   await button(page, 'Filters').click();
@@ -258,7 +266,8 @@ test('a count steps aside from the viewer’s point, and a ring too small to see
   const viewer = map.getByRole('img', { name: 'Your location' });
   await expect
     .poll(
-      async () => (await middleOf(viewer)) - (await middleOf(marker(map, 2))),
+      async () =>
+        (await middleOf(viewer)).y - (await middleOf(marker(map, 2))).y,
     )
     .toBeGreaterThan(20);
 

@@ -83,9 +83,9 @@ export class RingLabels {
             return { point, box: [left, top, left + width, top + height] };
           })
           .filter(({ box }) => containsExtent(room, box));
-        const spot =
-          spots.find(({ box }) => !taken.some(at => intersects(at, box))) ??
-          (ring === limit ? spots[0] : undefined);
+        const spot = spots.find(
+          ({ box }) => !taken.some(at => intersects(at, box)),
+        );
         this.anchors.set(label, spot?.point);
         if (!spot) continue;
         taken.push(spot.box);

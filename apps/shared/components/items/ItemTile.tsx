@@ -82,6 +82,7 @@ const styles = StyleSheet.create({
     borderRadius: 6,
     overflow: 'hidden',
   },
-  emblem: { top: 6, right: 6 },
+  // At the photo's foot, 75% of the width down. At its top, the Hero's heart would read as a favourite button.
+  emblem: { top: -38, right: 6, marginTop: '75%' },
   distance: { padding: 10, paddingTop: 6 },
 });

@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import { AppText } from '@item-sharing/shared/components';
 import { CORNER } from '@item-sharing/shared/constants';
+import { useOrigin } from '@item-sharing/shared/contexts/LocationContext';
 import type { GeoPoint } from '@item-sharing/shared/rules';
 import { MapSurface } from '../../components/map/MapSurface';
 import { Sheet } from '../../components/Sheet';
@@ -24,11 +25,14 @@ export function PinSheet({
 }: Props): ReactElement {
   const { t } = useTranslation();
   const [camera] = useState(firstView);
+  // Where there are no streets, the rings around it are all that there is to steer by.
+  const origin = useOrigin();
   return (
     <Sheet title={t('posting.movePin')} onClose={onClose} still>
       <MapSurface
         label={t('map.pinMoving')}
         camera={camera}
+        viewer={origin}
         pin={pin}
         onPinMove={onMove}
         style={styles.map}
