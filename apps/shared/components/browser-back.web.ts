@@ -6,6 +6,8 @@ let leftEntry: NavigationHistoryEntry | undefined;
 let returningTo: string | undefined;
 /** The app's first entry, once it has been doubled. */
 let spareKey: string | undefined;
+/** The router moves through the history too, and must never be sent out of the app. */
+let isUsersMove = false;
 
 /** Undoes a Back that was meant for an overlay, and keeps both moves from the router. */
 function interceptBack(event: PopStateEvent): void {
@@ -22,11 +24,15 @@ function interceptBack(event: PopStateEvent): void {
     returningTo = leftEntry.key;
     history.go(steps);
     handler();
-  } else if (entry.key === spareKey && steps === 1) history.back();
+  } else if (isUsersMove && entry.key === spareKey && steps === 1)
+    history.back();
 }
 
 // As the module loads, so that it hears each move before the router does.
 if (isSupported) {
+  navigation.addEventListener('navigate', ({ userInitiated }) => {
+    isUsersMove = userInitiated;
+  });
   navigation.addEventListener('currententrychange', ({ from }) => {
     leftEntry = from;
   });
