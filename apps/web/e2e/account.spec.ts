@@ -1,6 +1,6 @@
 import type { Route } from '@playwright/test';
 import { expect, expectAccessible, PARIS, photo, test } from './support';
-import { button, field, openTab, storedText } from './support/controls';
+import { button, field, openTab, storedText, shown } from './support/controls';
 import { createAccount, signIn, signUp } from './support/signing-up';
 
 test('acceptance check 1: empty start', async ({ openWindow }) => {
@@ -22,7 +22,7 @@ test('acceptance check 1: empty start', async ({ openWindow }) => {
   }
   await openTab(page, 'Profile');
   await expect(page.getByText('0 items posted')).toBeVisible();
-  await expect(page.getByText('No badge yet')).toBeVisible();
+  await expect(shown(page, 'No badge yet')).toBeVisible();
 });
 
 test('with location denied, the profile takes a typed city, a picture and the chosen language', async ({

@@ -3,7 +3,7 @@ import { expect, expectAccessible, test } from './support';
 import { letSecondsPass, testWithClock } from './support/clock';
 import { card, setInFront } from './support/discover';
 import { celebration, figure, giveMany, giverAndSeeker } from './support/gifts';
-import { button, openTab } from './support/controls';
+import { button, openTab, shown } from './support/controls';
 
 const CLAIM = '**/me/celebration';
 
@@ -132,7 +132,7 @@ test('acceptance check 7: reserve and give', async ({ api, openWindow }) => {
   await openTab(seeking, 'Collected');
   await expect(button(seeking, /^Oak chair/)).toBeVisible();
   await expect(figure(seeking, '1 item collected')).toBeVisible();
-  await expect(seeking.getByText('No badge yet')).toBeVisible();
+  await expect(shown(seeking, 'No badge yet')).toBeVisible();
 
   await giving.goto('/app/profile');
   await expect(button(giving, 'Beginner: 1 item given')).toBeVisible();
@@ -262,7 +262,7 @@ testWithClock(
   async ({ api, openWindow }) => {
     const { giver, seeker } = await giverAndSeeker(api);
     const page = await openWindow(giver, { path: 'profile' });
-    await expect(page.getByText('No badge yet')).toBeVisible();
+    await expect(shown(page, 'No badge yet')).toBeVisible();
     await setInFront(page, false);
     await giveMany(api, giver, seeker, 1);
     await expectNoCelebration(page);

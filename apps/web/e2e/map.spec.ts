@@ -158,7 +158,7 @@ test('the viewer’s point and the section’s ring follow a walk, and let in wh
   });
   const map = await openMap(page);
   const viewer = map.getByRole('img', { name: 'Your location' });
-  const ring = map.getByText(/≤\s2\skm/);
+  const ring = map.getByText(/≤\s2\skm/).locator('..');
   await expect(ring).toBeVisible();
   await expect(page.getByText(/nearest match is 2\.1\skm/)).toBeVisible();
 

@@ -1,7 +1,7 @@
 import { expect, expectAccessible, test } from './support';
 import { figure, giveMany, giverAndSeeker } from './support/gifts';
 import { southOfItem } from './support/discover';
-import { button, openTab } from './support/controls';
+import { button, openTab, shown } from './support/controls';
 
 test('a new account has 0 items and no badge, and is led to Post', async ({
   api,
@@ -11,7 +11,7 @@ test('a new account has 0 items and no badge, and is led to Post', async ({
     path: 'profile',
   });
 
-  await expect(page.getByText('No badge yet')).toBeVisible();
+  await expect(shown(page, 'No badge yet')).toBeVisible();
   await expect(page.getByText('0 items posted')).toBeVisible();
   for (const name of ['0 items given', '0 items collected', '0 kg CO₂ saved']) {
     await expect(figure(page, name)).toBeVisible();
