@@ -3,7 +3,7 @@ import { useCallback } from 'react';
 import { Platform } from 'react-native';
 
 /** Leaves Profile the time to show. */
-const DELAY_MS = 200;
+const PRELOAD_AFTER_MS = 200;
 
 /** Has a browser draw Impact out of sight while Profile shows. A phone's transition hides that time. */
 export function useImpactAhead(): void {
@@ -11,7 +11,10 @@ export function useImpactAhead(): void {
   useFocusEffect(
     useCallback(() => {
       if (Platform.OS !== 'web') return undefined;
-      const timer = setTimeout(() => navigation.preload('Impact'), DELAY_MS);
+      const timer = setTimeout(
+        () => navigation.preload('Impact'),
+        PRELOAD_AFTER_MS,
+      );
       return () => clearTimeout(timer);
     }, [navigation]),
   );
