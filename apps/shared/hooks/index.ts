@@ -5,6 +5,7 @@ export * from './useAnnouncement';
 export * from './useBadgeTint';
 export * from './useBadgeWording';
 export * from './useConversations';
+export * from './useDateFormat';
 export * from './useDebounced';
 export * from './useDistanceWording';
 export * from './useFavourite';

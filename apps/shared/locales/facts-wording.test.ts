@@ -1,5 +1,6 @@
 import { expect, test } from 'vitest';
 import { createTranslator } from '.';
+import { dateFormat } from './dates';
 import { factsText } from './facts-wording';
 
 test.each([
@@ -46,6 +47,8 @@ test.each([
       ...{ id: '1', displayName: 'Marie', avatarUrl: null },
       ...{ givenCount, recipientCount, confirmedCount, memberSince: '2026-03' },
     };
-    expect(factsText(facts, createTranslator(language).t, language)).toBe(text);
+    const { t } = createTranslator(language);
+    const formatDate = dateFormat(language, () => []);
+    expect(factsText(facts, t, formatDate)).toBe(text);
   },
 );

@@ -1,6 +1,6 @@
 import type { TFunction } from 'i18next';
-import type { Language } from '../rules';
 import type { GiverFacts } from '../schemas';
+import type { DateFormat } from './dates';
 
 function giftsText(facts: GiverFacts, t: TFunction): string {
   const { givenCount, recipientCount, confirmedCount } = facts;
@@ -19,15 +19,9 @@ function giftsText(facts: GiverFacts, t: TFunction): string {
 export function factsText(
   facts: GiverFacts,
   t: TFunction,
-  language: Language,
+  formatDate: DateFormat,
 ): string {
   // The middle of a month is in that month in every time zone.
-  const month = new Date(`${facts.memberSince}-15`).toLocaleDateString(
-    language,
-    {
-      month: 'long',
-      year: 'numeric',
-    },
-  );
+  const month = formatDate(`${facts.memberSince}-15`, 'month');
   return `${giftsText(facts, t)} ${t('thanks.facts.since', { month })}`;
 }

@@ -32,7 +32,7 @@ test('the wall pages through the months, and marks each badge where it was earne
     page.getByRole('heading', { name: 'August 2026' }),
   ).toBeVisible();
   await expect(page.getByText('First star')).toBeVisible();
-  await expect(button(page, /Gift no\. 100 · Aug 31.*About 5/)).toBeVisible();
+  await expect(button(page, /Gift no\. 100 · 31 Aug.*About 5/)).toBeVisible();
   await expectAccessible(page);
 
   await button(page, /Gift no\. 99 /).hover();

@@ -65,8 +65,8 @@ test('a total that rounds to 0 is explained', async ({
 });
 
 for (const [timezoneId, givenAt, month, date] of [
-  ['Europe/Paris', '2026-08-31T22:30:00Z', 'September', 'Sep 1, 2026'],
-  ['America/Mexico_City', '2026-09-01T02:00:00Z', 'August', 'Aug 31, 2026'],
+  ['Europe/Paris', '2026-08-31T22:30:00Z', 'September', '1 Sept 2026'],
+  ['America/Mexico_City', '2026-09-01T02:00:00Z', 'August', '31 Aug 2026'],
 ]) {
   test(`a gift at ${givenAt} falls in ${month} in ${timezoneId}`, async ({
     api,

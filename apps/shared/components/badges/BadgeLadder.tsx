@@ -2,7 +2,6 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { CORNER, SPACE } from '../../constants';
-import { useLanguage } from '../../contexts';
 import {
   badgeFor,
   ladderOf,
@@ -12,7 +11,7 @@ import {
 import type { NumberedGift } from '../../schemas';
 import { AppText } from '../AppText';
 import { Emblem } from './emblem/Emblem';
-import { useBadgeTint, useBadgeWording } from '../../hooks';
+import { useBadgeTint, useBadgeWording, useDateFormat } from '../../hooks';
 
 interface Props {
   givenCount: number;
@@ -43,7 +42,7 @@ function Rung({
   givenCount: number;
 }): ReactElement {
   const { t } = useTranslation();
-  const language = useLanguage();
+  const formatDate = useDateFormat();
   const { badgeName } = useBadgeWording();
   const { badge, from, to, isEarned, earnedBy } = rung;
   const isCurrent = badge === badgeFor(givenCount);
@@ -82,11 +81,7 @@ function Rung({
         {earnedBy && (
           <AppText size="small">
             {t('badges.ladder.earnedWith', {
-              date: new Date(earnedBy.givenAt).toLocaleDateString(language, {
-                day: 'numeric',
-                month: 'short',
-                year: 'numeric',
-              }),
+              date: formatDate(earnedBy.givenAt, 'date'),
               title: earnedBy.title,
             })}
           </AppText>

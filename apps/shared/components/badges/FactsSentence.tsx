@@ -1,6 +1,6 @@
 import type { ComponentProps, ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useLanguage } from '../../contexts';
+import { useDateFormat } from '../../hooks';
 import { factsText } from '../../locales/facts-wording';
 import type { GiverFacts } from '../../schemas';
 import { AppText } from '../AppText';
@@ -9,5 +9,5 @@ type Props = ComponentProps<typeof AppText> & { facts: GiverFacts };
 
 export function FactsSentence({ facts, ...text }: Props): ReactElement {
   const { t } = useTranslation();
-  return <AppText {...text}>{factsText(facts, t, useLanguage())}</AppText>;
+  return <AppText {...text}>{factsText(facts, t, useDateFormat())}</AppText>;
 }

@@ -2,7 +2,7 @@ import { memo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { CORNER, SPACE } from '../../constants';
-import { useLanguage, usePalette } from '../../contexts';
+import { usePalette } from '../../contexts';
 import { isGone, OPEN_STATES } from '../../rules';
 import type { CollectedItem, ListedItem, OwnItem } from '../../schemas';
 import { DistanceLabel, TravelMinutes } from '../distance';
@@ -10,7 +10,7 @@ import { StateTag } from '../StateTag';
 import { Tappable } from '../Tappable';
 import { Thumbnail } from '../Thumbnail';
 import { AppText } from '../AppText';
-import { useAgeText, useItemPrefetch } from '../../hooks';
+import { useAgeText, useDateFormat, useItemPrefetch } from '../../hooks';
 import { CardEmblem } from './CardEmblem';
 
 interface Props {
@@ -28,17 +28,11 @@ export const ItemRow = memo(function ItemRow({
 }: Props): ReactElement {
   const { t } = useTranslation();
   const colors = usePalette();
-  const language = useLanguage();
+  const formatDate = useDateFormat();
   const ageText = useAgeText();
   const prefetch = useItemPrefetch(item.id);
   const when = item.givenAt
-    ? t('posting.collectedOn', {
-        date: new Date(item.givenAt).toLocaleDateString(language, {
-          day: 'numeric',
-          month: 'short',
-          year: 'numeric',
-        }),
-      })
+    ? t('posting.collectedOn', { date: formatDate(item.givenAt, 'date') })
     : ageText(item.createdAt);
   const askerCount = OPEN_STATES.includes(item.state) ? item.askerCount : 0;
   const reservation =

@@ -1,9 +1,8 @@
 import { faGift } from '@fortawesome/free-solid-svg-icons/faGift';
-import { useMemo, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Notice } from '@item-sharing/shared/components';
-import { useLanguage } from '@item-sharing/shared/contexts';
-import type { PagedQuery } from '@item-sharing/shared/hooks';
+import { useDateFormat, type PagedQuery } from '@item-sharing/shared/hooks';
 import {
   impactOf,
   NOTABLE_GIFTS,
@@ -19,38 +18,25 @@ interface Props {
   factors: ImpactFactor[];
 }
 
-/** A recycled row is given one of the same build, so that no emblem is drawn while scrolling past plain gifts. */
-const buildOf = ({ number, thanks }: WallGift): string =>
+/** The list recycles a row only for a gift of the same type, so scrolling past plain gifts draws no emblem. */
+const itemTypeOf = ({ number, thanks }: WallGift): string =>
   `${NOTABLE_GIFTS.includes(number)} ${Boolean(thanks?.note)}`;
 
 /** Every gift, by month, latest first. */
 export function GiftWall({ query, factors }: Props): ReactElement {
   const { t } = useTranslation();
-  const language = useLanguage();
-  const formats = useMemo(
-    () => ({
-      month: new Intl.DateTimeFormat(language, {
-        month: 'long',
-        year: 'numeric',
-      }),
-      day: new Intl.DateTimeFormat(language, {
-        day: 'numeric',
-        month: 'short',
-      }),
-    }),
-    [language],
-  );
+  const formatDate = useDateFormat();
   const monthOf = (gift: WallGift | undefined): string | undefined =>
     gift &&
-    formats.month
-      .format(new Date(gift.givenAt))
-      .replace(/^./, initial => initial.toUpperCase());
+    formatDate(gift.givenAt, 'month').replace(/^./, initial =>
+      initial.toUpperCase(),
+    );
 
   return (
     <ScreenFrame>
       <PagedList
         query={query}
-        getItemType={buildOf}
+        getItemType={itemTypeOf}
         empty={<Notice icon={faGift} title={t('badges.progress.invite')} />}
         renderItem={({ item, index }) => {
           const month = monthOf(item);
@@ -59,7 +45,7 @@ export function GiftWall({ query, factors }: Props): ReactElement {
             <GiftRow
               gift={item}
               month={isFirst ? month : undefined}
-              day={formats.day.format(new Date(item.givenAt))}
+              day={formatDate(item.givenAt, 'day')}
               co2Kg={impactOf([item], factors).co2Kg}
             />
           );

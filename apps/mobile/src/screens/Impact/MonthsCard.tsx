@@ -4,6 +4,7 @@ import { StyleSheet, View } from 'react-native';
 import { FrostedCard, AppText } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
 import { useLanguage, usePalette } from '@item-sharing/shared/contexts';
+import { useDateFormat } from '@item-sharing/shared/hooks';
 import { dayWithin, formatNumber } from '@item-sharing/shared/rules';
 import type { ImpactSummary } from '@item-sharing/shared/schemas';
 
@@ -16,11 +17,7 @@ export function MonthsCard({
   const { t } = useTranslation();
   const colors = usePalette();
   const language = useLanguage();
-  const fullName = new Intl.DateTimeFormat(language, {
-    month: 'long',
-    year: 'numeric',
-  });
-  const initial = new Intl.DateTimeFormat(language, { month: 'narrow' });
+  const formatDate = useDateFormat();
   const most = Math.max(...months.map(({ count }) => count));
 
   return (
@@ -40,7 +37,7 @@ export function MonthsCard({
               accessible
               role="listitem"
               aria-label={t('impact.months.bar', {
-                month: fullName.format(date),
+                month: formatDate(date, 'month'),
                 given: t('badges.given', { count }),
               })}
               style={styles.month}
@@ -77,7 +74,7 @@ export function MonthsCard({
                   strong={isCurrent}
                   maxFontSizeMultiplier={1.2}
                 >
-                  {initial.format(date)}
+                  {formatDate(date, 'monthInitial')}
                 </AppText>
               </View>
             </View>
@@ -89,7 +86,7 @@ export function MonthsCard({
           end =>
             end && (
               <AppText key={end.startsAt} size="fine" tone="muted">
-                {fullName.format(dayWithin(end))}
+                {formatDate(dayWithin(end), 'month')}
               </AppText>
             ),
         )}
