@@ -143,7 +143,7 @@ describe('the celebration', () => {
     );
     fireEvent.press(screen.getByRole('button', { name: 'Share' }));
     fireEvent(
-      screen.getByTestId('easel', { includeHiddenElements: true }),
+      screen.getByTestId('offscreen-picture', { includeHiddenElements: true }),
       'layout',
     );
   }

@@ -20,8 +20,8 @@ export interface DialogProps {
   /** The second button. Without one, the dialog only offers to close. While it is busy, nothing closes the dialog. */
   action?: ActionButtonProps;
   closeLabel?: string;
-  /** A stray tap beside the dialog then leaves it open. */
-  holdsTyping?: boolean;
+  /** For a dialog whose content a stray tap must not lose. */
+  ignoresOutsideTap?: boolean;
   /** Shown above the buttons, since a toast would lie behind the dialog. */
   error?: string;
   children?: ReactNode;
@@ -48,7 +48,7 @@ export function DialogPanel({
   onClose,
   action,
   closeLabel,
-  holdsTyping,
+  ignoresOutsideTap,
   error,
   children,
 }: DialogProps): ReactElement {
@@ -99,7 +99,7 @@ export function DialogPanel({
         aria-hidden
         role="none"
         tabIndex={-1}
-        onPress={holdsTyping ? Keyboard.dismiss : onClose}
+        onPress={ignoresOutsideTap ? Keyboard.dismiss : onClose}
         style={StyleSheet.absoluteFill}
       />
     </KeyboardAvoidingView>

@@ -39,7 +39,7 @@ if (isSupported) {
   window.addEventListener('popstate', interceptBack, { capture: true });
 }
 
-/** Back from the app's first entry would unload the page unheard, so that entry is doubled. */
+/** Back from the app's first entry would unload the page with no event, so that entry is doubled. */
 function keepEntryBehind(): void {
   const entry = navigation.currentEntry;
   if (!entry || navigation.entries()[entry.index - 1]?.sameDocument) return;

@@ -25,3 +25,9 @@ export const QUERY_ROOT = {
 } as const;
 
 export const CHAT_LIST_KEY = [QUERY_ROOT.conversations, 'list', 'all'] as const;
+
+export const conversationKey = (id: string): string[] => [
+  QUERY_ROOT.conversations,
+  'one',
+  id,
+];

@@ -13,7 +13,7 @@ import { useConversations, useServerEvent } from '../hooks';
 import {
   confirmGift,
   fetchAfresh,
-  fileMessage,
+  addToThread,
   keepConnected,
   Outbox,
   sendMessage,
@@ -48,7 +48,7 @@ export function ChatProvider({
     () =>
       new Outbox(session.store, socket, async entry => {
         if ('text' in entry)
-          return fileMessage(cache, await sendMessage(socket, entry));
+          return addToThread(cache, await sendMessage(socket, entry));
         await confirmGift(session, entry);
         // Until the lists are fetched again, they would ask once more.
         cache.setQueryData([QUERY_ROOT.confirmed, entry.itemId], true);
@@ -59,7 +59,7 @@ export function ChatProvider({
   useEffect(() => outbox.start(), [outbox]);
 
   useServerEvent('message', message => {
-    fileMessage(cache, message);
+    addToThread(cache, message);
     void fetchAfresh(cache, CHATS);
   });
   useServerEvent('unread', ({ total, unread }) => {

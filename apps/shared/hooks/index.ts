@@ -9,6 +9,7 @@ export * from './useDateFormat';
 export * from './useDebounced';
 export * from './useDistanceWording';
 export * from './useFavourite';
+export * from './useGifts';
 export * from './useImpact';
 export * from './useIsCutOff';
 export * from './useIsWide';

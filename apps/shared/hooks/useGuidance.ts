@@ -13,10 +13,10 @@ import type { Pickup } from '../schemas';
 import { useDeviceFix } from './useDeviceFix';
 import { useDistanceWording } from './useDistanceWording';
 
-/** Someone may have walked this far since their last fix, which therefore never says that they are there. */
+/** The user may have walked this far since their last fix, so only a live fix can say that they have arrived. */
 const LAST_FIX_METRES = 150;
 
-export interface Guidance {
+interface Guidance {
   approach: Approach;
   /** "240 m" or "You have arrived". */
   headline: Phrase;
@@ -74,7 +74,7 @@ export function useGuidance(pickup: Pickup): Guidance | null {
 }
 
 /** On one line: "240 m to the north-east" or "You have arrived". */
-export function briefOf({ approach, headline, detail }: Guidance): Phrase {
+export function guidanceLine({ approach, headline, detail }: Guidance): Phrase {
   return approach.stage === 'away'
     ? {
         text: `${headline.text} ${detail}`,

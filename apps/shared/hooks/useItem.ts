@@ -1,20 +1,11 @@
 import {
   useQueryClient,
-  type InfiniteData,
   type UseQueryOptions,
   type UseQueryResult,
 } from '@tanstack/react-query';
-import { useMemo } from 'react';
 import { QUERY_ROOT } from '../constants';
 import { useSession } from '../contexts';
-import { hasPublicPoint, isGone } from '../rules';
-import type {
-  Conversation,
-  Item,
-  ItemSummary,
-  ListedItem,
-  Page,
-} from '../schemas';
+import type { Item } from '../schemas';
 import { fetchItem, type Session } from '../services';
 import { useScreenQuery } from './useScreenQuery';
 
@@ -43,32 +34,4 @@ export function useItemPrefetch(itemId: string): () => void {
       ...itemQuery(session, itemId),
       gcTime: UNOPENED_KEPT_MS,
     });
-}
-
-const LISTS: unknown[] = [
-  QUERY_ROOT.feed,
-  QUERY_ROOT.map,
-  QUERY_ROOT.ownItems,
-  QUERY_ROOT.collected,
-  QUERY_ROOT.favourites,
-  QUERY_ROOT.conversations,
-];
-
-/** What a list has already told of an item, to show while its detail loads. */
-export function useListedItem(itemId: string): ItemSummary | undefined {
-  const cache = useQueryClient();
-  return useMemo(
-    () =>
-      cache
-        .getQueriesData<Partial<
-          InfiniteData<Page<ListedItem | Conversation>>
-        > | null>({
-          predicate: ({ queryKey }) => LISTS.includes(queryKey[0]),
-        })
-        .flatMap(([, list]) => list?.pages?.flatMap(page => page.data) ?? [])
-        .map(row => ('item' in row ? row.item : row))
-        .filter(item => item.id === itemId && !isGone(item))
-        .find(hasPublicPoint),
-    [cache, itemId],
-  );
 }

@@ -27,6 +27,8 @@ export interface DistanceWording {
   distance: (metres: number, isRough?: boolean) => Phrase;
   /** A limit, a scale, or the way to an exact point: "240 m", "2 km", "790 ft", "1.2 mi". */
   length: (metres: number) => Phrase;
+  /** How far off a position may be. It rounds up to tens, and so never reads "0 m". */
+  accuracy: (metres: number) => string;
   /** Rounded outwards, so that it still holds the true distance. */
   range: (range: Trip['range']) => Phrase;
   /** An estimate: "≈ 20 min" or "≈ 1 h 15". */
@@ -49,15 +51,23 @@ export function distanceWording(
       figure: plainFigure(length),
     });
 
+  const length: DistanceWording['length'] = metres => {
+    const precise = preciseLength(metres, unit);
+    return {
+      text: unbroken(plainFigure(precise), precise.unit),
+      spoken: inFull(precise),
+    };
+  };
+
   return {
     unit,
     distance: (metres, isRough) => {
       const { figure } = shownLength(metres, unit);
-      const length = { figure: Math.max(figure, FINEST_FIGURE), unit };
-      const distance = inFull(length);
+      const shown = { figure: Math.max(figure, FINEST_FIGURE), unit };
+      const distance = inFull(shown);
       if (isRough) {
         return {
-          text: unbroken('≈', formatFigure(length, language), unit),
+          text: unbroken('≈', formatFigure(shown, language), unit),
           spoken: t('distance.about', { distance }),
         };
       }
@@ -66,13 +76,9 @@ export function distanceWording(
         spoken: figure === 0 ? t('distance.lessThan', { distance }) : distance,
       };
     },
-    length: metres => {
-      const length = preciseLength(metres, unit);
-      return {
-        text: unbroken(plainFigure(length), length.unit),
-        spoken: inFull(length),
-      };
-    },
+    length,
+
+    accuracy: metres => length(Math.max(1, Math.ceil(metres / 10)) * 10).text,
     range: range => {
       const least = shownLength(range.least, unit, Math.floor);
       const most = shownLength(range.most, unit, Math.ceil);

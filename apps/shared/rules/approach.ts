@@ -10,13 +10,14 @@ import { isNearby } from './sections';
 import { travelMinutes, travelTimes, type TravelTime } from './trip';
 
 /**
- * Arriving takes a fix within `measured` of the point, and one so sharp that the true distance is within `atWorst`.
- * Leaving takes twice as much, so that a wandering fix does not undo it.
+ * Arriving takes a fix within `measured` of the point, and one so precise that the true distance is within `atWorst`.
+ * Leaving takes twice these distances, so that a wandering fix does not undo the arrival.
  */
 const ARRIVAL_METRES = { measured: 20, atWorst: 50 };
 /** Within this uncertainty, looking around is enough to find the spot. */
 const IN_SIGHT_METRES = 100;
-const SHARP_METRES = 50;
+const PRECISE_METRES = 50;
+/** Below this, a walk's time is given to the minute. */
 const BY_THE_MINUTE_METRES = 600;
 
 /** What can honestly be said of the rest of the way to a pickup. */
@@ -44,12 +45,12 @@ export function destinationOf(pickup: {
 }
 
 /** Whether a position is good enough to tell one door from the next few. */
-export function isSharp({ accuracy }: Pick<Fix, 'accuracy'>): boolean {
-  return accuracy <= SHARP_METRES;
+export function isPrecise({ accuracy }: Pick<Fix, 'accuracy'>): boolean {
+  return accuracy <= PRECISE_METRES;
 }
 
-function timeFor(metres: number, doubt: number): TravelTime | null {
-  if (metres < BY_THE_MINUTE_METRES && isSharp({ accuracy: doubt }))
+function timeFor(metres: number, uncertainty: number): TravelTime | null {
+  if (metres < BY_THE_MINUTE_METRES && isPrecise({ accuracy: uncertainty }))
     return { mode: 'foot', minutes: travelMinutes(metres, 'foot', 1) };
   const suits = ({ mode }: TravelTime): boolean =>
     isNearby(metres) || mode !== 'foot';
@@ -62,20 +63,20 @@ export function approachTo(
   hadArrived = false,
 ): Approach {
   const metres = distanceMetres(from, destination);
-  const doubt = from.accuracy + destination.accuracy;
+  const uncertainty = from.accuracy + destination.accuracy;
   const slack = hadArrived ? 2 : 1;
   if (
     metres <= slack * ARRIVAL_METRES.measured &&
-    metres + doubt <= slack * ARRIVAL_METRES.atWorst
+    metres + uncertainty <= slack * ARRIVAL_METRES.atWorst
   )
     return { stage: 'arrived' };
-  if (metres <= doubt)
-    return { stage: doubt <= IN_SIGHT_METRES ? 'close' : 'around' };
+  if (metres <= uncertainty)
+    return { stage: uncertainty <= IN_SIGHT_METRES ? 'close' : 'around' };
   return {
     stage: 'away',
     metres,
     bearing: bearingDegrees(from, destination),
-    isApproximate: !isSharp(from) && from.accuracy > metres / 10,
-    time: isRough(from) ? null : timeFor(metres, doubt),
+    isApproximate: !isPrecise(from) && from.accuracy > metres / 10,
+    time: isRough(from) ? null : timeFor(metres, uncertainty),
   };
 }

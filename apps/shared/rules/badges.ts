@@ -7,7 +7,7 @@ export const BADGE_LADDER = [
   { badge: 'legend', from: 50 },
 ] as const;
 
-export type BadgeStep = (typeof BADGE_LADDER)[number];
+type BadgeStep = (typeof BADGE_LADDER)[number];
 export type Badge = BadgeStep['badge'];
 
 export function stepReached(givenCount: number): BadgeStep | null {

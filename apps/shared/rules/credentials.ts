@@ -28,7 +28,7 @@ export function emailProblem(typed: string): 'email_invalid' | null {
     : 'email_invalid';
 }
 
-export type PasswordProblem = 'password_too_short' | 'password_too_long';
+type PasswordProblem = 'password_too_short' | 'password_too_long';
 
 export function passwordProblem(typed: string): PasswordProblem | null {
   const password = composed(typed);

@@ -3,7 +3,7 @@ import { formatNumber } from './numbers';
 
 export const DISTANCE_UNITS = ['km', 'mi'] as const;
 export type DistanceUnit = (typeof DISTANCE_UNITS)[number];
-export type LengthUnit = DistanceUnit | 'm' | 'ft';
+type LengthUnit = DistanceUnit | 'm' | 'ft';
 
 export const UNIT_METRES: Record<LengthUnit, number> = {
   km: 1000,

@@ -83,7 +83,7 @@ export function impactOf(
   );
 }
 
-export interface CategoryImpact extends CategoryCount {
+interface CategoryImpact extends CategoryCount {
   co2Kg: number;
 }
 

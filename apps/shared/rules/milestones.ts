@@ -23,7 +23,7 @@ export function milestonesOfBadge(givenCount: number): Milestone[] {
   return MILESTONES.filter(({ from }) => badgeFor(from) === badge);
 }
 
-/** What the emblem wears at this count. A new badge starts bare. */
+/** The mark or star that the emblem shows at this count. A new badge starts with none. */
 export function milestoneFor(givenCount: number): Milestone | null {
   return (
     milestonesOfBadge(givenCount)
@@ -39,7 +39,7 @@ export function milestoneAhead(givenCount: number): Milestone | null {
   );
 }
 
-/** What the emblem gained, and still wears, as the count went from `before` to `after`. */
+/** The mark or star that the emblem gained, and still shows, as the count went from `before` to `after`. */
 export function milestoneEarnedBetween(
   before: number,
   after: number,

@@ -31,7 +31,7 @@ export function isRough({ accuracy }: Pick<Fix, 'accuracy'>): boolean {
 }
 
 /** What tells a searched place from its namesakes. */
-export function whereabouts(place: {
+export function placeDetail(place: {
   postcode?: string;
   region: string;
   country: string;

@@ -12,7 +12,7 @@ export const INNER_RINGS = 4;
 const TIMED_FROM_METRES = 300;
 
 /** The part of the map in view, as distances from the origin. */
-export interface RingView {
+interface RingView {
   nearestMetres: number;
   farthestMetres: number;
   metresPerPixel: number;

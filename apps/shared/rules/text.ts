@@ -33,7 +33,7 @@ export function cleanText(kind: LimitedText, typed: string): string {
     .trim();
 }
 
-export type TextProblem = 'text_too_short' | 'text_too_long';
+type TextProblem = 'text_too_short' | 'text_too_long';
 
 export function textProblem(
   kind: LimitedText,

@@ -10,9 +10,9 @@ import { isRough, type Fix } from './origin';
 import { isNearby } from './sections';
 
 const COMPASS_POINTS = ['n', 'ne', 'e', 'se', 's', 'sw', 'w', 'nw'] as const;
-export type CompassPoint = (typeof COMPASS_POINTS)[number];
+type CompassPoint = (typeof COMPASS_POINTS)[number];
 
-export type TravelMode = 'foot' | 'bicycle' | 'car';
+type TravelMode = 'foot' | 'bicycle' | 'car';
 
 /** Streets are about this much longer than the straight line. */
 const DETOUR = 1.3;
@@ -112,12 +112,15 @@ export function tripTo(
 ): Trip {
   const metres = distanceMetres(from, publicPoint);
   const bearing = bearingDegrees(from, publicPoint);
-  const doubt = FUZZ_METRES.max + from.accuracy;
+  const uncertainty = FUZZ_METRES.max + from.accuracy;
   return {
     metres,
     bearing,
-    direction: metres > doubt ? compassPoint(bearing) : null,
-    range: { least: Math.max(0, metres - doubt), most: metres + doubt },
+    direction: metres > uncertainty ? compassPoint(bearing) : null,
+    range: {
+      least: Math.max(0, metres - uncertainty),
+      most: metres + uncertainty,
+    },
     times: isRough(from) ? [] : travelTimes(metres, category),
   };
 }

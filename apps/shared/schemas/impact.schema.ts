@@ -74,12 +74,11 @@ const CategoryCounts = Type.Array(
   Type.Object({ category: oneOf(CATEGORIES), count: Type.Integer() }),
 );
 
-export const YearOfGifts = Type.Object({
+const YearOfGifts = Type.Object({
   startsAt: Timestamp,
   categories: CategoryCounts,
   recipientCount: Type.Integer(),
 });
-export type YearOfGifts = Static<typeof YearOfGifts>;
 
 /** Its size does not grow with the gifts. */
 export const ImpactSummary = Type.Object({

@@ -19,7 +19,7 @@ export class CelebrationClaims {
   private unanswered: Promise<CelebrationClaim | null>;
 
   constructor(private readonly session: Session) {
-    // Read once: a claim stored later is the business of the browser tab that made it.
+    // Read once: a claim that is stored later belongs to another browser tab.
     this.unanswered = readJson(session.store, CLAIM_KEY);
   }
 

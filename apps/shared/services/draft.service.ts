@@ -20,7 +20,7 @@ export interface Draft extends ItemFields {
 }
 
 /** What each new draft takes over from the last item published. */
-export type Pickup = Pick<
+export type PickupDefaults = Pick<
   Draft,
   'spot' | 'availability' | 'pickupInstructions'
 >;
@@ -29,13 +29,13 @@ type StoredDraft = Omit<Draft, 'photos'> & {
   photos: { id: string; key?: string }[];
 };
 
-const NO_PICKUP: Pickup = {
+const NO_PICKUP: PickupDefaults = {
   spot: null,
   availability: '',
   pickupInstructions: '',
 };
 
-export function newDraft(pickup: Pickup): Draft {
+export function newDraft(pickup: PickupDefaults): Draft {
   return {
     clientId: uuid(),
     startedAt: null,
@@ -66,10 +66,10 @@ export class DraftStore {
 
   constructor(private readonly store: KeyValueStore) {}
 
-  async load(): Promise<{ draft: Draft; lastPickup: Pickup }> {
+  async load(): Promise<{ draft: Draft; lastPickup: PickupDefaults }> {
     const [stored, storedPickup] = await Promise.all([
       readJson<Partial<StoredDraft>>(this.store, DRAFT_KEY),
-      readJson<Partial<Pickup>>(this.store, LAST_PICKUP_KEY),
+      readJson<Partial<PickupDefaults>>(this.store, LAST_PICKUP_KEY),
     ]);
     const lastPickup = withDefaults(NO_PICKUP, storedPickup);
     const draft = stored ? await this.restore(stored) : newDraft(lastPickup);
@@ -80,7 +80,7 @@ export class DraftStore {
     return this.mutex(() => this.write(draft));
   }
 
-  remember(pickup: Pickup): Promise<void> {
+  remember(pickup: PickupDefaults): Promise<void> {
     return this.mutex(() => writeJson(this.store, LAST_PICKUP_KEY, pickup));
   }
 

@@ -2,7 +2,7 @@ import { InfiniteQueryObserver } from '@tanstack/react-query';
 import { expect, it, onTestFinished } from 'vitest';
 import type { Message } from '../schemas';
 import { createQueryCache } from './cache.service';
-import { fileMessage, threadKey } from './message-cache.service';
+import { addToThread, threadKey } from './message-cache.service';
 
 const message = (text: string): Message => ({
   id: text,
@@ -37,8 +37,8 @@ function watchThread(stored: Message[]) {
 it('shows a message once though it comes as an event and as an acknowledgement', async () => {
   const { cache, texts } = watchThread([message('one')]);
   await expect.poll(texts).toEqual(['one']);
-  fileMessage(cache, message('two'));
-  fileMessage(cache, message('two'));
+  addToThread(cache, message('two'));
+  addToThread(cache, message('two'));
   expect(texts()).toEqual(['two', 'one']);
 });
 
@@ -47,6 +47,6 @@ it('keeps a message that arrives while the thread first loads', async () => {
   const { cache, texts } = watchThread(stored);
   await Promise.resolve();
   stored.unshift(message('two'));
-  fileMessage(cache, message('two'));
+  addToThread(cache, message('two'));
   await expect.poll(texts).toEqual(['two', 'one']);
 });

@@ -24,7 +24,7 @@ function withMessage(thread: Thread, message: Message): Thread {
 }
 
 /** Shows a new message in its thread, once, whether it came as an event or as an acknowledgement. */
-export function fileMessage(cache: QueryClient, message: Message): void {
+export function addToThread(cache: QueryClient, message: Message): void {
   const queryKey = threadKey(message.conversationId);
   cache.setQueryData<Thread>(
     queryKey,

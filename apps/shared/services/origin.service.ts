@@ -1,6 +1,6 @@
 import {
   ASSUMED_ACCURACY_METRES,
-  whereabouts,
+  placeDetail,
   type Fix,
   type GeoPoint,
   type Origin,
@@ -34,7 +34,7 @@ export const isSamePoint = (a: GeoPoint, b: GeoPoint): boolean =>
 
 export function foundPlaceOf(place: Place): FoundPlace {
   const { name, lat, lng, accuracyMetres } = place;
-  const detail = whereabouts(place);
+  const detail = placeDetail(place);
   return { name, detail, lat, lng, accuracy: accuracyMetres };
 }
 

@@ -12,13 +12,13 @@ import type { Confirmation } from './thanks.service';
 
 const OUTBOX_KEY = 'outbox';
 const RESEND_DELAY_MS = { first: 500, longest: 30_000 };
-/** Some seven minutes' worth. A fault that outlasts them may be the entry's own, and must not hold up the rest. */
+/** About seven minutes of retries. An entry that still fails may itself be the cause, and must not hold up the rest. */
 const MOST_FAULTS = 20;
-/** No verdict on the entry. After an expired token, the socket comes back with a new one. */
+/** The server has not judged the entry, so it is sent again. After an expired token, the socket comes back with a new one. */
 const UNANSWERED: FailureCode[] = ['unreachable', 'timed_out', 'token_invalid'];
 
 /** What can wait in the outbox. It is stored as it is, so each kind is told by its own fields. */
-export type Outgoing = Omit<OutgoingMessage, 'clientId'> | Confirmation;
+type Outgoing = Omit<OutgoingMessage, 'clientId'> | Confirmation;
 
 export type OutboxEntry = Outgoing & {
   clientId: string;

@@ -13,15 +13,15 @@ const AWAITED_KEY = 'awaited-code';
 /** Stands for a code that the server may have made, and whose answer never came. */
 export const LOST_CODE = 'lost';
 
-/** The note stays unless the server refuses the call, which proves that it made no code. */
-async function withNote<Answer>(
+/** Stores a marker, then makes the call. The marker stays unless the server refuses the call, which proves that it made no code. */
+async function withPendingMarker<Answer>(
   store: KeyValueStore,
   key: string,
-  note: string,
+  marker: string,
   call: () => Promise<Answer>,
 ): Promise<Answer> {
   const earlier = await store.getItem(key);
-  await store.setItem(key, note);
+  await store.setItem(key, marker);
   try {
     return await call();
   } catch (error) {
@@ -33,13 +33,13 @@ async function withNote<Answer>(
   }
 }
 
-/** Runs a sign-up or a recovery. `keepCodeOf` settles the wait. */
+/** Runs a sign-up or a recovery. `keepCodeOf` removes its marker once a session begins. */
 export function awaitCode(
   device: KeyValueStore,
   email: string,
   call: () => Promise<SignedIn>,
 ): Promise<SignedIn> {
-  return withNote(device, AWAITED_KEY, canonicalEmail(email), call);
+  return withPendingMarker(device, AWAITED_KEY, canonicalEmail(email), call);
 }
 
 export async function isAwaitingCode(
@@ -65,7 +65,7 @@ export async function keepNewCode(
   store: KeyValueStore,
   call: () => Promise<string>,
 ): Promise<string> {
-  const code = await withNote(store, CODE_KEY, LOST_CODE, call);
+  const code = await withPendingMarker(store, CODE_KEY, LOST_CODE, call);
   await store.setItem(CODE_KEY, code);
   return code;
 }

@@ -47,7 +47,7 @@ export class Controls {
       target: scale,
     });
     map.addControl(this.scale);
-    this.showTiles({ credits: [], lacksStreets: false, isBare: false });
+    this.showTiles({ credits: [], lacksStreets: false, hasNoRoads: false });
   }
 
   set({ interactive, unit, texts }: MapSetup): void {
@@ -67,10 +67,10 @@ export class Controls {
     this.corner.style.visibility = height - pixels < LEAST_ROOM ? 'hidden' : '';
   }
 
-  showTiles({ credits, lacksStreets, isBare }: TilesInView): void {
+  showTiles({ credits, lacksStreets, hasNoRoads }: TilesInView): void {
     this.credits.textContent = credits.join(' · ');
     this.noStreets.hidden = !lacksStreets;
-    this.compass.hidden = !isBare;
+    this.compass.hidden = !hasNoRoads;
   }
 
   private addZoomButton(sign: string, step: number): HTMLButtonElement {

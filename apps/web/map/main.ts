@@ -47,8 +47,8 @@ const anchors = new Anchors(map);
 const controls = new Controls(map);
 const tiles = addTiles(map, inView => {
   controls.showTiles(inView);
-  if (inView.isBare === isBare) return;
-  isBare = inView.isBare;
+  if (inView.hasNoRoads === hasNoRoads) return;
+  hasNoRoads = inView.hasNoRoads;
   drawScene();
 });
 const obstacles = new Obstacles(map);
@@ -59,7 +59,7 @@ const ringLabels = new RingLabels(map, anchors, () => obstacles.update());
 
 let setup: MapSetup | undefined;
 let scene: MapScene = {};
-let isBare = false;
+let hasNoRoads = false;
 /** What the tiles' style was made for. A new style draws every tile again. */
 let styleKey = '';
 /** A hidden map has no size to fit a camera to, so the camera waits. */
@@ -92,7 +92,7 @@ function drawScene(): void {
     tiles.setStyle(createStyle(MAP_PALETTES[scheme], language, !viewer));
   styleKey = key;
 
-  const rings = (isBare && scene.rings) || [];
+  const rings = (hasNoRoads && scene.rings) || [];
   circles.show({ ...scene, rings }, setup);
   markers.show(scene, language);
   controls.keepAbove(coveredBelow);

@@ -11,7 +11,7 @@ import { boxesOverMap } from './elements';
 
 const SIDE_PIXELS = 20;
 
-/** Unseen boxes under the markers, labels and controls, so that the map leaves out a name that they would cut in two. */
+/** Invisible boxes under the markers, labels and controls, so that OpenLayers leaves out the place names that those would cover. */
 export class Obstacles {
   private readonly source = new VectorSource();
 

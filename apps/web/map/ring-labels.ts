@@ -31,7 +31,7 @@ function labelOf({ label, travel }: MapRing, isLimit: boolean): HTMLElement {
   return element;
 }
 
-export interface LabelledRings {
+interface LabelledRings {
   centre: GeoPoint;
   limit?: MapRing | null;
   rings: MapRing[];

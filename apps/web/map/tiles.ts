@@ -14,13 +14,13 @@ const RETRY_MS = 5_000;
 
 export interface TilesInView {
   credits: string[];
-  /** Whether the map is close up, and has streets nowhere. */
+  /** The map is zoomed in, and no street pack covers any of the view. */
   lacksStreets: boolean;
-  /** The same, or further out, whether it has no road at all. */
-  isBare: boolean;
+  /** No tile in view has a road, at whatever zoom. */
+  hasNoRoads: boolean;
 }
 
-interface Source {
+interface TileInfo {
   credit: string;
   lacksStreets: boolean;
   hasRoads: boolean;
@@ -45,12 +45,12 @@ export function addTiles(
   map.addLayer(layer);
 
   // The server describes each tile in a layer of the tile's own.
-  const sources = new Map<string, Source>();
+  const sources = new Map<string, TileInfo>();
   tiles.on('tileloadend', ({ tile }) => {
     const features = (tile as VectorTile<RenderFeature>).getFeatures();
     const firstOf = (name: string): RenderFeature | undefined =>
       features?.find(feature => feature.get('layer') === name);
-    const source = firstOf('source')?.getProperties() as Source | undefined;
+    const source = firstOf('source')?.getProperties() as TileInfo | undefined;
     const hasRoads = firstOf('roads') !== undefined;
     if (source) sources.set(keyOf(tile.tileCoord), { ...source, hasRoads });
     map.render();
@@ -69,7 +69,7 @@ export function addTiles(
     const grid = tiles.getTileGrid();
     const resolution = view.getResolution();
     if (!grid || !resolution) return;
-    const inView: Source[] = [];
+    const inView: TileInfo[] = [];
     const zoom = grid.getZForResolution(resolution, NEAREST);
     grid.forEachTileCoord(view.calculateExtent(), zoom, tileCoord => {
       const source = sources.get(keyOf(tileCoord));
@@ -79,7 +79,9 @@ export function addTiles(
     onChange({
       credits: [...new Set(inView.map(source => source.credit))].sort(),
       lacksStreets: inView.every(source => source.lacksStreets),
-      isBare: inView.every(source => source.lacksStreets || !source.hasRoads),
+      hasNoRoads: inView.every(
+        source => source.lacksStreets || !source.hasRoads,
+      ),
     });
   });
   return layer;

@@ -3,7 +3,7 @@ import { StyleSheet, View } from 'react-native';
 import { ToastProvider } from '@item-sharing/shared/components';
 import { SIZE } from '@item-sharing/shared/constants';
 import { useAppearance } from '@item-sharing/shared/contexts';
-import { tellSystem } from '../platform/system-appearance';
+import { applySystemAppearance } from '../platform/system-appearance';
 import { useIsWide } from '@item-sharing/shared/hooks';
 
 /** The app's background. On a tablet or in a wide window, the screens keep to a column. */
@@ -16,7 +16,7 @@ export function CentredColumn({
   const isWide = useIsWide();
 
   useEffect(
-    () => tellSystem({ language, theme }, scheme),
+    () => applySystemAppearance({ language, theme }, scheme),
     [language, theme, scheme],
   );
 

@@ -19,7 +19,7 @@ export interface PictureShare {
   isBusy: boolean;
   error: string | undefined;
   /** Render this near the button: the picture is drawn in it, unseen, while it is captured. */
-  easel: ReactElement | null;
+  offscreen: ReactElement | null;
 }
 
 export function usePictureShare(
@@ -46,12 +46,12 @@ export function usePictureShare(
     start: () => setStage('drawing'),
     isBusy: stage === 'drawing',
     error: stage === 'failed' ? t('badges.share.failed') : undefined,
-    easel:
+    offscreen:
       stage === 'drawing' && !community.isLoading ? (
         <View
           aria-hidden
-          testID="easel"
-          style={styles.easel}
+          testID="offscreen-picture"
+          style={styles.offscreen}
           onLayout={() => void share()}
         >
           <View style={PICTURE_SIZE}>
@@ -75,5 +75,5 @@ export function useBadgeShare(achievement: Achievement): PictureShare {
 
 const styles = StyleSheet.create({
   // One point stays in view, since Android captures only a drawing that it has drawn.
-  easel: { position: 'absolute', width: 1, height: 1, overflow: 'hidden' },
+  offscreen: { position: 'absolute', width: 1, height: 1, overflow: 'hidden' },
 });

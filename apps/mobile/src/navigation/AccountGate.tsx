@@ -2,8 +2,9 @@ import { useEffect, type ReactElement } from 'react';
 import { QueryFallback } from '@item-sharing/shared/components';
 import { AccountContext, useAppearance } from '@item-sharing/shared/contexts';
 import { ChatProvider } from '@item-sharing/shared/contexts/ChatContext';
+import { LocationProvider } from '@item-sharing/shared/contexts/LocationContext';
 import { useAccountQuery } from '@item-sharing/shared/hooks';
-import { DeviceLocationProvider } from '../components/location/DeviceLocationProvider';
+import { locationSensor } from '../platform/location';
 import { ProfileSetupScreen } from '../screens/ProfileSetupScreen';
 import { MainStack } from './MainStack';
 
@@ -23,7 +24,7 @@ export function AccountGate(): ReactElement {
   if (!account) return <QueryFallback query={query} />;
   return (
     <AccountContext value={account}>
-      <DeviceLocationProvider>
+      <LocationProvider sensor={locationSensor}>
         {isSetUp ? (
           <ChatProvider>
             <MainStack />
@@ -31,7 +32,7 @@ export function AccountGate(): ReactElement {
         ) : (
           <ProfileSetupScreen />
         )}
-      </DeviceLocationProvider>
+      </LocationProvider>
     </AccountContext>
   );
 }

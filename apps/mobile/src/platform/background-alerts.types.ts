@@ -1,6 +1,6 @@
 import type { Push } from '@item-sharing/shared/schemas';
 
-export interface BackgroundAlert {
+interface BackgroundAlert {
   message: string;
   detail?: string;
   /** The id of its chat or item. A later alert about the same one replaces it. */

@@ -25,7 +25,7 @@ const PRECISE = IS_ANDROID
 const WANTED: Permission[] = IS_ANDROID
   ? [PRECISE, PERMISSIONS.ANDROID.ACCESS_COARSE_LOCATION]
   : [PRECISE];
-// iOS counts a step from the position that it last gave, even an old one. With a step, someone who stands there may get no other.
+// iOS measures this from its last position, even an old one, so someone who stands still there might never get a fix.
 const WATCH_STEP_METRES = IS_ANDROID ? 10 : 0;
 const OLDEST_FIX_MS = 10_000;
 

@@ -9,7 +9,7 @@ import type {
 } from '@item-sharing/shared/rules';
 
 /** In degrees. Across the 180th meridian, `west` is greater than `east`. */
-export interface MapBounds {
+interface MapBounds {
   west: number;
   south: number;
   east: number;

@@ -7,7 +7,7 @@ const JPEG_QUALITIES = [82, 60, 35];
 export type PhotoSource = 'camera' | 'gallery';
 
 /** The photos that can be used, and why any others cannot. Cancelling gives neither. */
-export interface Picking {
+export interface PickResult {
   photos: PickedPhoto[];
   problem?: 'denied' | 'unavailable' | 'unreadable' | 'heic' | 'too_many';
 }
@@ -37,14 +37,14 @@ export async function compressAll<File>(
   most: number,
   encode: Encoder<File>,
   isHeic?: (file: File) => Promise<boolean>,
-): Promise<Picking> {
-  const picking: Picking = { photos: [] };
+): Promise<PickResult> {
+  const result: PickResult = { photos: [] };
   for (const file of files) {
-    if (picking.photos.length === most)
-      return { problem: 'too_many', ...picking };
+    if (result.photos.length === most)
+      return { problem: 'too_many', ...result };
     const photo = await compress(file, encode).catch(() => null);
-    if (photo) picking.photos.push(photo);
-    else picking.problem = (await isHeic?.(file)) ? 'heic' : 'unreadable';
+    if (photo) result.photos.push(photo);
+    else result.problem = (await isHeic?.(file)) ? 'heic' : 'unreadable';
   }
-  return picking;
+  return result;
 }

@@ -11,7 +11,7 @@ import {
   compressAll,
   type Encoding,
   type PhotoSource,
-  type Picking,
+  type PickResult,
 } from './photo-compression';
 
 async function openCamera(): Promise<ImagePickerResponse> {
@@ -47,7 +47,7 @@ function encode(uri: string | undefined, quality: number): Promise<Encoding> {
 export async function pickPhotos(
   source: PhotoSource,
   most: number,
-): Promise<Picking> {
+): Promise<PickResult> {
   const { errorCode, assets = [] } = await (source === 'camera'
     ? openCamera()
     : launchImageLibrary({ mediaType: 'photo', selectionLimit: most }));

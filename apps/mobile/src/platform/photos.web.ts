@@ -4,7 +4,7 @@ import {
   compressAll,
   type Encoding,
   type PhotoSource,
-  type Picking,
+  type PickResult,
 } from './photo-compression';
 
 function chooseFiles(source: PhotoSource, most: number): Promise<File[]> {
@@ -64,6 +64,6 @@ function isHeic(file: File): Promise<boolean> {
 export async function pickPhotos(
   source: PhotoSource,
   most: number,
-): Promise<Picking> {
+): Promise<PickResult> {
   return compressAll(await chooseFiles(source, most), most, encode, isHeic);
 }

@@ -1,7 +1,7 @@
 import { PALETTES, type Scheme } from '@item-sharing/shared/constants';
 import type { AppearanceChoice } from '@item-sharing/shared/contexts';
 
-export function tellSystem(
+export function applySystemAppearance(
   { language }: AppearanceChoice,
   scheme: Scheme,
 ): void {

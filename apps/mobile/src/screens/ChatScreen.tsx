@@ -9,15 +9,16 @@ import {
   OfflineBanner,
   QueryFallback,
 } from '@item-sharing/shared/components';
-import { useConversation, useWording } from '@item-sharing/shared/hooks';
+import { useWording } from '@item-sharing/shared/hooks';
 import { ScreenFrame } from '../components/ScreenFrame';
 import type { StackScreen } from '../navigation/routes';
-import { ChatFoot } from './Chat/ChatFoot';
+import { ChatFooter } from './Chat/ChatFooter';
 import { ChatMenu } from './Chat/ChatMenu';
 import { ChatTitle } from './Chat/ChatTitle';
 import { ItemHeader } from './Chat/ItemHeader';
 import { PickupFold } from './Chat/PickupFold';
 import { Thread } from './Chat/Thread';
+import { useConversation } from './Chat/useConversation';
 import { useReadReceipts } from './Chat/useReadReceipts';
 import { useMessages } from './Chat/useMessages';
 
@@ -81,7 +82,7 @@ export function ChatScreen({
       <PickupFold item={conversation.item} />
       <OfflineBanner error={query.error} />
       <Thread conversation={conversation} query={messages} />
-      <ChatFoot conversation={conversation} />
+      <ChatFooter conversation={conversation} />
     </ScreenFrame>
   );
 }

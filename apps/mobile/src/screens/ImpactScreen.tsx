@@ -5,8 +5,7 @@ import {
   QueryFallback,
   TabStrip,
 } from '@item-sharing/shared/components';
-import { useImpact } from '@item-sharing/shared/hooks';
-import { useGifts } from '../hooks/useGifts';
+import { useGifts, useImpact } from '@item-sharing/shared/hooks';
 import { GiftWall } from './Impact/GiftWall';
 import { Overview } from './Impact/Overview';
 

@@ -10,7 +10,7 @@ import {
 } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
 import { useAccount, usePalette } from '@item-sharing/shared/contexts';
-import { useItem, useListedItem, usePickup } from '@item-sharing/shared/hooks';
+import { useItem, usePickup } from '@item-sharing/shared/hooks';
 import { OPEN_STATES } from '@item-sharing/shared/rules';
 import { ItemWhereabouts } from '../components/map/ItemWhereabouts';
 import { PickupCard } from '../components/pickup/PickupCard';
@@ -26,6 +26,7 @@ import { OwnerBar } from './ItemDetail/OwnerBar';
 import { PhotoCarousel } from './ItemDetail/PhotoCarousel';
 import { SeekerBar } from './ItemDetail/SeekerBar';
 import { useItemWatch } from './ItemDetail/useItemWatch';
+import { useListedItem } from './ItemDetail/useListedItem';
 
 export function ItemDetailScreen({
   route,

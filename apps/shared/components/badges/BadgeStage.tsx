@@ -76,19 +76,19 @@ export function BadgeStage({
   return (
     <View aria-hidden style={styles.stage}>
       <View style={styles.layer}>
-        <Sheet width={SIZE.column} height={HEIGHT}>
+        <CentredSvg width={SIZE.column} height={HEIGHT}>
           <Night badge={badge} />
-        </Sheet>
+        </CentredSvg>
       </View>
       <Animated.View style={[styles.layer, raysMotion]}>
-        <Sheet width={BACKDROP_SIDE} height={BACKDROP_SIDE}>
+        <CentredSvg width={BACKDROP_SIDE} height={BACKDROP_SIDE}>
           <Rays badge={badge} />
-        </Sheet>
+        </CentredSvg>
       </Animated.View>
       <Animated.View style={[styles.layer, confettiMotion]}>
-        <Sheet width={BACKDROP_SIDE} height={BACKDROP_SIDE}>
+        <CentredSvg width={BACKDROP_SIDE} height={BACKDROP_SIDE}>
           <Confetti badge={badge} />
-        </Sheet>
+        </CentredSvg>
       </Animated.View>
       <Animated.View testID="staged-emblem" style={emblemMotion}>
         <Emblem badge={badge} givenCount={givenCount} size={160} />
@@ -97,7 +97,7 @@ export function BadgeStage({
   );
 }
 
-function Sheet({
+function CentredSvg({
   width,
   height,
   children,

@@ -7,7 +7,7 @@ import { usePalette } from '../../contexts';
 import { useDistanceWording } from '../../hooks';
 import { FUZZ_METRES } from '../../rules';
 import { AppText } from '../AppText';
-import { HiddenSpot } from './SketchMarks';
+import { ItemCircle } from './SketchParts';
 
 const SIDE = 84;
 const MIDDLE = SIDE / 2;
@@ -42,7 +42,7 @@ function Drawing({ radius }: { radius: string }): ReactElement {
   return (
     <View aria-hidden>
       <Svg width={SIDE} height={SIDE}>
-        <HiddenSpot x={MIDDLE} y={MIDDLE} radius={MIDDLE - 1} />
+        <ItemCircle x={MIDDLE} y={MIDDLE} radius={MIDDLE - 1} />
         <Line
           x1={MIDDLE}
           y1={MIDDLE}

@@ -13,7 +13,7 @@ import {
 } from '../../rules';
 import { AppText } from '../AppText';
 import { layOutSketch } from './sketch-layout';
-import { Arrow, Emblem, HiddenSpot } from './SketchMarks';
+import { Arrow, CategoryIcon, ItemCircle } from './SketchParts';
 
 /** Shared with the map that the sketch swaps with. */
 export const PICTURE_HEIGHT = 210;
@@ -41,7 +41,7 @@ export function TripSketch(props: Props): ReactElement {
       aria-hidden
       testID="trip-sketch"
       onLayout={event => setWidth(event.nativeEvent.layout.width)}
-      style={[styles.sheet, { backgroundColor: colors.primaryWash }]}
+      style={[styles.frame, { backgroundColor: colors.primaryWash }]}
     >
       {width > 0 && <Drawing {...props} width={width} />}
     </View>
@@ -57,7 +57,7 @@ function Drawing({
   const { t } = useTranslation();
   const colors = usePalette();
   const wording = useDistanceWording();
-  const { viewer, spot, ring } = layOutSketch(
+  const { viewer, area, ring } = layOutSketch(
     trip,
     origin.accuracy,
     {
@@ -70,7 +70,7 @@ function Drawing({
     { length: Math.ceil(Math.hypot(width, PICTURE_HEIGHT) / ring.points) },
     (_, index) => index + 1,
   );
-  const captionSide = spot.y > viewer.y ? -1 : 1;
+  const captionSide = area.y > viewer.y ? -1 : 1;
   const caption = {
     left: viewer.x - CAPTION.width / 2,
     top: viewer.y + captionSide * CAPTION.offset - CAPTION.height / 2,
@@ -97,9 +97,9 @@ function Drawing({
           fill={colors.primary}
           fillOpacity={0.14}
         />
-        <HiddenSpot {...spot} />
+        <ItemCircle {...area} />
         {trip.direction && (
-          <Arrow from={viewer} to={spot} bearing={trip.bearing} />
+          <Arrow from={viewer} to={area} bearing={trip.bearing} />
         )}
         <Circle
           cx={viewer.x}
@@ -110,7 +110,7 @@ function Drawing({
           strokeWidth={2.5}
         />
       </Svg>
-      <Emblem spot={spot} viewer={viewer} category={category} />
+      <CategoryIcon area={area} viewer={viewer} category={category} />
       <AppText
         size="fine"
         strong
@@ -133,7 +133,7 @@ function Drawing({
       <View
         style={[
           styles.scale,
-          viewer.x < spot.x === viewer.y > spot.y
+          viewer.x < area.x === viewer.y > area.y
             ? styles.scaleRight
             : styles.scaleLeft,
         ]}
@@ -153,7 +153,7 @@ function Drawing({
 }
 
 const styles = StyleSheet.create({
-  sheet: {
+  frame: {
     height: PICTURE_HEIGHT,
     borderRadius: CORNER.card,
     overflow: 'hidden',

@@ -4,5 +4,5 @@ export * from './DistanceCard';
 export * from './DistanceLabel';
 export * from './SpokenText';
 export * from './TravelMinutes';
-export * from './TravelTimes';
+
 export { PICTURE_HEIGHT } from './TripSketch';

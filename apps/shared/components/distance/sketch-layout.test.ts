@@ -9,7 +9,7 @@ import {
 import { layOutSketch } from './sketch-layout';
 
 it('puts north up and east to the right', () => {
-  const { viewer, spot } = layOutSketch(
+  const { viewer, area } = layOutSketch(
     { metres: 2_000, bearing: 45 },
     0,
     {
@@ -18,8 +18,8 @@ it('puts north up and east to the right', () => {
     },
     1000,
   );
-  expect(spot.x).toBeGreaterThan(viewer.x);
-  expect(viewer.y - spot.y).toBeCloseTo(spot.x - viewer.x);
+  expect(area.x).toBeGreaterThan(viewer.x);
+  expect(viewer.y - area.y).toBeCloseTo(area.x - viewer.x);
 });
 
 it('draws everything to one scale, inside the frame', () => {
@@ -30,20 +30,20 @@ it('draws everything to one scale, inside the frame', () => {
       between(0, 5_000),
       between(240, 600),
       (metres, bearing, accuracy, width) => {
-        const { viewer, spot, ring } = layOutSketch(
+        const { viewer, area, ring } = layOutSketch(
           { metres, bearing },
           accuracy,
           { width, height: 210 },
           1000,
         );
         const scale = ring.points / ring.metres;
-        expect(spot.radius / scale).toBeCloseTo(500);
+        expect(area.radius / scale).toBeCloseTo(500);
         expect(viewer.radius / scale).toBeCloseTo(accuracy);
         expect(
-          Math.hypot(spot.x - viewer.x, spot.y - viewer.y) / scale,
+          Math.hypot(area.x - viewer.x, area.y - viewer.y) / scale,
         ).toBeCloseTo(metres);
         expect(ring.metres % 100).toBe(0);
-        for (const { x, y, radius } of [viewer, spot]) {
+        for (const { x, y, radius } of [viewer, area]) {
           expect(Math.min(x, y, width - x, 210 - y)).toBeGreaterThan(radius);
         }
       },

@@ -7,10 +7,11 @@ export interface Disc {
 }
 
 /** In points, with north up and one scale for everything. */
-export interface SketchLayout {
+interface SketchLayout {
   /** Its radius is the accuracy of the viewer's position. */
   viewer: Disc;
-  spot: Disc;
+  /** The circle that holds the item. */
+  area: Disc;
   /** The round distance between the rings around the viewer, which the scale bar shows. */
   ring: { metres: number; points: number };
 }
@@ -27,11 +28,11 @@ function roundFigureUpTo(limit: number): number {
 
 /** The span along one axis of the viewer's disc, at zero, and the item's circle. */
 function spanOf(
-  spot: number,
+  area: number,
   accuracy: number,
 ): { length: number; middle: number } {
-  const start = Math.min(-accuracy, spot - FUZZ_METRES.max);
-  const end = Math.max(accuracy, spot + FUZZ_METRES.max);
+  const start = Math.min(-accuracy, area - FUZZ_METRES.max);
+  const end = Math.max(accuracy, area + FUZZ_METRES.max);
   return { length: end - start, middle: (start + end) / 2 };
 }
 
@@ -55,7 +56,7 @@ export function layOutSketch(
     roundFigureUpTo(WIDEST_RING_POINTS / scale / unitMetres) * unitMetres;
   return {
     viewer: { x, y, radius: accuracy * scale },
-    spot: {
+    area: {
       x: x + east * scale,
       y: y + south * scale,
       radius: FUZZ_METRES.max * scale,

@@ -3,7 +3,7 @@ import { join } from 'node:path';
 import { parseArgs } from 'node:util';
 import { FetchSource, type Source } from 'pmtiles';
 import writeFileAtomic from 'write-file-atomic';
-import { foldText, whereabouts } from '@item-sharing/shared/rules';
+import { foldText, placeDetail } from '@item-sharing/shared/rules';
 import type { Place } from '@item-sharing/shared/schemas';
 import { createWritableFolder } from '../data-folder';
 import { OperatorError } from '../operator-error';
@@ -99,7 +99,7 @@ export async function addStreets(
 ): Promise<string> {
   const { typedPlace, from, radiusKm } = argumentsOf(words);
   const place = await findPlace(typedPlace, cacheDir);
-  const fullName = `${place.name}, ${whereabouts(place)}`;
+  const fullName = `${place.name}, ${placeDetail(place)}`;
   const isNewFolder = !existsSync(tilesDir);
   createWritableFolder(tilesDir, 'TILES_DIR');
   const owner = existsSync(dataDir) ? serverUserOf(dataDir) : undefined;

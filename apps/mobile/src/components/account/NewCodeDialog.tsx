@@ -18,7 +18,7 @@ export function NewCodeDialog({ onCode, onClose }: Props): ReactElement {
   return (
     <Dialog
       title={t('account.newCode.title')}
-      holdsTyping
+      ignoresOutsideTap
       onClose={onClose}
       error={failure}
       action={{

@@ -23,12 +23,12 @@ const ICONS = {
   nearby: faLocationDot,
 };
 
-type Destination =
+type Screen =
   | { name: 'Chat'; params: { conversationId: string } }
   | { name: 'ItemDetail'; params: { itemId: string } };
 
 /** The item of an ended reservation may be gone, and its chat says what happened. */
-function destinationOf(push: Push): Destination {
+function screenOf(push: Push): Screen {
   return push.kind === 'message' || push.kind === 'released'
     ? { name: 'Chat', params: { conversationId: push.conversationId } }
     : { name: 'ItemDetail', params: { itemId: push.itemId } };
@@ -52,10 +52,10 @@ export function AlertListener(): null {
     return focusManager.isFocused() ? params?.conversationId : undefined;
   });
   const open = useEffectEvent((push: Push): void =>
-    navigation.navigate(destinationOf(push)),
+    navigation.navigate(screenOf(push)),
   );
   const hrefOf = useEffectEvent((push: Push): string | undefined => {
-    const { name, params } = destinationOf(push);
+    const { name, params } = screenOf(push);
     return buildHref(name, params);
   });
 

@@ -40,12 +40,12 @@ export function GiveDialog({ item, recipient, onClose }: Props): ReactElement {
           name: nameOf(recipient),
         })}
       </AppText>
-      {badge && <BadgeInReach badge={badge} />}
+      {badge && <BadgeToEarn badge={badge} />}
     </Dialog>
   );
 }
 
-function BadgeInReach({ badge }: { badge: Badge }): ReactElement {
+function BadgeToEarn({ badge }: { badge: Badge }): ReactElement {
   const { t } = useTranslation();
   const colors = usePalette();
   const { badgeName } = useBadgeWording();

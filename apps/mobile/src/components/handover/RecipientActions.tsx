@@ -14,7 +14,7 @@ interface Props {
   recipient?: Person | null;
 }
 
-/** The giver's meeting point, and their two ways out of a reservation. It stays mounted, so that its dialog outlives the reservation. */
+/** The giver's buttons for a reserved item: meeting point, cancel and give. It stays mounted, so that its dialog outlives the reservation. */
 export function RecipientActions({ item, recipient }: Props): ReactElement {
   const { t } = useTranslation();
   const unreserve = useUnreserve(item.id);

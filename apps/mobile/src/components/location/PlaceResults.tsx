@@ -14,7 +14,7 @@ import { useOrigin } from '@item-sharing/shared/contexts/LocationContext';
 import {
   distanceMetres,
   isRough,
-  whereabouts,
+  placeDetail,
 } from '@item-sharing/shared/rules';
 import type { Place } from '@item-sharing/shared/schemas';
 import { usePlaceSearch } from './usePlaceSearch';
@@ -51,7 +51,7 @@ export function PlaceResults({ typed, onPick }: Props): ReactElement | null {
           <View style={styles.names}>
             <AppText strong>{place.name}</AppText>
             <AppText size="small" tone="muted">
-              {whereabouts(place)}
+              {placeDetail(place)}
             </AppText>
           </View>
           {origin && (

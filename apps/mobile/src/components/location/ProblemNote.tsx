@@ -11,7 +11,7 @@ export function ProblemNote({
   texts = 'location',
 }: {
   problem: LocationProblem | null;
-  /** A pickup's do not offer to search for a place instead. */
+  /** The `pickup` texts do not suggest searching for a place instead. */
   texts?: 'location' | 'pickup';
 }): ReactElement | null {
   const { t } = useTranslation();

@@ -17,7 +17,7 @@ import {
   distanceMetres,
   FUZZ_METRES,
   isNearby,
-  isSharp,
+  isPrecise,
   publicPointOf,
   type Fix,
   type GeoPoint,
@@ -28,7 +28,6 @@ import { ProblemNote } from '../location/ProblemNote';
 import { MapSurface } from '../map/MapSurface';
 import { Sheet } from '../Sheet';
 import { Footnote } from './Footnote';
-import { useAccuracyText } from './useAccuracyText';
 import { useMeetingPointChange } from './useMeetingPointChange';
 
 /** Close enough to tell one door from the next. */
@@ -40,7 +39,7 @@ interface Props {
   onClose: () => void;
 }
 
-/** It opens on the item's public circle with no pin: only a tap of the giver's places one, and another sends it. */
+/** It opens on the item's public circle with no pin: the giver places one, and then taps Send. */
 export function MeetingPointSheet({
   item,
   recipient,
@@ -151,13 +150,13 @@ export function MeetingPointSheet({
 function usePinHint(pin: GeoPoint | Fix | null, area: GeoPoint): string {
   const { t } = useTranslation();
   const wording = useDistanceWording();
-  const accuracyText = useAccuracyText();
+
   if (!pin) return t('pickup.point.hints.place');
   const metres = distanceMetres(pin, area);
   if (!isNearby(metres))
     return t('pickup.point.hints.far', { length: wording.length(metres).text });
-  return 'accuracy' in pin && !isSharp(pin)
-    ? t('pickup.point.hints.loose', { length: accuracyText(pin) })
+  return 'accuracy' in pin && !isPrecise(pin)
+    ? t('pickup.point.hints.loose', { length: wording.accuracy(pin.accuracy) })
     : t('pickup.point.hints.adjust');
 }
 

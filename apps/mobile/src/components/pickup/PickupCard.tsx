@@ -8,7 +8,7 @@ import { SPACE } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
 import type { Pickup } from '@item-sharing/shared/schemas';
 import { coordinatesOf } from '../../platform/maps-links';
-import { Countdown } from './Countdown';
+import { RemainingWay } from './RemainingWay';
 import { Footnote } from './Footnote';
 import { MapsButton } from './MapsButton';
 import { PickupTexts } from './PickupTexts';
@@ -20,7 +20,7 @@ export function PickupCard({ pickup }: { pickup: Pickup }): ReactElement {
   const rule = { borderColor: usePalette().divider };
   return (
     <FrostedCard role="group" aria-label={t('pickup.title')}>
-      <Countdown pickup={pickup} />
+      <RemainingWay pickup={pickup} />
       <PositionNote />
       <MapsButton pickup={pickup} />
       <PickupTexts pickup={pickup} />

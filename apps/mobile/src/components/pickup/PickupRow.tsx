@@ -4,9 +4,12 @@ import { StyleSheet, View } from 'react-native';
 import { AppText, Tappable, Thumbnail } from '@item-sharing/shared/components';
 import { CORNER, SPACE } from '@item-sharing/shared/constants';
 import { useWording } from '@item-sharing/shared/hooks';
-import { briefOf, useGuidance } from '@item-sharing/shared/hooks/useGuidance';
+import {
+  guidanceLine,
+  useGuidance,
+} from '@item-sharing/shared/hooks/useGuidance';
 import type { Pickup } from '@item-sharing/shared/schemas';
-import { Pointer } from './Pointer';
+import { DirectionArrow } from './DirectionArrow';
 
 interface Props {
   pickup: Pickup;
@@ -18,7 +21,7 @@ export function PickupRow({ pickup, onOpen }: Props): ReactElement {
   const { nameOf } = useWording();
   const guidance = useGuidance(pickup);
   const area = t('distance.near', { area: pickup.areaLabel });
-  const way = guidance ? briefOf(guidance) : { text: area, spoken: area };
+  const way = guidance ? guidanceLine(guidance) : { text: area, spoken: area };
   const giver = [nameOf(pickup.owner), pickup.availability]
     .filter(Boolean)
     .join(' · ');
@@ -43,7 +46,7 @@ export function PickupRow({ pickup, onOpen }: Props): ReactElement {
           {giver}
         </AppText>
       </View>
-      <Pointer approach={guidance?.approach} size={32} />
+      <DirectionArrow approach={guidance?.approach} size={32} />
     </Tappable>
   );
 }

@@ -4,24 +4,24 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ActionButton } from '@item-sharing/shared/components';
 import { useLocationState } from '@item-sharing/shared/contexts/LocationContext';
+import { useDistanceWording } from '@item-sharing/shared/hooks';
 import { useLocating } from '@item-sharing/shared/hooks/useLocating';
 import { useDeviceFix } from '@item-sharing/shared/hooks/useDeviceFix';
-import { isSharp } from '@item-sharing/shared/rules';
+import { isPrecise } from '@item-sharing/shared/rules';
 import { ProblemNote } from '../location/ProblemNote';
 import { Footnote } from './Footnote';
-import { useAccuracyText } from './useAccuracyText';
 
 /** How well the device knows where it is, and the way to a live position when it has none. */
 export function PositionNote(): ReactElement {
   const { t } = useTranslation();
-  const accuracyText = useAccuracyText();
+  const wording = useDistanceWording();
   const { fix, isLive } = useDeviceFix();
   const isSearching = useLocationState(({ status }) => status === 'locating');
   const locating = useLocating(() => undefined);
 
   if (fix && isLive) {
-    const text = t(`pickup.fix.${isSharp(fix) ? 'sharp' : 'loose'}`, {
-      length: accuracyText(fix),
+    const text = t(`pickup.fix.${isPrecise(fix) ? 'sharp' : 'loose'}`, {
+      length: wording.accuracy(fix.accuracy),
     });
     return <Footnote icon={faCrosshairs} text={text} />;
   }

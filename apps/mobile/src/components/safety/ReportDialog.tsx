@@ -54,7 +54,7 @@ export function ReportDialog({
       input={prepare}
       action={{ label: t('safety.report.send') }}
       doneText={t('safety.report.done')}
-      holdsTyping={note.trim() !== ''}
+      ignoresOutsideTap={note.trim() !== ''}
       onClose={onClose}
     >
       <AppText tone="muted" numberOfLines={2}>

@@ -20,7 +20,7 @@ interface Props {
   onBlockChanged: () => void;
 }
 
-/** Reporting and blocking someone. It is offered for a nameless person too, or blocking first would head off both. */
+/** Reporting and blocking someone. Both are offered even for someone who has blocked the viewer, who could otherwise escape a report by blocking first. */
 export function SafetyActions({
   person,
   item,

@@ -16,7 +16,7 @@ interface Props {
   item: ListedItem;
   /** Says so once the gift is confirmed, where no chat event does. */
   showsConfirmed?: boolean;
-  /** Hides all but an open dialog, which may be what called for the keyboard. */
+  /** Hides the buttons while the keyboard is open. An open dialog stays, since the user may be typing in it. */
   isFolded?: boolean;
   style?: ViewStyle;
 }

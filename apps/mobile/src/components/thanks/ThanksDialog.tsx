@@ -32,7 +32,7 @@ export function ThanksDialog({ item, onClose }: Props): ReactElement {
   return (
     <Dialog
       title={t('thanks.dialog.title', { name })}
-      holdsTyping={note.trim() !== ''}
+      ignoresOutsideTap={note.trim() !== ''}
       onClose={onClose}
       action={{
         label: t('thanks.dialog.confirm'),

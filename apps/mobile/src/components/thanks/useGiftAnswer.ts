@@ -5,7 +5,7 @@ import type { ListedItem } from '@item-sharing/shared/schemas';
 import type { UnsentConfirmation } from '@item-sharing/shared/services';
 
 /** Null when the item is no gift to the user, or is gone. */
-export type GiftAnswer = 'awaited' | 'confirmed' | UnsentConfirmation | null;
+type GiftAnswer = 'awaited' | 'confirmed' | UnsentConfirmation | null;
 
 export function useGiftAnswer({
   id,

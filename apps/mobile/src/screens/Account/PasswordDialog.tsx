@@ -18,7 +18,7 @@ export function PasswordDialog({
   return (
     <Dialog
       title={t('account.changePassword.title')}
-      holdsTyping
+      ignoresOutsideTap
       onClose={onClose}
       error={errorAt()}
       action={{

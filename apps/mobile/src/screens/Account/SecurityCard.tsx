@@ -42,7 +42,7 @@ export function SecurityCard(): ReactElement {
         {code && (
           <Dialog
             title={t('account.recoveryCode.title')}
-            holdsTyping
+            ignoresOutsideTap
             closeLabel={t('account.recoveryCode.saved')}
             onClose={forget}
           >

@@ -19,7 +19,7 @@ export function BadgeCelebration(): ReactElement | null {
   );
 }
 
-/** A mark is quiet: it interrupts nothing. */
+/** A mark gets a toast, where a badge or a star gets a dialog. */
 function MarkToast({
   mark,
   onShown,

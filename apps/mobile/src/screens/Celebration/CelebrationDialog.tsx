@@ -83,7 +83,7 @@ export function CelebrationDialog({
       }}
       error={share.error}
     >
-      {share.easel}
+      {share.offscreen}
       <View>
         <AppText size="small" strong centred style={{ color: ink }}>
           {`${eyebrow} · ${t('badges.given', { count: givenCount })}`}

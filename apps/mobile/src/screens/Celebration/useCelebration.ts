@@ -34,7 +34,7 @@ export interface Celebration {
 const subscribeToFocus = (onChange: () => void): (() => void) =>
   focusManager.subscribe(onChange);
 
-/** What this window has won the right to celebrate, and how to end that. */
+/** The celebration that the server granted to this window, and the function that closes it. */
 export function useCelebration(): [Celebration | null, () => void] {
   const session = useSession();
   const cache = useQueryClient();

@@ -93,7 +93,7 @@ export function Bubble({
   );
 }
 
-/** The way in for a keyboard, a mouse or a screen reader. It is blank until one of them reaches it. */
+/** Opens the menu for a keyboard, a mouse or a screen reader. It is blank until it is focused or hovered. */
 function MenuButton({
   isOpen,
   onPress,

@@ -18,7 +18,7 @@ import { isGone } from '@item-sharing/shared/rules';
 import type { Conversation } from '@item-sharing/shared/schemas';
 import { HandoverLine } from '../../components/handover/HandoverLine';
 import { NextStep } from './NextStep';
-import { useIsKeyboardOpen } from './useIsKeyboardOpen';
+import { useIsKeyboardOpen } from '../../hooks/useIsKeyboardOpen';
 
 /** The item that a chat is about, where it stands, and each side's next step. */
 export function ItemHeader({
@@ -35,7 +35,7 @@ export function ItemHeader({
   const { item, otherUser, seekerIsRecipient } = conversation;
   const seeker = item.owner.id === account.id ? otherUser : account;
   const recipient = seekerIsRecipient ? seeker : null;
-  // The pickup's own figure follows, and a second one to the public point would only contradict it.
+  // The distance to the meeting point shows below, and the one to the public point would contradict it.
   const hasMeetingPoint = Boolean(usePickup(item.id, false)?.meetingPoint);
 
   const openItem = (): void =>

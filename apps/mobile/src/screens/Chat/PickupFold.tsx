@@ -7,13 +7,16 @@ import { AppText, Icon, Tappable } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
 import { usePickup } from '@item-sharing/shared/hooks';
-import { briefOf, useGuidance } from '@item-sharing/shared/hooks/useGuidance';
+import {
+  guidanceLine,
+  useGuidance,
+} from '@item-sharing/shared/hooks/useGuidance';
 import type { ListedItem, Pickup } from '@item-sharing/shared/schemas';
 import { MapsButton } from '../../components/pickup/MapsButton';
 import { PickupTexts } from '../../components/pickup/PickupTexts';
-import { Pointer } from '../../components/pickup/Pointer';
+import { DirectionArrow } from '../../components/pickup/DirectionArrow';
 import { PositionNote } from '../../components/pickup/PositionNote';
-import { useIsKeyboardOpen } from './useIsKeyboardOpen';
+import { useIsKeyboardOpen } from '../../hooks/useIsKeyboardOpen';
 
 /** The pickup card above the recipient's thread: one live line, with the rest folded under it. */
 export function PickupFold({
@@ -65,7 +68,7 @@ function LiveLine({ pickup, isUnfolded, onPress }: LineProps): ReactElement {
   const colors = usePalette();
   const guidance = useGuidance(pickup);
   const name = t(pickup.meetingPoint ? 'pickup.point.name' : 'pickup.title');
-  const way = guidance ? briefOf(guidance) : { text: name, spoken: name };
+  const way = guidance ? guidanceLine(guidance) : { text: name, spoken: name };
   const action = t(isUnfolded ? 'pickup.fold' : 'chat.seeInstructions');
   const tone = guidance?.tone === 'success' ? 'success' : 'primary';
   return (
@@ -75,7 +78,7 @@ function LiveLine({ pickup, isUnfolded, onPress }: LineProps): ReactElement {
       onPress={onPress}
       style={[styles.line, { backgroundColor: colors[`${tone}Wash`] }]}
     >
-      <Pointer approach={guidance?.approach} size={36} />
+      <DirectionArrow approach={guidance?.approach} size={36} />
       <View aria-hidden style={styles.texts}>
         <AppText size="row" strong style={styles.figures}>
           {way.text}

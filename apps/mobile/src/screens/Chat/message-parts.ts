@@ -1,6 +1,6 @@
 import { tokenize } from 'linkifyjs';
 
-export interface MessagePart {
+interface MessagePart {
   text: string;
   url?: string;
 }

@@ -14,7 +14,7 @@ export type ThreadRow =
   | (Entry & { opensDay: boolean; endsRun: boolean });
 
 /** The newest part of a list. */
-export interface Loaded<Row> {
+interface Loaded<Row> {
   rows: Row[];
   hasOlder: boolean;
 }

@@ -12,7 +12,7 @@ interface LastLine {
   hasFailed?: boolean;
 }
 
-/** The foot of a chat's thread: a message that waits on this device, else the latest message or event. */
+/** The last line of a chat: a message that waits on this device, else the latest message or event. */
 export function useLastLine(conversation: Conversation): LastLine {
   const { t } = useTranslation();
   const times = useChatTimes();

@@ -12,7 +12,7 @@ interface Props {
 export function ShareButton({ label, share }: Props): ReactElement {
   return (
     <View>
-      {share.easel}
+      {share.offscreen}
       <ActionButton
         label={label}
         icon={faArrowUpFromBracket}

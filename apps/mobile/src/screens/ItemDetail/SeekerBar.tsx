@@ -12,7 +12,6 @@ import {
 } from '@item-sharing/shared/components';
 import {
   useAction,
-  useAskFor,
   useFavourite,
   useSuspensionText,
 } from '@item-sharing/shared/hooks';
@@ -21,6 +20,7 @@ import { useAccount, usePalette } from '@item-sharing/shared/contexts';
 import { OPEN_STATES } from '@item-sharing/shared/rules';
 import type { Item } from '@item-sharing/shared/schemas';
 import { HandoverLine } from '../../components/handover/HandoverLine';
+import { useAskFor } from './useAskFor';
 
 export function SeekerBar({ item }: { item: Item }): ReactElement {
   const { t } = useTranslation();

@@ -6,12 +6,12 @@ import {
   DraftStore,
   newDraft,
   type Draft,
-  type Pickup,
+  type PickupDefaults,
 } from '@item-sharing/shared/services';
 
 interface Stored {
   draft: Draft;
-  lastPickup: Pickup;
+  lastPickup: PickupDefaults;
 }
 
 export interface DraftState extends Stored {
@@ -22,7 +22,7 @@ export interface DraftState extends Stored {
   /** Resolves once the change is on the device. */
   update: (change: (draft: Draft) => Partial<Draft>) => Promise<void>;
   /** Starts the next draft, from the pickup details of the last item. */
-  startNext: (published?: Pickup) => void;
+  startNext: (published?: PickupDefaults) => void;
 }
 
 /** The unpublished item, saved on every change. Null until it has been read from the device. */
@@ -48,7 +48,7 @@ export function useDraft(): DraftState | null {
     hasWarned.current = true;
   };
   const read = (): Draft => latest.current ?? stored.draft;
-  const replace = (draft: Draft, lastPickup: Pickup): Promise<void> => {
+  const replace = (draft: Draft, lastPickup: PickupDefaults): Promise<void> => {
     latest.current = draft;
     setStored({ draft, lastPickup });
     return drafts.save(draft).catch(warn);

@@ -10,7 +10,11 @@ import {
   Tappable,
   AppText,
 } from '@item-sharing/shared/components';
-import { useBadgeWording, useImpact } from '@item-sharing/shared/hooks';
+import {
+  useBadgeWording,
+  useGifts,
+  useImpact,
+} from '@item-sharing/shared/hooks';
 import { SIZE, SPACE } from '@item-sharing/shared/constants';
 import {
   useAccount,
@@ -20,7 +24,6 @@ import {
 import { formatNumber, impactOfCounts } from '@item-sharing/shared/rules';
 import { Figure } from '../../components/badges/Figure';
 import { NextBadge } from '../../components/badges/NextBadge';
-import { useGifts } from '../../hooks/useGifts';
 import { useImpactAhead } from './useImpactAhead';
 
 /** The three counts, the way to the next badge, and the door to Impact. */

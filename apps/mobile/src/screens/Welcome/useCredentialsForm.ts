@@ -12,7 +12,7 @@ import {
 import { DEVICE_STORE } from '../../platform/device-store';
 import { SERVER_ADDRESS } from '../../platform/server-address';
 
-export type CredentialField = 'email' | 'password' | 'recoveryCode';
+type CredentialField = 'email' | 'password' | 'recoveryCode';
 
 /** `create` is a sign-in that waits for the user to agree to a new account. */
 type Mode = 'sign-in' | 'create' | 'recover';

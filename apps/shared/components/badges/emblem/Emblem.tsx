@@ -13,7 +13,7 @@ const DETAILED_FROM = 32;
 
 interface Props {
   badge: Badge;
-  /** Its wearer's count, which adds their marks or stars. */
+  /** The giver's count, which adds their marks or stars. */
   givenCount?: number;
   size: number;
   locked?: boolean;

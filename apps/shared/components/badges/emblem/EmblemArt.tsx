@@ -17,7 +17,7 @@ export interface ArtProps {
 export function EmblemArt({ badge, milestone }: ArtProps): ReactElement {
   const id = useDrawingId();
   const { rim, enamel, plant } = BADGE_COLORS[badge];
-  const { body, field } = OUTLINES[badge];
+  const { body, inlay } = OUTLINES[badge];
   const [rimLight, , rimDark] = rim;
   return (
     <G>
@@ -46,20 +46,20 @@ export function EmblemArt({ badge, milestone }: ArtProps): ReactElement {
         strokeLinejoin="round"
       />
       <Path
-        d={field}
+        d={inlay}
         fill="none"
         stroke={rimLight}
         strokeWidth={3.4}
         strokeLinejoin="round"
       />
       <Path
-        d={field}
+        d={inlay}
         fill={`url(#${id}enamel)`}
         stroke={enamel[2]}
         strokeWidth={1.2}
         strokeLinejoin="round"
       />
-      <Path d={field} fill={`url(#${id}gloss)`} />
+      <Path d={inlay} fill={`url(#${id}gloss)`} />
       {badge === 'legend' && !milestone && <Jewels edge={rimDark} />}
       <G transform="translate(0 1.6)">
         <Plant badge={badge} fill={enamel[2]} />

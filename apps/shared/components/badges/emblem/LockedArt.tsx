@@ -16,10 +16,10 @@ interface Props {
   isDetailed: boolean;
 }
 
-/** An emblem still to be earned: the bare casting, with a padlock. */
+/** An emblem still to be earned: grey, with a padlock. */
 export function LockedArt({ badge, isDetailed }: Props): ReactElement {
   const { edge, fill, plant } = LOCKED_COLORS[useAppearance().scheme];
-  const { body, field } = OUTLINES[badge];
+  const { body, inlay } = OUTLINES[badge];
   if (!isDetailed) {
     return (
       <G>
@@ -50,7 +50,7 @@ export function LockedArt({ badge, isDetailed }: Props): ReactElement {
         strokeLinejoin="round"
       />
       <Path
-        d={field}
+        d={inlay}
         fill="none"
         stroke={plant}
         strokeWidth={1.2}

@@ -10,7 +10,7 @@ import { HEART, LEAF, mirrored, Repeated, type Placement } from './shapes';
 
 const STALK = 'M-2.6 0H2.6V31H-2.6Z';
 
-const MARKS: Record<Badge, { shape: string; at: Placement[] }> = {
+const SYMBOLS: Record<Badge, { shape: string; at: Placement[] }> = {
   beginner: {
     shape: LEAF,
     at: [
@@ -32,7 +32,7 @@ interface Props extends ArtProps {
   isFlat?: boolean;
 }
 
-/** An earned emblem at the size of a line of text: its silhouette, its colour and one bold mark. */
+/** An earned emblem at the size of a line of text: its silhouette, its colour and one bold symbol. */
 export function MiniatureArt({
   badge,
   milestone,
@@ -57,7 +57,7 @@ function Silhouette({ badge, isFlat }: Omit<Props, 'milestone'>): ReactElement {
     badge === 'legend'
       ? [rim, rim[2], enamel[1]]
       : [enamel, enamel[0], ARTWORK.shine];
-  const mark = MARKS[badge];
+  const symbol = SYMBOLS[badge];
   return (
     <G fill={ink}>
       {!isFlat && (
@@ -72,8 +72,8 @@ function Silhouette({ badge, isFlat }: Omit<Props, 'milestone'>): ReactElement {
         strokeWidth={4}
         strokeLinejoin="round"
       />
-      <Repeated {...mark} />
-      {mark.shape === LEAF && <Path d={STALK} />}
+      <Repeated {...symbol} />
+      {symbol.shape === LEAF && <Path d={STALK} />}
     </G>
   );
 }

@@ -57,7 +57,7 @@ interface Props {
   edge: string;
 }
 
-/** What the higher emblems wear behind their body. */
+/** The wings, laurels and sparkles behind the higher emblems. */
 export function Ornaments({ badge, metal, edge }: Props): ReactElement {
   return (
     <G fill={metal} stroke={edge} strokeWidth={0.7} strokeLinejoin="round">

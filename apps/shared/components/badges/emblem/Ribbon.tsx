@@ -1,4 +1,4 @@
-// The tree keeps growing between badges: it flowers on the Champion's ribbon, and earns stars on the Legend's.
+// The ribbon that shows an emblem's milestones: blossoms for the Champion's marks, and the Legend's stars.
 import type { ReactElement } from 'react';
 import { Defs, G, Path, Rect } from 'react-native-svg';
 import { ARTWORK, BADGE_COLORS, type BadgeColors } from '../../../constants';

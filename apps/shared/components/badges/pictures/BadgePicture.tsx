@@ -7,7 +7,12 @@ import { useBadgeWording } from '../../../hooks';
 import { formatNumber, milestoneFor, type Badge } from '../../../rules';
 import { Confetti, Night, Rays } from '../emblem/Backdrop';
 import { EmblemArt } from '../emblem/EmblemArt';
-import { Figures, Line, PictureFrame, type PictureProps } from './PictureFrame';
+import {
+  Figures,
+  FittedText,
+  PictureFrame,
+  type PictureProps,
+} from './PictureFrame';
 
 /** All that the picture tells of the user: no name and no place. */
 export interface Achievement {
@@ -38,8 +43,13 @@ export function BadgePicture({
           <EmblemArt badge={badge} milestone={milestoneFor(givenCount)} />
         </G>
       </G>
-      <Line y={228} size={14} fill={accent} text={t('badges.share.eyebrow')} />
-      <Line y={264} size={36} strong text={badgeName(badge)} />
+      <FittedText
+        y={228}
+        size={14}
+        fill={accent}
+        text={t('badges.share.eyebrow')}
+      />
+      <FittedText y={264} size={36} strong text={badgeName(badge)} />
       <Figures
         y={284}
         accent={accent}

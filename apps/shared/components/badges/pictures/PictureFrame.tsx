@@ -51,10 +51,10 @@ export function PictureFrame({
       <G fill={ARTWORK.onNight} fontFamily={FONT} textAnchor="middle">
         {children}
         <G textAnchor={url ? 'start' : 'middle'}>
-          <Line x={x} y={top} size={15} room={room} strong text={first} />
+          <FittedText x={x} y={top} size={15} room={room} strong text={first} />
           <G fillOpacity={0.75}>
             {rest.map((text, index) => (
-              <Line
+              <FittedText
                 key={index}
                 x={x}
                 y={top + 17 + 15 * index}
@@ -71,7 +71,7 @@ export function PictureFrame({
   );
 }
 
-interface LineProps {
+interface FittedTextProps {
   text: string;
   x?: number;
   y: number;
@@ -91,13 +91,13 @@ function widthInEms(text: string): number {
   }, 0);
 }
 
-export function Line({
+export function FittedText({
   text,
   size,
   room = 320,
   strong,
   ...place
-}: LineProps): ReactElement {
+}: FittedTextProps): ReactElement {
   return (
     <Text
       {...place}
@@ -133,8 +133,14 @@ export function Figures({ y, figures, accent }: FiguresProps): ReactElement {
               fillOpacity={0.2}
             />
           )}
-          <Line y={33} size={24} room={room} strong text={amount} />
-          <Line y={52} size={12} room={room} fill={accent} text={caption} />
+          <FittedText y={33} size={24} room={room} strong text={amount} />
+          <FittedText
+            y={52}
+            size={12}
+            room={room}
+            fill={accent}
+            text={caption}
+          />
         </G>
       ))}
     </G>

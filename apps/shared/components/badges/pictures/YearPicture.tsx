@@ -7,13 +7,18 @@ import { milestoneFor, type YearInReview } from '../../../rules';
 import { Confetti, Night, Rays } from '../emblem/Backdrop';
 import { EmblemArt } from '../emblem/EmblemArt';
 import { EMBLEM_SIDE } from '../emblem/outlines';
-import { Figures, Line, PictureFrame, type PictureProps } from './PictureFrame';
+import {
+  Figures,
+  FittedText,
+  PictureFrame,
+  type PictureProps,
+} from './PictureFrame';
 
 const ROW = { y: 160, width: 330, largest: 128 };
 /** How much larger the highest badge is drawn, at the row's end. */
 const HIGHEST = 1.45;
 
-/** Shows the badges that the year brought, or else the one that its giver wore. */
+/** Shows the badges that the year brought, or else the one that the giver already had. */
 export function YearPicture({
   review,
   ...frame
@@ -53,10 +58,15 @@ export function YearPicture({
           <EmblemArt badge={badge} milestone={milestoneFor(countAtEnd)} />
         </G>
       </G>
-      <Line y={38} size={14} fill={accent} text={t('impact.year.eyebrow')} />
-      <Line y={82} size={46} strong text={String(year)} />
-      <Line y={246} size={15} strong text={earned} />
-      <Line y={267} size={13} fill={accent} text={top} />
+      <FittedText
+        y={38}
+        size={14}
+        fill={accent}
+        text={t('impact.year.eyebrow')}
+      />
+      <FittedText y={82} size={46} strong text={String(year)} />
+      <FittedText y={246} size={15} strong text={earned} />
+      <FittedText y={267} size={13} fill={accent} text={top} />
       <Figures y={284} accent={accent} figures={figures} />
     </PictureFrame>
   );

@@ -29,7 +29,7 @@ export function KeepPlaceDialog({ place, onClose }: Props): ReactElement {
     <Dialog
       title={t(place.id ? 'location.kept.edit' : 'location.kept.add')}
       onClose={onClose}
-      holdsTyping
+      ignoresOutsideTap
       action={{ label: t('common.save'), busy: isBusy, onPress: submit }}
       error={error ? wording.failure(error) : undefined}
     >

@@ -8,12 +8,12 @@ import { useDistanceWording } from '@item-sharing/shared/hooks';
 import { useGuidance } from '@item-sharing/shared/hooks/useGuidance';
 import type { TravelTime } from '@item-sharing/shared/rules';
 import type { Pickup } from '@item-sharing/shared/schemas';
-import { Pointer } from './Pointer';
+import { DirectionArrow } from './DirectionArrow';
 
 const TICK_SIZE = 64;
 
 /** How far, which way and how long, drawn again at each step. */
-export function Countdown({ pickup }: { pickup: Pickup }): ReactElement {
+export function RemainingWay({ pickup }: { pickup: Pickup }): ReactElement {
   const { t } = useTranslation();
   const guidance = useGuidance(pickup);
   const caption = t(`pickup.to.${pickup.meetingPoint ? 'point' : 'area'}`);
@@ -22,7 +22,7 @@ export function Countdown({ pickup }: { pickup: Pickup }): ReactElement {
   const { approach, headline, detail, tone } = guidance;
   const isAway = approach.stage === 'away';
   return (
-    <View style={styles.countdown}>
+    <View style={styles.way}>
       <View style={styles.texts}>
         <AppText size="small" tone="muted">
           {caption}
@@ -49,7 +49,7 @@ export function Countdown({ pickup }: { pickup: Pickup }): ReactElement {
         )}
       </View>
       {approach.stage === 'arrived' ? (
-        <Pointer approach={approach} size={TICK_SIZE} />
+        <DirectionArrow approach={approach} size={TICK_SIZE} />
       ) : (
         <Compass bearing={isAway ? approach.bearing : null} tone="primary" />
       )}
@@ -65,7 +65,7 @@ function Minutes({ mode, minutes }: TravelTime): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  countdown: { flexDirection: 'row', alignItems: 'center', gap: SPACE.tight },
+  way: { flexDirection: 'row', alignItems: 'center', gap: SPACE.tight },
   texts: { flex: 1 },
   figure: {
     fontSize: 36,

@@ -7,10 +7,10 @@ import type { Category } from '../../rules';
 import { Icon } from '../Icon';
 import type { Disc } from './sketch-layout';
 
-const EMBLEM = 26;
+const ICON_SIDE = 26;
 
-/** The circle that holds an item's exact spot, as part of a drawing. */
-export function HiddenSpot({ x, y, radius }: Disc): ReactElement {
+/** The circle that holds an item's exact point, as part of a drawing. */
+export function ItemCircle({ x, y, radius }: Disc): ReactElement {
   const { secondary } = usePalette();
   return (
     <Circle
@@ -38,7 +38,7 @@ export function Arrow({
   const { primary } = usePalette();
   const tip =
     Math.hypot(to.x - from.x, to.y - from.y) -
-    Math.max(to.radius, EMBLEM / 2) -
+    Math.max(to.radius, ICON_SIDE / 2) -
     4;
   if (tip < 20) return null;
   return (
@@ -58,25 +58,25 @@ export function Arrow({
   );
 }
 
-/** Names the circle. Where the circle is too small to hold it, the emblem stands in for it. */
-export function Emblem({
-  spot,
+/** The item's category, at the centre of its circle. It replaces a circle that is too small to hold it. */
+export function CategoryIcon({
+  area,
   viewer,
   category,
 }: {
-  spot: Disc;
+  area: Disc;
   viewer: Disc;
   category: Category;
 }): ReactElement | null {
   const { secondary } = usePalette();
   const hidesViewer =
-    Math.hypot(spot.x - viewer.x, spot.y - viewer.y) < EMBLEM * 0.75;
+    Math.hypot(area.x - viewer.x, area.y - viewer.y) < ICON_SIDE * 0.75;
   if (hidesViewer) return null;
-  const standsIn = spot.radius < EMBLEM / 2;
-  const place = { left: spot.x - EMBLEM / 2, top: spot.y - EMBLEM / 2 };
+  const standsIn = area.radius < ICON_SIDE / 2;
+  const place = { left: area.x - ICON_SIDE / 2, top: area.y - ICON_SIDE / 2 };
   return (
     <View
-      style={[styles.emblem, place, standsIn && { backgroundColor: secondary }]}
+      style={[styles.icon, place, standsIn && { backgroundColor: secondary }]}
     >
       <Icon
         icon={CATEGORY_ICONS[category]}
@@ -88,12 +88,12 @@ export function Emblem({
 }
 
 const styles = StyleSheet.create({
-  emblem: {
+  icon: {
     position: 'absolute',
-    width: EMBLEM,
-    height: EMBLEM,
+    width: ICON_SIDE,
+    height: ICON_SIDE,
     alignItems: 'center',
     justifyContent: 'center',
-    borderRadius: EMBLEM / 2,
+    borderRadius: ICON_SIDE / 2,
   },
 });

@@ -13,7 +13,7 @@ interface Props {
 }
 
 /** A disc with an arrow to the destination, north up, and a tick once there. Words beside it say the same. */
-export function Pointer({ approach, size }: Props): ReactElement {
+export function DirectionArrow({ approach, size }: Props): ReactElement {
   const colors = usePalette();
   const hasArrived = approach?.stage === 'arrived';
   const isAway = approach?.stage === 'away';

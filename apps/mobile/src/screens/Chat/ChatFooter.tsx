@@ -15,10 +15,10 @@ import { GiftReceipt } from '../../components/thanks/GiftReceipt';
 import { useClearance } from '../../hooks/useClearance';
 import { messageInputProps } from '../../platform/message-input';
 import { useComposer } from './useComposer';
-import { useIsKeyboardOpen } from './useIsKeyboardOpen';
+import { useIsKeyboardOpen } from '../../hooks/useIsKeyboardOpen';
 
 /** The field to write in, or the reason why there is none. */
-export function ChatFoot({
+export function ChatFooter({
   conversation,
 }: {
   conversation: Conversation;
