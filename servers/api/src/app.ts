@@ -55,7 +55,7 @@ export async function buildServer(
     onFault,
   });
   app.addHook('onClose', async () => {
-    await services.nearbyAlerts.settled();
+    await services.nearbyAlerts.idle();
     await link?.close();
     await feed.close();
     places.close();

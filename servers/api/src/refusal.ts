@@ -21,6 +21,10 @@ export class Refusal extends Error {
     super(message);
   }
 
+  static invalid(field: string | undefined, message: string): Refusal {
+    return new Refusal('invalid_request', message, field);
+  }
+
   static notFound(what: string): Refusal {
     return new Refusal('not_found', `No such ${what}.`);
   }

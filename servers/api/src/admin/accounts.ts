@@ -1,5 +1,4 @@
-import type { UserRow } from '../db/repositories/user.repository';
-import type { Store } from '../db/store';
+import type { Store, UserRow } from '../db';
 import { OperatorError } from '../operator-error';
 import { liftSuspension } from '../services/safety/suspension';
 import { replaceRecoveryCode } from '../services/accounts/password.service';

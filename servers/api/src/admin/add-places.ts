@@ -1,7 +1,12 @@
 import { readFile, stat } from 'node:fs/promises';
-import type { Store } from '../db/store';
+import type { Store } from '../db';
 import { OperatorError } from '../operator-error';
-import { openPlaces, termsOf, type PlaceRow, type Places } from '../places';
+import {
+  openPlaces,
+  indexTermsOf,
+  type PlaceRow,
+  type Places,
+} from '../places';
 import { countryName } from '../places/country-names';
 import { POSTCODE_ACCURACY_METRES } from '../places/place-row';
 import { readPlaceList, type ListedPlace } from './place-list';
@@ -60,10 +65,10 @@ export async function addPlaces(
   const rows = listed.map(place => toPlaceRow(place, places));
   places.close();
 
-  const filed = rows.flatMap(row =>
-    termsOf(row).map(term => ({ ...row, term })),
+  const indexed = rows.flatMap(row =>
+    indexTermsOf(row).map(term => ({ ...row, term })),
   );
-  await store.transaction(inner => inner.addedPlaces.replace(filed));
+  await store.transaction(inner => inner.addedPlaces.replace(indexed));
 
   const countries = [...new Set(rows.map(row => row.country_code))].map(code =>
     code ? countryName(code, 'en') : 'far from any town',

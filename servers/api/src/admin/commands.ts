@@ -1,5 +1,5 @@
 import { connectDatabase } from '../connect-database';
-import { Store } from '../db/store';
+import { Store } from '../db';
 import { IS_PACKAGED } from '../installation';
 import { OperatorError } from '../operator-error';
 import { loadSettings, type ServerSettings } from '../settings';

@@ -6,7 +6,7 @@ import type { PostgresDatabase } from '../db/database';
 import { openPostgres } from '../db/postgres';
 import { isInUse } from '../db/postgres/nodes';
 import { isFileInUse, openSqlite } from '../db/sqlite';
-import { Store } from '../db/store';
+import { Store } from '../db';
 import { OperatorError } from '../operator-error';
 import { SET_ASIDE_DAYS } from '../set-aside-data';
 import type { ServerSettings } from '../settings';

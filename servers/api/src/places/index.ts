@@ -7,7 +7,7 @@ import { preparePlaceSearch, type PlaceSearch } from './search/place-search';
 import { prepareTerritories } from './territories';
 
 export type { PlaceRow } from './place-row';
-export { termsOf, termsSought } from './search/added-terms';
+export { indexTermsOf, lookupTermsOf } from './search/added-terms';
 export { chordOf, unitVectorOf } from './sphere';
 
 export interface Places {

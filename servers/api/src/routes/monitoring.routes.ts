@@ -1,7 +1,7 @@
 import { answerOf } from '@item-sharing/shared/schemas';
 import { Type } from '@sinclair/typebox';
 import { enveloped, type Api } from '../http/api';
-import type { HealthService } from '../services/health.service';
+import type { HealthService } from '../services/monitoring/health.service';
 
 export function monitoringRoutes(api: Api, health: HealthService): void {
   api.get('/health', {

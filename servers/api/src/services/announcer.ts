@@ -1,13 +1,13 @@
 import { setImmediate as nextTurn } from 'node:timers/promises';
 import { eventKindsOf } from '@item-sharing/shared/rules';
 import type { Message, Push } from '@item-sharing/shared/schemas';
-import type { PrivateEventKind } from '../db/repositories/chat-event.repository';
 import {
   netChanges,
+  type PrivateEventKind,
   type StateChange,
-} from '../db/repositories/item-state.repository';
-import type { UserRow } from '../db/repositories/user.repository';
-import type { Store } from '../db/store';
+  type Store,
+  type UserRow,
+} from '../db';
 import type { Audience, Emitter } from './audience';
 
 const TOGGLES = {

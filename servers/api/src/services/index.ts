@@ -1,8 +1,7 @@
 import type { DataFolder } from '../data-folder';
 import type { Database } from '../db/database';
 import type { Feed } from '../feed';
-import { GiverRepository } from '../db/repositories/giver.repository';
-import { Store } from '../db/store';
+import { GiverRepository, Store } from '../db';
 import type { Places } from '../places';
 import type { Settings } from '../settings';
 import type { Audience } from './audience';
@@ -16,7 +15,7 @@ import { ErasureService } from './accounts/erasure.service';
 import { ExportService } from './accounts/export.service';
 import { FeedService } from './items/feed.service';
 import { HandoverService } from './items/handover.service';
-import { HealthService } from './health.service';
+import { HealthService } from './monitoring/health.service';
 import { CommunityService } from './impact/community.service';
 import { factorListOf } from './impact/factors';
 import { ImpactService } from './impact/impact.service';
@@ -52,37 +51,9 @@ interface Dependencies {
   onFault: (error: unknown) => void;
 }
 
-export interface Services {
-  accessTokens: AccessTokens;
-  accounts: AccountService;
-  announcer: Announcer;
-  blocks: BlockService;
-  community: CommunityService;
-  conversations: ConversationService;
-  devices: DeviceService;
-  erasure: ErasureService;
-  exports: ExportService;
-  feed: FeedService;
-  giverFacts: GiverFactsService;
-  handover: HandoverService;
-  health: HealthService;
-  impact: ImpactService;
-  keptPlaces: KeptPlaceService;
-  messages: MessageService;
-  moderation: ModerationService;
-  nearbyAlerts: NearbyAlertService;
-  passwords: PasswordService;
-  photos: PhotoService;
-  pickups: PickupService;
-  places: PlaceService;
-  posting: PostingService;
-  reports: ReportService;
-  sessions: SessionService;
-  itemLists: ItemListService;
-  signIn: SignInService;
-  thanks: ThanksService;
-}
+export type Services = ReturnType<typeof createServices>;
 
+// eslint-disable-next-line @typescript-eslint/explicit-function-return-type -- the type would repeat the list below
 export function createServices({
   settings,
   folder,
@@ -93,7 +64,7 @@ export function createServices({
   audience,
   presence,
   onFault,
-}: Dependencies): Services {
+}: Dependencies) {
   const store = new Store(database);
   const announcer = new Announcer(store, audience);
   const nearbyAlerts = new NearbyAlertService(

@@ -8,9 +8,8 @@ export function queriedPoint({
 }: Partial<GeoPoint>): GeoPoint | undefined {
   if (lat !== undefined && lng !== undefined) return { lat, lng };
   if (lat === lng) return undefined;
-  throw new Refusal(
-    'invalid_request',
-    'Send both lat and lng, or neither.',
+  throw Refusal.invalid(
     lat === undefined ? 'lat' : 'lng',
+    'Send both lat and lng, or neither.',
   );
 }

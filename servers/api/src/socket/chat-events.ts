@@ -116,9 +116,8 @@ function parsePayload<Schema extends TSchema>(
   // Unknown fields are dropped, so that a waiting event holds little memory.
   if (Value.Check(schema, payload)) return Value.Clean(schema, payload);
   const fault = Value.Errors(schema, payload).First();
-  throw new Refusal(
-    'invalid_request',
-    `payload${fault?.path}: ${fault?.message}`,
+  throw Refusal.invalid(
     fault?.path.split('/')[1],
+    `payload${fault?.path}: ${fault?.message}`,
   );
 }

@@ -1,5 +1,5 @@
 import type { ChatEvent } from '@item-sharing/shared/schemas';
-import type { ChatEventRow } from '../db/repositories/chat-event.repository';
+import type { ChatEventRow } from '../db';
 import { isoTime } from '../time';
 
 /** `thanksNote` is the item's, if the reader may see it. */

@@ -1,8 +1,5 @@
 import type { NumberedGift, WallGift } from '@item-sharing/shared/schemas';
-import type {
-  NumberedGiftRow,
-  WallGiftRow,
-} from '../db/repositories/gift.repository';
+import type { NumberedGiftRow, WallGiftRow } from '../db';
 import { isoTime } from '../time';
 import { thumbnailUrlOf } from './photo.view';
 

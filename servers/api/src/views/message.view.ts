@@ -1,5 +1,5 @@
 import type { Message } from '@item-sharing/shared/schemas';
-import type { MessageRow } from '../db/repositories/message.repository';
+import type { MessageRow } from '../db';
 import { isoTime } from '../time';
 
 export function toMessage(message: MessageRow): Message {

@@ -3,9 +3,7 @@ import type {
   Report,
   SuspendedPerson,
 } from '@item-sharing/shared/schemas';
-import type { ItemRow } from '../db/repositories/item.repository';
-import type { ReportRow } from '../db/repositories/report.repository';
-import type { UserRow } from '../db/repositories/user.repository';
+import type { ItemRow, ReportRow, UserRow } from '../db';
 import { isoTime } from '../time';
 import { toItemSummary } from './item-summary.view';
 import { toPerson } from './user.view';

@@ -4,9 +4,7 @@ import type {
   KeptPlace,
   Person,
 } from '@item-sharing/shared/schemas';
-import type { BlockedUserRow } from '../db/repositories/block.repository';
-import type { UserRow } from '../db/repositories/user.repository';
-import type { Row } from '../db/tables';
+import type { BlockedUserRow, Row, UserRow } from '../db';
 import { isoTime } from '../time';
 import { thumbnailUrlOf } from './photo.view';
 

@@ -94,9 +94,10 @@ test("transactions that count and then insert keep a limit under the user's lock
   const { store, userKey } = await withUser();
   const added = await Promise.all(
     Array.from({ length: 40 }, (_, turn) =>
-      store.transaction(async ({ locks, photos }) => {
+      store.transaction(async ({ locks, photos, users }) => {
         await locks.user(userKey);
-        if ((await photos.countUploadedSince(userKey, 0)) >= 25) return false;
+        if ((await users.countCreatedSince('photos', userKey, 0)) >= 25)
+          return false;
         await photos.insert({
           key: `${turn}`,
           uploader_key: userKey,

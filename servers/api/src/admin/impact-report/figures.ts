@@ -8,7 +8,7 @@ import {
   type Impact,
   type ImpactFactor,
 } from '@item-sharing/shared/rules';
-import type { Store } from '../../db/store';
+import type { Store } from '../../db';
 
 export interface Totals extends Impact {
   givenCount: number;

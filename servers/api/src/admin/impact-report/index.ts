@@ -1,6 +1,6 @@
 import { mkdir, writeFile } from 'node:fs/promises';
 import { join, resolve } from 'node:path';
-import type { Store } from '../../db/store';
+import type { Store } from '../../db';
 import { OperatorError } from '../../operator-error';
 import { factorListOf } from '../../services/impact/factors';
 import type { Settings } from '../../settings';

@@ -3,7 +3,7 @@ import { batchesOf } from '../../batches';
 import type { Queries } from '../database';
 import type { Row } from '../tables';
 
-type FiledPlace = Row<'added_places'>;
+type IndexedPlace = Row<'added_places'>;
 
 /** Few enough that one statement stays under both engines' limits on parameters. */
 const BATCH_ROWS = 1_000;
@@ -15,7 +15,7 @@ export class AddedPlaceRepository {
   constructor(private readonly db: Queries) {}
 
   /** A place takes over from earlier ones with its name, postcode and town. Needs a transaction. */
-  async replace(rows: FiledPlace[]): Promise<void> {
+  async replace(rows: IndexedPlace[]): Promise<void> {
     for (const batch of batchesOf(rows, BATCH_ROWS)) {
       await this.db
         .deleteFrom('added_places')
@@ -35,10 +35,10 @@ export class AddedPlaceRepository {
       await this.db.insertInto('added_places').values(batch).execute();
   }
 
-  async filedUnder(terms: {
+  async indexedUnder(terms: {
     whole: string[];
     starts: string[];
-  }): Promise<FiledPlace[]> {
+  }): Promise<IndexedPlace[]> {
     if (terms.whole.length === 0) return [];
     const all = this.db.selectFrom('added_places').selectAll();
     // A longer term says more than a word such as "school", which many places share.

@@ -55,19 +55,13 @@ export class BlockRepository {
     return removed.length > 0;
   }
 
-  async has(blockerKey: number, blockedKey: number): Promise<boolean> {
-    const { found } = await this.db
-      .selectNoFrom(blockBy(blockerKey, blockedKey).as('found'))
-      .executeTakeFirstOrThrow();
-    return Boolean(found);
+  has(blockerKey: number, blockedKey: number): Promise<boolean> {
+    return this.isTrue(blockBy(blockerKey, blockedKey));
   }
 
   /** Whether either blocks the other. */
-  async separates(oneKey: number, otherKey: number): Promise<boolean> {
-    const { found } = await this.db
-      .selectNoFrom(blockBetween(oneKey, otherKey).as('found'))
-      .executeTakeFirstOrThrow();
-    return Boolean(found);
+  separates(oneKey: number, otherKey: number): Promise<boolean> {
+    return this.isTrue(blockBetween(oneKey, otherKey));
   }
 
   /** Everyone who blocks the user, or whom the user blocks. */
@@ -99,5 +93,12 @@ export class BlockRepository {
       { time: 'blocks.created_at', key: 'blocked_key' },
       page,
     );
+  }
+
+  private async isTrue(condition: RawBuilder<SqlBool>): Promise<boolean> {
+    const { found } = await this.db
+      .selectNoFrom(condition.as('found'))
+      .executeTakeFirstOrThrow();
+    return Boolean(found);
   }
 }

@@ -28,7 +28,7 @@ export const BLOCKED = blockBetween(
 export const LISTED_FOR_GIVER = sql<SqlBool>`(last_message_key is not null or exists (
   select 1 from chat_events where conversation_key = conversations.key and kind in ('reserved', 'given', 'thanked')))`;
 
-/** The time of the seeker's first message, so that opening a chat holds no place in the queue. */
+/** The time of the seeker's first message, so that merely opening a chat does not put them ahead of others. */
 const ASKED_AT = sql<number>`coalesce((select min(sent_at) from messages
   where conversation_key = conversations.key and sender_key = seeker_key), active_at)`;
 
@@ -108,14 +108,14 @@ export class ConversationRepository {
     const rows = await this.db
       .selectFrom('conversations')
       .innerJoin('users', 'users.key', 'seeker_key')
-      .select(row => ['item_key', row.fn.countAll().as('count')])
+      .select(row => ['item_key', row.fn.countAll<number>().as('count')])
       .where('item_key', 'in', itemKeys)
       .where('users.status', '=', 'active')
       .where(LISTED_FOR_GIVER)
       .where(row => row.not(BLOCKED))
       .groupBy('item_key')
       .execute();
-    return new Map(rows.map(row => [row.item_key, Number(row.count)]));
+    return new Map(rows.map(row => [row.item_key, row.count]));
   }
 
   async seekerKeysOf(itemKey: number): Promise<number[]> {

@@ -1,12 +1,21 @@
-import type { SelectQueryBuilder } from 'kysely';
+import { sql, type SelectQueryBuilder } from 'kysely';
 
 export async function countRows<Schema, From extends keyof Schema>(
   query: SelectQueryBuilder<Schema, From, object>,
 ): Promise<number> {
   const { count } = await query
-    .select(row => row.fn.countAll().as('count'))
-    // Some drivers give a count as text.
-    .$castTo<{ count: number | string }>()
+    .select(sql`count(*)`.as('count'))
+    .$castTo<{ count: number }>()
     .executeTakeFirstOrThrow();
-  return Number(count);
+  return count;
+}
+
+export async function hasRows<Schema, From extends keyof Schema>(
+  query: SelectQueryBuilder<Schema, From, object>,
+): Promise<boolean> {
+  const rows = await query
+    .select(sql`1`.as('one'))
+    .limit(1)
+    .execute();
+  return rows.length > 0;
 }

@@ -62,7 +62,7 @@ export class ErasureRepository {
   }
 
   /** The deleted accounts that still have texts to erase. */
-  underWay(): Promise<{ key: number; erase_at: number }[]> {
+  unfinished(): Promise<{ key: number; erase_at: number }[]> {
     return this.db
       .selectFrom('users')
       .select(['key', 'erase_at'])

@@ -18,10 +18,11 @@ export type WallGiftRow = NumberedGiftRow &
   Pick<Row<'items'>, 'confirmed_at' | 'thanks_note'>;
 
 /** `period` is an index into the starts that were asked for, or -1 before the first. */
-export interface PeriodCount extends CategoryCount {
+interface PeriodCount extends CategoryCount {
   period: number;
 }
 
+const BY_NUMBER = { time: 'gift_number', key: 'items.key' };
 const COUNT = sql<number>`count(*)`.as('count');
 
 /** `starts` ascend, and the last period has no end. */
@@ -46,7 +47,15 @@ export class GiftRepository {
           'thanks_note',
         ),
       ]),
-      { time: 'gift_number', key: 'items.key' },
+      BY_NUMBER,
+      page,
+    );
+  }
+
+  oldestOf(ownerKey: number, page: PageQuery): Promise<Page<NumberedGiftRow>> {
+    return readPage(
+      this.numbered(ownerKey),
+      { ...BY_NUMBER, oldestFirst: true },
       page,
     );
   }

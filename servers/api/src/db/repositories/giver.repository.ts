@@ -6,7 +6,7 @@ import type { Row } from '../tables';
 /** How far a reader has followed the changes: a revision in SQLite, a snapshot in PostgreSQL. */
 export type ChangeCursor = number | string;
 
-export interface GiverChanges {
+interface GiverChanges {
   cursor: ChangeCursor;
   keys: number[];
 }

@@ -18,24 +18,19 @@ import type { Row, Tables } from '../tables';
 import { blockBetween } from './block.repository';
 import { readByKeys } from './by-keys';
 import { countRows } from './counting';
-import { readPage } from './paging';
+import { everyPage, readPage } from './paging';
 
 /** An item with its owner, as read on behalf of one viewer. */
 export interface ItemRow extends Row<'items'>, ItemSummaryRow {
   owner_status: Row<'users'>['status'];
   /** Between the viewer and the owner. */
   blocked: SqlBool;
-  /** Of the viewer's. */
+  /** Among the viewer's favourites. */
   is_favourite: SqlBool;
 }
 
-export type GiftRow = Pick<ItemRow, 'id' | 'title' | 'category'> & {
-  given_at: number;
-};
-
-const PLACEMENTS_PER_READ = 200;
-
-const GIFTS_PER_PAGE = 1000;
+const BY_POSTING = { time: 'items.created_at', key: 'items.key' };
+const PLACEMENTS_PER_PAGE = 200;
 
 function seenBy(
   db: Queries,
@@ -112,11 +107,7 @@ export class ItemRepository {
     let query = seenBy(this.db, ownerKey).where('owner_key', '=', ownerKey);
     if (state) query = query.where('state', '=', state);
     if (clientId) query = query.where('client_id', '=', clientId);
-    return readPage(
-      query,
-      { time: 'items.created_at', key: 'items.key' },
-      page,
-    );
+    return readPage(query, BY_POSTING, page);
   }
 
   /** Each with the chat in which it was reserved. */
@@ -131,11 +122,7 @@ export class ItemRepository {
       .where('recipient_key', '=', userKey)
       .where('given_at', 'is', null)
       .where('state', '=', 'reserved');
-    return readPage(
-      query,
-      { time: 'items.created_at', key: 'items.key' },
-      page,
-    );
+    return readPage(query, BY_POSTING, page);
   }
 
   collectedBy(
@@ -161,58 +148,39 @@ export class ItemRepository {
     );
   }
 
-  /** Oldest first. Gifts are numbered from 1, and the cursor is the last number read. */
-  async giftsOf(
-    ownerKey: number,
-    { cursor }: PageQuery,
-  ): Promise<Page<GiftRow>> {
-    const data = await this.db
-      .selectFrom('items')
-      .select(['id', 'title', 'category', 'given_at', 'gift_number'])
-      .where('owner_key', '=', ownerKey)
-      .where('gift_number', '>', Number(cursor ?? 0))
-      .orderBy('gift_number')
-      .limit(GIFTS_PER_PAGE)
-      .$narrowType<{ given_at: number; gift_number: number }>()
-      .execute();
-    const last = data[GIFTS_PER_PAGE - 1];
-    return { data, nextCursor: last ? String(last.gift_number) : null };
+  /** A deleted account's items are left out: they have nothing to bring back. */
+  hiddenByModerators(
+    viewerKey: number,
+    page: PageQuery,
+  ): Promise<Page<ItemRow>> {
+    const query = seenBy(this.db, viewerKey)
+      // A literal, so that the partial index serves.
+      .where('hidden_by', '=', sql.lit('moderator'))
+      .where('status', '<>', 'deleted');
+    return readPage(query, { time: 'updated_at', key: 'items.key' }, page);
   }
 
-  /** Both points of each of the owner's items, oldest first. Read in batches, as the first few usually settle it. */
+  /** Both points of each of the owner's items, oldest first. Read in pages, as the first few usually settle it. */
   async *placementsOf(ownerKey: number): AsyncGenerator<Placement> {
-    let after = [-1, -1];
-    for (;;) {
-      const rows = await this.db
-        .selectFrom('items')
-        .select([
-          'created_at',
-          'key',
-          'exact_lat',
-          'exact_lng',
-          'public_lat',
-          'public_lng',
-        ])
-        .where('owner_key', '=', ownerKey)
-        .where('exact_lat', 'is not', null)
-        .where(sql<SqlBool>`(created_at, key) > (${sql.join(after)})`)
-        .orderBy('created_at')
-        .orderBy('key')
-        .limit(PLACEMENTS_PER_READ)
-        .$narrowType<{ exact_lat: number; exact_lng: number }>()
-        .execute();
-      for (const row of rows) {
-        yield {
+    const query = this.db
+      .selectFrom('items')
+      .select(['exact_lat', 'exact_lng', 'public_lat', 'public_lng'])
+      .where('owner_key', '=', ownerKey)
+      .where('exact_lat', 'is not', null)
+      .$narrowType<{ exact_lat: number; exact_lng: number }>();
+    const order = { ...BY_POSTING, oldestFirst: true };
+    const pages = everyPage(
+      page => readPage(query, order, { ...page, limit: PLACEMENTS_PER_PAGE }),
+      rows =>
+        rows.map(row => ({
           exact: { lat: row.exact_lat, lng: row.exact_lng },
           published: { lat: row.public_lat, lng: row.public_lng },
-        };
-        after = [row.created_at, row.key];
-      }
-      if (rows.length < PLACEMENTS_PER_READ) return;
-    }
+        })),
+    );
+    for await (const placements of pages) yield* placements;
   }
 
-  /** An item hidden by reports or a suspension keeps its place, since it can open again unasked. */
+  /** An item hidden by reports or a suspension counts too, since it can reopen without its owner asking. */
   countOpen(ownerKey: number): Promise<number> {
     return countRows(
       this.db
@@ -228,15 +196,6 @@ export class ItemRepository {
             ]),
           ]),
         ),
-    );
-  }
-
-  countPostedSince(ownerKey: number, since: number): Promise<number> {
-    return countRows(
-      this.db
-        .selectFrom('items')
-        .where('owner_key', '=', ownerKey)
-        .where('created_at', '>', since),
     );
   }
 

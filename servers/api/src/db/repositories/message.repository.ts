@@ -88,7 +88,7 @@ export class MessageRepository {
   }
 
   /** Whether the sender has used this `clientId`, and how many of their messages arrived in a period. */
-  recordOf(
+  sendingStatsOf(
     senderKey: number,
     clientId: string,
     { after, until }: { after: number; until: number },

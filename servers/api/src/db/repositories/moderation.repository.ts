@@ -4,12 +4,12 @@ import type { Queries } from '../database';
 import type { Row } from '../tables';
 import { readPage } from './paging';
 
-export type PlaceInThread = Pick<
+export type ThreadPosition = Pick<
   Row<'messages'>,
   'conversation_key' | 'sent_at' | 'key'
 >;
 
-/** What only moderators read, reports aside. Values are literal so that the partial indexes serve. */
+/** Reads for moderators. Values are literal so that the partial indexes serve. */
 export class ModerationRepository {
   constructor(private readonly db: Queries) {}
 
@@ -21,20 +21,6 @@ export class ModerationRepository {
       .where('status', '=', 'active')
       .execute();
     return rows.map(row => row.key);
-  }
-
-  /** A deleted account's items are left out: they have nothing to bring back. */
-  hiddenItems(page: PageQuery): Promise<Page<{ key: number }>> {
-    return readPage(
-      this.db
-        .selectFrom('items')
-        .innerJoin('users', 'users.key', 'owner_key')
-        .select('items.key')
-        .where('hidden_by', '=', sql.lit('moderator'))
-        .where('status', '<>', 'deleted'),
-      { time: 'updated_at', key: 'items.key' },
-      page,
-    );
   }
 
   suspendedUsers(page: PageQuery): Promise<Page<Row<'users'>>> {
@@ -50,7 +36,7 @@ export class ModerationRepository {
 
   /** The nearest messages on one side of a message, oldest first. */
   async messagesBeside(
-    message: PlaceInThread,
+    message: ThreadPosition,
     side: 'before' | 'after',
     count: number,
   ): Promise<Row<'messages'>[]> {

@@ -32,18 +32,15 @@ export async function readPage<Schema, From extends keyof Schema, Found>(
         sql<SqlBool>`(${time}, ${key}) ${beyond} (${sql.join(parseCursor(cursor))})`,
       )
     : query;
-  const rows = await remaining
+  type PagedRow = Found & { page_time: number; page_key: number };
+  const rows = (await remaining
     .select([time.as('page_time'), key.as('page_key')])
     .orderBy(time, direction)
     .orderBy(key, direction)
     .limit(limit + 1)
-    .$castTo<Found & { page_time: number; page_key: number }>()
-    .execute();
+    .execute()) as PagedRow[];
 
-  const data = rows.slice(0, limit) as (Found & {
-    page_time: number;
-    page_key: number;
-  })[];
+  const data = rows.slice(0, limit);
   const last = rows.length > limit ? data.at(-1) : undefined;
   return {
     data,
@@ -53,10 +50,9 @@ export async function readPage<Schema, From extends keyof Schema, Found>(
 
 function parseCursor(cursor: string): number[] {
   if (!/^\d{1,15}-\d{1,15}$/.test(cursor)) {
-    throw new Refusal(
-      'invalid_request',
-      'The cursor is not one that this list gave out.',
+    throw Refusal.invalid(
       'cursor',
+      'The cursor is not one that this list gave out.',
     );
   }
   return cursor.split('-').map(Number);

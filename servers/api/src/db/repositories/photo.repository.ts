@@ -1,7 +1,7 @@
 import { sql, type SqlBool } from 'kysely';
 import type { Queries } from '../database';
 import type { Row } from '../tables';
-import { countRows } from './counting';
+import { hasRows } from './counting';
 
 const IS_SHOWN = sql<SqlBool>`(
   exists (select 1 from item_photos where photo_key = photos.key)
@@ -18,23 +18,13 @@ export class PhotoRepository {
   }
 
   /** A deleted account's photos cease to exist with it, though their rows go a little later. */
-  async exists(key: string): Promise<boolean> {
-    const found = await this.db
-      .selectFrom('photos')
-      .innerJoin('users', 'users.key', 'uploader_key')
-      .select('photos.key')
-      .where('photos.key', '=', key)
-      .where('status', '<>', 'deleted')
-      .executeTakeFirst();
-    return found !== undefined;
-  }
-
-  countUploadedSince(uploaderKey: number, since: number): Promise<number> {
-    return countRows(
+  exists(key: string): Promise<boolean> {
+    return hasRows(
       this.db
         .selectFrom('photos')
-        .where('uploader_key', '=', uploaderKey)
-        .where('created_at', '>', since),
+        .innerJoin('users', 'users.key', 'uploader_key')
+        .where('photos.key', '=', key)
+        .where('status', '<>', 'deleted'),
     );
   }
 
@@ -114,7 +104,7 @@ export class PhotoRepository {
     return rows.map(row => row.key);
   }
 
-  /** Of the photos whose keys start so, those that no item, avatar or report shows. */
+  /** Of the photos whose keys start with `prefix`, those that no item, avatar or report shows. */
   unused(prefix: string, uploadedBefore: number): Promise<Row<'photos'>[]> {
     return this.db
       .selectFrom('photos')

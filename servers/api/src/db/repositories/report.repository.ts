@@ -107,26 +107,17 @@ export class ReportRepository {
     return rows.map(row => row.target_id);
   }
 
-  countMadeSince(reporterKey: number, time: number): Promise<number> {
-    return countRows(
-      this.db
-        .selectFrom('reports')
-        .where('reporter_key', '=', reporterKey)
-        .where('created_at', '>', time),
-    );
-  }
-
   async countsOf(
     reporterKey: number,
   ): Promise<Record<ReportRow['status'], number>> {
     const rows = await this.db
       .selectFrom('reports')
-      .select(row => ['status', row.fn.countAll().as('count')])
+      .select(row => ['status', row.fn.countAll<number>().as('count')])
       .where('reporter_key', '=', reporterKey)
       .groupBy('status')
       .execute();
     const counts = { open: 0, dismissed: 0, actioned: 0 };
-    for (const { status, count } of rows) counts[status] = Number(count);
+    for (const { status, count } of rows) counts[status] = count;
     return counts;
   }
 
@@ -140,18 +131,20 @@ export class ReportRepository {
     );
   }
 
-  /** Open reports by active accounts, leaving out those that a moderator has already heard on this item. */
+  /** Open reports by active accounts, leaving out reporters whose earlier report on this item was decided. */
   countCredible(itemId: string): Promise<number> {
     const reports = this.db
       .selectFrom('reports')
       .where(row => row.and({ target_type: 'item', target_id: itemId }));
-    const heard = reports.select('reporter_key').where('status', '<>', 'open');
+    const decided = reports
+      .select('reporter_key')
+      .where('status', '<>', 'open');
     return countRows(
       reports
         .innerJoin('users', 'users.key', 'reporter_key')
         .where('reports.status', '=', OPEN)
         .where('users.status', '=', 'active')
-        .where('reporter_key', 'not in', heard),
+        .where('reporter_key', 'not in', decided),
     );
   }
 

@@ -1,6 +1,7 @@
 import { sql, type Insertable, type SqlBool } from 'kysely';
 import type { Queries } from '../database';
 import type { Row, Tables } from '../tables';
+import { hasRows } from './counting';
 
 export type TokenRow = Row<'refresh_tokens'>;
 
@@ -76,13 +77,10 @@ export class SessionRepository {
     await this.endAllOf(userKey);
   }
 
-  async wasOfDeletedAccount(hash: string): Promise<boolean> {
-    const found = await this.db
-      .selectFrom('deleted_tokens')
-      .select('hash')
-      .where('hash', '=', hash)
-      .executeTakeFirst();
-    return found !== undefined;
+  wasOfDeletedAccount(hash: string): Promise<boolean> {
+    return hasRows(
+      this.db.selectFrom('deleted_tokens').where('hash', '=', hash),
+    );
   }
 
   async removeExpired(now: number): Promise<void> {

@@ -4,19 +4,19 @@ import type { Queries } from '../database';
 import type { Row } from '../tables';
 import { readPage } from './paging';
 
-export interface WrittenThanksRow extends Pick<Row<'items'>, 'thanks_note'> {
+interface WrittenThanksRow extends Pick<Row<'items'>, 'thanks_note'> {
   item_key: number;
   confirmed_at: number;
 }
 
-export type ThanksEventRow = Pick<
+type ThanksEventRow = Pick<
   Row<'chat_events'>,
   'conversation_key' | 'created_at'
 > &
   Pick<Row<'conversations'>, 'giver_key' | 'seeker_key'> &
   Pick<Row<'items'>, 'thanks_note'>;
 
-export interface GiftCounts {
+interface GiftCounts {
   gifts: number;
   recipients: number;
   confirmed: number;

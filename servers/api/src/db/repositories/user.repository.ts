@@ -2,9 +2,17 @@ import type { Insertable, Updateable } from 'kysely';
 import type { Queries } from '../database';
 import type { Row, Tables } from '../tables';
 import { readByKeys } from './by-keys';
+import { countRows, hasRows } from './counting';
 
 export type UserRow = Row<'users'>;
 export type UserChanges = Updateable<Tables['users']>;
+
+const CREATOR_COLUMNS = {
+  items: 'owner_key',
+  photos: 'uploader_key',
+  reports: 'reporter_key',
+} as const;
+export type CreatedTable = keyof typeof CREATOR_COLUMNS;
 
 export class UserRepository {
   constructor(private readonly db: Queries) {}
@@ -39,13 +47,21 @@ export class UserRepository {
       .executeTakeFirst();
   }
 
-  async any(): Promise<boolean> {
-    const found = await this.db
-      .selectFrom('users')
-      .select('key')
-      .limit(1)
-      .execute();
-    return found.length > 0;
+  any(): Promise<boolean> {
+    return hasRows(this.db.selectFrom('users'));
+  }
+
+  countCreatedSince(
+    table: CreatedTable,
+    userKey: number,
+    since: number,
+  ): Promise<number> {
+    return countRows(
+      this.db
+        .selectFrom(table)
+        .where(CREATOR_COLUMNS[table], '=', userKey)
+        .where('created_at', '>', since),
+    );
   }
 
   update(key: number, changes: UserChanges): Promise<UserRow> {

@@ -5,8 +5,8 @@ import { parseQuery } from './query';
 /** Shorter words are mostly articles. */
 const SHORTEST_WORD = 3;
 
-/** What an operator's place is filed under: its postcode, or its name and each of its words. */
-export function termsOf({ name, postcode }: PlaceRow): string[] {
+/** What an operator's place is indexed under: its postcode, or its name and each of its words. */
+export function indexTermsOf({ name, postcode }: PlaceRow): string[] {
   const words = placeWords(postcode || name);
   const single = postcode
     ? []
@@ -14,8 +14,8 @@ export function termsOf({ name, postcode }: PlaceRow): string[] {
   return [...new Set([words.join(''), ...single])];
 }
 
-/** The terms under which a place that fits the typed text is filed, and the starts of others. */
-export function termsSought(typed: string): {
+/** The terms under which a place that fits the typed text is indexed, and the starts of others. */
+export function lookupTermsOf(typed: string): {
   whole: string[];
   starts: string[];
 } {

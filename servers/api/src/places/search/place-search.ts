@@ -12,7 +12,7 @@ import { parseQuery } from './query';
 import { matchesOf, type Match } from './ranking';
 import { divisionName, translatedTown } from './translations';
 
-/** `added` are the operator's places that may fit: see `termsSought`. */
+/** `added` are the operator's places that may fit: see `lookupTermsOf`. */
 export type PlaceSearch = (
   typed: string,
   near?: GeoPoint,

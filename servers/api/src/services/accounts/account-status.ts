@@ -1,4 +1,4 @@
-import type { UserRow } from '../../db/repositories/user.repository';
+import type { UserRow } from '../../db';
 import { Refusal } from '../../refusal';
 
 type AccountStatus = Pick<UserRow, 'status' | 'suspension_reason'>;

@@ -1,11 +1,6 @@
 import { isReservedName } from '@item-sharing/shared/rules';
 import type { Account, AccountChanges } from '@item-sharing/shared/schemas';
-import type {
-  UserChanges,
-  UserRow,
-} from '../../db/repositories/user.repository';
-import type { Viewer } from '../../db/repositories/viewer.repository';
-import type { Store } from '../../db/store';
+import type { Store, UserChanges, UserRow, Viewer } from '../../db';
 import { Refusal } from '../../refusal';
 import { toAccount } from '../../views/user.view';
 import { acceptedText } from '../accepted-text';
@@ -46,10 +41,9 @@ export class AccountService {
       );
       requireMayAppearAs(changed, user);
       if ((changed.home_lat === null) !== (changed.home_lng === null)) {
-        throw new Refusal(
-          'invalid_request',
-          'homeLat and homeLng are set and cleared together.',
+        throw Refusal.invalid(
           'homeLat',
+          'homeLat and homeLng are set and cleared together.',
         );
       }
       if (user.avatar_key) release([user.avatar_key]);

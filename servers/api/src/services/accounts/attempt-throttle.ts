@@ -1,4 +1,4 @@
-import type { Store } from '../../db/store';
+import type { Store } from '../../db';
 import { Refusal } from '../../refusal';
 import { MINUTE_MS } from '../../time';
 import { hashOfSecret } from './secrets';
@@ -9,7 +9,7 @@ const MAX_FROM_ALL_ADDRESSES = 200;
 
 type SecretKind = 'password' | 'recovery';
 
-export interface AttemptSource {
+interface AttemptSource {
   /** The account whose secret is tried. */
   email: string;
   /** The network address that the guess comes from. */
@@ -43,7 +43,7 @@ export async function countAttempt(
   secret: SecretKind,
   source: AttemptSource,
 ): Promise<void> {
-  // In turn, so that guesses which the first counter refuses do not fill the second.
+  // One after the other, so that guesses which the first counter refuses do not fill the second.
   for (const { digest, max } of countersOf(secret, source)) {
     if ((await store.attempts.add(digest, Date.now(), WINDOW_MS)) > max) {
       throw new Refusal(

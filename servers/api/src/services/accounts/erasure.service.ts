@@ -1,8 +1,6 @@
 import { setImmediate as nextTurn } from 'node:timers/promises';
 import { pacedBatchesOf } from '../../batches';
-import type { ErasableTable } from '../../db/repositories/erasure.repository';
-import type { Viewer } from '../../db/repositories/viewer.repository';
-import type { Store } from '../../db/store';
+import type { ErasableTable, Store, Viewer } from '../../db';
 import { DAY_MS } from '../../time';
 import type { Announcer } from '../announcer';
 import type { PhotoService } from '../photos/photo.service';
@@ -10,9 +8,6 @@ import { recountReportsBy } from '../safety/auto-hiding';
 
 /** Two days short of the promised 30, in case the server is down when the time comes. */
 const MESSAGES_KEPT_MS = 28 * DAY_MS;
-/** Long enough for a draft that someone comes back to. */
-const UNUSED_PHOTO_KEPT_MS = 30 * DAY_MS;
-const KEY_DIGITS = '0123456789abcdef';
 /** Rows erased in one transaction, which on SQLite every other request waits for. */
 const BATCH_ROWS = 100;
 
@@ -48,14 +43,14 @@ export class ErasureService {
     const now = Date.now();
     await this.store.transaction(store => store.sessions.removeExpired(now));
     await this.store.transaction(store => store.attempts.removeEnded(now));
-    const deletions = await this.store.erasure.underWay();
+    const deletions = await this.store.erasure.unfinished();
     for (const { key, erase_at } of deletions) {
       await nextTurn();
       await this.eraseBelongings(key);
       if (erase_at <= now) await this.eraseTexts(key);
     }
-    await this.removeUnusedPhotos(now - UNUSED_PHOTO_KEPT_MS);
-    await this.photos.settleAbandoned();
+    await this.photos.removeUnused();
+    await this.photos.removeOrphanedFiles();
     // Not only for due texts: a crash may have cut a deletion's own scrub short.
     if (deletions.length > 0) await this.store.scrub();
   }
@@ -63,14 +58,7 @@ export class ErasureService {
   private async eraseBelongings(userKey: number): Promise<void> {
     await this.erase('items', userKey);
     await this.erase('favourites', userKey);
-    const photoKeys = await this.store.photos.keysUploadedBy(userKey);
-    for await (const keys of pacedBatchesOf(photoKeys, BATCH_ROWS)) {
-      await this.store.transaction(async store => {
-        await store.locks.user(userKey);
-        await store.photos.remove(this.photos.markForRemoval(keys));
-      });
-      await this.photos.removeFiles(keys);
-    }
+    await this.photos.removeAllOf(userKey);
   }
 
   private async eraseTexts(userKey: number): Promise<void> {
@@ -88,22 +76,5 @@ export class ErasureService {
         await store.locks.user(userKey);
         await store.erasure.erase(table, userKey, keys);
       });
-  }
-
-  /** A part of the keys at a time, since one pass over a large town's photos would stall every request. */
-  private async removeUnusedPhotos(uploadedBefore: number): Promise<void> {
-    for (const digit of KEY_DIGITS) {
-      await nextTurn();
-      const unused = await this.store.photos.unused(digit, uploadedBefore);
-      for await (const batch of pacedBatchesOf(unused, BATCH_ROWS)) {
-        const removed = await this.store.transaction(async store => {
-          await store.locks.users(batch.map(photo => photo.uploader_key));
-          return this.photos.markForRemoval(
-            await store.photos.removeUnused(batch.map(photo => photo.key)),
-          );
-        });
-        await this.photos.removeFiles(removed);
-      }
-    }
   }
 }

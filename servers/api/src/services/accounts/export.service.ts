@@ -1,7 +1,5 @@
 import type { PersonalData } from '@item-sharing/shared/schemas';
-import { everyPage } from '../../db/repositories/paging';
-import type { Viewer } from '../../db/repositories/viewer.repository';
-import type { Store } from '../../db/store';
+import { everyPage, type Store, type Viewer } from '../../db';
 import type { Streamed } from '../../streamed';
 import { isoTime } from '../../time';
 import { toMessage } from '../../views/message.view';

@@ -1,7 +1,6 @@
 import { LIMITS } from '@item-sharing/shared/rules';
 import type { Account, PlaceToKeep } from '@item-sharing/shared/schemas';
-import type { Viewer } from '../../db/repositories/viewer.repository';
-import type { Store } from '../../db/store';
+import type { Store, Viewer } from '../../db';
 import { Refusal } from '../../refusal';
 import { acceptedText } from '../accepted-text';
 import { requireExisting } from './account-status';

@@ -10,16 +10,14 @@ import type {
   PasswordChange,
 } from '@item-sharing/shared/schemas';
 import bcrypt from 'bcrypt';
-import type { UserRow } from '../../db/repositories/user.repository';
-import type { Viewer } from '../../db/repositories/viewer.repository';
-import type { Store } from '../../db/store';
+import type { Store, UserRow, Viewer } from '../../db';
 import { Refusal } from '../../refusal';
 import type { Audience } from '../audience';
 import { countAttempt, forgetAttempts } from './attempt-throttle';
 import { hashOfRecoveryCode, newRecoveryCode } from './secrets';
 
 /** A password as it was sent, and the network address that sent it. */
-export interface Attempt {
+interface Attempt {
   password: string;
   address: string;
 }
@@ -61,7 +59,7 @@ export class PasswordService {
   ): Promise<void> {
     const hash = await this.hash(acceptedPassword(newPassword, 'newPassword'));
     const user = await this.store.users.byKey(viewer.key);
-    await this.ifRight(user, { password, address }, async store => {
+    await this.withPassword(user, { password, address }, async store => {
       await store.users.update(user.key, { password_hash: hash });
       await store.sessions.endAllOf(user.key, viewer.session_id);
     });
@@ -76,7 +74,7 @@ export class PasswordService {
     address: string,
   ): Promise<NewRecoveryCode> {
     const user = await this.store.users.byKey(viewer.key);
-    return this.ifRight(user, { password, address }, async store => ({
+    return this.withPassword(user, { password, address }, async store => ({
       recoveryCode: await replaceRecoveryCode(store, user.key),
     }));
   }
@@ -86,7 +84,7 @@ export class PasswordService {
   }
 
   /** Counts the attempt and, if the password is the user's, runs `work` in a transaction. */
-  async ifRight<Result>(
+  async withPassword<Result>(
     user: UserRow,
     { password, address }: Attempt,
     work: (store: Store, current: UserRow) => Promise<Result>,

@@ -1,7 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import type { TokenPair } from '@item-sharing/shared/schemas';
-import type { TokenRow } from '../../db/repositories/session.repository';
-import type { Store } from '../../db/store';
+import type { Store, TokenRow } from '../../db';
 import { Refusal } from '../../refusal';
 import type { Audience } from '../audience';
 import { DAY_MS, MINUTE_MS } from '../../time';

@@ -5,8 +5,7 @@ import type {
   SignedIn,
   SignInBody,
 } from '@item-sharing/shared/schemas';
-import type { UserRow } from '../../db/repositories/user.repository';
-import type { Store } from '../../db/store';
+import type { Store, UserRow } from '../../db';
 import { Refusal } from '../../refusal';
 import type { Audience } from '../audience';
 import { loadAccount } from './account.service';
@@ -33,7 +32,7 @@ export class SignInService {
     const password = acceptedPassword(body.password);
     const user = await findUserByEmail(this.store, body.email);
     if (user)
-      return this.passwords.ifRight(
+      return this.passwords.withPassword(
         user,
         { password, address },
         (store, current) => this.startSession(store, current),

@@ -1,6 +1,5 @@
 import { canonicalEmail, literalEmail } from '@item-sharing/shared/rules';
-import type { UserRow } from '../../db/repositories/user.repository';
-import type { Store } from '../../db/store';
+import type { Store, UserRow } from '../../db';
 
 /** The literal form goes first: an old account may differ from another by a pasted comma alone. */
 export async function findUserByEmail(

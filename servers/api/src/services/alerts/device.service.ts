@@ -1,6 +1,5 @@
 import type { Device } from '@item-sharing/shared/schemas';
-import type { Viewer } from '../../db/repositories/viewer.repository';
-import type { Store } from '../../db/store';
+import type { Store, Viewer } from '../../db';
 import { requireExisting } from '../accounts/account-status';
 
 /** One more pushes out the device that has gone longest without registering. */

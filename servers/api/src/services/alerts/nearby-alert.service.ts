@@ -1,8 +1,6 @@
 import { distanceMetres, type GeoPoint } from '@item-sharing/shared/rules';
 import { pacedBatchesOf } from '../../batches';
-import type { ItemRow } from '../../db/repositories/item.repository';
-import type { Home } from '../../db/repositories/nearby.repository';
-import type { Store } from '../../db/store';
+import type { Home, ItemRow, Store } from '../../db';
 import { HOUR_MS } from '../../time';
 import type { Announcer } from '../announcer';
 
@@ -26,7 +24,7 @@ export interface Presence {
  * with an open app are considered, so that nobody's hour is spent on an alert that cannot arrive.
  */
 export class NearbyAlertService {
-  private lastRound: Promise<void> = Promise.resolve();
+  private queue: Promise<void> = Promise.resolve();
 
   constructor(
     private readonly store: Store,
@@ -46,13 +44,13 @@ export class NearbyAlertService {
   }
 
   /** Resolves once every item so far has been announced. */
-  settled(): Promise<void> {
-    return this.lastRound;
+  idle(): Promise<void> {
+    return this.queue;
   }
 
-  /** Items take turns, so a burst of posts slows other requests no more than one does. */
+  /** One item at a time, so a burst of posts slows other requests no more than one does. */
   private enqueue(item: PostedItem): void {
-    this.lastRound = this.lastRound
+    this.queue = this.queue
       .then(() => this.alertAround(item))
       .catch(this.onFault);
   }

@@ -7,12 +7,15 @@ import type {
   Page,
   PageQuery,
 } from '@item-sharing/shared/schemas';
-import type { ConversationRow } from '../../db/repositories/conversation.repository';
-import type { MessageRow } from '../../db/repositories/message.repository';
-import { expandPage, mapPage } from '../../db/repositories/paging';
-import type { UserRow } from '../../db/repositories/user.repository';
-import type { Viewer } from '../../db/repositories/viewer.repository';
-import type { Store } from '../../db/store';
+import {
+  expandPage,
+  mapPage,
+  type ConversationRow,
+  type MessageRow,
+  type Store,
+  type UserRow,
+  type Viewer,
+} from '../../db';
 import { Refusal } from '../../refusal';
 import { toChatEvent } from '../../views/chat-event.view';
 import { toMessage } from '../../views/message.view';
@@ -75,7 +78,7 @@ export class ConversationService {
 
   async get(viewer: Viewer, id: string): Promise<Conversation> {
     const row = await findOwnConversation(this.store, viewer, id);
-    return (await this.describing(viewer, [row]))(row);
+    return (await this.prepareViews(viewer, [row]))(row);
   }
 
   async list(
@@ -83,7 +86,7 @@ export class ConversationService {
     query: ConversationsQuery,
   ): Promise<Page<Conversation>> {
     const page = await this.store.conversations.listedFor(viewer.key, query);
-    return expandPage(page, await this.describing(viewer, page.data));
+    return expandPage(page, await this.prepareViews(viewer, page.data));
   }
 
   async events(
@@ -98,8 +101,8 @@ export class ConversationService {
     );
   }
 
-  /** Reads what these conversations show in four queries, however many they are. */
-  private async describing(
+  /** Reads what these conversations show in four queries, and returns a function that builds the view of each. */
+  private async prepareViews(
     viewer: Viewer,
     rows: ConversationRow[],
   ): Promise<(row: ConversationRow) => Promise<Conversation>> {

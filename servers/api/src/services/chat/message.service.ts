@@ -6,11 +6,13 @@ import type {
   Page,
   PageQuery,
 } from '@item-sharing/shared/schemas';
-import type { ConversationRow } from '../../db/repositories/conversation.repository';
-import { mapPage } from '../../db/repositories/paging';
-import type { UserRow } from '../../db/repositories/user.repository';
-import type { Viewer } from '../../db/repositories/viewer.repository';
-import type { Store } from '../../db/store';
+import {
+  mapPage,
+  type ConversationRow,
+  type Store,
+  type UserRow,
+  type Viewer,
+} from '../../db';
 import { Refusal } from '../../refusal';
 import { MINUTE_MS } from '../../time';
 import { toMessage } from '../../views/message.view';
@@ -52,7 +54,7 @@ export class MessageService {
 
   async send(viewer: Viewer, outgoing: OutgoingMessage): Promise<Message> {
     const { message, delivery } = await this.store.transaction(store =>
-      record(store, viewer, outgoing),
+      storeMessage(store, viewer, outgoing),
     );
     if (delivery) await this.announcer.message(message, delivery);
     return message;
@@ -70,7 +72,7 @@ export class MessageService {
   }
 }
 
-async function record(
+async function storeMessage(
   store: Store,
   viewer: Viewer,
   { clientId, conversationId, text }: OutgoingMessage,
@@ -80,13 +82,10 @@ async function record(
     viewer.key,
   );
   const now = Date.now();
-  const { is_repeat, recent } = await store.messages.recordOf(
+  const { is_repeat, recent } = await store.messages.sendingStatsOf(
     sender.key,
     clientId,
-    {
-      after: now - MINUTE_MS,
-      until: now + CLOCK_SKEW_MS,
-    },
+    { after: now - MINUTE_MS, until: now + CLOCK_SKEW_MS },
   );
   const repeat =
     is_repeat && (await store.messages.findSent(sender.key, clientId));

@@ -10,11 +10,11 @@ import type {
   ChangeCursor,
   GiverRepository,
   PlacedGift,
-} from '../../db/repositories/giver.repository';
-import type { Viewer } from '../../db/repositories/viewer.repository';
+  Viewer,
+} from '../../db';
 import type { Settings } from '../../settings';
 import { queriedPoint } from '../queried-point';
-import { GiftIndex, type Spot } from './gift-index';
+import { GiftIndex, type PointTotals } from './gift-index';
 
 const GIVERS_PER_READ = 500;
 
@@ -65,26 +65,26 @@ export class CommunityService {
     for (const gift of await this.givers.giftsOf(keys))
       giftsByGiver.get(gift.owner_key)?.push(gift);
     for (const [key, gifts] of giftsByGiver)
-      this.index.set(key, this.spotsOf(gifts));
+      this.index.set(key, this.totalsByPoint(gifts));
   }
 
-  private spotsOf(gifts: PlacedGift[]): Spot[] {
-    const spots = new Map<string, Spot>();
+  private totalsByPoint(gifts: PlacedGift[]): PointTotals[] {
+    const byPoint = new Map<string, PointTotals>();
     for (const gift of gifts) {
       const { public_lat: lat, public_lng: lng } = gift;
       const place = `${lat} ${lng}`;
-      const spot = spots.get(place) ?? {
+      const totals = byPoint.get(place) ?? {
         point: gift.owner_status === 'deleted' ? null : { lat, lng },
         count: 0,
         co2Grams: 0,
         wasteGrams: 0,
       };
       const { co2Kg, wasteKg } = this.settings.impactFactors[gift.category];
-      spot.count += 1;
-      spot.co2Grams += gramsIn(co2Kg);
-      spot.wasteGrams += gramsIn(wasteKg);
-      spots.set(place, spot);
+      totals.count += 1;
+      totals.co2Grams += gramsIn(co2Kg);
+      totals.wasteGrams += gramsIn(wasteKg);
+      byPoint.set(place, totals);
     }
-    return [...spots.values()];
+    return [...byPoint.values()];
   }
 }

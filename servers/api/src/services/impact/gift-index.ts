@@ -7,14 +7,14 @@ import type { CommunityImpact } from '@item-sharing/shared/schemas';
 import { chordOf, unitVectorOf } from '../../places';
 
 /** One giver's gifts at one public point. A deleted account's have no point. */
-export interface Spot {
+export interface PointTotals {
   point: GeoPoint | null;
   count: number;
   co2Grams: number;
   wasteGrams: number;
 }
 
-export interface Circle {
+interface Circle {
   centre: GeoPoint;
   metres: number;
 }
@@ -37,13 +37,13 @@ interface Sums {
 interface TreeNode {
   parent?: TreeNode;
   children?: Map<string, TreeNode>;
-  /** The spots of its own givers, each `STRIDE` numbers long. One giver's lie together. */
-  spots: number[];
+  /** Its own givers' `PointTotals`, each flattened to `STRIDE` numbers. One giver's lie together. */
+  rows: number[];
   /** Cached totals and bounding box of the node and its descendants. */
   summary?: Sums & { low: Vector; high: Vector };
 }
 
-// A spot's fields in `spots`, after its x, y and z.
+// The fields of one `PointTotals` in `rows`, after its x, y and z.
 const COUNT = 3;
 const CO2 = 4;
 const WASTE = 5;
@@ -51,7 +51,7 @@ const GIVER = 6;
 const STRIDE = 7;
 const AXES = [0, 1, 2] as const;
 
-/** A giver is stored at the deepest level whose `spreadMetres` covers their spots. */
+/** A giver is stored at the deepest level whose `spreadMetres` covers their points. */
 const LEVELS = [
   { degrees: 1, spreadMetres: 100_000 },
   { degrees: 0.1, spreadMetres: 10_000 },
@@ -85,20 +85,20 @@ function add(sums: Sums, more: Sums): void {
   sums.wasteGrams += more.wasteGrams;
 }
 
-function sumSpots(spots: number[], ball: Ball, onlyGiver?: number): Sums {
+function sumRows(rows: number[], ball: Ball, onlyGiver?: number): Sums {
   const [x, y, z] = ball.centre;
   const sums = noSums();
   let lastGiver = -1;
-  for (let at = 0; at < spots.length; at += STRIDE) {
-    const dx = (spots[at] as number) - x;
-    const dy = (spots[at + 1] as number) - y;
-    const dz = (spots[at + 2] as number) - z;
+  for (let at = 0; at < rows.length; at += STRIDE) {
+    const dx = (rows[at] as number) - x;
+    const dy = (rows[at + 1] as number) - y;
+    const dz = (rows[at + 2] as number) - z;
     if (dx * dx + dy * dy + dz * dz > ball.radiusSquared) continue;
-    const giver = spots[at + GIVER] as number;
+    const giver = rows[at + GIVER] as number;
     if (onlyGiver !== undefined && giver !== onlyGiver) continue;
-    sums.gifts += spots[at + COUNT] as number;
-    sums.co2Grams += spots[at + CO2] as number;
-    sums.wasteGrams += spots[at + WASTE] as number;
+    sums.gifts += rows[at + COUNT] as number;
+    sums.co2Grams += rows[at + CO2] as number;
+    sums.wasteGrams += rows[at + WASTE] as number;
     if (giver !== lastGiver) sums.givers += 1;
     lastGiver = giver;
   }
@@ -107,7 +107,7 @@ function sumSpots(spots: number[], ball: Ball, onlyGiver?: number): Sums {
 
 function summaryOf(node: TreeNode): NonNullable<TreeNode['summary']> {
   if (node.summary) return node.summary;
-  const sums = sumSpots(node.spots, EVERYWHERE);
+  const sums = sumRows(node.rows, EVERYWHERE);
   const low: Vector = [Infinity, Infinity, Infinity];
   const high: Vector = [-Infinity, -Infinity, -Infinity];
   const cover = (numbers: number[], at = 0): void => {
@@ -116,7 +116,7 @@ function summaryOf(node: TreeNode): NonNullable<TreeNode['summary']> {
       high[axis] = Math.max(high[axis], numbers[at + axis] as number);
     }
   };
-  for (let at = 0; at < node.spots.length; at += STRIDE) cover(node.spots, at);
+  for (let at = 0; at < node.rows.length; at += STRIDE) cover(node.rows, at);
   for (const child of node.children?.values() ?? []) {
     const below = summaryOf(child);
     if (below.gifts === 0) continue;
@@ -140,7 +140,7 @@ function addWithin(sums: Sums, node: TreeNode, ball: Ball): void {
   }
   if (nearest > ball.radiusSquared) return;
   if (farthest <= ball.radiusSquared) return add(sums, summary);
-  add(sums, sumSpots(node.spots, ball));
+  add(sums, sumRows(node.rows, ball));
   for (const child of node.children?.values() ?? [])
     addWithin(sums, child, ball);
 }
@@ -152,27 +152,21 @@ function forgetSummaries(changed: TreeNode): void {
 
 /** Everyone's gifts, in a tree of cells. A giver belongs to one node, so that counts of givers add up. */
 export class GiftIndex {
-  private readonly root: TreeNode = { spots: [] };
+  private readonly root: TreeNode = { rows: [] };
   private readonly nodeOfGiver = new Map<number, TreeNode>();
 
   /** Replaces all that is known of a giver. */
-  set(giverKey: number, spots: Spot[]): void {
+  set(giverKey: number, totals: PointTotals[]): void {
     const earlier = this.nodeOfGiver.get(giverKey);
     if (earlier) {
-      earlier.spots = earlier.spots.filter(
+      earlier.rows = earlier.rows.filter(
         (_, at, all) => all[at - (at % STRIDE) + GIVER] !== giverKey,
       );
       forgetSummaries(earlier);
     }
-    const node = this.nodeFor(spots.flatMap(({ point }) => point ?? []));
-    for (const { point, count, co2Grams, wasteGrams } of spots)
-      node.spots.push(
-        ...vectorOf(point),
-        count,
-        co2Grams,
-        wasteGrams,
-        giverKey,
-      );
+    const node = this.nodeFor(totals.flatMap(({ point }) => point ?? []));
+    for (const { point, count, co2Grams, wasteGrams } of totals)
+      node.rows.push(...vectorOf(point), count, co2Grams, wasteGrams, giverKey);
     forgetSummaries(node);
     this.nodeOfGiver.set(giverKey, node);
   }
@@ -182,14 +176,14 @@ export class GiftIndex {
     const ball = circle ? ballOf(circle) : EVERYWHERE;
     const sums = noSums();
     addWithin(sums, this.root, ball);
-    const ownSpots = this.nodeOfGiver.get(viewerKey)?.spots ?? [];
+    const ownRows = this.nodeOfGiver.get(viewerKey)?.rows ?? [];
     const { co2Kg, wasteKg } = impactOfGrams(sums.co2Grams, sums.wasteGrams);
     return {
       givenCount: sums.gifts,
       giverCount: sums.givers,
       co2Kg,
       wasteKg,
-      ownCount: sumSpots(ownSpots, ball, viewerKey).gifts,
+      ownCount: sumRows(ownRows, ball, viewerKey).gifts,
     };
   }
 
@@ -213,7 +207,7 @@ export class GiftIndex {
 
 function childOf(parent: TreeNode, name: string): TreeNode {
   parent.children ??= new Map();
-  const child = parent.children.get(name) ?? { parent, spots: [] };
+  const child = parent.children.get(name) ?? { parent, rows: [] };
   parent.children.set(name, child);
   return child;
 }

@@ -16,13 +16,18 @@ import type {
   PageQuery,
   WallGift,
 } from '@item-sharing/shared/schemas';
-import { everyPage, mapPage } from '../../db/repositories/paging';
-import type { UserRow } from '../../db/repositories/user.repository';
-import type { Viewer } from '../../db/repositories/viewer.repository';
-import type { Store } from '../../db/store';
+import {
+  everyPage,
+  mapPage,
+  type Store,
+  type UserRow,
+  type Viewer,
+} from '../../db';
 import type { Streamed } from '../../streamed';
 import { isoTime } from '../../time';
 import { toNumberedGift, toWallGift } from '../../views/gift.view';
+
+const GIFTS_PER_PAGE = 1000;
 
 function startsIn(list: string | undefined): number[] {
   return (list?.split(',') ?? []).map(Number).sort((a, b) => a - b);
@@ -50,7 +55,11 @@ export class ImpactService {
   recordOf(viewer: Viewer): Streamed<ImpactRecord> {
     return {
       gifts: everyPage(
-        page => this.store.items.giftsOf(viewer.key, page),
+        page =>
+          this.store.gifts.oldestOf(viewer.key, {
+            ...page,
+            limit: GIFTS_PER_PAGE,
+          }),
         gifts =>
           gifts.map(({ id, title, category, given_at }) => ({
             itemId: id,

@@ -20,9 +20,5 @@ export function positionAt(sort: FeedSort, cursor: string): Position {
   ) {
     return position;
   }
-  throw new Refusal(
-    'invalid_request',
-    'This cursor is not from this feed.',
-    'cursor',
-  );
+  throw Refusal.invalid('cursor', 'This cursor is not from this feed.');
 }

@@ -13,7 +13,7 @@ import type {
   MapQuery,
   Page,
 } from '@item-sharing/shared/schemas';
-import type { Viewer } from '../../db/repositories/viewer.repository';
+import type { Viewer } from '../../db';
 import { ClusterArea, type Feed, type Filters } from '../../feed';
 import { Refusal } from '../../refusal';
 import { acceptedText } from '../accepted-text';
@@ -59,11 +59,7 @@ function filtersFor(viewer: Viewer, query: FeedFilters): Filters {
 function areaOf(clusterId: string): ClusterArea {
   const area = ClusterArea.parse(clusterId);
   if (area) return area;
-  throw new Refusal(
-    'invalid_request',
-    'This cluster is not from the map.',
-    'cluster',
-  );
+  throw Refusal.invalid('cluster', 'This cluster is not from the map.');
 }
 
 export class FeedService {
@@ -83,11 +79,7 @@ export class FeedService {
 
   clusters(viewer: Viewer, query: MapQuery): Promise<Cluster[]> {
     if (query.south > query.north)
-      throw new Refusal(
-        'invalid_request',
-        'south must not exceed north.',
-        'south',
-      );
+      throw Refusal.invalid('south', 'south must not exceed north.');
     return this.feed.clusters(filtersFor(viewer, query), query);
   }
 }

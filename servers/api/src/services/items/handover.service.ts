@@ -1,12 +1,8 @@
 import type { Item } from '@item-sharing/shared/schemas';
-import type { StateChange } from '../../db/repositories/item-state.repository';
-import type { ItemRow } from '../../db/repositories/item.repository';
-import type { UserRow } from '../../db/repositories/user.repository';
-import type { Viewer } from '../../db/repositories/viewer.repository';
-import type { Store } from '../../db/store';
+import type { ItemRow, StateChange, Store, UserRow, Viewer } from '../../db';
 import { Refusal } from '../../refusal';
 import type { Announcer } from '../announcer';
-import { findOwnItem, loadDetail, stateConflict } from './item-access';
+import { findOwnItem, loadVisibleDetail, stateConflict } from './item-access';
 import { requireActive, requireSomeoneElse } from '../accounts/account-status';
 
 interface Step {
@@ -27,7 +23,7 @@ export class HandoverService {
 
   async reserve(viewer: Viewer, id: string, userId: string): Promise<Item> {
     const recipientKey = await this.recipientKeyOf(viewer, id, userId);
-    return this.take(viewer, id, {
+    return this.perform(viewer, id, {
       chosenKey: recipientKey,
       isDone: item =>
         item.state === 'reserved' && item.recipient_key === recipientKey,
@@ -45,7 +41,7 @@ export class HandoverService {
   }
 
   unreserve(viewer: Viewer, id: string): Promise<Item> {
-    return this.take(viewer, id, {
+    return this.perform(viewer, id, {
       isDone: item => item.state === 'available',
       write: (store, item) => store.itemStates.unreserve(item.key),
     });
@@ -54,7 +50,7 @@ export class HandoverService {
   /** The only place where a given count changes: with the write that gives, or not at all. */
   async give(viewer: Viewer, id: string, userId: string): Promise<Item> {
     const recipientKey = await this.recipientKeyOf(viewer, id, userId);
-    return this.take(viewer, id, {
+    return this.perform(viewer, id, {
       isDone: item =>
         item.given_at !== null && item.recipient_key === recipientKey,
       write: async (store, item, owner) => {
@@ -72,13 +68,13 @@ export class HandoverService {
   }
 
   withdraw(viewer: Viewer, id: string): Promise<Item> {
-    return this.take(viewer, id, {
+    return this.perform(viewer, id, {
       isDone: item => item.withdrawn_at !== null,
       write: (store, item) => store.itemStates.withdraw(item.key),
     });
   }
 
-  private async take(viewer: Viewer, id: string, step: Step): Promise<Item> {
+  private async perform(viewer: Viewer, id: string, step: Step): Promise<Item> {
     const changes = await this.store.transaction(async store => {
       const [owner] = await store.locks.pair(
         viewer.key,
@@ -92,11 +88,7 @@ export class HandoverService {
       return written;
     });
     await this.announcer.itemStates(changes);
-    return loadDetail(
-      this.store,
-      viewer,
-      await findOwnItem(this.store, viewer, id),
-    );
+    return loadVisibleDetail(this.store, viewer, id);
   }
 
   private async recipientKeyOf(

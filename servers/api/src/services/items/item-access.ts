@@ -1,8 +1,6 @@
 import { PUBLIC_STATES, type GeoPoint } from '@item-sharing/shared/rules';
 import type { Item, ListedItem, Person } from '@item-sharing/shared/schemas';
-import type { ItemRow } from '../../db/repositories/item.repository';
-import type { Viewer } from '../../db/repositories/viewer.repository';
-import type { Store } from '../../db/store';
+import type { ItemRow, Store, Viewer } from '../../db';
 import { Refusal } from '../../refusal';
 import { isoTime } from '../../time';
 import { toItemSummary } from '../../views/item-summary.view';
@@ -155,4 +153,12 @@ export async function loadDetail(
     thanksNote: await unblockedThanksNote(store, viewer, item),
     photoKeys: isOwner ? photoKeys : undefined,
   };
+}
+
+export async function loadVisibleDetail(
+  store: Store,
+  viewer: Viewer,
+  id: string,
+): Promise<Item> {
+  return loadDetail(store, viewer, await findVisibleItem(store, viewer, id));
 }

@@ -8,11 +8,9 @@ import type {
   Page,
   PageQuery,
 } from '@item-sharing/shared/schemas';
-import { mapPage } from '../../db/repositories/paging';
-import type { Viewer } from '../../db/repositories/viewer.repository';
-import type { Store } from '../../db/store';
+import { mapPage, type Store, type Viewer } from '../../db';
 import { isoTime } from '../../time';
-import { findVisibleItem, loadDetail, summaryFor } from './item-access';
+import { findVisibleItem, loadVisibleDetail, summaryFor } from './item-access';
 import { nearestFavourites } from './nearest-favourites';
 import { requireExisting } from '../accounts/account-status';
 
@@ -20,12 +18,8 @@ import { requireExisting } from '../accounts/account-status';
 export class ItemListService {
   constructor(private readonly store: Store) {}
 
-  async detail(viewer: Viewer, id: string): Promise<Item> {
-    return loadDetail(
-      this.store,
-      viewer,
-      await findVisibleItem(this.store, viewer, id),
-    );
+  detail(viewer: Viewer, id: string): Promise<Item> {
+    return loadVisibleDetail(this.store, viewer, id);
   }
 
   async requireVisible(viewer: Viewer, id: string): Promise<void> {

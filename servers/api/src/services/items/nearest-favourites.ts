@@ -1,8 +1,6 @@
 import { distanceMetres, LIMITS } from '@item-sharing/shared/rules';
 import type { FavouritesQuery, Page } from '@item-sharing/shared/schemas';
-import type { ItemRow } from '../../db/repositories/item.repository';
-import type { Viewer } from '../../db/repositories/viewer.repository';
-import type { Store } from '../../db/store';
+import type { ItemRow, Store, Viewer } from '../../db';
 import type { Position } from '../../feed';
 import { Refusal } from '../../refusal';
 import { queriedPoint } from '../queried-point';

@@ -5,10 +5,7 @@ import type {
   PageQuery,
   Pickup,
 } from '@item-sharing/shared/schemas';
-import type { ItemRow } from '../../db/repositories/item.repository';
-import { mapPage } from '../../db/repositories/paging';
-import type { Viewer } from '../../db/repositories/viewer.repository';
-import type { Store } from '../../db/store';
+import { mapPage, type ItemRow, type Store, type Viewer } from '../../db';
 import { Refusal } from '../../refusal';
 import { toItemSummary } from '../../views/item-summary.view';
 import { requireActive } from '../accounts/account-status';

@@ -8,19 +8,17 @@ import {
 } from '@item-sharing/shared/rules';
 import type { Item, ItemChanges, NewItem } from '@item-sharing/shared/schemas';
 import { cellNumberAt } from '../../cells';
-import type { ItemRow } from '../../db/repositories/item.repository';
-import type { Viewer } from '../../db/repositories/viewer.repository';
-import type { Store } from '../../db/store';
+import type { ItemRow, Store, Viewer } from '../../db';
 import { publicPointFor } from '../../fuzzing';
 import type { Places } from '../../places';
 import { Refusal } from '../../refusal';
-import { DAY_MS } from '../../time';
 import { acceptedText } from '../accepted-text';
 import type { Announcer } from '../announcer';
 import { findOwnItem, loadDetail, stateConflict } from './item-access';
 import type { NearbyAlertService } from '../alerts/nearby-alert.service';
 import { requireOwnPhotos, type PhotoService } from '../photos/photo.service';
 import { requireActive } from '../accounts/account-status';
+import { requireUnderDailyLimit } from '../accounts/daily-limits';
 
 type Content = Omit<NewItem, 'clientId' | 'lat' | 'lng'>;
 
@@ -35,7 +33,7 @@ type ContentColumns = Pick<
   | 'search_text'
 >;
 
-type PlaceColumns = Pick<
+type LocationColumns = Pick<
   ItemRow,
   | 'exact_lat'
   | 'exact_lng'
@@ -71,7 +69,7 @@ export class PostingService {
         created_at: now,
         updated_at: now,
         ...content,
-        ...(await this.place(store, viewer, draft)),
+        ...(await this.locationColumnsFor(store, viewer, draft)),
       });
       await store.photos.addToItem(key, draft.photoKeys);
       const item = await store.items.byKey(key, viewer.key);
@@ -126,11 +124,11 @@ export class PostingService {
     return detail;
   }
 
-  private async place(
+  private async locationColumnsFor(
     store: Store,
     viewer: Viewer,
     exact: GeoPoint,
-  ): Promise<PlaceColumns> {
+  ): Promise<LocationColumns> {
     const publicPoint = await publicPointFor(
       exact,
       store.items.placementsOf(viewer.key),
@@ -147,14 +145,8 @@ export class PostingService {
 }
 
 async function requireRoomToPost(store: Store, viewer: Viewer): Promise<void> {
-  const { openItemsPerUser, postsPerDay } = LIMITS;
-  const dayAgo = Date.now() - DAY_MS;
-  if ((await store.items.countPostedSince(viewer.key, dayAgo)) >= postsPerDay) {
-    throw new Refusal(
-      'post_limit_reached',
-      `A user posts at most ${postsPerDay} items in 24 hours.`,
-    );
-  }
+  await requireUnderDailyLimit(store, 'items', viewer.key);
+  const { openItemsPerUser } = LIMITS;
   if ((await store.items.countOpen(viewer.key)) >= openItemsPerUser) {
     throw new Refusal(
       'item_limit_reached',

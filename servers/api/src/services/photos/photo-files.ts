@@ -17,8 +17,8 @@ export const fileNamesOf = (key: string): string[] => [
 ];
 
 /**
- * The photos on disk. Files and database cannot change in one step, so a photo is marked as
- * unsettled while they may disagree, and the mark outlives a crash. Only marked files are ever
+ * The photos on disk. Files and database cannot change in one step, so a photo is marked
+ * while they may disagree, and the mark outlives a crash. Only marked files are ever
  * removed: a server started on the wrong database must not take every photo for a stray one.
  */
 export class PhotoFiles {

@@ -1,7 +1,7 @@
-import { LIMITS } from '@item-sharing/shared/rules';
+import { setImmediate as nextTurn } from 'node:timers/promises';
 import type { StoredPhoto } from '@item-sharing/shared/schemas';
-import type { Viewer } from '../../db/repositories/viewer.repository';
-import type { Store } from '../../db/store';
+import { pacedBatchesOf } from '../../batches';
+import type { Store, Viewer } from '../../db';
 import { Refusal } from '../../refusal';
 import { DAY_MS, MINUTE_MS } from '../../time';
 import { photoUrlOf } from '../../views/photo.view';
@@ -9,9 +9,15 @@ import { encodePhoto } from './photo-encoding';
 import { PhotoFiles } from './photo-files';
 import { newSecret } from '../accounts/secrets';
 import { requireActive } from '../accounts/account-status';
+import { requireUnderDailyLimit } from '../accounts/daily-limits';
 
 /** Far longer than any upload or deletion that is still under way. */
 const ABANDONED_AFTER_MS = 10 * MINUTE_MS;
+/** Long enough for a draft that someone comes back to. */
+const UNUSED_KEPT_MS = 30 * DAY_MS;
+/** Photos removed in one transaction, which on SQLite every other request waits for. */
+const BATCH_PHOTOS = 100;
+const KEY_DIGITS = '0123456789abcdef';
 
 export async function requireOwnPhotos(
   store: Store,
@@ -24,19 +30,6 @@ export async function requireOwnPhotos(
       'photo_unknown',
       'A photo key is not one of your uploads.',
       field,
-    );
-  }
-}
-
-async function requireUploadsLeft(store: Store, viewer: Viewer): Promise<void> {
-  const uploads = await store.photos.countUploadedSince(
-    viewer.key,
-    Date.now() - DAY_MS,
-  );
-  if (uploads >= LIMITS.uploadsPerDay) {
-    throw new Refusal(
-      'upload_limit_reached',
-      `A user uploads at most ${LIMITS.uploadsPerDay} photos in 24 hours.`,
     );
   }
 }
@@ -55,7 +48,7 @@ export class PhotoService {
   async save(viewer: Viewer, upload: Buffer): Promise<StoredPhoto> {
     requireActive(viewer);
     // Once before the costly decoding, and again where parallel uploads cannot slip through.
-    await requireUploadsLeft(this.store, viewer);
+    await requireUnderDailyLimit(this.store, 'photos', viewer.key);
     const photo = await encodePhoto(upload);
     const key = newSecret();
     this.files.mark([key]);
@@ -63,7 +56,7 @@ export class PhotoService {
       await this.files.write(key, photo);
       await this.store.transaction(async store => {
         requireActive(await store.locks.user(viewer.key));
-        await requireUploadsLeft(store, viewer);
+        await requireUnderDailyLimit(store, 'photos', viewer.key);
         await store.photos.insert({
           key,
           uploader_key: viewer.key,
@@ -92,17 +85,6 @@ export class PhotoService {
       throw Refusal.notFound('photo');
   }
 
-  /** Call it in the transaction that removes the rows, and `removeFiles` once that has committed. */
-  markForRemoval(keys: string[]): string[] {
-    this.files.mark(keys);
-    return keys;
-  }
-
-  async removeFiles(keys: string[]): Promise<void> {
-    await this.files.remove(keys);
-    await this.files.unmark(keys);
-  }
-
   /**
    * A transaction that takes photos off an item or a profile, and passes their keys to `release`.
    * Those that nothing shows any more stop being served as it commits.
@@ -110,19 +92,41 @@ export class PhotoService {
   async transaction<Result>(
     work: (store: Store, release: (keys: string[]) => void) => Promise<Result>,
   ): Promise<Result> {
-    const { result, removed } = await this.store.transaction(async store => {
+    let result!: Result;
+    await this.remove(async store => {
       const released: string[] = [];
-      return {
-        result: await work(store, keys => released.push(...keys)),
-        removed: await this.removeUnshown(store, released),
-      };
+      result = await work(store, keys => released.push(...keys));
+      return this.removeUnshown(store, released);
     });
-    await this.removeFiles(removed);
     return result;
   }
 
+  async removeAllOf(userKey: number): Promise<void> {
+    const all = await this.store.photos.keysUploadedBy(userKey);
+    for await (const keys of pacedBatchesOf(all, BATCH_PHOTOS))
+      await this.remove(async store => {
+        await store.locks.user(userKey);
+        await store.photos.remove(keys);
+        return keys;
+      });
+  }
+
+  /** A sixteenth of the keys at a time, since one pass over a large town's photos would stall every request. */
+  async removeUnused(): Promise<void> {
+    const uploadedBefore = Date.now() - UNUSED_KEPT_MS;
+    for (const digit of KEY_DIGITS) {
+      await nextTurn();
+      const unused = await this.store.photos.unused(digit, uploadedBefore);
+      for await (const batch of pacedBatchesOf(unused, BATCH_PHOTOS))
+        await this.remove(async store => {
+          await store.locks.users(batch.map(photo => photo.uploader_key));
+          return store.photos.removeUnused(batch.map(photo => photo.key));
+        });
+    }
+  }
+
   /** Removes the files that a crash left without a row. */
-  async settleAbandoned(): Promise<void> {
+  async removeOrphanedFiles(): Promise<void> {
     const before = Date.now() - ABANDONED_AFTER_MS;
     for (const keys of await this.files.markedBefore(before)) {
       for (const key of keys)
@@ -130,6 +134,23 @@ export class PhotoService {
           await this.files.remove([key]);
       await this.files.unmark(keys);
     }
+  }
+
+  /** Runs a transaction that deletes photos' rows and returns their keys, then deletes their files. */
+  private async remove(
+    deleteRows: (store: Store) => Promise<string[]>,
+  ): Promise<void> {
+    const removed = await this.store.transaction(async store => {
+      const keys = await deleteRows(store);
+      this.files.mark(keys);
+      return keys;
+    });
+    await this.removeFiles(removed);
+  }
+
+  private async removeFiles(keys: string[]): Promise<void> {
+    await this.files.remove(keys);
+    await this.files.unmark(keys);
   }
 
   /** A reported photo stays for moderators, at an address that nobody else has seen. */
@@ -146,6 +167,6 @@ export class PhotoService {
       }
       await store.photos.remove([photo.key]);
     }
-    return this.markForRemoval(unshown.map(({ key }) => key));
+    return unshown.map(({ key }) => key);
   }
 }

@@ -1,6 +1,6 @@
 import type { Place, PlaceQuery } from '@item-sharing/shared/schemas';
-import type { Store } from '../../db/store';
-import { termsSought, type Places } from '../../places';
+import type { Store } from '../../db';
+import { lookupTermsOf, type Places } from '../../places';
 import { acceptedText } from '../accepted-text';
 import { queriedPoint } from '../queried-point';
 
@@ -13,7 +13,9 @@ export class PlaceService {
   async search(query: PlaceQuery): Promise<Place[]> {
     const typed = acceptedText('search', query.q, 'q');
     const near = queriedPoint(query);
-    const added = await this.store.addedPlaces.filedUnder(termsSought(typed));
+    const added = await this.store.addedPlaces.indexedUnder(
+      lookupTermsOf(typed),
+    );
     return this.places.search(typed, near, query.language, added);
   }
 }

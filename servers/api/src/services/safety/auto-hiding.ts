@@ -1,6 +1,5 @@
 import { LIMITS } from '@item-sharing/shared/rules';
-import type { StateChange } from '../../db/repositories/item-state.repository';
-import type { Store } from '../../db/store';
+import type { StateChange, Store } from '../../db';
 
 /** Hides the items that enough reports count against, and returns the others that reports hid. */
 export async function recountReports(

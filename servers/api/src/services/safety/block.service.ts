@@ -3,9 +3,7 @@ import type {
   Page,
   PageQuery,
 } from '@item-sharing/shared/schemas';
-import { mapPage } from '../../db/repositories/paging';
-import type { Viewer } from '../../db/repositories/viewer.repository';
-import type { Store } from '../../db/store';
+import { mapPage, type Store, type Viewer } from '../../db';
 import { Refusal } from '../../refusal';
 import { toBlockedPerson } from '../../views/user.view';
 import type { Announcer } from '../announcer';

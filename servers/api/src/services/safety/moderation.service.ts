@@ -8,10 +8,13 @@ import type {
   SuspendedPerson,
   Verdict,
 } from '@item-sharing/shared/schemas';
-import type { StateChange } from '../../db/repositories/item-state.repository';
-import { expandPage, mapPage } from '../../db/repositories/paging';
-import type { Viewer } from '../../db/repositories/viewer.repository';
-import type { Store } from '../../db/store';
+import {
+  expandPage,
+  mapPage,
+  type StateChange,
+  type Store,
+  type Viewer,
+} from '../../db';
 import { Refusal } from '../../refusal';
 import { toHiddenItem, toSuspendedPerson } from '../../views/report.view';
 import { requireActive, requireSomeoneElse } from '../accounts/account-status';
@@ -50,10 +53,10 @@ export class ModerationService {
     page: PageQuery,
   ): Promise<Page<HiddenItem>> {
     requireModerator(viewer);
-    const { data, nextCursor } = await this.store.moderation.hiddenItems(page);
-    const keys = data.map(({ key }) => key);
-    const itemOf = await this.store.items.byKeys(keys, viewer.key);
-    return { data: keys.map(key => toHiddenItem(itemOf(key))), nextCursor };
+    return mapPage(
+      await this.store.items.hiddenByModerators(viewer.key, page),
+      toHiddenItem,
+    );
   }
 
   async suspendedUsers(
@@ -77,7 +80,7 @@ export class ModerationService {
     if (!found) throw Refusal.notFound('report');
     requireSomeoneElse(viewer, found.author_key);
     const partyKeys = [found.author_key, found.reporter_key];
-    await this.act(viewer, partyKeys, async store => {
+    await this.moderate(viewer, partyKeys, async store => {
       const report = await store.reports.find(reportId);
       if (report?.status !== 'open')
         throw new Refusal('report_decided', 'The report is already decided.');
@@ -102,13 +105,13 @@ export class ModerationService {
     const item = await this.store.items.find(itemId, viewer.key);
     if (!item) throw Refusal.notFound('item');
     requireSomeoneElse(viewer, item.owner_key);
-    await this.act(viewer, [item.owner_key], async store => {
+    await this.moderate(viewer, [item.owner_key], async store => {
       const restored = await store.itemStates.unhide(
         { id: item.id },
         'moderator',
       );
       if (restored.length === 0) return null;
-      // Hiding it freed a place, which its owner may have filled.
+      // While it was hidden, its owner may have posted up to the limit.
       if (
         (await store.items.countOpen(item.owner_key)) > LIMITS.openItemsPerUser
       )
@@ -126,7 +129,7 @@ export class ModerationService {
     requireModerator(viewer);
     const user = await this.store.users.find('id', userId);
     if (!user) throw Refusal.notFound('user');
-    await this.act(viewer, [user.key], async store => {
+    await this.moderate(viewer, [user.key], async store => {
       const { status } = await store.users.byKey(user.key);
       if (status !== 'suspended') return null;
       return {
@@ -137,7 +140,7 @@ export class ModerationService {
   }
 
   /** `work` returns null when all was already as asked, and then nobody is told. */
-  private async act(
+  private async moderate(
     viewer: Viewer,
     partyKeys: number[],
     work: (store: Store) => Promise<Outcome | null>,

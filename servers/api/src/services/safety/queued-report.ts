@@ -4,15 +4,13 @@ import type {
   QueuedReport,
   ReportedContent,
 } from '@item-sharing/shared/schemas';
-import type { PlaceInThread } from '../../db/repositories/moderation.repository';
-import type { ReportRow } from '../../db/repositories/report.repository';
-import type { Store } from '../../db/store';
+import type { ReportRow, Store, ThreadPosition } from '../../db';
 import { DAY_MS } from '../../time';
 import { photoUrlOf } from '../../views/photo.view';
 import { toReport } from '../../views/report.view';
 import { toPerson } from '../../views/user.view';
 import { loadGiverFacts } from '../thanks/giver-facts.service';
-import { copyOfItem, copyOfUser, type Copy } from './report-copy';
+import { copyOfItem, copyOfUser, type ReportCopy } from './report-copy';
 
 /** A report with all that a moderator needs to judge it. */
 export async function loadQueuedReport(
@@ -24,7 +22,7 @@ export async function loadQueuedReport(
     report.target_type === 'item'
       ? await store.items.find(report.target_id, author.key)
       : undefined;
-  const reported: Copy = {
+  const reported: ReportCopy = {
     authorKey: author.key,
     text: report.copied_text,
     photoKeys: await store.reports.photoKeysOf(report.key),
@@ -53,21 +51,21 @@ export async function loadQueuedReport(
   };
 }
 
-function toContent({ text, photoKeys }: Copy): ReportedContent {
+function toContent({ text, photoKeys }: ReportCopy): ReportedContent {
   return { text, photoUrls: photoKeys.map(photoUrlOf) };
 }
 
-function differ(first: Copy, second: Copy): boolean {
-  const photosOf = (copy: Copy): string =>
+function differ(first: ReportCopy, second: ReportCopy): boolean {
+  const photosOf = (copy: ReportCopy): string =>
     [...new Set(copy.photoKeys)].sort().join();
   return first.text !== second.text || photosOf(first) !== photosOf(second);
 }
 
 /** Of a message, or of a thank-you, which comes before any message of the same instant. */
-async function placeInThread(
+async function threadPositionOf(
   store: Store,
   id: string,
-): Promise<PlaceInThread | undefined> {
+): Promise<ThreadPosition | undefined> {
   const message = await store.messages.find(id);
   if (message) return message;
   const thanks = await store.thanks.findEvent(id);
@@ -80,7 +78,7 @@ async function loadContext(
 ): Promise<QueuedReport['context']> {
   const message =
     report.target_type === 'message' &&
-    (await placeInThread(store, report.target_id));
+    (await threadPositionOf(store, report.target_id));
   if (!message) return undefined;
   const lines = async (side: 'before' | 'after'): Promise<ContextLine[]> => {
     const rows = await store.moderation.messagesBeside(

@@ -1,17 +1,17 @@
 import type { NewReport } from '@item-sharing/shared/schemas';
-import type { ItemRow } from '../../db/repositories/item.repository';
-import type { UserRow } from '../../db/repositories/user.repository';
-import type { Viewer } from '../../db/repositories/viewer.repository';
-import type { Store } from '../../db/store';
+import type { ItemRow, Store, UserRow, Viewer } from '../../db';
 
 /** A report's target as it stands now. It never holds pickup instructions. */
-export interface Copy {
+export interface ReportCopy {
   authorKey: number;
   text: string;
   photoKeys: string[];
 }
 
-export async function copyOfItem(store: Store, item: ItemRow): Promise<Copy> {
+export async function copyOfItem(
+  store: Store,
+  item: ItemRow,
+): Promise<ReportCopy> {
   return {
     authorKey: item.owner_key,
     text: [item.title, item.description, item.availability]
@@ -21,7 +21,7 @@ export async function copyOfItem(store: Store, item: ItemRow): Promise<Copy> {
   };
 }
 
-export function copyOfUser(user: UserRow): Copy {
+export function copyOfUser(user: UserRow): ReportCopy {
   return {
     authorKey: user.key,
     text: user.display_name,
@@ -34,7 +34,7 @@ async function copyOfThanks(
   store: Store,
   reporter: Viewer,
   eventId: string,
-): Promise<Copy | undefined> {
+): Promise<ReportCopy | undefined> {
   const thanks = await store.thanks.findEvent(eventId);
   if (!thanks || ![thanks.giver_key, thanks.seeker_key].includes(reporter.key))
     return undefined;
@@ -45,14 +45,14 @@ async function copyOfThanks(
   };
 }
 
-type Copier = (
+type TargetReader = (
   store: Store,
   reporter: Viewer,
   id: string,
-) => Promise<Copy | undefined>;
+) => Promise<ReportCopy | undefined>;
 
 /** Each finds a target that the reporter may report. */
-export const COPIERS: Record<NewReport['targetType'], Copier> = {
+export const TARGET_READERS: Record<NewReport['targetType'], TargetReader> = {
   // In any state, so that withdrawing an item or blocking its seeker does not head off a report.
   async item(store, reporter, id) {
     const item = await store.items.find(id, reporter.key);

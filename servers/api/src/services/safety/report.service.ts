@@ -1,16 +1,13 @@
 import { randomUUID } from 'node:crypto';
-import { LIMITS } from '@item-sharing/shared/rules';
 import type { NewReport } from '@item-sharing/shared/schemas';
-import type { StateChange } from '../../db/repositories/item-state.repository';
-import type { Viewer } from '../../db/repositories/viewer.repository';
-import type { Store } from '../../db/store';
+import type { StateChange, Store, Viewer } from '../../db';
 import { Refusal } from '../../refusal';
-import { DAY_MS } from '../../time';
 import { acceptedText } from '../accepted-text';
 import { requireActive, requireSomeoneElse } from '../accounts/account-status';
+import { requireUnderDailyLimit } from '../accounts/daily-limits';
 import type { Announcer } from '../announcer';
 import { recountReports } from './auto-hiding';
-import { COPIERS, type Copy } from './report-copy';
+import { TARGET_READERS, type ReportCopy } from './report-copy';
 
 export class ReportService {
   constructor(
@@ -20,7 +17,7 @@ export class ReportService {
 
   async file(viewer: Viewer, report: NewReport): Promise<void> {
     const changes = await this.store.transaction(store =>
-      record(store, viewer, report),
+      storeReport(store, viewer, report),
     );
     if (!changes) return;
     await this.announcer.itemStates(changes);
@@ -29,13 +26,13 @@ export class ReportService {
 }
 
 /** Returns the items that the report hid, or null for a repeat that changed nothing. */
-async function record(
+async function storeReport(
   store: Store,
   viewer: Viewer,
   { targetType, targetId, reason, note: typed = '' }: NewReport,
 ): Promise<StateChange[] | null> {
-  const readTarget = (): Promise<Copy | undefined> =>
-    COPIERS[targetType](store, viewer, targetId);
+  const readTarget = (): Promise<ReportCopy | undefined> =>
+    TARGET_READERS[targetType](store, viewer, targetId);
   const found = await readTarget();
   const [reporter] = await store.locks.pair(
     viewer.key,
@@ -58,7 +55,7 @@ async function record(
     return [];
   }
 
-  await requireReportsLeft(store, viewer);
+  await requireUnderDailyLimit(store, 'reports', viewer.key);
   await store.reports.add(
     {
       ...target,
@@ -73,16 +70,4 @@ async function record(
     copy.photoKeys,
   );
   return targetType === 'item' ? recountReports(store, [targetId]) : [];
-}
-
-async function requireReportsLeft(store: Store, viewer: Viewer): Promise<void> {
-  const filed = await store.reports.countMadeSince(
-    viewer.key,
-    Date.now() - DAY_MS,
-  );
-  if (filed >= LIMITS.reportsPerDay)
-    throw new Refusal(
-      'report_limit_reached',
-      `A user files at most ${LIMITS.reportsPerDay} reports in 24 hours.`,
-    );
 }

@@ -1,6 +1,5 @@
 import type { ReportReason } from '@item-sharing/shared/rules';
-import type { StateChange } from '../../db/repositories/item-state.repository';
-import type { Store } from '../../db/store';
+import type { StateChange, Store } from '../../db';
 import { recountReportsBy } from './auto-hiding';
 
 // Both run in a transaction that holds `locks.withDependants`, and return the items that they changed.

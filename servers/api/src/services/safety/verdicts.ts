@@ -1,16 +1,13 @@
 import type { ReportReason } from '@item-sharing/shared/rules';
 import type { Verdict } from '@item-sharing/shared/schemas';
-import type { StateChange } from '../../db/repositories/item-state.repository';
-import type { ItemRow } from '../../db/repositories/item.repository';
-import type { ReportRow } from '../../db/repositories/report.repository';
-import type { Store } from '../../db/store';
+import type { ItemRow, ReportRow, StateChange, Store } from '../../db';
 import { Refusal } from '../../refusal';
 import { recountReports } from './auto-hiding';
 import { suspend } from './suspension';
 
 interface Decision {
   moderatorKey: number;
-  /** An open one. */
+  /** Still open. */
   report: ReportRow;
   item: ItemRow | undefined;
   reason: ReportReason;
@@ -34,11 +31,7 @@ export const VERDICTS: Record<
 
   async hide_item(store, { report, item, reason }) {
     if (!item)
-      throw new Refusal(
-        'invalid_request',
-        'This report is not about an item.',
-        'action',
-      );
+      throw Refusal.invalid('action', 'This report is not about an item.');
     await store.reports.closeAll(report, 'actioned');
     return store.itemStates.hideByModerator(item.key, reason);
   },

@@ -1,7 +1,5 @@
 import type { GiverFacts } from '@item-sharing/shared/schemas';
-import type { UserRow } from '../../db/repositories/user.repository';
-import type { Viewer } from '../../db/repositories/viewer.repository';
-import type { Store } from '../../db/store';
+import type { Store, UserRow, Viewer } from '../../db';
 import { Refusal } from '../../refusal';
 import { isoTime } from '../../time';
 import { toPerson } from '../../views/user.view';

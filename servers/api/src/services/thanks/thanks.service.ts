@@ -1,13 +1,12 @@
 import type { Item, Thanks } from '@item-sharing/shared/schemas';
-import type { Viewer } from '../../db/repositories/viewer.repository';
-import type { Store } from '../../db/store';
+import type { Store, Viewer } from '../../db';
 import { Refusal } from '../../refusal';
 import { acceptedText } from '../accepted-text';
 import { requireActive } from '../accounts/account-status';
 import type { Announcer } from '../announcer';
 import {
   findVisibleItem,
-  loadDetail,
+  loadVisibleDetail,
   stateConflict,
 } from '../items/item-access';
 
@@ -35,10 +34,6 @@ export class ThanksService {
       return item;
     });
     if (confirmed) await this.announcer.privateEvent(confirmed, 'thanked');
-    return loadDetail(
-      this.store,
-      viewer,
-      await findVisibleItem(this.store, viewer, id),
-    );
+    return loadVisibleDetail(this.store, viewer, id);
   }
 }

@@ -1,4 +1,4 @@
-import type { Store } from '../db/store';
+import type { Store } from '../../db';
 
 export class HealthService {
   constructor(private readonly store: Store) {}
