@@ -339,6 +339,14 @@ describe('a suspended user', () => {
     await dataOf(seeker.delete('/me'));
   });
 
+  test('no longer reads hidden items as a moderator', async () => {
+    const item = await giver.postItem();
+    await hideByReports(server, item);
+    expect((await moderator.see(item))?.state).toBe('hidden');
+    await suspend(server, moderator);
+    expect(await moderator.see(item)).toBeUndefined();
+  });
+
   test('loses their reservations for good, and their items until the operator lifts it', async () => {
     const [offered, promised, gift, reported] = [
       await giver.postReserved(seeker),

@@ -23,8 +23,9 @@ export function isShownTo(
 
 /** A deleted account's items are emptied a little after it. Until then, not even a moderator reads them. */
 function mayModerate(viewer: Viewer, item: ItemRow): boolean {
+  if (viewer.role !== 'moderator' || viewer.status !== 'active') return false;
   const awaitsErasure = item.owner_status === 'deleted' && item.title !== '';
-  return viewer.role === 'moderator' && !awaitsErasure;
+  return !awaitsErasure;
 }
 
 /** An item that the viewer may not see answers like one that does not exist. */
