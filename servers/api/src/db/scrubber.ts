@@ -1,4 +1,4 @@
-import { readSync, statSync, writeSync } from 'node:fs';
+import { readSync, realpathSync, statSync, writeSync } from 'node:fs';
 import { open, type FileHandle } from 'node:fs/promises';
 import Sqlite from 'better-sqlite3';
 import { batchesOf } from '../batches';
@@ -6,11 +6,11 @@ import { batchesOf } from '../batches';
 /** Long enough for a feed's read to end. A backup's is not waited for. */
 const LOCK_WAIT_MS = 20;
 const RETRY_MS = 250;
-const PAGES_PER_TURN = 256;
+const PAGES_PER_BATCH = 256;
 
 /** By the first byte of a b-tree page. See "B-tree Pages" in SQLite's file format. */
 const HEADER_BYTES: Record<number, number> = { 2: 12, 5: 12, 10: 8, 13: 8 };
-/** Other pages start with a page number, which below this cannot be taken for such a byte. */
+/** Other pages start with a page number. Below this many pages, its first byte is 0 or 1, and so none of those. */
 const MAX_PAGES = 2 ** 25;
 const ZEROS = Buffer.alloc(2 ** 16);
 
@@ -63,7 +63,7 @@ export class Scrubber {
     if (!(await this.withEmptyLog(() => {}))) return false;
     const file = (this.file ??= await open(this.sqlite.name, 'r+'));
     const pages = await this.pagesWithLeftovers(file);
-    for (const batch of batchesOf(pages, PAGES_PER_TURN)) {
+    for (const batch of batchesOf(pages, PAGES_PER_BATCH)) {
       if (!(await this.withEmptyLog(() => this.wipe(file, batch))))
         return false;
       await file.datasync();
@@ -73,7 +73,7 @@ export class Scrubber {
 
   /** Their positions in the file. It holds no lock, so `wipe` must read each again. */
   private async pagesWithLeftovers(file: FileHandle): Promise<number[]> {
-    const chunk = Buffer.alloc(PAGES_PER_TURN * this.pageBytes);
+    const chunk = Buffer.alloc(PAGES_PER_BATCH * this.pageBytes);
     const positions: number[] = [];
     for (let position = 0; ; position += chunk.length) {
       const { bytesRead } = await file.read({ buffer: chunk, position });
@@ -88,7 +88,8 @@ export class Scrubber {
   }
 
   private wipe({ fd }: FileHandle, positions: number[]): void {
-    if (this.numberOf('page_count') >= MAX_PAGES) return;
+    // If an operator has turned auto_vacuum on, its pointer-map pages start like b-tree pages too.
+    if (this.numberOf('page_count') >= MAX_PAGES || this.numberOf('auto_vacuum') !== 0) return;
     const page = Buffer.alloc(this.pageBytes);
     for (const position of positions) {
       if (readSync(fd, page, { position }) < page.length) continue;
@@ -103,7 +104,8 @@ export class Scrubber {
   private withEmptyLog(work: () => void): Promise<boolean> {
     const { sqlite } = this;
     const locked = sqlite.transaction(() => {
-      const isEmpty = statSync(`${sqlite.name}-wal`).size === 0;
+      // If the file is a symbolic link, the log lies beside its target.
+      const isEmpty = statSync(`${realpathSync(sqlite.name)}-wal`).size === 0;
       if (isEmpty) work();
       return isEmpty;
     });
