@@ -107,7 +107,7 @@ const server = stack(
     ['connect-database', 'open-data', 'views'],
     ['feed'],
     ['services'],
-    ['http', 'set-aside-data'],
+    ['http', 'replaced-data'],
     ['routes', 'socket', 'sweeping'],
     ['admin', 'app'],
     ['cli', 'main'],

@@ -12,11 +12,11 @@ import { openPlaces } from './places';
 import { addRoutes } from './routes';
 import { createServices } from './services';
 import { AccessTokens } from './services/accounts/access-tokens';
-import { removeExpiredCopies, replayDeletions } from './set-aside-data';
+import { removeExpiredReplacedData, replayDeletions } from './replaced-data';
 import type { Settings } from './settings';
 import { Audience } from './services/audience';
-import { serveChat } from './socket/chat-events';
-import { presenceOver } from './socket/presence';
+import { handleSocketEvents } from './socket/event-handlers';
+import { createPresence } from './socket/presence';
 import { guardSockets } from './socket/socket-guard';
 import { attachSocketServer } from './socket/socket-server';
 import { keepSweeping } from './sweeping';
@@ -51,7 +51,7 @@ export async function buildServer(
     places,
     accessTokens: new AccessTokens(app.jwt, prepareViewerLookup(database)),
     audience: new Audience(io),
-    presence: presenceOver(io, link !== undefined),
+    presence: createPresence(io, link !== undefined),
     onFault,
   });
   app.addHook('onClose', async () => {
@@ -62,7 +62,7 @@ export async function buildServer(
     await database.close();
   });
   guardSockets(io, settings.server, app.log);
-  serveChat(io, services, app.log);
+  handleSocketEvents(io, services, app.log);
   await addRoutes(app, services, {
     ...settings.server,
     photosDir: folder.photosDir,
@@ -70,7 +70,7 @@ export async function buildServer(
   await replayDeletions(folder, new Store(database), services.erasure);
   await keepSweeping(app, async () => {
     await services.erasure.sweep();
-    await removeExpiredCopies(settings.server.dataDir);
+    await removeExpiredReplacedData(settings.server.dataDir);
   });
   return app;
 }

@@ -7,7 +7,7 @@ const RECIPE = {
   name: 'sample.sqlite',
   builder: '../test/support/build-sample.ts',
   sources: [],
-  extracts: [],
+  dataFiles: [],
 };
 
 test('a cached file is kept while it is whole, and rebuilt once it is cut short', async () => {

@@ -1,14 +1,15 @@
-import { execFile } from 'node:child_process';
 import { createHash, randomUUID } from 'node:crypto';
 import { statSync } from 'node:fs';
 import { open, readFile, rename, rm, stat } from 'node:fs/promises';
-import { basename, join } from 'node:path';
-import { promisify } from 'node:util';
+import { join } from 'node:path';
 import { createWritableFolder } from './data-folder';
-import { unlessUnreadable } from './sqlite-file';
-import { IS_PACKAGED, ROOT } from './installation';
-
-const SOURCE_DIR = join(ROOT, 'servers/api/src');
+import { readOrDefault } from './sqlite-file';
+import {
+  IS_PACKAGED,
+  programFileOf,
+  runProgram,
+  SOURCE_DIR,
+} from './installation';
 
 /** How to make a SQLite file from data packages. The code's paths start at servers/api/src. */
 export interface Recipe {
@@ -19,7 +20,7 @@ export interface Recipe {
   /** The other code that shapes the file. */
   sources: string[];
   /** The data files that the builder reads. */
-  extracts: string[];
+  dataFiles: string[];
 }
 
 /** The path of the file, which is built on first use, when its recipe changes, and when it was cut short. */
@@ -29,23 +30,17 @@ export async function ensureDerivedFile(
 ): Promise<string> {
   const hash = await hashOf(recipe);
   const file = join(cacheDir, recipe.name.replace('.', `-${hash}.`));
-  if (isWhole(file)) return file;
+  if (isComplete(file)) return file;
 
   // Processes that start together each build a draft, and a rename puts a whole one in place.
   const draft = `${file}.${randomUUID()}`;
   createWritableFolder(cacheDir, 'CACHE_DIR');
   try {
-    // A process of its own gives its memory back.
-    const loader = IS_PACKAGED ? [] : ['--import', 'tsx'];
-    await promisify(execFile)(
-      process.execPath,
-      [...loader, builderOf(recipe), draft],
-      { cwd: ROOT },
-    );
+    await runProgram(recipe.builder, draft);
     // Otherwise a power cut could leave the name without all of the contents.
     const built = await open(draft, 'r+');
     await built.sync().finally(() => built.close());
-    if (!isWhole(file)) await rename(draft, file);
+    if (!isComplete(file)) await rename(draft, file);
   } finally {
     await rm(draft, { force: true });
   }
@@ -53,8 +48,8 @@ export async function ensureDerivedFile(
 }
 
 /** Compares the size with the one in the header. Checking every page would slow each start. */
-function isWhole(file: string): boolean {
-  return unlessUnreadable(file, false, sqlite => {
+function isComplete(file: string): boolean {
+  return readOrDefault(file, false, sqlite => {
     const bytes = sqlite
       .prepare(
         'SELECT page_count * page_size FROM pragma_page_count, pragma_page_size',
@@ -65,19 +60,15 @@ function isWhole(file: string): boolean {
   });
 }
 
-function builderOf({ builder }: Recipe): string {
-  return IS_PACKAGED
-    ? join(import.meta.dirname, `${basename(builder, '.ts')}.mjs`)
-    : join(SOURCE_DIR, builder);
-}
-
 async function hashOf(recipe: Recipe): Promise<string> {
   // A packaged builder holds its sources.
   const sources = IS_PACKAGED ? [] : recipe.sources;
-  const hash = createHash('sha256').update(await readFile(builderOf(recipe)));
+  const hash = createHash('sha256').update(
+    await readFile(programFileOf(recipe.builder)),
+  );
   for (const source of sources)
     hash.update(await readFile(join(SOURCE_DIR, source)));
-  for (const extract of recipe.extracts)
-    hash.update(`${(await stat(extract)).size} `);
+  for (const dataFile of recipe.dataFiles)
+    hash.update(`${(await stat(dataFile)).size} `);
   return hash.digest('hex').slice(0, 16);
 }

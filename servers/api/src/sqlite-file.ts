@@ -15,16 +15,16 @@ export function withFile<Result>(
 }
 
 /** Reads a file that may be missing or damaged. */
-export function unlessUnreadable<Result>(
+export function readOrDefault<Result>(
   file: string,
-  otherwise: Result,
+  fallback: Result,
   read: (sqlite: Sqlite.Database) => Result,
 ): Result {
-  if (!existsSync(file)) return otherwise;
+  if (!existsSync(file)) return fallback;
   try {
     return withFile(file, { readonly: true }, read);
   } catch (error) {
-    if (error instanceof Sqlite.SqliteError) return otherwise;
+    if (error instanceof Sqlite.SqliteError) return fallback;
     throw error;
   }
 }

@@ -81,24 +81,31 @@ describe.skipIf(ON_POSTGRES)('the data folder', () => {
   });
 
   test.each([
-    ['an operator has turned auto_vacuum on', 'pragma auto_vacuum = full; vacuum', 'target'],
+    [
+      'an operator has turned auto_vacuum on',
+      'pragma auto_vacuum = full; vacuum',
+      'target',
+    ],
     ['the database is a symbolic link', '', 'link'],
-  ])('stays sound and loses erased rows when %s', async (_name, setUp, name) => {
-    const folder = folderForTest();
-    writeFileSync(join(folder, 'target'), '');
-    symlinkSync('target', join(folder, 'link'));
-    const { sqlite, scrub, close } = await openSqlite(join(folder, name));
-    onTestFinished(close);
-    // Enough pages for a second pointer map, which starts with the entry of a b-tree page.
-    const rows = JSON.stringify(Array(2000).fill(0));
-    sqlite.exec(`${setUp};
+  ])(
+    'stays sound and loses erased rows when %s',
+    async (_name, setUp, name) => {
+      const folder = folderForTest();
+      writeFileSync(join(folder, 'target'), '');
+      symlinkSync('target', join(folder, 'link'));
+      const { sqlite, scrub, close } = await openSqlite(join(folder, name));
+      onTestFinished(close);
+      // Enough pages for a second pointer map, which starts with the entry of a b-tree page.
+      const rows = JSON.stringify(Array(2000).fill(0));
+      sqlite.exec(`${setUp};
       create table filler as select zeroblob(3000), 'kept' as word from json_each('${rows}');
       insert into filler values (0, 'planted');
       delete from filler where word = 'planted'`);
-    await scrub();
-    expect(sqlite.pragma('integrity_check', { simple: true })).toBe('ok');
-    expect(tracesIn(folder, /planted/g)).toEqual([]);
-  });
+      await scrub();
+      expect(sqlite.pragma('integrity_check', { simple: true })).toBe('ok');
+      expect(tracesIn(folder, /planted/g)).toEqual([]);
+    },
+  );
 
   test('loses an account deleted during a backup as the backup ends, and its messages after 28 days', async () => {
     const server = await serverForTest();

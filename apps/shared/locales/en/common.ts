@@ -1,3 +1,5 @@
+import { CATEGORY_NAMES } from '../../rules';
+
 export const common = {
   appName: 'Local Item Sharing',
   back: 'Back',
@@ -45,15 +47,7 @@ export const common = {
     moderation: 'Moderation',
     privacy: 'Privacy',
   },
-  categories: {
-    food: 'Food',
-    furniture: 'Furniture',
-    electronics: 'Electronics',
-    clothing: 'Clothing',
-    books: 'Books',
-    toys: 'Toys',
-    other: 'Other',
-  },
+  categories: CATEGORY_NAMES.en,
   states: {
     available: 'Available',
     reserved: 'Reserved',

@@ -1,3 +1,4 @@
+import { CATEGORY_NAMES } from '../../rules';
 import type { common as english } from '../en/common';
 
 export const common: typeof english = {
@@ -48,15 +49,7 @@ export const common: typeof english = {
     moderation: 'Moderación',
     privacy: 'Privacidad',
   },
-  categories: {
-    food: 'Comida',
-    furniture: 'Muebles',
-    electronics: 'Electrónica',
-    clothing: 'Ropa',
-    books: 'Libros',
-    toys: 'Juguetes',
-    other: 'Otros',
-  },
+  categories: CATEGORY_NAMES.es,
   states: {
     available: 'Disponible',
     reserved: 'Reservado',

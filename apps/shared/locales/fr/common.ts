@@ -1,3 +1,4 @@
+import { CATEGORY_NAMES } from '../../rules';
 import type { common as english } from '../en/common';
 
 export const common: typeof english = {
@@ -48,15 +49,7 @@ export const common: typeof english = {
     moderation: 'Modération',
     privacy: 'Confidentialité',
   },
-  categories: {
-    food: 'Alimentation',
-    furniture: 'Meubles',
-    electronics: 'Électronique',
-    clothing: 'Vêtements',
-    books: 'Livres',
-    toys: 'Jouets',
-    other: 'Autre',
-  },
+  categories: CATEGORY_NAMES.fr,
   states: {
     available: 'Disponible',
     reserved: 'Réservé',

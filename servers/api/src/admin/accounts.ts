@@ -4,22 +4,14 @@ import { liftSuspension } from '../services/safety/suspension';
 import { replaceRecoveryCode } from '../services/accounts/password.service';
 import { findUserByEmail } from '../services/accounts/user-by-email';
 
-export async function grantModerator(
+export async function setRole(
   store: Store,
   email: string,
+  role: UserRow['role'],
 ): Promise<string> {
   const user = await userWith(store, email);
-  await store.users.update(user.key, { role: 'moderator' });
-  return `${user.email} is a moderator.`;
-}
-
-export async function revokeModerator(
-  store: Store,
-  email: string,
-): Promise<string> {
-  const user = await userWith(store, email);
-  await store.users.update(user.key, { role: 'user' });
-  return `${user.email} is not a moderator.`;
+  await store.users.update(user.key, { role });
+  return `${user.email} is ${role === 'moderator' ? 'a' : 'not a'} moderator.`;
 }
 
 export async function unsuspend(store: Store, email: string): Promise<string> {

@@ -1,3 +1,4 @@
+import { isUtf8 } from 'node:buffer';
 import { readFile, stat } from 'node:fs/promises';
 import type { Store } from '../db';
 import { OperatorError } from '../operator-error';
@@ -25,13 +26,10 @@ async function textOf(file: string): Promise<string> {
       `${file} is larger than ${MAX_MEGABYTES} MB. Keep only the rows of your area, or add it in parts.`,
     );
   const bytes = await readFile(file);
-  try {
-    return new TextDecoder('utf-8', { fatal: true }).decode(bytes);
-  } catch {
-    throw new OperatorError(
-      `${file} is not UTF-8 text. Unzip it, or save it from the spreadsheet as "CSV UTF-8".`,
-    );
-  }
+  if (isUtf8(bytes)) return new TextDecoder().decode(bytes);
+  throw new OperatorError(
+    `${file} is not UTF-8 text. Unzip it, or save it from the spreadsheet as "CSV UTF-8".`,
+  );
 }
 
 /** A spreadsheet gives only a point, so its town, region and country are looked up. */
@@ -53,7 +51,7 @@ function toPlaceRow(listed: ListedPlace, places: Places): PlaceRow {
   };
 }
 
-/** Adds all of a file's places or none. It names their countries, which shows up swapped columns. */
+/** Adds all of a file's places or none. The answer names their countries, so that swapped coordinates get noticed. */
 export async function addPlaces(
   store: Store,
   file: string,

@@ -11,21 +11,22 @@ import { openPlaces } from '../places';
 import type { ServerSettings } from '../settings';
 import { extractPack } from '../tiles/extract';
 import { fileSource, openArchive } from '../tiles/pack';
-import { giveTo, serverUserOf } from './ownership';
+import { restrictTo, serverUserOf } from './ownership';
 
 const USAGE =
-  'Usage: add-streets PLACE --from FILE_OR_URL [--radius KM]\nThere is no default source. docs/map.md says where to find a pack to cut from.';
-const RADIUS_KM = { least: 1, usual: 15, most: 50 };
+  'Usage: add-streets PLACE --from FILE_OR_URL [--radius-km N]\nThere is no default source. docs/map.md says where to find a pack to cut from.';
+const RADIUS_KM = { min: 1, default: 15, max: 50 };
 const REQUEST_TIME_LIMIT_MS = 120_000;
 const PROGRESS_STEPS = 10;
+const TEXT = { type: 'string' } as const;
 
 const megabytes = (bytes: number): string => `${(bytes / 1e6).toFixed(1)} MB`;
 
 function radiusKmOf(typed: string): number {
   const km = Number(typed.replace(',', '.').replace(/km$/i, ''));
-  if (km >= RADIUS_KM.least && km <= RADIUS_KM.most) return km;
+  if (km >= RADIUS_KM.min && km <= RADIUS_KM.max) return km;
   throw new OperatorError(
-    `--radius must be from ${RADIUS_KM.least} to ${RADIUS_KM.most} kilometres.`,
+    `The radius must be from ${RADIUS_KM.min} to ${RADIUS_KM.max} kilometres.`,
   );
 }
 
@@ -36,16 +37,16 @@ function argumentsOf(words: string[]): {
 } {
   const { positionals, values } = parseArgs({
     args: words,
-    options: { from: { type: 'string' }, radius: { type: 'string' } },
+    options: { from: TEXT, 'radius-km': TEXT, radius: TEXT },
     strict: false,
   });
-  const { from, radius = RADIUS_KM.usual, ...unknown } = values;
+  const { from, radius, 'radius-km': km = radius, ...unknown } = values;
   if (!positionals[0] || typeof from !== 'string' || Object.keys(unknown)[0])
     throw new OperatorError(USAGE);
   return {
     typedPlace: positionals.join(' '),
     from,
-    radiusKm: radiusKmOf(String(radius)),
+    radiusKm: radiusKmOf(String(km ?? RADIUS_KM.default)),
   };
 }
 
@@ -103,7 +104,7 @@ export async function addStreets(
   const isNewFolder = !existsSync(tilesDir);
   createWritableFolder(tilesDir, 'TILES_DIR');
   const owner = existsSync(dataDir) ? serverUserOf(dataDir) : undefined;
-  if (isNewFolder) giveTo(owner, tilesDir);
+  if (isNewFolder) restrictTo(owner, tilesDir);
 
   console.error(`Cutting ${radiusKm} km around ${fullName}`);
   const extract = await openArchive(sourceAt(from))

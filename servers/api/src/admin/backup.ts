@@ -13,10 +13,11 @@ import { migrationOptionsOf } from '../connect-database';
 import { dataFolderAt, makePrivate, type DataFolder } from '../data-folder';
 import { openPostgres } from '../db/postgres';
 import { photoKeysIn, snapshotPostgres, snapshotSqlite } from '../db/snapshots';
+import { withDatabase } from '../db/database';
 import { OperatorError } from '../operator-error';
 import type { ServerSettings } from '../settings';
 import { fileNamesOf } from '../services/photos/photo-files';
-import { requireInstallation, withDatabase } from './connection';
+import { requireInstallation } from './guards';
 
 const MAX_SNAPSHOTS = 5;
 

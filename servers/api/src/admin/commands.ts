@@ -1,18 +1,14 @@
 import { connectDatabase } from '../connect-database';
 import { Store } from '../db';
 import { IS_PACKAGED } from '../installation';
+import { withDatabase } from '../db/database';
 import { OperatorError } from '../operator-error';
 import { loadSettings, type ServerSettings } from '../settings';
-import {
-  grantModerator,
-  resetAccess,
-  revokeModerator,
-  unsuspend,
-} from './accounts';
+import { resetAccess, setRole, unsuspend } from './accounts';
 import { addPlaces } from './add-places';
 import { addStreets } from './add-streets';
 import { backUp } from './backup';
-import { requireInstallation, withDatabase } from './connection';
+import { requireInstallation } from './guards';
 import { writeImpactReport } from './impact-report';
 import { moveToPostgres } from './move';
 import { restore } from './restore';
@@ -27,7 +23,7 @@ interface Command {
   run(settings: ServerSettings, ...words: string[]): Promise<string>;
 }
 
-const onStore =
+const withStore =
   (
     work: (store: Store, ...words: string[]) => Promise<string>,
   ): Command['run'] =>
@@ -43,31 +39,31 @@ const COMMANDS: Command[] = [
     name: 'grant-moderator',
     argument: 'EMAIL',
     summary: 'Let this account review reports',
-    run: onStore(grantModerator),
+    run: withStore((store, email) => setRole(store, email, 'moderator')),
   },
   {
     name: 'revoke-moderator',
     argument: 'EMAIL',
     summary: 'Take that role away',
-    run: onStore(revokeModerator),
+    run: withStore((store, email) => setRole(store, email, 'user')),
   },
   {
     name: 'unsuspend',
     argument: 'EMAIL',
     summary: "Lift this account's suspension",
-    run: onStore(unsuspend),
+    run: withStore(unsuspend),
   },
   {
     name: 'reset-access',
     argument: 'EMAIL',
     summary: 'Print a new recovery code for this account',
-    run: onStore(resetAccess),
+    run: withStore(resetAccess),
   },
   {
     name: 'impact-report',
     argument: 'YEAR DIR',
     summary: "Write a year's gifts and savings as a page and a spreadsheet",
-    run: onStore((store, year, dir) =>
+    run: withStore((store, year, dir) =>
       writeImpactReport(store, loadSettings(process.env), year, dir),
     ),
   },
@@ -76,13 +72,13 @@ const COMMANDS: Command[] = [
     argument: 'FILE',
     summary: 'Add postcodes or landmarks, from GeoNames or a CSV file',
     run: (settings, file) =>
-      onStore(store => addPlaces(store, file, settings.cacheDir))(settings),
+      withStore(store => addPlaces(store, file, settings.cacheDir))(settings),
   },
   {
     name: 'add-streets',
     argument: 'PLACE',
     hasOptions: true,
-    summary: "Cut a town's map from a pack: --from FILE_OR_URL [--radius KM]",
+    summary: "Cut a town's map from a pack: --from FILE_OR_URL [--radius-km N]",
     run: addStreets,
   },
   {

@@ -1,15 +1,14 @@
 import { existsSync, renameSync } from 'node:fs';
 import { migrationOptionsOf } from '../connect-database';
 import { dataFolderAt } from '../data-folder';
-import { copyDatabase } from '../db/copy';
-import type { PostgresDatabase } from '../db/database';
+import { withDatabase } from '../db/database';
 import { openPostgres } from '../db/postgres';
-import { isInUse } from '../db/postgres/nodes';
-import { isFileInUse, openSqlite } from '../db/sqlite';
+import { copyFileToPostgres } from '../db/snapshots';
 import { Store } from '../db';
 import { OperatorError } from '../operator-error';
-import { SET_ASIDE_DAYS } from '../set-aside-data';
+import { REPLACED_KEPT_DAYS } from '../replaced-data';
 import type { ServerSettings } from '../settings';
+import { requireFileUnused, requirePostgresUnused } from './guards';
 
 /** Photos and the secret stay in the data folder, so everyone stays signed in. */
 export async function moveToPostgres({
@@ -22,31 +21,18 @@ export async function moveToPostgres({
     throw new OperatorError('Set DATABASE_URL to the database to move into.');
   if (!existsSync(databaseFile))
     throw new OperatorError(`There is no database to move in ${dataDir}.`);
-  if (isFileInUse(databaseFile))
-    throw new OperatorError(
-      'The server is running on this data folder. Stop it first.',
-    );
+  requireFileUnused(databaseFile);
 
-  const target = await openPostgres(databaseUrl, migrationOptionsOf(cacheDir));
-  try {
-    await requireUnused(target);
-    const source = await openSqlite(databaseFile, migrationOptionsOf(cacheDir));
-    await copyDatabase(source, target).finally(source.close);
-  } finally {
-    await target.close();
-  }
+  const options = migrationOptionsOf(cacheDir);
+  await withDatabase(openPostgres(databaseUrl, options), async target => {
+    await requirePostgresUnused(target);
+    if (await new Store(target).users.any())
+      throw new OperatorError(
+        'The database at DATABASE_URL already holds accounts. Move into an empty one.',
+      );
+    await copyFileToPostgres(databaseFile, target, options);
+  });
   // A server started without DATABASE_URL must not bring the old data back to life.
   renameSync(databaseFile, movedFile);
-  return `Moved to PostgreSQL. Start the server with the same DATABASE_URL and DATA_DIR. It removes the old database, ${movedFile}, after ${SET_ASIDE_DAYS} days.`;
-}
-
-async function requireUnused(target: PostgresDatabase): Promise<void> {
-  if (await isInUse(target))
-    throw new OperatorError(
-      'A server is running on the database at DATABASE_URL. Stop it first.',
-    );
-  if (await new Store(target).users.any())
-    throw new OperatorError(
-      'The database at DATABASE_URL already holds accounts. Move into an empty one.',
-    );
+  return `Moved to PostgreSQL. Start the server with the same DATABASE_URL and DATA_DIR. It removes the old database, ${movedFile}, after ${REPLACED_KEPT_DAYS} days.`;
 }

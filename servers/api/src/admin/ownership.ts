@@ -9,12 +9,12 @@ import {
 import { join } from 'node:path';
 import { dataFolderAt } from '../data-folder';
 
-export interface Owner {
+interface Owner {
   uid: number;
   gid: number;
 }
 
-/** Whom root must give the files that it makes. Anyone else owns them already. */
+/** The user who must own the files that a command makes. Only root needs it: other users own them already. */
 export function serverUserOf(dataDir: string): Owner | undefined {
   if (process.getuid?.() !== 0) return undefined;
   // The server made this folder itself, whoever made the one above.
@@ -23,11 +23,11 @@ export function serverUserOf(dataDir: string): Owner | undefined {
 }
 
 /** Lets the server's user, and nobody else, read and write all of `path`. */
-export function giveTo(owner: Owner | undefined, path: string): void {
+export function restrictTo(owner: Owner | undefined, path: string): void {
   const found = lstatSync(path, { throwIfNoEntry: false });
   if (!found || found.isSymbolicLink()) return;
   chmodSync(path, found.isDirectory() ? 0o700 : 0o600);
   if (found.isDirectory())
-    for (const name of readdirSync(path)) giveTo(owner, join(path, name));
+    for (const name of readdirSync(path)) restrictTo(owner, join(path, name));
   if (owner) chownSync(path, owner.uid, owner.gid);
 }

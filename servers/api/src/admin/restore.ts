@@ -14,25 +14,24 @@ import {
   dataFolderAt,
   type DataFolder,
 } from '../data-folder';
+import { withDatabase } from '../db/database';
 import { openPostgres } from '../db/postgres';
-import { isInUse } from '../db/postgres/nodes';
 import {
-  isSound,
-  loadSnapshot,
+  isValidSnapshot,
+  copyFileToPostgres,
   photoKeysIn,
   snapshotPostgres,
 } from '../db/snapshots';
-import { isFileInUse } from '../db/sqlite';
 import { OperatorError } from '../operator-error';
 import { fileNamesOf } from '../services/photos/photo-files';
 import {
   newReplacedDir,
   recordDeletions,
-  SET_ASIDE_DAYS,
-} from '../set-aside-data';
+  REPLACED_KEPT_DAYS,
+} from '../replaced-data';
 import type { ServerSettings } from '../settings';
-import { withDatabase } from './connection';
-import { giveTo, serverUserOf } from './ownership';
+import { requireFileUnused, requirePostgresUnused } from './guards';
+import { restrictTo, serverUserOf } from './ownership';
 
 /** Needs the server stopped. What it replaces is set aside as a backup, not deleted. */
 export async function restore(
@@ -40,7 +39,7 @@ export async function restore(
   backupDir: string,
 ): Promise<string> {
   const backup = dataFolderAt(backupDir);
-  if (!existsSync(backup.photosDir) || !isSound(backup.databaseFile)) {
+  if (!existsSync(backup.photosDir) || !isValidSnapshot(backup.databaseFile)) {
     throw new OperatorError(
       `${backup.databaseFile} is missing, damaged or not part of a backup.`,
     );
@@ -61,7 +60,7 @@ export async function restore(
           dereference: true,
         });
     }
-    giveTo(owner, incomingDir);
+    restrictTo(owner, incomingDir);
     if (databaseUrl)
       await replacePostgres(databaseUrl, cacheDir, incoming, replacedDir);
     else replaceSqlite(live, incoming, replacedDir);
@@ -74,7 +73,8 @@ export async function restore(
     }
   } finally {
     rmSync(incomingDir, { recursive: true });
-    for (const path of [replacedDir, live.deletionsFile]) giveTo(owner, path);
+    for (const path of [replacedDir, live.deletionsFile])
+      restrictTo(owner, path);
   }
   return [
     `Restored from ${backupDir}.`,
@@ -82,7 +82,7 @@ export async function restore(
     owner?.uid === 0 &&
       `If the server does not run as root, run: chown -R ITS_USER: ${dataDir}`,
     existsSync(replacedDir) &&
-      `For ${SET_ASIDE_DAYS} days, the data that it replaced is in ${replacedDir}.`,
+      `For ${REPLACED_KEPT_DAYS} days, the data that it replaced is in ${replacedDir}.`,
   ]
     .filter(Boolean)
     .join('\n');
@@ -104,11 +104,7 @@ function replaceSqlite(
   incoming: DataFolder,
   replacedDir: string,
 ): void {
-  if (existsSync(databaseFile) && isFileInUse(databaseFile)) {
-    throw new OperatorError(
-      'The server is running on this data folder. Stop it first.',
-    );
-  }
+  requireFileUnused(databaseFile);
   for (const suffix of ['', '-wal', '-shm'])
     setAside(databaseFile + suffix, replacedDir);
   renameSync(incoming.databaseFile, databaseFile);
@@ -122,14 +118,10 @@ function replacePostgres(
 ): Promise<void> {
   const options = migrationOptionsOf(cacheDir);
   return withDatabase(openPostgres(url, options), async database => {
-    if (await isInUse(database)) {
-      throw new OperatorError(
-        'A server is running on this database. Stop it first.',
-      );
-    }
+    await requirePostgresUnused(database);
     mkdirSync(replacedDir, { mode: 0o700 });
     await snapshotPostgres(database, dataFolderAt(replacedDir).databaseFile);
-    await loadSnapshot(incoming.databaseFile, database, options);
+    await copyFileToPostgres(incoming.databaseFile, database, options);
   });
 }
 

@@ -38,3 +38,11 @@ export interface PostgresDatabase extends Connection {
 export type Database = SqliteDatabase | PostgresDatabase;
 
 export type Engine = 'sqlite' | 'postgres';
+
+export async function withDatabase<Open extends Database, Result>(
+  opening: Promise<Open>,
+  work: (database: Open) => Promise<Result>,
+): Promise<Result> {
+  const database = await opening;
+  return work(database).finally(database.close);
+}

@@ -64,7 +64,7 @@ export async function migrateSqlite(
   while (await transaction(applyNext));
 }
 
-/** The same on PostgreSQL, where nodes that start together take turns. */
+/** The same on PostgreSQL, where a lock lets one node migrate at a time. */
 export async function migratePostgres(
   queries: Queries,
   { migrations = MIGRATIONS, openPlaces }: MigrationOptions = {},

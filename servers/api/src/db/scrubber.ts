@@ -89,7 +89,11 @@ export class Scrubber {
 
   private wipe({ fd }: FileHandle, positions: number[]): void {
     // If an operator has turned auto_vacuum on, its pointer-map pages start like b-tree pages too.
-    if (this.numberOf('page_count') >= MAX_PAGES || this.numberOf('auto_vacuum') !== 0) return;
+    if (
+      this.numberOf('page_count') >= MAX_PAGES ||
+      this.numberOf('auto_vacuum') !== 0
+    )
+      return;
     const page = Buffer.alloc(this.pageBytes);
     for (const position of positions) {
       if (readSync(fd, page, { position }) < page.length) continue;

@@ -1,8 +1,8 @@
 import { copyDatabase } from './copy';
-import type { PostgresDatabase } from './database';
+import { withDatabase, type PostgresDatabase } from './database';
 import { formatVersionOf, type MigrationOptions } from './migrate';
 import { openSqlite } from './sqlite';
-import { unlessUnreadable, withFile } from '../sqlite-file';
+import { readOrDefault, withFile } from '../sqlite-file';
 
 // A snapshot is one moment's data in a SQLite file of its own, whichever engine it came from.
 
@@ -13,31 +13,25 @@ export function snapshotSqlite(databaseFile: string, snapshot: string): void {
   );
 }
 
-export async function snapshotPostgres(
+export function snapshotPostgres(
   database: PostgresDatabase,
   snapshot: string,
 ): Promise<void> {
-  const target = await openSqlite(snapshot);
-  try {
+  return withDatabase(openSqlite(snapshot), async target => {
     await copyDatabase(database, target);
     target.sqlite.pragma('journal_mode = DELETE');
-  } finally {
-    await target.close();
-  }
+  });
 }
 
-/** Migrates the snapshot on the way, so it must be a copy. */
-export async function loadSnapshot(
-  snapshot: string,
+/** Migrates the file on the way. */
+export function copyFileToPostgres(
+  file: string,
   database: PostgresDatabase,
   options: MigrationOptions,
 ): Promise<void> {
-  const source = await openSqlite(snapshot, options);
-  try {
-    await copyDatabase(source, database);
-  } finally {
-    await source.close();
-  }
+  return withDatabase(openSqlite(file, options), source =>
+    copyDatabase(source, database),
+  );
 }
 
 export function photoKeysIn(snapshot: string): string[] {
@@ -53,7 +47,7 @@ export interface Deletion {
 
 /** None for a database that is missing or damaged. */
 export function deletionsIn(snapshot: string): Deletion[] {
-  return unlessUnreadable(snapshot, [], sqlite =>
+  return readOrDefault(snapshot, [], sqlite =>
     sqlite
       .prepare<[], Deletion>(
         "SELECT id, coalesce(erase_at, 0) AS eraseAt FROM users WHERE status = 'deleted'",
@@ -62,8 +56,8 @@ export function deletionsIn(snapshot: string): Deletion[] {
   );
 }
 
-export function isSound(snapshot: string): boolean {
-  return unlessUnreadable(
+export function isValidSnapshot(snapshot: string): boolean {
+  return readOrDefault(
     snapshot,
     false,
     sqlite =>

@@ -18,7 +18,7 @@ export const PLACES_RECIPE: Recipe = {
     'places/territories.ts',
     '../../../apps/shared/rules/search.ts',
   ],
-  extracts: Object.values(DATA_FILES),
+  dataFiles: Object.values(DATA_FILES),
 };
 
 /** The path of the places database, which is built on first use. */

@@ -9,7 +9,7 @@ import {
   SuspendedPerson,
   Verdict,
 } from '@item-sharing/shared/schemas';
-import { NO_CONTENT, noContent, type Api } from '../http/api';
+import { enveloped, NO_CONTENT, noContent, type Api } from '../http/api';
 import type { Services } from '../services';
 
 const tags = ['Moderation (moderators only)'];
@@ -21,7 +21,7 @@ export function moderationRoutes(api: Api, { moderation }: Services): void {
       summary: 'How many reports await the caller',
       response: { 200: answerOf(QueueSummary) },
     },
-    handler: async ({ viewer }) => ({ data: await moderation.summary(viewer) }),
+    handler: ({ viewer }) => enveloped(moderation.summary(viewer)),
   });
 
   api.get('/moderation/reports', {

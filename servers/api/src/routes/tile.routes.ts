@@ -13,17 +13,14 @@ export function tileRoutes(api: Api, settings: ServerSettings): void {
   const tiles = new Tiles(settings, api.log);
   api.addHook('onClose', () => tiles.close());
 
-  api.get(
-    '/tiles/:z/:x/:y.mvt',
-    {
-      schema: {
-        tags: ['Map'],
-        summary: 'A vector tile of the map, up to zoom 20',
-        description: 'Its `source` layer holds the credit for its data.',
-        params: Type.Object({ z: Index, x: Index, y: Index }),
-      },
+  api.get('/tiles/:z/:x/:y.mvt', {
+    schema: {
+      tags: ['Map'],
+      summary: 'A vector tile of the map, up to zoom 20',
+      description: 'Its `source` layer holds the credit for its data.',
+      params: Type.Object({ z: Index, x: Index, y: Index }),
     },
-    async ({ params, headers }, reply) => {
+    handler: async ({ params, headers }, reply) => {
       const { gzipped, etag } = await tiles.at({
         z: Number(params.z),
         x: Number(params.x),
@@ -41,5 +38,5 @@ export function tileRoutes(api: Api, settings: ServerSettings): void {
         ? reply.header('content-encoding', 'gzip').send(gzipped)
         : promisify(gunzip)(gzipped);
     },
-  );
+  });
 }

@@ -14,8 +14,11 @@ export class AccountLimits {
     points: PER_ACCOUNT.eventsPerMinute,
     duration: 60,
   });
-  private readonly jobs = new CallerQueues(1, PER_ACCOUNT.eventsWaiting);
-  private readonly turns = new CallerQueues(1);
+  private readonly accountQueues = new CallerQueues(
+    1,
+    PER_ACCOUNT.eventsWaiting,
+  );
+  private readonly addressQueues = new CallerQueues(1);
 
   admit({ data, request }: AppSocket): void {
     if (!this.sockets.admit(data.userKey, request.socket))
@@ -46,8 +49,8 @@ export class AccountLimits {
     { data }: AppSocket,
     job: () => Promise<Result>,
   ): Promise<Result> {
-    return this.jobs.run(data.userKey, async () => {
-      await this.turns.run(data.address, nextTurn);
+    return this.accountQueues.run(data.userKey, async () => {
+      await this.addressQueues.run(data.address, nextTurn);
       return job();
     });
   }

@@ -1,7 +1,7 @@
 import type { Presence } from '../services/alerts/nearby-alert.service';
 import type { SocketServer } from './socket-server';
 
-export function presenceOver(io: SocketServer, hasPeers: boolean): Presence {
+export function createPresence(io: SocketServer, hasPeers: boolean): Presence {
   return {
     connectedUserKeys: () => [
       ...new Set(

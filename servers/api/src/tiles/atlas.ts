@@ -1,7 +1,8 @@
-import { readFileSync } from 'node:fs';
 import type { GeoJSON, Geometry, MultiPolygon } from 'geojson';
 import { feature, mesh } from 'topojson-client';
 import type { GeometryCollection, Topology } from 'topojson-specification';
+import { readJson } from '../places/builder/data-files';
+import { polygonsOf } from '../places/outline';
 import type { Position } from './vector-tile';
 import { ATLAS_FILES } from './world-file';
 
@@ -19,11 +20,9 @@ interface Atlas {
   countries: Country[];
 }
 
-function readTopology<Name extends string>(
-  file: string,
-): Topology<Record<Name, GeometryCollection>> {
-  return JSON.parse(readFileSync(file, 'utf8')) as never;
-}
+type TopologyOf<Name extends string> = Topology<
+  Record<Name, GeometryCollection>
+>;
 
 /** The atlas lets a ring jump from 180° to -180°, which a flat map would draw as a band around the world. */
 function unwrap(ring: Position[]): Position[] {
@@ -43,26 +42,21 @@ function unwrap(ring: Position[]): Position[] {
   return unbroken.map(([lng, lat]) => [lng - shift, lat]);
 }
 
-function polygonsOf(geometry: Geometry | null): Polygon[] {
-  const polygons =
-    geometry?.type === 'Polygon'
-      ? [geometry.coordinates]
-      : geometry?.type === 'MultiPolygon'
-        ? geometry.coordinates
-        : [];
-  return (polygons as Polygon[]).map(rings => rings.map(unwrap));
-}
+const unwrappedPolygonsOf = (geometry: Geometry | null): Polygon[] =>
+  (polygonsOf(geometry) as Polygon[]).map(rings => rings.map(unwrap));
 
 export function readAtlas(): Atlas {
-  const world = readTopology<'land' | 'countries'>(ATLAS_FILES.countries);
-  const waters = readTopology<'lakes' | 'rivers'>(ATLAS_FILES.waters);
+  const world = readJson<TopologyOf<'land' | 'countries'>>(
+    ATLAS_FILES.countries,
+  );
+  const waters = readJson<TopologyOf<'lakes' | 'rivers'>>(ATLAS_FILES.waters);
   const { land, countries } = world.objects;
   const { lakes, rivers } = waters.objects;
 
   const earth: MultiPolygon = {
     type: 'MultiPolygon',
     coordinates: feature(world, land).features.flatMap(({ geometry }) =>
-      polygonsOf(geometry),
+      unwrappedPolygonsOf(geometry),
     ),
   };
   return {
@@ -82,7 +76,7 @@ export function readAtlas(): Atlas {
       ({ id, geometry }) => {
         // A locale turns a country's ISO number into its letters. Disputed areas have no number.
         const code = id && new Intl.Locale(`und-${id}`).region;
-        return code ? [{ code, polygons: polygonsOf(geometry) }] : [];
+        return code ? [{ code, polygons: unwrappedPolygonsOf(geometry) }] : [];
       },
     ),
   };

@@ -29,7 +29,7 @@ interface Batch extends ByteRange {
   tiles: ByteRange[];
 }
 
-export interface Extract {
+interface Extract {
   bytes: Buffer;
   tileCount: number;
 }
@@ -77,7 +77,7 @@ async function findEntry(
   throw new Error('its index is damaged');
 }
 
-function batchesOf(tiles: ByteRange[]): Batch[] {
+function mergeNearbyRanges(tiles: ByteRange[]): Batch[] {
   const batches: Batch[] = [];
   for (const tile of tiles) {
     const last = batches.at(-1);
@@ -130,7 +130,7 @@ export async function extractPack(
   const tiles = [
     ...new Map(entries.map(entry => [entry.offset, entry])).values(),
   ].sort((a, b) => a.offset - b.offset);
-  const batches = batchesOf(tiles);
+  const batches = mergeNearbyRanges(tiles);
   const totalBytes = totalLength(batches);
   if (totalBytes > MOST_BYTES)
     throw new Error('that area takes more than 1 GB, so give a smaller radius');

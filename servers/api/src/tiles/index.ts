@@ -26,7 +26,7 @@ const CACHE_BYTES = 24 * 1024 * 1024;
 const BYTES_PER_ENTRY = 512;
 const GRID_SQUARES = 8;
 
-export interface Tile {
+interface Tile {
   gzipped: Uint8Array;
   etag: string;
 }

@@ -7,7 +7,7 @@ export type Log = Record<'info' | 'warn', (message: string) => void>;
 
 const SCAN_EVERY_MS = 1_000;
 
-export interface PackSet {
+interface PackSet {
   /** Changes when a file is added, replaced or removed. */
   version: number;
   packs: Pack[];

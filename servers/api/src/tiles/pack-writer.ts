@@ -8,7 +8,7 @@ const HEADER_BYTES = 127;
 /** Few enough that a root directory always fits the 16 KB that a reader fetches first. */
 const DIRECTORY_ENTRIES = 1_000;
 
-export interface PackContent {
+interface PackContent {
   /** In order of tile id, with offsets into `data`. */
   entries: Entry[];
   data: Uint8Array[];

@@ -20,12 +20,13 @@ export function ensureWorldFile(cacheDir: string): Promise<string> {
     builder: 'tiles/build-world.ts',
     sources: [
       'tiles/atlas.ts',
+      'tiles/clip.ts',
       'tiles/vector-tile.ts',
       'tiles/world-file.ts',
       'tiles/world-labels.ts',
       PLACES_RECIPE.builder,
       ...PLACES_RECIPE.sources,
     ],
-    extracts: [...Object.values(ATLAS_FILES), ...PLACES_RECIPE.extracts],
+    dataFiles: [...Object.values(ATLAS_FILES), ...PLACES_RECIPE.dataFiles],
   });
 }

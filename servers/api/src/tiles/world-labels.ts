@@ -1,4 +1,5 @@
-import { toRadians, type GeoPoint } from '@item-sharing/shared/rules';
+import { pointToTileFraction } from '@mapbox/tilebelt';
+import { type GeoPoint } from '@item-sharing/shared/rules';
 import type { Country } from './atlas';
 import { crossingsAt } from './clip';
 import type { Position } from './vector-tile';
@@ -29,10 +30,8 @@ const RANK_FROM = [1, 200, 1e3, 2e3, 5e3, 1e4, 2e4, 5e4, 1e5, 2e5, 5e5, 1e6];
 const NAMED_FROM_WIDTH = 1 / 14;
 
 export function project({ lat, lng }: GeoPoint): { x: number; y: number } {
-  return {
-    x: (lng / 360 + 1.5) % 1,
-    y: 0.5 - Math.asinh(Math.tan(toRadians(lat))) / (2 * Math.PI),
-  };
+  const [x, y] = pointToTileFraction(lng, lat, 0);
+  return { x, y };
 }
 
 /** At each zoom the world is a grid, and a square is named after its largest town. `towns` come largest first. */
@@ -59,23 +58,25 @@ export function townLabels(towns: Town[]): Label[] {
 }
 
 /** The widest stretch of land halfway up a polygon, and the room that it leaves for a name. */
-function waistOf([outline = []]: Position[][]): GeoPoint & { room: number } {
+function labelPointOf([outline = []]: Position[][]): GeoPoint & {
+  room: number;
+} {
   const lats = outline.map(([, lat]) => lat).sort((a, b) => a - b);
   const [south = 0, north = 0] = [lats[0], lats.at(-1)];
   const lat = (south + north) / 2;
   const crossings = crossingsAt([outline], lat);
-  let waist = { lat, lng: 0, room: 0 };
+  let best = { lat, lng: 0, room: 0 };
   for (let index = 0; index < crossings.length; index += 2) {
     const [west = 0, east = 0] = crossings.slice(index);
     const room = Math.sqrt((east - west) * (north - south));
-    if (room > waist.room) waist = { lat, lng: (west + east) / 2, room };
+    if (room > best.room) best = { lat, lng: (west + east) / 2, room };
   }
-  return waist;
+  return best;
 }
 
 export function countryLabels(countries: Country[]): Label[] {
   return countries.flatMap(({ code, polygons }) => {
-    const [widest] = polygons.map(waistOf).sort((a, b) => b.room - a.room);
+    const [widest] = polygons.map(labelPointOf).sort((a, b) => b.room - a.room);
     if (!widest?.room || code === 'AQ') return [];
     const zoom = Math.ceil(Math.log2((NAMED_FROM_WIDTH * 360) / widest.room));
     return {

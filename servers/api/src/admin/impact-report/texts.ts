@@ -1,4 +1,4 @@
-import type { Language } from '@item-sharing/shared/rules';
+import { CATEGORY_NAMES, type Language } from '@item-sharing/shared/rules';
 
 const en = {
   title: (year: number) => `Impact report ${year}`,
@@ -28,18 +28,10 @@ const en = {
   divisors: (km: string, charge: string, tree: string) =>
     `A kilometre by car counts as ${km} of CO₂, a phone charge as ${charge}, and a tree absorbs ${tree} a year.`,
   madeOn: (date: string) => `Figures as of ${date}`,
-  categories: {
-    food: 'Food',
-    furniture: 'Furniture',
-    electronics: 'Electronics',
-    clothing: 'Clothing',
-    books: 'Books',
-    toys: 'Toys',
-    other: 'Other',
-  },
+  categories: CATEGORY_NAMES.en,
 };
 
-export type ReportTexts = typeof en;
+type ReportTexts = typeof en;
 
 const fr: ReportTexts = {
   title: year => `Bilan d’impact ${year}`,
@@ -69,15 +61,7 @@ const fr: ReportTexts = {
   divisors: (km, charge, tree) =>
     `Un kilomètre en voiture compte pour ${km} de CO₂, une recharge de téléphone pour ${charge}, et un arbre en absorbe ${tree} par an.`,
   madeOn: date => `Chiffres arrêtés au ${date}`,
-  categories: {
-    food: 'Alimentation',
-    furniture: 'Meubles',
-    electronics: 'Électronique',
-    clothing: 'Vêtements',
-    books: 'Livres',
-    toys: 'Jouets',
-    other: 'Autre',
-  },
+  categories: CATEGORY_NAMES.fr,
 };
 
 const es: ReportTexts = {
@@ -108,15 +92,7 @@ const es: ReportTexts = {
   divisors: (km, charge, tree) =>
     `Un kilómetro en coche equivale a ${km} de CO₂, una carga de móvil a ${charge}, y un árbol absorbe ${tree} al año.`,
   madeOn: date => `Datos a ${date}`,
-  categories: {
-    food: 'Comida',
-    furniture: 'Muebles',
-    electronics: 'Electrónica',
-    clothing: 'Ropa',
-    books: 'Libros',
-    toys: 'Juguetes',
-    other: 'Otros',
-  },
+  categories: CATEGORY_NAMES.es,
 };
 
 export const REPORT_TEXTS: Record<Language, ReportTexts> = { en, fr, es };

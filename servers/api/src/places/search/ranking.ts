@@ -8,7 +8,7 @@ import { hasDigit, isFiller, type Query, type Span } from './query';
 import { surroundingsOf, townWordsOf } from './surroundings';
 import { isOneEditApart, TYPOS_FROM_LETTERS } from './typos';
 
-export interface Searcher {
+interface Searcher {
   near?: GeoPoint;
   /** The country of `near`. */
   country?: string;

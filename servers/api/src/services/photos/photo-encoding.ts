@@ -1,10 +1,7 @@
-import { execFile } from 'node:child_process';
-import { join } from 'node:path';
-import { promisify } from 'node:util';
 import { LIMITS } from '@item-sharing/shared/rules';
 import pLimit from 'p-limit';
 import sharp, { type Metadata } from 'sharp';
-import { IS_PACKAGED, ROOT } from '../../installation';
+import { runProgram } from '../../installation';
 import { Refusal } from '../../refusal';
 import { redraw } from './redraw';
 
@@ -58,12 +55,7 @@ async function redrawInChildProcess(
   image: Buffer,
   side: number,
 ): Promise<Buffer> {
-  const program = IS_PACKAGED
-    ? [join(import.meta.dirname, 'build-photo.mjs')]
-    : ['--import', 'tsx', join(import.meta.dirname, 'build-photo.ts')];
-  const run = promisify(execFile)(process.execPath, [...program, `${side}`], {
-    cwd: ROOT,
-    encoding: 'buffer',
+  const run = runProgram('services/photos/build-photo.ts', `${side}`, {
     maxBuffer: Infinity,
     timeout: DECODING_TIME_LIMIT_MS,
   });

@@ -10,19 +10,21 @@ import { DAY_MS } from './time';
 // `restore` and `move-to-postgres` set the former data aside. Neither may undo an account's deletion.
 
 /** Two days short of the 30 within which a deleted account is erased. */
-export const SET_ASIDE_DAYS = 28;
+export const REPLACED_KEPT_DAYS = 28;
 
 export const newReplacedDir = (dataDir: string): string =>
   join(dataDir, `replaced-${Date.now()}`);
 
-export async function removeExpiredCopies(dataDir: string): Promise<void> {
+export async function removeExpiredReplacedData(
+  dataDir: string,
+): Promise<void> {
   const replacedDirs = (await readdir(dataDir))
     .filter(name => /^replaced-\d+$/.test(name))
     .map(name => join(dataDir, name));
   for (const copy of [...replacedDirs, dataFolderAt(dataDir).movedFile]) {
     // Unlike mtime, ctime follows a rename. Another node may have removed the copy by now.
     const found = await stat(copy).catch(() => undefined);
-    if (found && found.ctimeMs < Date.now() - SET_ASIDE_DAYS * DAY_MS)
+    if (found && found.ctimeMs < Date.now() - REPLACED_KEPT_DAYS * DAY_MS)
       await rm(copy, { recursive: true, force: true });
   }
 }

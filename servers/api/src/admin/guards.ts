@@ -1,6 +1,8 @@
 import { existsSync } from 'node:fs';
 import { dataFolderAt } from '../data-folder';
-import type { Database } from '../db/database';
+import type { PostgresDatabase } from '../db/database';
+import { isInUse } from '../db/postgres/nodes';
+import { isFileInUse } from '../db/sqlite';
 import { OperatorError } from '../operator-error';
 import type { ServerSettings } from '../settings';
 
@@ -16,14 +18,18 @@ export function requireInstallation({
   );
 }
 
-export async function withDatabase<Open extends Database, Result>(
-  opening: Promise<Open>,
-  work: (database: Open) => Promise<Result>,
-): Promise<Result> {
-  const database = await opening;
-  try {
-    return await work(database);
-  } finally {
-    await database.close();
-  }
+export function requireFileUnused(databaseFile: string): void {
+  if (existsSync(databaseFile) && isFileInUse(databaseFile))
+    throw new OperatorError(
+      'The server is running on this data folder. Stop it first.',
+    );
+}
+
+export async function requirePostgresUnused(
+  database: PostgresDatabase,
+): Promise<void> {
+  if (await isInUse(database))
+    throw new OperatorError(
+      'A server is running on the database at DATABASE_URL. Stop it first.',
+    );
 }

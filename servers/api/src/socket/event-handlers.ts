@@ -8,15 +8,14 @@ import {
 import type { Static, TSchema } from '@sinclair/typebox';
 import { Value } from '@sinclair/typebox/value';
 import type { FastifyBaseLogger } from 'fastify';
-import type { Viewer } from '../services/accounts/access-tokens';
 import { Refusal } from '../refusal';
 import type { Services } from '../services';
-import { bearerTokenOf } from '../services/accounts/access-tokens';
+import { bearerTokenOf, type Viewer } from '../services/accounts/access-tokens';
 import { AccountLimits, acknowledgementIn } from './account-limits';
 import { roomsOf, watchItem } from '../services/audience';
 import type { AppSocket, SocketServer } from './socket-server';
 
-export function serveChat(
+export function handleSocketEvents(
   io: SocketServer,
   services: Services,
   log: FastifyBaseLogger,
@@ -30,15 +29,15 @@ export function serveChat(
     return Refusal.forFault(error);
   };
 
-  async function identify(socket: AppSocket): Promise<void> {
+  async function authenticate(socket: AppSocket): Promise<void> {
     const sessionId = accessTokens.sessionOf(tokenOf(socket));
     const { key } = await accessTokens.viewerOf(sessionId);
     socket.data = { ...socket.data, sessionId, userKey: key };
     limits.admit(socket);
   }
 
-  /** A session that ended since the handshake found this socket in no room, so it is checked again. */
-  async function welcome(socket: AppSocket): Promise<void> {
+  /** If the session ended between the handshake and the join, nothing closed this socket, so it is checked again. */
+  async function joinRooms(socket: AppSocket): Promise<void> {
     const { sessionId, userKey } = socket.data;
     try {
       await socket.join(roomsOf(userKey, sessionId));
@@ -53,7 +52,7 @@ export function serveChat(
   }
 
   io.use((socket, next) => {
-    identify(socket).then(
+    authenticate(socket).then(
       () => next(),
       (error: unknown) => next(new Error(refusalFor(error).code)),
     );
@@ -61,9 +60,9 @@ export function serveChat(
 
   io.on('connection', socket => {
     limits.countEventsOf(socket);
-    void welcome(socket);
+    void joinRooms(socket);
 
-    function answer<Schema extends TSchema>(
+    function listen<Schema extends TSchema>(
       event: keyof EventsFromApp,
       schema: Schema,
       handle: (viewer: Viewer, payload: Static<Schema>) => Promise<unknown>,
@@ -88,13 +87,13 @@ export function serveChat(
       });
     }
 
-    answer('send', OutgoingMessage, (viewer, outgoing) =>
+    listen('send', OutgoingMessage, (viewer, outgoing) =>
       messages.send(viewer, outgoing),
     );
-    answer('read', ByConversation, (viewer, { conversationId }) =>
+    listen('read', ByConversation, (viewer, { conversationId }) =>
       messages.markRead(viewer, conversationId),
     );
-    answer('watch', ByItem, async (viewer, { itemId }) => {
+    listen('watch', ByItem, async (viewer, { itemId }) => {
       await itemLists.requireVisible(viewer, itemId);
       await watchItem(socket, itemId);
     });
