@@ -59,7 +59,7 @@ test('a crowd connected to two nodes is alerted once, a slice to each turn of th
       },
     );
     alerts.announce((await store.items.find(id, 0))!);
-    await alerts.settled();
+    await alerts.idle();
   };
 
   await server.inspect(settleCrowd);
