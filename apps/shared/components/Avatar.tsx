@@ -3,6 +3,7 @@ import type { ReactElement } from 'react';
 import { Image, StyleSheet, View } from 'react-native';
 import { usePalette, useSession } from '../contexts';
 import type { Person } from '../schemas';
+import { circleStyle } from './common-styles';
 import { Icon } from './Icon';
 import { AppText } from './AppText';
 
@@ -19,13 +20,8 @@ export function Avatar({ person, size = 40 }: Props): ReactElement {
     <View
       aria-hidden
       style={[
-        styles.disc,
-        {
-          width: size,
-          height: size,
-          borderRadius: size / 2,
-          backgroundColor: colors.primaryWash,
-        },
+        circleStyle(size),
+        { overflow: 'hidden', backgroundColor: colors.primaryWash },
       ]}
     >
       {initial ? (
@@ -49,7 +45,3 @@ export function Avatar({ person, size = 40 }: Props): ReactElement {
     </View>
   );
 }
-
-const styles = StyleSheet.create({
-  disc: { alignItems: 'center', justifyContent: 'center', overflow: 'hidden' },
-});

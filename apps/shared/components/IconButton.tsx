@@ -1,6 +1,5 @@
 import type { ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
-import { SIZE } from '../constants';
+import { common } from './common-styles';
 import { Icon, type IconDefinition } from './Icon';
 import { Tappable, type TappableProps } from './Tappable';
 import type { Tone } from './AppText';
@@ -20,17 +19,8 @@ export function IconButton({
   ...rest
 }: Props): ReactElement {
   return (
-    <Tappable aria-label={label} {...rest} style={[styles.target, style]}>
+    <Tappable aria-label={label} {...rest} style={[common.touchTarget, style]}>
       <Icon icon={icon} size={20} tone={tone} />
     </Tappable>
   );
 }
-
-const styles = StyleSheet.create({
-  target: {
-    width: SIZE.touch,
-    height: SIZE.touch,
-    alignItems: 'center',
-    justifyContent: 'center',
-  },
-});

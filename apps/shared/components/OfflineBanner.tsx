@@ -5,6 +5,7 @@ import { StyleSheet, View } from 'react-native';
 import { SPACE } from '../constants';
 import { usePalette } from '../contexts';
 import { useIsCutOff } from '../hooks';
+import { common } from './common-styles';
 import { Icon } from './Icon';
 import { AppText } from './AppText';
 
@@ -24,7 +25,7 @@ export function OfflineBanner({
       style={[styles.banner, { backgroundColor: colors.surface }]}
     >
       <Icon icon={faPlugCircleXmark} size={14} tone="muted" />
-      <AppText size="small" style={styles.text}>
+      <AppText size="small" style={common.fill}>
         {t('common.offline')}
       </AppText>
     </View>
@@ -39,5 +40,4 @@ const styles = StyleSheet.create({
     paddingHorizontal: SPACE.gutter,
     paddingVertical: SPACE.tight,
   },
-  text: { flex: 1 },
 });

@@ -3,6 +3,7 @@ import { StyleSheet, View } from 'react-native';
 import { SPACE } from '../constants';
 import { usePalette } from '../contexts';
 import { AppText } from './AppText';
+import { common } from './common-styles';
 
 interface Props {
   label: string;
@@ -33,8 +34,8 @@ export function ProgressBar({
       aria-valuetext={reading}
       style={styles.progress}
     >
-      <View style={styles.heading}>
-        <AppText style={styles.label}>{label}</AppText>
+      <View style={common.sideBySide}>
+        <AppText style={common.fill}>{label}</AppText>
         <AppText strong>{reading}</AppText>
       </View>
       <View style={[styles.track, { backgroundColor: colors.divider }]}>
@@ -51,7 +52,5 @@ export function ProgressBar({
 
 const styles = StyleSheet.create({
   progress: { gap: SPACE.tight },
-  heading: { flexDirection: 'row', gap: SPACE.tight },
-  label: { flex: 1 },
   track: { height: 8, borderRadius: 4 },
 });

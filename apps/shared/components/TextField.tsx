@@ -10,6 +10,7 @@ import { StyleSheet, TextInput, View, type TextInputProps } from 'react-native';
 import { CORNER, SIZE, SPACE, TEXT_SCALE, TEXT_STYLES } from '../constants';
 import { useAppearance } from '../contexts';
 import { TEXT_LIMITS, textLength, type LimitedText } from '../rules';
+import { common } from './common-styles';
 import { FieldNote } from './FieldNote';
 import { AppText } from './AppText';
 
@@ -53,7 +54,7 @@ export function TextField({
     <View style={styles.field}>
       {!hideLabel && (
         <View aria-hidden style={styles.heading}>
-          <AppText strong style={styles.label}>
+          <AppText strong style={common.fill}>
             {label}
           </AppText>
           {counted && <LengthCounter kind={counted} text={input.value} />}
@@ -120,7 +121,6 @@ function LengthCounter({
 const styles = StyleSheet.create({
   field: { gap: SPACE.hair },
   heading: { flexDirection: 'row', alignItems: 'baseline', gap: SPACE.tight },
-  label: { flex: 1 },
   box: {
     flexDirection: 'row',
     alignItems: 'center',

@@ -14,6 +14,7 @@ import { NotifierRoot } from 'react-native-notifier';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { CORNER, SIZE, SPACE } from '../constants';
 import { usePalette } from '../contexts';
+import { common } from './common-styles';
 import { Icon } from './Icon';
 import { ToastContext, type ToastContent } from '../hooks';
 import { AppText } from './AppText';
@@ -47,7 +48,7 @@ function ToastCard({
           size={20}
           tone={link ? 'primary' : outcome.tone}
         />
-        <View style={styles.text}>
+        <View style={common.fill}>
           <AppText strong>{message}</AppText>
           {detail && (
             <AppText size="small" tone="muted" numberOfLines={link && 2}>
@@ -135,5 +136,4 @@ const styles = StyleSheet.create({
     borderWidth: 1,
     borderRadius: CORNER.dialog,
   },
-  text: { flex: 1 },
 });

@@ -1,4 +1,5 @@
 export * from './useAccountQuery';
+export * from './useAccountSetting';
 export * from './useAction';
 export * from './useAgeText';
 export * from './useAnnouncement';
@@ -12,6 +13,7 @@ export * from './useFavourite';
 export * from './useGifts';
 export * from './useImpact';
 export * from './useIsCutOff';
+export * from './useIsInFront';
 export * from './useIsWide';
 export * from './useItem';
 export * from './useItemChange';

@@ -20,10 +20,17 @@ const UNITS: Record<keyof Impact, string> = {
   treeYears: '',
 };
 
+export interface CaptionedAmount {
+  amount: string;
+  caption: string;
+}
+
 interface BadgeWording {
   badgeName: (badge: Badge) => string;
   /** "Second star" */
   milestoneName: (milestone: Milestone) => string;
+  /** That of the milestone if there is one, else of the badge. */
+  motto: (badge: Badge, milestone: Milestone | null) => string;
   /** "Hero: 12 items given" */
   summary: (givenCount: number) => string;
   /** "3 more to Hero" and "7 / 10" */
@@ -33,13 +40,12 @@ interface BadgeWording {
   ) => { label: string; reading: string };
   /** "1,250 kg", or "0.4 kg" for a factor. Exact to the gram. */
   kilograms: (kg: number) => string;
-  /** "≈ 50 kg", where there is no room for "about". */
-  roughKilograms: (kg: number) => string;
+  /** "12" and "items given" */
+  giftsFigure: (count: number) => CaptionedAmount;
+  /** "≈ 50 kg" and "CO₂ saved", where there is no room for "about". */
+  co2Figure: (kg: number) => CaptionedAmount;
   /** "250 km" and "not driven" */
-  total: (
-    measure: keyof Impact,
-    count: number,
-  ) => { amount: string; caption: string };
+  total: (measure: keyof Impact, count: number) => CaptionedAmount;
 }
 
 export function useBadgeWording(): BadgeWording {
@@ -52,6 +58,12 @@ export function useBadgeWording(): BadgeWording {
     return {
       badgeName,
       milestoneName: ({ from }) => t(`badges.milestones.names.at${from}`),
+      motto: (badge, milestone) =>
+        t(
+          milestone
+            ? `badges.milestones.mottos.at${milestone.from}`
+            : `badges.mottos.${badge}`,
+        ),
       summary: count => {
         const badge = badgeFor(count);
         return badge
@@ -69,7 +81,14 @@ export function useBadgeWording(): BadgeWording {
         reading: t('badges.progress.reading', { count, target }),
       }),
       kilograms,
-      roughKilograms: kg => `≈\u00a0${kilograms(kg)}`,
+      giftsFigure: count => ({
+        amount: formatNumber(count, language),
+        caption: t('badges.givenCaption', { count }),
+      }),
+      co2Figure: kg => ({
+        amount: `≈\u00a0${kilograms(kg)}`,
+        caption: t('impact.totals.co2Kg'),
+      }),
       total: (measure, count) => {
         const miles = Math.round((count * 1000) / UNIT_METRES.mi);
         const amount =

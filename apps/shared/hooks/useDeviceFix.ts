@@ -10,11 +10,11 @@ export function useDeviceFix(): { fix: Origin | null; isLive: boolean } {
   const tracker = useLocationTracker();
   const isLive = useLocationState(({ status }) => status === 'live');
   const lastFix = useLocationState(({ fix }) => fix);
-  const reading = useSyncExternalStore(
-    tracker.subscribeToReadings,
-    () => tracker.reading,
+  const rawFix = useSyncExternalStore(
+    tracker.subscribeToRawFix,
+    () => tracker.rawFix,
   );
-  const fix = isLive ? reading : lastFix;
+  const fix = isLive ? rawFix : lastFix;
   const source = isLive ? 'device' : 'lastFix';
   return { isLive, fix: fix && { ...fix, source, name: null } };
 }

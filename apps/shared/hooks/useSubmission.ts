@@ -3,7 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { useItemChange } from './useItemChange';
 import { useWording } from './useWording';
 import type { Item } from '../schemas';
-import { isWorthRetrying, type FilledFields, type Session } from '../services';
+import { isWorthRetrying, type FilledFields } from '../services';
 
 export interface Submission {
   label: string;
@@ -19,7 +19,6 @@ export interface Submission {
 interface Options {
   label: string;
   send: (
-    session: Session,
     fields: FilledFields,
     onProgress: (share: number) => void,
   ) => Promise<Item>;
@@ -32,7 +31,7 @@ export function useSubmission({ label, send, onDone }: Options): Submission {
   const wording = useWording();
   const [share, setShare] = useState(0);
   const { mutate, isPending, error, reset } = useItemChange(
-    (session, fields: FilledFields) => send(session, fields, setShare),
+    (_, fields: FilledFields) => send(fields, setShare),
   );
   return {
     label: error && isWorthRetrying(error) ? t('common.retry') : label,

@@ -1,10 +1,10 @@
 import { useTranslation } from 'react-i18next';
 import { useLanguage } from '../contexts';
 import { formatNumber, type YearInReview } from '../rules';
-import { useBadgeWording } from './useBadgeWording';
+import { useBadgeWording, type CaptionedAmount } from './useBadgeWording';
 
 interface YearWording {
-  figures: { amount: string; caption: string }[];
+  figures: CaptionedAmount[];
   /** "3 new badges, from Beginner to Hero" */
   earned: string;
   /** "Most given: Books" */
@@ -14,22 +14,16 @@ interface YearWording {
 export function useYearWording(review: YearInReview): YearWording {
   const { t } = useTranslation();
   const language = useLanguage();
-  const { badgeName, roughKilograms } = useBadgeWording();
+  const { badgeName, giftsFigure, co2Figure } = useBadgeWording();
   const { givenCount, recipientCount, badge, badgesEarned } = review;
   return {
     figures: [
-      {
-        amount: formatNumber(givenCount, language),
-        caption: t('badges.givenCaption', { count: givenCount }),
-      },
+      giftsFigure(givenCount),
       {
         amount: formatNumber(recipientCount, language),
         caption: t('impact.year.neighbours', { count: recipientCount }),
       },
-      {
-        amount: roughKilograms(review.co2Kg),
-        caption: t('impact.totals.co2Kg'),
-      },
+      co2Figure(review.co2Kg),
     ],
     earned:
       badgesEarned.length > 0

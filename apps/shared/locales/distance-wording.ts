@@ -11,6 +11,7 @@ import {
   type Language,
   type Length,
   type Origin,
+  type TravelTime,
   type Trip,
 } from '../rules';
 
@@ -33,6 +34,8 @@ export interface DistanceWording {
   range: (range: Trip['range']) => Phrase;
   /** An estimate: "≈ 20 min" or "≈ 1 h 15". */
   duration: (minutes: number) => Phrase;
+  /** "≈ 20 min on foot". */
+  travel: (time: TravelTime) => Phrase;
   /** "From your position" or "From Lyon". */
   origin: (origin: Pick<Origin, 'source' | 'name'>) => string;
 }
@@ -56,6 +59,18 @@ export function distanceWording(
     return {
       text: unbroken(plainFigure(precise), precise.unit),
       spoken: inFull(precise),
+    };
+  };
+
+  const duration: DistanceWording['duration'] = minutes => {
+    const [hours, rest] = [Math.floor(minutes / 60), minutes % 60];
+    const parts =
+      minutes <= 60
+        ? [`${minutes}`, 'min']
+        : [`${hours}`, 'h', ...(rest ? [`${rest}`.padStart(2, '0')] : [])];
+    return {
+      text: unbroken('≈', ...parts),
+      spoken: t('distance.minutesSpoken', { minutes }),
     };
   };
 
@@ -91,17 +106,14 @@ export function distanceWording(
         spoken: t(key, { least: plainFigure(least), most: inFull(most) }),
       };
     },
-    duration: minutes => {
-      const [hours, rest] = [Math.floor(minutes / 60), minutes % 60];
-      const parts =
-        minutes <= 60
-          ? [`${minutes}`, 'min']
-          : [`${hours}`, 'h', ...(rest ? [`${rest}`.padStart(2, '0')] : [])];
-      return {
-        text: unbroken('≈', ...parts),
-        spoken: t('distance.minutesSpoken', { minutes }),
-      };
+    duration,
+
+    travel: ({ mode, minutes }) => {
+      const { text, spoken } = duration(minutes);
+      const way = t(`distance.modes.${mode}`);
+      return { text: `${text} ${way}`, spoken: `${spoken} ${way}` };
     },
+
     origin: ({ source, name }) =>
       name === null
         ? t(`location.from.${source}`)

@@ -20,31 +20,24 @@ export interface ItemFields extends Record<TextFieldName, string> {
 
 export type FilledFields = ItemFields & { category: Category };
 
+type Content = Omit<FilledFields, 'photos'>;
+
+function contentOf(fields: Content): Content {
+  const { title, description, availability, pickupInstructions, category } =
+    fields;
+  return { title, description, availability, pickupInstructions, category };
+}
+
 /** Null unless the item is the owner's whole copy: one restored from the cache has lost its instructions. */
 export function fieldsOf(session: Session, item: Item): FilledFields | null {
-  const {
-    title,
-    description,
-    availability,
-    pickupInstructions,
-    category,
-    photoKeys,
-    photoUrls,
-  } = item;
+  const { pickupInstructions, photoKeys, photoUrls } = item;
   if (pickupInstructions === undefined || !photoKeys) return null;
   const photos = photoKeys.map((key, index) => ({
     id: key,
     key,
     uri: session.urlOf(photoUrls[index] ?? ''),
   }));
-  return {
-    title,
-    description,
-    availability,
-    pickupInstructions,
-    category,
-    photos,
-  };
+  return { ...contentOf({ ...item, pickupInstructions }), photos };
 }
 
 /** Uploads the photos that the server lacks, and resolves to the body that describes the item. */
@@ -53,14 +46,7 @@ export async function uploadFields(
   fields: FilledFields,
   onProgress: (share: number) => void,
 ): Promise<Required<ItemChanges>> {
-  const {
-    photos,
-    title,
-    description,
-    availability,
-    pickupInstructions,
-    category,
-  } = fields;
+  const { photos } = fields;
   const photoKeys: string[] = [];
   for (const [index, photo] of photos.entries()) {
     const report = (share: number): void =>
@@ -69,14 +55,7 @@ export async function uploadFields(
     report(1);
     if (key) photoKeys.push(key);
   }
-  return {
-    title,
-    description,
-    availability,
-    pickupInstructions,
-    category,
-    photoKeys,
-  };
+  return { ...contentOf(fields), photoKeys };
 }
 
 export function withPhotoKey(

@@ -3,7 +3,7 @@ import type { Item, ItemChanges, ListedItem, NewItem, Page } from '../schemas';
 import { nullIfGone } from './call-failure';
 import type { Session } from './session.service';
 
-const pathOf = (itemId: string): string =>
+export const itemPath = (itemId: string): string =>
   `/items/${encodeURIComponent(itemId)}`;
 
 /** Null once the item is gone, so that this answer replaces any cached copy. */
@@ -11,7 +11,7 @@ export function fetchItem(
   session: Session,
   itemId: string,
 ): Promise<Item | null> {
-  return session.call<Item>('GET', pathOf(itemId)).catch(nullIfGone);
+  return session.call<Item>('GET', itemPath(itemId)).catch(nullIfGone);
 }
 
 /** For a `clientId` that it has seen, the server answers with the item as first posted. */
@@ -24,7 +24,7 @@ export function changeItem(
   itemId: string,
   changes: ItemChanges,
 ): Promise<Item> {
-  return session.call('PATCH', pathOf(itemId), { body: changes });
+  return session.call('PATCH', itemPath(itemId), { body: changes });
 }
 
 export function reserveItem(
@@ -32,13 +32,13 @@ export function reserveItem(
   itemId: string,
   userId: string,
 ): Promise<Item> {
-  return session.call('POST', `${pathOf(itemId)}/reserve`, {
+  return session.call('POST', `${itemPath(itemId)}/reserve`, {
     body: { userId },
   });
 }
 
 export function unreserveItem(session: Session, itemId: string): Promise<Item> {
-  return session.call('POST', `${pathOf(itemId)}/unreserve`);
+  return session.call('POST', `${itemPath(itemId)}/unreserve`);
 }
 
 export function giveItem(
@@ -46,11 +46,11 @@ export function giveItem(
   itemId: string,
   userId: string,
 ): Promise<Item> {
-  return session.call('POST', `${pathOf(itemId)}/give`, { body: { userId } });
+  return session.call('POST', `${itemPath(itemId)}/give`, { body: { userId } });
 }
 
 export function withdrawItem(session: Session, itemId: string): Promise<Item> {
-  return session.call('POST', `${pathOf(itemId)}/withdraw`);
+  return session.call('POST', `${itemPath(itemId)}/withdraw`);
 }
 
 export function setFavourite(

@@ -80,3 +80,13 @@ export function keepConnected(
     socket.disconnect();
   };
 }
+
+/** Runs `work` now if the socket is up, and at each connection, until the returned function is called. */
+export function atEachConnection(
+  socket: LiveSocket,
+  work: () => void,
+): () => void {
+  if (socket.connected) work();
+  socket.on('connect', work);
+  return () => void socket.off('connect', work);
+}

@@ -1,5 +1,6 @@
 import { ASSUMED_ACCURACY_METRES, steadyFix, type Fix } from '../rules';
 import type { Place } from '../schemas';
+import { Listeners } from './listeners';
 import {
   foundPlaceOf,
   withRecent,
@@ -60,8 +61,8 @@ function migrateSaved({
 
 /** Follows the viewer. It lives outside React, so that a step redraws only what it changes. */
 export class LocationTracker {
-  private readonly listeners = new Set<() => void>();
-  private readonly readingListeners = new Set<() => void>();
+  private readonly listeners = new Listeners();
+  private readonly rawFixListeners = new Listeners();
   private latest: Fix | null = null;
   private stopWatch: (() => void) | null = null;
   private attempts = 0;
@@ -92,20 +93,14 @@ export class LocationTracker {
     return this.current;
   }
 
-  readonly subscribe = (listener: () => void): (() => void) => {
-    this.listeners.add(listener);
-    return () => void this.listeners.delete(listener);
-  };
+  readonly subscribe = this.listeners.subscribe;
 
-  /** The sensor's latest fix, unsteadied, for the last metres of a walk. It holds while the status is `live`. */
-  get reading(): Fix | null {
+  /** The sensor's latest fix, as it came, for the last metres of a walk. It holds while the status is `live`. */
+  get rawFix(): Fix | null {
     return this.latest;
   }
 
-  readonly subscribeToReadings = (listener: () => void): (() => void) => {
-    this.readingListeners.add(listener);
-    return () => void this.readingListeners.delete(listener);
-  };
+  readonly subscribeToRawFix = this.rawFixListeners.subscribe;
 
   choose(choice: OriginChoice | null): void {
     const { recents } = this.current;
@@ -165,7 +160,7 @@ export class LocationTracker {
 
   private readonly onFix = (next: Fix): void => {
     this.latest = next;
-    this.readingListeners.forEach(listener => listener());
+    this.rawFixListeners.notify();
     const { fix, status } = this.current;
     this.update({
       status: 'live',
@@ -206,6 +201,6 @@ export class LocationTracker {
     if (!mustSave && status === before.status) return;
     this.current = after;
     if (mustSave) void writeJson(this.store, LOCATION_KEY, saved);
-    this.listeners.forEach(listener => listener());
+    this.listeners.notify();
   }
 }

@@ -6,6 +6,7 @@ import {
   isWorthRetrying,
   type FailureCode,
 } from './call-failure';
+import { Listeners } from './listeners';
 import type { LiveSocket } from './live.service';
 import { readJson, writeJson, type KeyValueStore } from './storage.service';
 import type { Confirmation } from './thanks.service';
@@ -34,7 +35,7 @@ type Queue = readonly OutboxEntry[];
 /** Entries wait here, on the device, and go out in order until the server has taken or refused each. */
 export class Outbox {
   private queue: Queue = [];
-  private readonly listeners = new Set<() => void>();
+  private readonly listeners = new Listeners();
   private readonly mutex = pLimit(1);
   private isRunning = false;
   private isSending = false;
@@ -52,10 +53,7 @@ export class Outbox {
   /** Oldest first. */
   readonly unsent = (): Queue => this.queue;
 
-  readonly subscribe = (listener: () => void): (() => void) => {
-    this.listeners.add(listener);
-    return () => this.listeners.delete(listener);
-  };
+  readonly subscribe = this.listeners.subscribe;
 
   /** Sends what was left from last time and all that follows, until the returned function is called. */
   start(): () => void {
@@ -104,7 +102,7 @@ export class Outbox {
       );
       await writeJson(this.store, OUTBOX_KEY, queue);
       this.queue = queue;
-      this.listeners.forEach(listener => listener());
+      this.listeners.notify();
       void this.sendPending();
     });
   }

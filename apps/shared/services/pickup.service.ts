@@ -1,5 +1,6 @@
 import { LIMITS, type GeoPoint } from '../rules';
 import type { Item, Page, Pickup } from '../schemas';
+import { itemPath } from './item.service';
 import type { Session } from './session.service';
 import {
   PICKUPS_KEY,
@@ -40,7 +41,7 @@ export function setMeetingPoint(
   userId: string,
   point: GeoPoint | null,
 ): Promise<Item> {
-  const path = `/items/${encodeURIComponent(itemId)}/meeting-point`;
+  const path = `${itemPath(itemId)}/meeting-point`;
   return point
     ? session.call('PUT', path, {
         body: { lat: point.lat, lng: point.lng, userId },

@@ -1,19 +1,18 @@
 import type { Device, Push } from '../schemas';
+import { Listeners } from './listeners';
 import type { Session } from './session.service';
-
-type Handler = (push: Push) => void;
 
 /** How notifications reach this device. A push vendor's SDK would go behind it. */
 export interface PushService {
   register(token: string): void;
   unregister(): void;
   /** Returns the function that removes the handler. */
-  onReceive(handler: Handler): () => void;
+  onReceive(handler: (push: Push) => void): () => void;
 }
 
 /** No vendor: the open socket, or a test, calls `emit`. */
 export class LocalPushService implements PushService {
-  private readonly handlers = new Set<Handler>();
+  private readonly handlers = new Listeners<Push>();
   private isRegistered = false;
 
   register(token: string): void {
@@ -25,13 +24,10 @@ export class LocalPushService implements PushService {
     this.isRegistered = false;
   }
 
-  onReceive(handler: Handler): () => void {
-    this.handlers.add(handler);
-    return () => this.handlers.delete(handler);
-  }
+  readonly onReceive = this.handlers.subscribe;
 
   emit(push: Push): void {
-    if (this.isRegistered) this.handlers.forEach(handler => handler(push));
+    if (this.isRegistered) this.handlers.notify(push);
   }
 }
 

@@ -1,5 +1,6 @@
 import type { GiverFacts, Item } from '../schemas';
 import { nullIfGone } from './call-failure';
+import { itemPath } from './item.service';
 import type { Session } from './session.service';
 
 export interface Confirmation {
@@ -12,7 +13,7 @@ export function confirmGift(
   session: Session,
   { itemId, note }: Confirmation,
 ): Promise<Item> {
-  return session.call('POST', `/items/${encodeURIComponent(itemId)}/thanks`, {
+  return session.call('POST', `${itemPath(itemId)}/thanks`, {
     body: { note },
   });
 }

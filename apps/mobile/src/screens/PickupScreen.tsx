@@ -7,6 +7,7 @@ import { ScrollView, StyleSheet, View } from 'react-native';
 import {
   ActionButton,
   AppText,
+  common,
   Icon,
   Notice,
   OfflineBanner,
@@ -58,12 +59,12 @@ export function PickupScreen({
 
   const { conversationId, meetingPoint } = pickup;
   return (
-    <View style={[styles.fill, { paddingBottom: bottom }]}>
+    <View style={[common.fill, { paddingBottom: bottom }]}>
       <OfflineBanner error={query.error} />
       <ScrollView contentContainerStyle={styles.content}>
-        <Tappable onPress={openItem} style={styles.item}>
+        <Tappable onPress={openItem} style={common.row}>
           <Thumbnail item={pickup} style={styles.thumbnail} />
-          <View style={styles.fill}>
+          <View style={common.fill}>
             <AppText size="row" strong numberOfLines={1}>
               {pickup.title}
             </AppText>
@@ -91,9 +92,7 @@ export function PickupScreen({
 }
 
 const styles = StyleSheet.create({
-  fill: { flex: 1 },
   content: { gap: SPACE.gutter, padding: SPACE.gutter },
-  item: { flexDirection: 'row', alignItems: 'center', gap: SPACE.gap },
   thumbnail: { width: 48, height: 48, borderRadius: CORNER.control },
   bar: {
     paddingHorizontal: SPACE.gutter,

@@ -10,6 +10,7 @@ import {
 } from '../../rules';
 import type { NumberedGift } from '../../schemas';
 import { AppText } from '../AppText';
+import { common } from '../common-styles';
 import { Emblem } from './emblem/Emblem';
 import { useBadgeTint, useBadgeWording, useDateFormat } from '../../hooks';
 
@@ -59,8 +60,8 @@ function Rung({
         size={56}
         locked={!isEarned}
       />
-      <View style={styles.text}>
-        <View style={styles.heading}>
+      <View style={common.fill}>
+        <View style={common.spread}>
           <AppText size="row" strong tone={isEarned ? 'text' : 'muted'}>
             {badgeName(badge)}
           </AppText>
@@ -117,13 +118,5 @@ const styles = StyleSheet.create({
     paddingHorizontal: SPACE.tight,
     paddingVertical: 6,
     borderRadius: CORNER.card,
-  },
-  text: { flex: 1 },
-  heading: {
-    flexDirection: 'row',
-    flexWrap: 'wrap',
-    alignItems: 'baseline',
-    justifyContent: 'space-between',
-    columnGap: SPACE.tight,
   },
 });

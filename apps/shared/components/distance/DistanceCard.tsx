@@ -17,8 +17,9 @@ import {
 } from '../../rules';
 import type { ItemSummary } from '../../schemas';
 import { AppText } from '../AppText';
+import { common } from '../common-styles';
 import { FrostedCard } from '../FrostedCard';
-import { Icon, type IconDefinition } from '../Icon';
+import { IconText } from '../IconText';
 import { AreaCircle } from './AreaCircle';
 import { Compass } from './Compass';
 import { SpokenText } from './SpokenText';
@@ -28,6 +29,8 @@ import { TripSketch } from './TripSketch';
 
 /** In characters. A longer one, such as "≈ 1,176 km", would not fit beside the compass on a small phone. */
 const SHORT_FIGURE = 8;
+
+const NOTE = { iconSize: 14, tone: 'text' } as const;
 
 interface Props {
   item: ItemSummary;
@@ -48,7 +51,11 @@ export function DistanceCard({ item, map }: Props): ReactElement | null {
     return (
       <FrostedCard role="group" aria-label={t('distance.title')}>
         <AreaCircle areaLabel={item.areaLabel} map={map} />
-        <Note icon={faCircleInfo} text={t('distance.needsOrigin')} />
+        <IconText
+          {...NOTE}
+          icon={faCircleInfo}
+          text={t('distance.needsOrigin')}
+        />
       </FrostedCard>
     );
   }
@@ -58,8 +65,8 @@ export function DistanceCard({ item, map }: Props): ReactElement | null {
   const tone = isNearby(trip.metres) ? 'success' : 'primary';
   return (
     <FrostedCard role="group" aria-label={t('distance.title')}>
-      <View style={styles.headline}>
-        <View style={styles.grow}>
+      <View style={common.tightRow}>
+        <View style={common.fill}>
           <AppText size="small" tone="muted" numberOfLines={1}>
             {wording.origin(origin)}
           </AppText>
@@ -78,10 +85,15 @@ export function DistanceCard({ item, map }: Props): ReactElement | null {
       </View>
       {trip.times.length > 0 && <TravelTimes times={trip.times} />}
       {isRough(origin) && (
-        <Note icon={faCrosshairs} text={t('distance.roughOrigin')} />
+        <IconText
+          {...NOTE}
+          icon={faCrosshairs}
+          text={t('distance.roughOrigin')}
+        />
       )}
       {trip.metres > radiusMetres && (
-        <Note
+        <IconText
+          {...NOTE}
           icon={faCircleInfo}
           text={t('distance.beyondRadius', {
             radius: wording.length(radiusMetres).text,
@@ -113,25 +125,7 @@ export function DistanceCard({ item, map }: Props): ReactElement | null {
   );
 }
 
-function Note({
-  icon,
-  text,
-}: {
-  icon: IconDefinition;
-  text: string;
-}): ReactElement {
-  return (
-    <View style={styles.note}>
-      <Icon icon={icon} size={14} tone="muted" />
-      <AppText size="small" style={styles.grow}>
-        {text}
-      </AppText>
-    </View>
-  );
-}
-
 const styles = StyleSheet.create({
-  headline: { flexDirection: 'row', alignItems: 'center', gap: SPACE.tight },
   figure: {
     fontSize: 34,
     lineHeight: 42,
@@ -139,11 +133,9 @@ const styles = StyleSheet.create({
     fontVariant: ['tabular-nums'],
   },
   longFigure: { fontSize: 26 },
-  note: { flexDirection: 'row', alignItems: 'center', gap: SPACE.tight },
   smallPrint: {
     gap: 2,
     paddingTop: SPACE.gap,
     borderTopWidth: StyleSheet.hairlineWidth,
   },
-  grow: { flex: 1 },
 });

@@ -4,6 +4,7 @@ import { Circle, G, Line, Path } from 'react-native-svg';
 import { CATEGORY_ICONS } from '../../constants';
 import { usePalette } from '../../contexts';
 import type { Category } from '../../rules';
+import { circleStyle } from '../common-styles';
 import { Icon } from '../Icon';
 import type { Disc } from './sketch-layout';
 
@@ -88,12 +89,5 @@ export function CategoryIcon({
 }
 
 const styles = StyleSheet.create({
-  icon: {
-    position: 'absolute',
-    width: ICON_SIDE,
-    height: ICON_SIDE,
-    alignItems: 'center',
-    justifyContent: 'center',
-    borderRadius: ICON_SIDE / 2,
-  },
+  icon: { ...circleStyle(ICON_SIDE), position: 'absolute' },
 });

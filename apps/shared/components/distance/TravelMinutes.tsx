@@ -1,5 +1,4 @@
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { useAccount } from '../../contexts';
 import { useOriginFact } from '../../contexts/LocationContext';
 import { useDistanceWording } from '../../hooks';
@@ -20,7 +19,6 @@ export function TravelMinutes({
 }: {
   item: ListedItem;
 }): ReactElement | null {
-  const { t } = useTranslation();
   const wording = useDistanceWording();
   const isOwn = item.owner.id === useAccount().id;
   const timeFrom = (origin: Origin | null): TravelTime | null =>
@@ -31,12 +29,9 @@ export function TravelMinutes({
   const minutes = useOriginFact(origin => timeFrom(origin)?.minutes ?? 0);
 
   if (!mode) return null;
-  const { text, spoken } = wording.duration(minutes);
-  const way = t(`distance.modes.${mode}`);
   return (
     <SpokenText
-      text={`${text} ${way}`}
-      spoken={`${spoken} ${way}`}
+      {...wording.travel({ mode, minutes })}
       size="small"
       tone="muted"
     />

@@ -4,5 +4,4 @@ export * from './DistanceCard';
 export * from './DistanceLabel';
 export * from './SpokenText';
 export * from './TravelMinutes';
-
 export { PICTURE_HEIGHT } from './TripSketch';

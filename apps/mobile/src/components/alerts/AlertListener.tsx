@@ -24,14 +24,13 @@ const ICONS = {
 };
 
 type Screen =
-  | { name: 'Chat'; params: { conversationId: string } }
-  | { name: 'ItemDetail'; params: { itemId: string } };
+  ['Chat', { conversationId: string }] | ['ItemDetail', { itemId: string }];
 
 /** The item of an ended reservation may be gone, and its chat says what happened. */
 function screenOf(push: Push): Screen {
   return push.kind === 'message' || push.kind === 'released'
-    ? { name: 'Chat', params: { conversationId: push.conversationId } }
-    : { name: 'ItemDetail', params: { itemId: push.itemId } };
+    ? ['Chat', { conversationId: push.conversationId }]
+    : ['ItemDetail', { itemId: push.itemId }];
 }
 
 const subjectOf = (push: Push): string =>
@@ -52,10 +51,10 @@ export function AlertListener(): null {
     return focusManager.isFocused() ? params?.conversationId : undefined;
   });
   const open = useEffectEvent((push: Push): void =>
-    navigation.navigate(screenOf(push)),
+    navigation.navigate(...screenOf(push)),
   );
   const hrefOf = useEffectEvent((push: Push): string | undefined => {
-    const { name, params } = screenOf(push);
+    const [name, params] = screenOf(push);
     return buildHref(name, params);
   });
 

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { Platform, StyleSheet, Switch, View } from 'react-native';
-import { Tappable, AppText } from '@item-sharing/shared/components';
-import { SIZE, SPACE } from '@item-sharing/shared/constants';
+import { AppText, common, Tappable } from '@item-sharing/shared/components';
+import { SIZE } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
 
 interface Props {
@@ -25,7 +25,7 @@ export function ToggleRow({
     ...Platform.select({ web: { activeThumbColor: colors.onScrim } }),
   };
   return (
-    <View style={styles.row}>
+    <View style={common.row}>
       {/* Widens the target for a thumb. Keyboards and screen readers use the switch. */}
       <Tappable
         role="none"
@@ -56,10 +56,5 @@ export function ToggleRow({
 }
 
 const styles = StyleSheet.create({
-  row: {
-    flexDirection: 'row',
-    alignItems: 'center',
-    gap: SPACE.gap,
-  },
   text: { flex: 1, minHeight: SIZE.touch, justifyContent: 'center' },
 });

@@ -1,6 +1,7 @@
 import { useEffect, useState } from 'react';
 import { useLiveSocket, useSession } from '@item-sharing/shared/contexts';
 import { useServerEvent } from '@item-sharing/shared/hooks';
+import { atEachConnection } from '@item-sharing/shared/services';
 import {
   forgetDevice,
   LocalPushService,
@@ -26,14 +27,14 @@ export function usePushService(): PushService {
 
   useEffect(() => {
     if (!token || !platform) return;
-    const stop = (): void => void socket.off('connect', tellServer);
-    const tellServer = (): void => {
-      const tell = isAllowed ? saveDevice : forgetDevice;
-      // After a failure, the next connection tries again.
-      tell(session, { token, platform }).then(stop, () => undefined);
-    };
-    socket.on('connect', tellServer);
-    if (socket.connected) tellServer();
+    const tell = isAllowed ? saveDevice : forgetDevice;
+    // After a failure, the next connection tries again.
+    const stop = atEachConnection(socket, () => {
+      tell(session, { token, platform }).then(
+        () => stop(),
+        () => undefined,
+      );
+    });
     return stop;
   }, [session, socket, isAllowed, token, platform]);
 

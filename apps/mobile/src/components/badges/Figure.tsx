@@ -1,14 +1,13 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { AppText } from '@item-sharing/shared/components';
+import { AppText, common } from '@item-sharing/shared/components';
+import type { CaptionedAmount } from '@item-sharing/shared/hooks';
 
 /** Past this many characters, as in a whole town's total, an amount is set smaller. */
 const LONG = 10;
 
-interface Props {
-  amount: string;
-  caption: string;
+interface Props extends CaptionedAmount {
   isEstimate?: boolean;
 }
 
@@ -21,7 +20,7 @@ export function Figure({ amount, caption, isEstimate }: Props): ReactElement {
       accessible
       role="group"
       aria-label={isEstimate ? `${t('impact.about')} ${phrase}` : phrase}
-      style={styles.figure}
+      style={common.fill}
     >
       <AppText
         centred
@@ -39,7 +38,6 @@ export function Figure({ amount, caption, isEstimate }: Props): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  figure: { flex: 1 },
   amount: { fontSize: 20, lineHeight: 26, fontWeight: '700' },
   long: { fontSize: 16 },
 });

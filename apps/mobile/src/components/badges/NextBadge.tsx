@@ -4,12 +4,12 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import {
   ActionButton,
-  ProgressBar,
   AppText,
+  common,
+  ProgressBar,
 } from '@item-sharing/shared/components';
 import { Emblem } from '@item-sharing/shared/components/badges';
 import { useBadgeWording } from '@item-sharing/shared/hooks';
-import { SPACE } from '@item-sharing/shared/constants';
 import {
   badgeFor,
   milestoneAhead,
@@ -32,8 +32,8 @@ export function NextBadge({
   const isNew = givenCount === 0;
   return (
     <>
-      <View style={styles.row}>
-        <View style={styles.text}>
+      <View style={common.row}>
+        <View style={common.fill}>
           {isNew ? (
             <AppText>{t('badges.progress.invite')}</AppText>
           ) : (
@@ -69,8 +69,8 @@ function NextStar({ givenCount }: { givenCount: number }): ReactElement {
   if (!star || !badge)
     return <AppText centred>{t('badges.progress.summit')}</AppText>;
   return (
-    <View style={styles.row}>
-      <View style={styles.text}>
+    <View style={common.row}>
+      <View style={common.fill}>
         <ProgressBar
           label={t('badges.milestones.nextStar', {
             count: star.from - givenCount,
@@ -90,7 +90,5 @@ function NextStar({ givenCount }: { givenCount: number }): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  row: { flexDirection: 'row', alignItems: 'center', gap: SPACE.gap },
-  text: { flex: 1 },
   unearned: { opacity: 0.55 },
 });

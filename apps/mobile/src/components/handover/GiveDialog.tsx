@@ -1,13 +1,14 @@
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { Dialog, AppText } from '@item-sharing/shared/components';
+import { AppText, common } from '@item-sharing/shared/components';
 import { Emblem } from '@item-sharing/shared/components/badges';
 import { useBadgeWording, useWording } from '@item-sharing/shared/hooks';
 import { CORNER, SPACE } from '@item-sharing/shared/constants';
 import { useAccount, usePalette } from '@item-sharing/shared/contexts';
 import { badgeEarnedBetween, type Badge } from '@item-sharing/shared/rules';
 import type { ListedItem, Person } from '@item-sharing/shared/schemas';
+import { CallDialog } from '../CallDialog';
 import { useGive } from './useGive';
 
 interface Props {
@@ -18,21 +19,17 @@ interface Props {
 
 export function GiveDialog({ item, recipient, onClose }: Props): ReactElement {
   const { t } = useTranslation();
-  const { failure, nameOf } = useWording();
+  const { nameOf } = useWording();
   const give = useGive(item.id, recipient.id);
   // Fixed as the dialog opens, so that what it says does not change while the gift goes through.
   const [givenCount] = useState(useAccount().givenCount);
   const badge = badgeEarnedBetween(givenCount, givenCount + 1);
   return (
-    <Dialog
+    <CallDialog
       title={t('badges.give.title')}
       onClose={onClose}
-      error={give.error ? failure(give.error) : undefined}
-      action={{
-        label: t('badges.give.confirm'),
-        busy: give.isPending,
-        onPress: () => give.mutate(undefined, { onSuccess: onClose }),
-      }}
+      call={give}
+      action={{ label: t('badges.give.confirm') }}
     >
       <AppText>
         {t('badges.give.question', {
@@ -41,7 +38,7 @@ export function GiveDialog({ item, recipient, onClose }: Props): ReactElement {
         })}
       </AppText>
       {badge && <BadgeToEarn badge={badge} />}
-    </Dialog>
+    </CallDialog>
   );
 }
 
@@ -50,9 +47,9 @@ function BadgeToEarn({ badge }: { badge: Badge }): ReactElement {
   const colors = usePalette();
   const { badgeName } = useBadgeWording();
   return (
-    <View style={[styles.promise, { backgroundColor: colors.primaryWash }]}>
+    <View style={[styles.toEarn, { backgroundColor: colors.primaryWash }]}>
       <Emblem badge={badge} size={52} />
-      <AppText strong style={styles.text}>
+      <AppText strong style={common.fill}>
         {t('badges.give.earns', { badge: badgeName(badge) })}
       </AppText>
     </View>
@@ -60,12 +57,11 @@ function BadgeToEarn({ badge }: { badge: Badge }): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  promise: {
+  toEarn: {
     flexDirection: 'row',
     alignItems: 'center',
     gap: SPACE.gap,
     padding: SPACE.gap,
     borderRadius: CORNER.card,
   },
-  text: { flex: 1 },
 });

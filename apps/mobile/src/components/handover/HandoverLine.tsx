@@ -3,8 +3,7 @@ import { faCircleCheck } from '@fortawesome/free-solid-svg-icons/faCircleCheck';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { Icon, AppText } from '@item-sharing/shared/components';
-import { SPACE } from '@item-sharing/shared/constants';
+import { AppText, common, Icon } from '@item-sharing/shared/components';
 import { useAccount } from '@item-sharing/shared/contexts';
 import { useWording } from '@item-sharing/shared/hooks';
 import type { ItemState } from '@item-sharing/shared/rules';
@@ -26,7 +25,7 @@ export function HandoverLine({ state, recipient }: Props): ReactElement | null {
   const stage = state === 'reserved' ? 'reservedFor' : 'givenTo';
   const isViewer = recipient?.id === account.id;
   return (
-    <View role="status" style={styles.line}>
+    <View role="status" style={common.tightRow}>
       <Icon
         icon={state === 'reserved' ? faBookmark : faCircleCheck}
         tone={isViewer ? 'success' : 'muted'}
@@ -41,6 +40,5 @@ export function HandoverLine({ state, recipient }: Props): ReactElement | null {
 }
 
 const styles = StyleSheet.create({
-  line: { flexDirection: 'row', alignItems: 'center', gap: SPACE.tight },
   text: { flexShrink: 1, minWidth: 0 },
 });

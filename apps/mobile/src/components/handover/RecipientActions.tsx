@@ -1,7 +1,7 @@
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { ActionButton } from '@item-sharing/shared/components';
+import { ActionButton, common } from '@item-sharing/shared/components';
 import { useAction } from '@item-sharing/shared/hooks';
 import { SPACE } from '@item-sharing/shared/constants';
 import type { ListedItem, Person } from '@item-sharing/shared/schemas';
@@ -32,18 +32,18 @@ export function RecipientActions({ item, recipient }: Props): ReactElement {
             itemId={item.id}
             recipient={recipient}
           />
-          <View style={styles.row}>
+          <View style={common.sideBySide}>
             <ActionButton
               kind="outlined"
               label={t('items.unreserve')}
               busy={cancel.isBusy}
               onPress={() => cancel.run()}
-              style={styles.button}
+              style={common.fill}
             />
             <ActionButton
               label={t('items.give')}
               onPress={() => setGivingTo(recipient)}
-              style={styles.button}
+              style={common.fill}
             />
           </View>
         </View>
@@ -61,6 +61,4 @@ export function RecipientActions({ item, recipient }: Props): ReactElement {
 
 const styles = StyleSheet.create({
   actions: { gap: SPACE.tight },
-  row: { flexDirection: 'row', gap: SPACE.tight },
-  button: { flex: 1 },
 });

@@ -1,17 +1,13 @@
-import {
-  useMutation,
-  useQueryClient,
-  type UseMutationResult,
-} from '@tanstack/react-query';
+import { useQueryClient } from '@tanstack/react-query';
 import { useTranslation } from 'react-i18next';
 import {
   useBadgeWording,
   useImpact,
-  useRefreshItems,
+  useItemChange,
   useToasts,
+  type ItemChange,
 } from '@item-sharing/shared/hooks';
 import { QUERY_ROOT } from '@item-sharing/shared/constants';
-import { useSession } from '@item-sharing/shared/contexts';
 import {
   impactOf,
   NOTABLE_GIFTS,
@@ -23,14 +19,9 @@ import { giveItem } from '@item-sharing/shared/services';
 export const GIVE_MUTATION = ['give'];
 
 /** Marks an item as given, shows the new count everywhere, and thanks the giver. */
-export function useGive(
-  itemId: string,
-  recipientId: string,
-): UseMutationResult<Item, Error, void> {
+export function useGive(itemId: string, recipientId: string): ItemChange {
   const { t } = useTranslation();
-  const session = useSession();
   const cache = useQueryClient();
-  const refreshItems = useRefreshItems();
   const toasts = useToasts();
   const { summary, progress } = useBadgeWording();
   const factors = useImpact().data?.factors;
@@ -47,12 +38,10 @@ export function useGive(
     );
   };
 
-  return useMutation({
+  return useItemChange(session => giveItem(session, itemId, recipientId), {
     mutationKey: GIVE_MUTATION,
-    mutationFn: () => giveItem(session, itemId, recipientId),
-    onSuccess: gift => {
+    onDone: gift => {
       const { givenCount } = gift.owner;
-      cache.setQueryData([QUERY_ROOT.item, gift.id], gift);
       cache.setQueryData<Account>(
         [QUERY_ROOT.account],
         account => account && { ...account, givenCount },
@@ -60,7 +49,5 @@ export function useGive(
       // A gift that earns a badge, mark or star gets the celebration instead.
       if (!NOTABLE_GIFTS.includes(givenCount)) thank(gift);
     },
-    // After a failure too: the item may have changed, or only the answer was lost.
-    onSettled: () => void refreshItems(),
   });
 }

@@ -4,7 +4,13 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ActivityIndicator, StyleSheet, View } from 'react-native';
 import { v4 as uuid } from 'uuid';
-import { Icon, Tappable, AppText } from '@item-sharing/shared/components';
+import {
+  AppText,
+  common,
+  FieldNote,
+  Icon,
+  Tappable,
+} from '@item-sharing/shared/components';
 import { useToasts } from '@item-sharing/shared/hooks';
 import { CORNER, SPACE } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
@@ -58,8 +64,8 @@ export function PhotoField({
 
   return (
     <View style={styles.field}>
-      <View style={styles.heading}>
-        <AppText strong style={styles.label}>
+      <View style={common.tightRow}>
+        <AppText strong style={common.fill}>
           {t('posting.photos')}
         </AppText>
         {isPicking && (
@@ -113,21 +119,13 @@ export function PhotoField({
             </View>
           ))}
       </View>
-      <AppText
-        size="small"
-        tone={error ? 'error' : 'muted'}
-        role={error ? 'alert' : undefined}
-      >
-        {error ?? t('posting.photosHint')}
-      </AppText>
+      <FieldNote hint={t('posting.photosHint')} error={error} />
     </View>
   );
 }
 
 const styles = StyleSheet.create({
   field: { gap: SPACE.tight },
-  heading: { flexDirection: 'row', alignItems: 'center', gap: SPACE.tight },
-  label: { flex: 1 },
   grid: { flexDirection: 'row', flexWrap: 'wrap', margin: -SPACE.hair },
   cell: { width: '33.33%', aspectRatio: 1, padding: SPACE.hair },
   wideCell: { width: '50%', aspectRatio: 1.5 },

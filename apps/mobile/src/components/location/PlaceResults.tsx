@@ -2,9 +2,10 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import {
+  AppText,
+  common,
   QueryFallback,
   Tappable,
-  AppText,
 } from '@item-sharing/shared/components';
 import { SpokenText } from '@item-sharing/shared/components/distance';
 import { useDistanceWording } from '@item-sharing/shared/hooks';
@@ -48,7 +49,7 @@ export function PlaceResults({ typed, onPick }: Props): ReactElement | null {
           onPress={() => onPick(place)}
           style={[styles.place, { borderColor: colors.divider }]}
         >
-          <View style={styles.names}>
+          <View style={common.fill}>
             <AppText strong>{place.name}</AppText>
             <AppText size="small" tone="muted">
               {placeDetail(place)}
@@ -82,6 +83,5 @@ const styles = StyleSheet.create({
     paddingVertical: SPACE.tight,
     borderBottomWidth: StyleSheet.hairlineWidth,
   },
-  names: { flex: 1 },
   credit: { marginTop: SPACE.tight },
 });

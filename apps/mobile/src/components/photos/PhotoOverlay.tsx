@@ -4,13 +4,21 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View, type StyleProp, type ViewStyle } from 'react-native';
 import {
+  AppText,
+  circleStyle,
+  common,
   Icon,
   Tappable,
-  AppText,
   type IconDefinition,
 } from '@item-sharing/shared/components';
 import { CORNER, SIZE, SPACE } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
+
+export interface PhotoViewerProps {
+  uris: string[];
+  firstIndex: number;
+  onClose: () => void;
+}
 
 interface OverlayButtonProps {
   icon: IconDefinition;
@@ -34,7 +42,7 @@ export function OverlayButton({
       aria-label={label}
       onPress={onPress}
       repeatable={repeatable}
-      style={[styles.target, style]}
+      style={[common.touchTarget, styles.target, style]}
     >
       <View style={[styles.disc, { backgroundColor: colors.scrim }]}>
         <Icon icon={icon} size={14} tone="onScrim" />
@@ -91,20 +99,8 @@ export function PhotoCounter({ index, count }: Position): ReactElement | null {
 }
 
 const styles = StyleSheet.create({
-  target: {
-    position: 'absolute',
-    width: SIZE.touch,
-    height: SIZE.touch,
-    alignItems: 'center',
-    justifyContent: 'center',
-  },
-  disc: {
-    width: 30,
-    height: 30,
-    borderRadius: 15,
-    alignItems: 'center',
-    justifyContent: 'center',
-  },
+  target: { position: 'absolute' },
+  disc: circleStyle(30),
   arrow: { top: '50%', marginTop: -SIZE.touch / 2 },
   previous: { left: SPACE.hair },
   next: { right: SPACE.hair },

@@ -5,20 +5,18 @@ import { StyleSheet, View } from 'react-native';
 import ImageViewing from 'react-native-image-viewing';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { SIZE, SPACE } from '@item-sharing/shared/constants';
-import { OverlayButton, PhotoCounter } from './PhotoOverlay';
-
-interface Props {
-  uris: string[];
-  firstIndex: number;
-  onClose: () => void;
-}
+import {
+  OverlayButton,
+  PhotoCounter,
+  type PhotoViewerProps,
+} from './PhotoOverlay';
 
 /** Full screen, with pinch to zoom. Open for as long as it is rendered. */
 export function PhotoViewer({
   uris,
   firstIndex,
   onClose,
-}: Props): ReactElement {
+}: PhotoViewerProps): ReactElement {
   const { t } = useTranslation();
   const insets = useSafeAreaInsets();
   const images = useMemo(() => uris.map(uri => ({ uri })), [uris]);

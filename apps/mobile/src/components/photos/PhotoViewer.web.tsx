@@ -4,24 +4,23 @@ import { useTranslation } from 'react-i18next';
 import { Image, StyleSheet, View } from 'react-native';
 import { Overlay } from '@item-sharing/shared/components';
 import { PALETTES, SPACE } from '@item-sharing/shared/constants';
-import { OverlayButton, PhotoArrows, PhotoCounter } from './PhotoOverlay';
+import {
+  OverlayButton,
+  PhotoArrows,
+  PhotoCounter,
+  type PhotoViewerProps,
+} from './PhotoOverlay';
 
 const KEY_STEPS: Partial<Record<string, number>> = {
   ArrowLeft: -1,
   ArrowRight: 1,
 };
 
-interface Props {
-  uris: string[];
-  firstIndex: number;
-  onClose: () => void;
-}
-
 export function PhotoViewer({
   uris,
   firstIndex,
   onClose,
-}: Props): ReactElement {
+}: PhotoViewerProps): ReactElement {
   const { t } = useTranslation();
   const [index, setIndex] = useState(firstIndex);
   const count = uris.length;

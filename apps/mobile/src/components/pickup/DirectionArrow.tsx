@@ -2,8 +2,8 @@ import { faArrowUp } from '@fortawesome/free-solid-svg-icons/faArrowUp';
 import { faCheck } from '@fortawesome/free-solid-svg-icons/faCheck';
 import { faLocationDot } from '@fortawesome/free-solid-svg-icons/faLocationDot';
 import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
-import { Icon } from '@item-sharing/shared/components';
+import { View } from 'react-native';
+import { circleStyle, Icon } from '@item-sharing/shared/components';
 import { usePalette } from '@item-sharing/shared/contexts';
 import type { Approach } from '@item-sharing/shared/rules';
 
@@ -22,10 +22,8 @@ export function DirectionArrow({ approach, size }: Props): ReactElement {
     <View
       aria-hidden
       style={[
-        styles.disc,
+        circleStyle(size),
         {
-          width: size,
-          height: size,
           backgroundColor: colors[hasArrived ? 'success' : 'primary'],
           transform: [{ rotate: `${isAway ? approach.bearing : 0}deg` }],
         },
@@ -39,7 +37,3 @@ export function DirectionArrow({ approach, size }: Props): ReactElement {
     </View>
   );
 }
-
-const styles = StyleSheet.create({
-  disc: { alignItems: 'center', justifyContent: 'center', borderRadius: 999 },
-});

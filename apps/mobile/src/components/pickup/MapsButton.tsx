@@ -2,11 +2,10 @@ import { faCircleInfo } from '@fortawesome/free-solid-svg-icons/faCircleInfo';
 import { faDiamondTurnRight } from '@fortawesome/free-solid-svg-icons/faDiamondTurnRight';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { ActionButton } from '@item-sharing/shared/components';
+import { ActionButton, IconText } from '@item-sharing/shared/components';
 import { useToasts, useWording } from '@item-sharing/shared/hooks';
 import type { Pickup } from '@item-sharing/shared/schemas';
 import { mapsAppProps } from '../../platform/maps-app';
-import { Footnote } from './Footnote';
 
 /** Without a meeting point it says so instead: a route to the public point would end at the wrong door. */
 export function MapsButton({ pickup }: { pickup: Pickup }): ReactElement {
@@ -15,7 +14,7 @@ export function MapsButton({ pickup }: { pickup: Pickup }): ReactElement {
   const toasts = useToasts();
   if (!pickup.meetingPoint) {
     const text = t('pickup.noPoint', { name: nameOf(pickup.owner) });
-    return <Footnote icon={faCircleInfo} text={text} />;
+    return <IconText icon={faCircleInfo} text={text} />;
   }
   return (
     <ActionButton

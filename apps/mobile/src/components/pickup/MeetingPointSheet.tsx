@@ -3,7 +3,12 @@ import { faLock } from '@fortawesome/free-solid-svg-icons/faLock';
 import { useRef, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { ActionButton, AppText } from '@item-sharing/shared/components';
+import {
+  ActionButton,
+  AppText,
+  common,
+  IconText,
+} from '@item-sharing/shared/components';
 import { CORNER, SPACE } from '@item-sharing/shared/constants';
 import { MAP_ZOOM } from '@item-sharing/shared/constants/map.constants';
 import {
@@ -27,7 +32,6 @@ import type { MapCamera } from '../../platform/map-messages';
 import { ProblemNote } from '../location/ProblemNote';
 import { MapSurface } from '../map/MapSurface';
 import { Sheet } from '../Sheet';
-import { Footnote } from './Footnote';
 import { useMeetingPointChange } from './useMeetingPointChange';
 
 /** Close enough to tell one door from the next. */
@@ -94,7 +98,7 @@ export function MeetingPointSheet({
       still
     >
       <View style={styles.content}>
-        <Footnote icon={faLock} text={t('pickup.point.audience', { name })} />
+        <IconText icon={faLock} text={t('pickup.point.audience', { name })} />
         <MapSurface
           label={t('pickup.point.map')}
           camera={camera}
@@ -122,7 +126,7 @@ export function MeetingPointSheet({
           busy={locating.isBusy}
           onPress={locating.start}
         />
-        <View style={styles.buttons}>
+        <View style={common.sideBySide}>
           {item.meetingPoint && (
             <ActionButton
               kind="danger"
@@ -130,7 +134,7 @@ export function MeetingPointSheet({
               busy={isRemoving}
               disabled={change.isPending && !isRemoving}
               onPress={() => save(null)}
-              style={styles.button}
+              style={common.fill}
             />
           )}
           <ActionButton
@@ -138,7 +142,7 @@ export function MeetingPointSheet({
             busy={change.isPending && !isRemoving}
             disabled={!pin || isRemoving}
             onPress={() => save(pin)}
-            style={styles.button}
+            style={common.fill}
           />
         </View>
       </View>
@@ -150,7 +154,6 @@ export function MeetingPointSheet({
 function usePinHint(pin: GeoPoint | Fix | null, area: GeoPoint): string {
   const { t } = useTranslation();
   const wording = useDistanceWording();
-
   if (!pin) return t('pickup.point.hints.place');
   const metres = distanceMetres(pin, area);
   if (!isNearby(metres))
@@ -165,6 +168,4 @@ const styles = StyleSheet.create({
   map: { flex: 1, borderRadius: CORNER.card },
   // Room for two lines, so that the map does not shift under the finger as the hint changes.
   hint: { minHeight: 36 },
-  buttons: { flexDirection: 'row', gap: SPACE.tight },
-  button: { flex: 1 },
 });

@@ -3,13 +3,12 @@ import { faLock } from '@fortawesome/free-solid-svg-icons/faLock';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { FrostedCard } from '@item-sharing/shared/components';
+import { FrostedCard, IconText } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
 import type { Pickup } from '@item-sharing/shared/schemas';
 import { coordinatesOf } from '../../platform/maps-links';
 import { RemainingWay } from './RemainingWay';
-import { Footnote } from './Footnote';
 import { MapsButton } from './MapsButton';
 import { PickupTexts } from './PickupTexts';
 import { PositionNote } from './PositionNote';
@@ -26,12 +25,13 @@ export function PickupCard({ pickup }: { pickup: Pickup }): ReactElement {
       <PickupTexts pickup={pickup} />
       <View style={[styles.smallPrint, rule]}>
         {pickup.meetingPoint && (
-          <Footnote
+          <IconText
             icon={faLocationDot}
+            selectable
             text={coordinatesOf(pickup.meetingPoint).replace(',', ', ')}
           />
         )}
-        <Footnote icon={faLock} text={t('pickup.private')} />
+        <IconText icon={faLock} text={t('pickup.private')} />
       </View>
     </FrostedCard>
   );

@@ -1,8 +1,13 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { AppText, Tappable, Thumbnail } from '@item-sharing/shared/components';
-import { CORNER, SPACE } from '@item-sharing/shared/constants';
+import {
+  AppText,
+  common,
+  Tappable,
+  Thumbnail,
+} from '@item-sharing/shared/components';
+import { CORNER } from '@item-sharing/shared/constants';
 import { useWording } from '@item-sharing/shared/hooks';
 import {
   guidanceLine,
@@ -32,10 +37,10 @@ export function PickupRow({ pickup, onOpen }: Props): ReactElement {
         ', ',
       )}
       onPress={onOpen}
-      style={styles.row}
+      style={common.row}
     >
       <Thumbnail item={pickup} style={styles.thumbnail} />
-      <View aria-hidden style={styles.texts}>
+      <View aria-hidden style={common.fill}>
         <AppText strong numberOfLines={1}>
           {pickup.title}
         </AppText>
@@ -52,7 +57,5 @@ export function PickupRow({ pickup, onOpen }: Props): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  row: { flexDirection: 'row', alignItems: 'center', gap: SPACE.gap },
   thumbnail: { width: 52, height: 52, borderRadius: CORNER.card },
-  texts: { flex: 1 },
 });

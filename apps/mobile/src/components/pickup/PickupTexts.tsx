@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { AppText } from '@item-sharing/shared/components';
+import { AppText, common } from '@item-sharing/shared/components';
 import { SIZE, SPACE } from '@item-sharing/shared/constants';
 import type { Pickup } from '@item-sharing/shared/schemas';
 import { CopyButton } from '../CopyButton';
@@ -14,7 +14,7 @@ export function PickupTexts({ pickup }: { pickup: Pickup }): ReactElement {
     <>
       <View style={styles.part}>
         <View style={styles.heading}>
-          <AppText size="small" tone="muted" style={styles.label}>
+          <AppText size="small" tone="muted" style={common.fill}>
             {t('items.instructions')}
           </AppText>
           {pickupInstructions !== '' && (
@@ -50,7 +50,6 @@ export function PickupTexts({ pickup }: { pickup: Pickup }): ReactElement {
 const styles = StyleSheet.create({
   part: { gap: SPACE.hair },
   heading: { flexDirection: 'row', alignItems: 'center', zIndex: 1 },
-  label: { flex: 1 },
   // Its touch target overhangs the line of small print that it sits in.
   copy: {
     minHeight: SIZE.touch,

@@ -2,14 +2,13 @@ import { faCrosshairs } from '@fortawesome/free-solid-svg-icons/faCrosshairs';
 import { faLocationArrow } from '@fortawesome/free-solid-svg-icons/faLocationArrow';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { ActionButton } from '@item-sharing/shared/components';
+import { ActionButton, IconText } from '@item-sharing/shared/components';
 import { useLocationState } from '@item-sharing/shared/contexts/LocationContext';
 import { useDistanceWording } from '@item-sharing/shared/hooks';
 import { useLocating } from '@item-sharing/shared/hooks/useLocating';
 import { useDeviceFix } from '@item-sharing/shared/hooks/useDeviceFix';
 import { isPrecise } from '@item-sharing/shared/rules';
 import { ProblemNote } from '../location/ProblemNote';
-import { Footnote } from './Footnote';
 
 /** How well the device knows where it is, and the way to a live position when it has none. */
 export function PositionNote(): ReactElement {
@@ -23,11 +22,11 @@ export function PositionNote(): ReactElement {
     const text = t(`pickup.fix.${isPrecise(fix) ? 'sharp' : 'loose'}`, {
       length: wording.accuracy(fix.accuracy),
     });
-    return <Footnote icon={faCrosshairs} text={text} />;
+    return <IconText icon={faCrosshairs} text={text} />;
   }
   return (
     <>
-      <Footnote
+      <IconText
         icon={faCrosshairs}
         text={t(fix ? 'location.from.lastFix' : 'pickup.fix.needed')}
       />

@@ -1,12 +1,10 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { AppText } from '@item-sharing/shared/components';
+import { AppText, common } from '@item-sharing/shared/components';
 import { Compass, SpokenText } from '@item-sharing/shared/components/distance';
-import { SPACE } from '@item-sharing/shared/constants';
 import { useDistanceWording } from '@item-sharing/shared/hooks';
 import { useGuidance } from '@item-sharing/shared/hooks/useGuidance';
-import type { TravelTime } from '@item-sharing/shared/rules';
 import type { Pickup } from '@item-sharing/shared/schemas';
 import { DirectionArrow } from './DirectionArrow';
 
@@ -15,6 +13,7 @@ const TICK_SIZE = 64;
 /** How far, which way and how long, drawn again at each step. */
 export function RemainingWay({ pickup }: { pickup: Pickup }): ReactElement {
   const { t } = useTranslation();
+  const wording = useDistanceWording();
   const guidance = useGuidance(pickup);
   const caption = t(`pickup.to.${pickup.meetingPoint ? 'point' : 'area'}`);
   if (!guidance) return <AppText size="section">{caption}</AppText>;
@@ -22,8 +21,8 @@ export function RemainingWay({ pickup }: { pickup: Pickup }): ReactElement {
   const { approach, headline, detail, tone } = guidance;
   const isAway = approach.stage === 'away';
   return (
-    <View style={styles.way}>
-      <View style={styles.texts}>
+    <View style={common.tightRow}>
+      <View style={common.fill}>
         <AppText size="small" tone="muted">
           {caption}
         </AppText>
@@ -37,7 +36,7 @@ export function RemainingWay({ pickup }: { pickup: Pickup }): ReactElement {
             <AppText size="row" strong tone={tone}>
               {detail}
             </AppText>
-            {approach.time && <Minutes {...approach.time} />}
+            {approach.time && <SpokenText {...wording.travel(approach.time)} />}
           </>
         ) : (
           <>
@@ -57,16 +56,7 @@ export function RemainingWay({ pickup }: { pickup: Pickup }): ReactElement {
   );
 }
 
-function Minutes({ mode, minutes }: TravelTime): ReactElement {
-  const { t } = useTranslation();
-  const { text, spoken } = useDistanceWording().duration(minutes);
-  const way = t(`distance.modes.${mode}`);
-  return <SpokenText text={`${text} ${way}`} spoken={`${spoken} ${way}`} />;
-}
-
 const styles = StyleSheet.create({
-  way: { flexDirection: 'row', alignItems: 'center', gap: SPACE.tight },
-  texts: { flex: 1 },
   figure: {
     fontSize: 36,
     lineHeight: 44,

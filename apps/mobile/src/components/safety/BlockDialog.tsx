@@ -3,7 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { AppText } from '@item-sharing/shared/components';
 import { useWording } from '@item-sharing/shared/hooks';
 import type { Person } from '@item-sharing/shared/schemas';
-import { CallDialog } from './CallDialog';
+import { CallDialog } from '../CallDialog';
 import { useBlockChange, type BlockChange } from './useBlockChange';
 
 interface Props {

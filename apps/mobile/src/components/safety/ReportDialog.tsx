@@ -8,7 +8,7 @@ import { useWording } from '@item-sharing/shared/hooks';
 import { REPORT_REASONS, type ReportReason } from '@item-sharing/shared/rules';
 import type { NewReport } from '@item-sharing/shared/schemas';
 import { SelectField } from '../SelectField';
-import { CallDialog } from './CallDialog';
+import { CallDialog } from '../CallDialog';
 import { useFileReport } from './useFileReport';
 
 export interface ReportTarget extends Pick<

@@ -1,7 +1,7 @@
 import { faCircleExclamation } from '@fortawesome/free-solid-svg-icons/faCircleExclamation';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { Icon, AppText } from '@item-sharing/shared/components';
+import { AppText, common, Icon } from '@item-sharing/shared/components';
 import { CORNER, SPACE } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
 import { useSuspensionText } from '@item-sharing/shared/hooks';
@@ -14,7 +14,7 @@ export function SuspensionNotice(): ReactElement | null {
   return (
     <View role="alert" style={[styles.notice, { borderColor: colors.error }]}>
       <Icon icon={faCircleExclamation} size={20} tone="error" />
-      <AppText style={styles.text}>{text}</AppText>
+      <AppText style={common.fill}>{text}</AppText>
     </View>
   );
 }
@@ -28,5 +28,4 @@ const styles = StyleSheet.create({
     borderWidth: 1,
     borderRadius: CORNER.card,
   },
-  text: { flex: 1 },
 });

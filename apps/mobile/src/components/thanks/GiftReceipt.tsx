@@ -3,7 +3,7 @@ import { faClock } from '@fortawesome/free-solid-svg-icons/faClock';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View, type ViewStyle } from 'react-native';
-import { ActionButton, AppText, Icon } from '@item-sharing/shared/components';
+import { ActionButton, IconText } from '@item-sharing/shared/components';
 import { SIZE, SPACE } from '@item-sharing/shared/constants';
 import { useAccount } from '@item-sharing/shared/contexts';
 import type { ListedItem } from '@item-sharing/shared/schemas';
@@ -91,21 +91,20 @@ function Status({ stage }: { stage: 'pending' | 'confirmed' }): ReactElement {
   const { t } = useTranslation();
   const tone = stage === 'confirmed' ? 'success' : 'muted';
   return (
-    <View role="status" style={styles.status}>
-      <Icon
-        icon={stage === 'confirmed' ? faCircleCheck : faClock}
-        size={13}
-        tone={tone}
-      />
-      <AppText size="small" tone={tone} strong>
-        {t(`thanks.${stage}`)}
-      </AppText>
-    </View>
+    <IconText
+      role="status"
+      icon={stage === 'confirmed' ? faCircleCheck : faClock}
+      iconTone={tone}
+      text={t(`thanks.${stage}`)}
+      tone={tone}
+      strong
+      style={styles.status}
+    />
   );
 }
 
 const styles = StyleSheet.create({
   choices: { flexDirection: 'row', flexWrap: 'wrap', columnGap: SPACE.tight },
   choice: { flexGrow: 1, minHeight: SIZE.touch, maxWidth: '100%' },
-  status: { flexDirection: 'row', alignItems: 'center', gap: 6 },
+  status: { gap: 6 },
 });

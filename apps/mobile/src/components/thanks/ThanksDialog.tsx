@@ -3,11 +3,12 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import {
   AppText,
+  common,
   Dialog,
   TextField,
   Thumbnail,
 } from '@item-sharing/shared/components';
-import { CORNER, SPACE } from '@item-sharing/shared/constants';
+import { CORNER } from '@item-sharing/shared/constants';
 import { useOutbox } from '@item-sharing/shared/contexts/ChatContext';
 import { useAction, useWording } from '@item-sharing/shared/hooks';
 import type { ListedItem } from '@item-sharing/shared/schemas';
@@ -41,9 +42,9 @@ export function ThanksDialog({ item, onClose }: Props): ReactElement {
         onPress: () => confirm.run(),
       }}
     >
-      <View style={styles.gift}>
+      <View style={common.row}>
         <Thumbnail item={item} style={styles.photo} />
-        <AppText tone="muted" style={styles.detail}>
+        <AppText tone="muted" style={common.fill}>
           {t('thanks.dialog.detail', { title: item.title })}
         </AppText>
       </View>
@@ -61,7 +62,5 @@ export function ThanksDialog({ item, onClose }: Props): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  gift: { flexDirection: 'row', alignItems: 'center', gap: SPACE.gap },
   photo: { width: 56, height: 56, borderRadius: CORNER.card },
-  detail: { flex: 1 },
 });

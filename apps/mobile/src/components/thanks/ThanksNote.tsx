@@ -3,7 +3,7 @@ import { faHeart } from '@fortawesome/free-solid-svg-icons/faHeart';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { AppText, Icon, IconButton } from '@item-sharing/shared/components';
+import { AppText, IconButton, IconText } from '@item-sharing/shared/components';
 import { CORNER, SIZE, SPACE } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
 import { useWording } from '@item-sharing/shared/hooks';
@@ -22,12 +22,15 @@ export function ThanksNote({ from, note, onReport }: Props): ReactElement {
   const { nameOf } = useWording();
   return (
     <View style={[styles.card, { backgroundColor: colors.successWash }]}>
-      <View style={[styles.heading, onReport && styles.besideButton]}>
-        <Icon icon={faHeart} size={14} tone="error" />
-        <AppText size="small" tone="success" strong style={styles.from}>
-          {t('thanks.noteFrom', { name: nameOf(from) })}
-        </AppText>
-      </View>
+      <IconText
+        icon={faHeart}
+        iconSize={14}
+        iconTone="error"
+        text={t('thanks.noteFrom', { name: nameOf(from) })}
+        tone="success"
+        strong
+        style={onReport && styles.besideButton}
+      />
       <AppText size="row" selectable>
         {t('thanks.quoted', { note })}
       </AppText>
@@ -50,8 +53,6 @@ const styles = StyleSheet.create({
     padding: SPACE.gutter,
     borderRadius: CORNER.frosted,
   },
-  heading: { flexDirection: 'row', alignItems: 'center', gap: SPACE.tight },
   besideButton: { marginRight: SIZE.touch - SPACE.gutter },
-  from: { flex: 1 },
   report: { position: 'absolute', top: 2, right: SPACE.hair },
 });

@@ -6,24 +6,24 @@ import {
   FrostedCard,
   AppText,
 } from '@item-sharing/shared/components';
-import { useAction, useSaveAccount } from '@item-sharing/shared/hooks';
+import {
+  useAccountSetting,
+  useAction,
+  useSaveAccount,
+} from '@item-sharing/shared/hooks';
 import { SPACE } from '@item-sharing/shared/constants';
 import {
-  useAccount,
   useAppearance,
   type AppearanceChoice,
 } from '@item-sharing/shared/contexts';
-import {
-  DISTANCE_UNITS,
-  THEME_CHOICES,
-  type DistanceUnit,
-} from '@item-sharing/shared/rules';
+import { DISTANCE_UNITS, THEME_CHOICES } from '@item-sharing/shared/rules';
 import { LanguagePicker } from '../../components/LanguagePicker';
 
 export function AppearanceCard(): ReactElement {
   const { t } = useTranslation();
   const { language, theme, choose } = useAppearance();
   const saveAccount = useSaveAccount();
+  const [unit, changeUnit] = useAccountSetting('distanceUnit');
 
   // The look changes at once; the account then carries it to the user's other devices.
   const change = useAction((changes: Partial<AppearanceChoice>) => {
@@ -46,29 +46,16 @@ export function AppearanceCard(): ReactElement {
         <AppText strong>{t('account.language')}</AppText>
         <LanguagePicker onChange={chosen => change.run({ language: chosen })} />
       </View>
-      <UnitChoice />
+      <ChipChoice
+        label={t('distance.unit.label')}
+        choices={DISTANCE_UNITS.map(value => ({
+          value,
+          label: t(`distance.unit.${value}`),
+        }))}
+        value={unit}
+        onChange={changeUnit}
+      />
     </FrostedCard>
-  );
-}
-
-function UnitChoice(): ReactElement {
-  const { t } = useTranslation();
-  const account = useAccount();
-  const saving = useSaveAccount();
-  const change = useAction((distanceUnit: DistanceUnit) =>
-    saving.mutateAsync({ distanceUnit }),
-  );
-  const shown = saving.isPending ? saving.variables : account;
-  return (
-    <ChipChoice
-      label={t('distance.unit.label')}
-      choices={DISTANCE_UNITS.map(value => ({
-        value,
-        label: t(`distance.unit.${value}`),
-      }))}
-      value={shown.distanceUnit ?? null}
-      onChange={change.run}
-    />
   );
 }
 

@@ -1,8 +1,8 @@
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Dialog, TextField, AppText } from '@item-sharing/shared/components';
-import { useWording } from '@item-sharing/shared/hooks';
+import { TextField, AppText } from '@item-sharing/shared/components';
 import { confirmsDeletion, DELETION_WORD } from '@item-sharing/shared/rules';
+import { CallDialog } from '../../components/CallDialog';
 import { useAccountDeletion } from './useAccountDeletion';
 
 export function DeletionDialog({
@@ -11,20 +11,17 @@ export function DeletionDialog({
   onClose: () => void;
 }): ReactElement {
   const { t } = useTranslation();
-  const { failure } = useWording();
-  const { mutate, isPending, error } = useAccountDeletion();
+  const call = useAccountDeletion();
   const [typed, setTyped] = useState('');
   return (
-    <Dialog
+    <CallDialog
       title={t('privacy.deletion.title')}
       onClose={onClose}
-      error={error ? failure(error) : undefined}
+      call={call}
       action={{
         kind: 'danger',
         label: t('privacy.deletion.confirm'),
         disabled: !confirmsDeletion(typed),
-        busy: isPending,
-        onPress: () => mutate(),
       }}
     >
       <AppText>{t('privacy.deletion.detail')}</AppText>
@@ -36,6 +33,6 @@ export function DeletionDialog({
         value={typed}
         onChangeText={setTyped}
       />
-    </Dialog>
+    </CallDialog>
   );
 }

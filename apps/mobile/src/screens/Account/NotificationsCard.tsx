@@ -8,9 +8,8 @@ import {
 } from '@item-sharing/shared/components';
 import { QUERY_ROOT } from '@item-sharing/shared/constants';
 import {
-  useAction,
+  useAccountSetting,
   useDistanceWording,
-  useSaveAccount,
 } from '@item-sharing/shared/hooks';
 import { useAccount } from '@item-sharing/shared/contexts';
 import { ToggleRow } from '../../components/alerts/ToggleRow';
@@ -27,19 +26,14 @@ interface PreferenceProps {
 
 function Preference({ name, note, isDenied }: PreferenceProps): ReactElement {
   const { t } = useTranslation();
-  const account = useAccount();
-  const saving = useSaveAccount();
-  const change = useAction((isOn: boolean) =>
-    saving.mutateAsync({ [name]: isOn }),
-  );
-  const shown = saving.isPending ? saving.variables : account;
+  const [isOn, change] = useAccountSetting(name);
   return (
     <ToggleRow
       label={t(`alerts.toggles.${name}`)}
       note={note}
-      isOn={!isDenied && shown[name] === true}
+      isOn={!isDenied && isOn}
       disabled={isDenied}
-      onChange={change.run}
+      onChange={change}
     />
   );
 }

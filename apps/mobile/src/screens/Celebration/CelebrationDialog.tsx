@@ -8,10 +8,11 @@ import {
   View,
 } from 'react-native';
 import {
+  AppText,
+  common,
   Dialog,
   DialogPanel,
   OverlayRegion,
-  AppText,
   type DialogProps,
 } from '@item-sharing/shared/components';
 import { BadgeStage } from '@item-sharing/shared/components/badges';
@@ -38,24 +39,22 @@ export function CelebrationDialog({
   const { t } = useTranslation();
   const { givenCount, categories, notableGifts, factors } = summary;
   const { ink } = useBadgeTint(badge);
-  const { badgeName, milestoneName } = useBadgeWording();
+  const { badgeName, milestoneName, motto } = useBadgeWording();
   const share = useBadgeShare({
     badge,
     givenCount,
     co2Kg: impactOfCounts(categories, factors).co2Kg,
   });
-  const { title, eyebrow, name, motto } = milestone
+  const { title, eyebrow, name } = milestone
     ? {
         title: `${badgeName(badge)} · ${milestoneName(milestone)}`,
         eyebrow: badgeName(badge),
         name: milestoneName(milestone),
-        motto: t(`badges.milestones.mottos.at${milestone.from}`),
       }
     : {
         title: t('badges.celebration.title', { badge: badgeName(badge) }),
         eyebrow: t('badges.celebration.eyebrow'),
         name: badgeName(badge),
-        motto: t(`badges.mottos.${badge}`),
       };
   const earnedBy = notableGifts.find(({ number }) => number === from);
 
@@ -92,7 +91,7 @@ export function CelebrationDialog({
           {name}
         </AppText>
         <AppText tone="muted" centred>
-          {motto}
+          {motto(badge, milestone)}
         </AppText>
       </View>
       {earnedBy && (
@@ -133,7 +132,7 @@ function GiftSavings({
       <AppText size="small" centred>
         {t('badges.celebration.giftSaved', { title: gift.title })}
       </AppText>
-      <View style={styles.figures}>
+      <View style={common.sideBySide}>
         <Figure {...total('co2Kg', saved.co2Kg)} isEstimate />
         <Figure
           {...total('kmNotDriven', saved.kmNotDriven)}
@@ -147,5 +146,4 @@ function GiftSavings({
 
 const styles = StyleSheet.create({
   savings: { gap: SPACE.tight, padding: SPACE.gap, borderRadius: CORNER.card },
-  figures: { flexDirection: 'row', gap: SPACE.tight },
 });

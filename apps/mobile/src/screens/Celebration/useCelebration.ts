@@ -1,11 +1,7 @@
-import {
-  focusManager,
-  useMutation,
-  useQueryClient,
-} from '@tanstack/react-query';
-import { useEffect, useState, useSyncExternalStore } from 'react';
+import { useMutation, useQueryClient } from '@tanstack/react-query';
+import { useEffect, useState } from 'react';
 import { useAccount, useSession } from '@item-sharing/shared/contexts';
-import { useImpact } from '@item-sharing/shared/hooks';
+import { useImpact, useIsInFront } from '@item-sharing/shared/hooks';
 import {
   milestoneFor,
   stepReached,
@@ -31,18 +27,13 @@ export interface Celebration {
   summary: ImpactSummary;
 }
 
-const subscribeToFocus = (onChange: () => void): (() => void) =>
-  focusManager.subscribe(onChange);
-
 /** The celebration that the server granted to this window, and the function that closes it. */
 export function useCelebration(): [Celebration | null, () => void] {
   const session = useSession();
   const cache = useQueryClient();
   const { celebratedCount } = useAccount();
   const impact = useImpact();
-  const isInFront = useSyncExternalStore(subscribeToFocus, () =>
-    focusManager.isFocused(),
-  );
+  const isInFront = useIsInFront();
   const [claims] = useState(() => new CelebrationClaims(session));
   const [celebration, setCelebration] = useState<Celebration | null>(null);
 

@@ -2,8 +2,13 @@ import { faEllipsis } from '@fortawesome/free-solid-svg-icons/faEllipsis';
 import { useMemo, useState, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Linking, StyleSheet, Text, View } from 'react-native';
-import { Icon, Tappable, AppText } from '@item-sharing/shared/components';
-import { CORNER, SIZE, SPACE } from '@item-sharing/shared/constants';
+import {
+  AppText,
+  common,
+  Icon,
+  Tappable,
+} from '@item-sharing/shared/components';
+import { CORNER, SPACE } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
 import { linkProps } from '../../platform/link';
 import { messageParts } from './message-parts';
@@ -112,7 +117,7 @@ function MenuButton({
       onBlur={() => setIsReached(false)}
       onHoverIn={() => setIsReached(true)}
       onHoverOut={() => setIsReached(false)}
-      style={styles.menuButton}
+      style={[common.touchTarget, styles.menuButton]}
     >
       {(isReached || isOpen) && (
         <Icon icon={faEllipsis} size={14} tone="muted" />
@@ -133,13 +138,7 @@ const styles = StyleSheet.create({
   },
   link: { textDecorationLine: 'underline' },
   // Its touch target is taller than a bubble of one line.
-  menuButton: {
-    width: SIZE.touch,
-    height: SIZE.touch,
-    marginVertical: -SPACE.hair,
-    alignItems: 'center',
-    justifyContent: 'center',
-  },
+  menuButton: { marginVertical: -SPACE.hair },
   note: { padding: SPACE.hair },
   myNote: { alignSelf: 'flex-end' },
 });

@@ -3,9 +3,10 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import {
+  AppText,
+  common,
   IconButton,
   TextField,
-  AppText,
 } from '@item-sharing/shared/components';
 import { SIZE, SPACE } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
@@ -79,7 +80,7 @@ function Composer({
   const input = messageInputProps(send);
   return (
     <View style={styles.composer}>
-      <View style={styles.field}>
+      <View style={common.fill}>
         <TextField
           {...input}
           label={t('chat.message')}
@@ -113,7 +114,6 @@ const styles = StyleSheet.create({
   closed: { paddingVertical: SPACE.tight },
   aboveField: { paddingBottom: SPACE.tight },
   composer: { flexDirection: 'row', alignItems: 'flex-end', gap: SPACE.tight },
-  field: { flex: 1 },
   input: { minHeight: SIZE.touch, maxHeight: 120, paddingVertical: SPACE.gap },
   send: { borderRadius: SIZE.touch / 2, marginBottom: 1 },
 });

@@ -4,11 +4,12 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import {
+  AppText,
+  common,
   Icon,
   StateTag,
   Tappable,
   Thumbnail,
-  AppText,
 } from '@item-sharing/shared/components';
 import { DistanceLabel } from '@item-sharing/shared/components/distance';
 import { CORNER, SPACE } from '@item-sharing/shared/constants';
@@ -43,7 +44,7 @@ export function ItemHeader({
 
   return (
     <View style={[styles.header, { borderColor: colors.divider }]}>
-      <Tappable disabled={isGone(item)} onPress={openItem} style={styles.item}>
+      <Tappable disabled={isGone(item)} onPress={openItem} style={common.row}>
         <Thumbnail item={item} style={styles.thumbnail} />
         <View style={styles.texts}>
           <AppText strong numberOfLines={1}>
@@ -77,7 +78,6 @@ const styles = StyleSheet.create({
     paddingVertical: SPACE.tight,
     borderBottomWidth: 1,
   },
-  item: { flexDirection: 'row', alignItems: 'center', gap: SPACE.gap },
   thumbnail: { width: 48, height: 48, borderRadius: CORNER.control },
   texts: { flex: 1, gap: 2 },
   facts: {

@@ -3,7 +3,12 @@ import { faChevronUp } from '@fortawesome/free-solid-svg-icons/faChevronUp';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Keyboard, ScrollView, StyleSheet, View } from 'react-native';
-import { AppText, Icon, Tappable } from '@item-sharing/shared/components';
+import {
+  AppText,
+  common,
+  Icon,
+  Tappable,
+} from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
 import { usePickup } from '@item-sharing/shared/hooks';
@@ -79,7 +84,7 @@ function LiveLine({ pickup, isUnfolded, onPress }: LineProps): ReactElement {
       style={[styles.line, { backgroundColor: colors[`${tone}Wash`] }]}
     >
       <DirectionArrow approach={guidance?.approach} size={36} />
-      <View aria-hidden style={styles.texts}>
+      <View aria-hidden style={common.fill}>
         <AppText size="row" strong style={styles.figures}>
           {way.text}
         </AppText>
@@ -104,7 +109,6 @@ const styles = StyleSheet.create({
     paddingHorizontal: SPACE.gutter,
     paddingVertical: SPACE.tight,
   },
-  texts: { flex: 1 },
   figures: { fontVariant: ['tabular-nums'] },
   // It takes the thread's room, and leaves the field for "I'm at the door".
   unfolded: { maxHeight: '55%', borderBottomWidth: 1 },

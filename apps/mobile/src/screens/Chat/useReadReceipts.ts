@@ -1,10 +1,8 @@
 import { useIsFocused } from '@react-navigation/native';
-import { focusManager } from '@tanstack/react-query';
-import { useEffect, useSyncExternalStore } from 'react';
+import { useEffect } from 'react';
 import { useLiveSocket } from '@item-sharing/shared/contexts';
-
-const followAppFocus = (onChange: () => void): (() => void) =>
-  focusManager.subscribe(onChange);
+import { useIsInFront } from '@item-sharing/shared/hooks';
+import { atEachConnection } from '@item-sharing/shared/services';
 
 /** Marks a conversation as read only while the user can see it: on top, with the app in front. */
 export function useReadReceipts(
@@ -14,17 +12,13 @@ export function useReadReceipts(
 ): void {
   const socket = useLiveSocket();
   const isOnTop = useIsFocused();
-  const isInFront = useSyncExternalStore(followAppFocus, () =>
-    focusManager.isFocused(),
-  );
+  const isInFront = useIsInFront();
 
   useEffect(() => {
     if (!isOnTop || !isInFront || !latestShown) return;
-    const markRead = (): void =>
-      void socket.emit('read', { conversationId }, () => undefined);
     // Socket.IO would hold an offline receipt back, and send it after the user has left.
-    if (socket.connected) markRead();
-    socket.on('connect', markRead);
-    return () => void socket.off('connect', markRead);
+    return atEachConnection(socket, () =>
+      socket.emit('read', { conversationId }, () => undefined),
+    );
   }, [socket, conversationId, latestShown, isOnTop, isInFront]);
 }

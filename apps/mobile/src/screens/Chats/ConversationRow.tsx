@@ -2,14 +2,15 @@ import { memo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import {
+  AppText,
+  common,
   StateTag,
   Tappable,
   Thumbnail,
-  AppText,
 } from '@item-sharing/shared/components';
 import { Emblem } from '@item-sharing/shared/components/badges';
 import { useBadgeWording, useWording } from '@item-sharing/shared/hooks';
-import { CORNER, SPACE } from '@item-sharing/shared/constants';
+import { CORNER } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
 import { useEventText } from '@item-sharing/shared/hooks/useEventText';
 import { badgeFor, isGone } from '@item-sharing/shared/rules';
@@ -57,12 +58,12 @@ export const ConversationRow = memo(function ConversationRow({
     <Tappable
       aria-label={spoken.filter(Boolean).join(', ')}
       onPress={() => onOpen(conversation.id)}
-      style={[styles.row, { borderColor: colors.divider }]}
+      style={[common.listRow, { borderColor: colors.divider }]}
       pressedStyle={{ backgroundColor: colors.surface }}
     >
       <Thumbnail item={item} style={styles.thumbnail} />
       <View aria-hidden style={styles.texts}>
-        <View style={styles.line}>
+        <View style={common.tightRow}>
           <AppText size="row" strong numberOfLines={1} style={styles.name}>
             {name}
           </AppText>
@@ -77,18 +78,18 @@ export const ConversationRow = memo(function ConversationRow({
             {note}
           </AppText>
         </View>
-        <View style={[styles.line, styles.wrapping]}>
+        <View style={[common.tightRow, styles.wrapping]}>
           <AppText size="small" numberOfLines={1} style={styles.name}>
             {title}
           </AppText>
           {showsState && <StateTag state={item.state} label={state} />}
         </View>
-        <View style={styles.line}>
+        <View style={common.tightRow}>
           <AppText
             tone={unread > 0 ? 'text' : 'muted'}
             strong={unread > 0}
             numberOfLines={1}
-            style={styles.preview}
+            style={common.fill}
           >
             {preview}
           </AppText>
@@ -106,21 +107,11 @@ export const ConversationRow = memo(function ConversationRow({
 });
 
 const styles = StyleSheet.create({
-  row: {
-    flexDirection: 'row',
-    alignItems: 'center',
-    gap: SPACE.gap,
-    paddingHorizontal: SPACE.gutter,
-    paddingVertical: SPACE.gap,
-    borderBottomWidth: StyleSheet.hairlineWidth,
-  },
   thumbnail: { width: 64, height: 64, borderRadius: CORNER.card },
   texts: { flex: 1, gap: 2 },
   name: { flexShrink: 1 },
   time: { marginLeft: 'auto', flexShrink: 0 },
-  line: { flexDirection: 'row', alignItems: 'center', gap: SPACE.tight },
   wrapping: { flexWrap: 'wrap', rowGap: 2 },
-  preview: { flex: 1 },
   count: {
     minWidth: 20,
     alignItems: 'center',

@@ -55,7 +55,7 @@ export function useItemEditing(itemId: string, saved: ItemFields): ItemEditing {
 
   const submission = useSubmission({
     label: t('common.save'),
-    send: async (_session, filled, onProgress) => {
+    send: async (filled, onProgress) => {
       const body = await uploadFields(uploads, filled, onProgress);
       return changeItem(session, itemId, onlyEdited(body, edits));
     },

@@ -1,7 +1,12 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { FrostedCard, Icon, AppText } from '@item-sharing/shared/components';
+import {
+  AppText,
+  common,
+  FrostedCard,
+  Icon,
+} from '@item-sharing/shared/components';
 import { CATEGORY_ICONS, SPACE } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
 import {
@@ -29,10 +34,10 @@ export function CategoryCard({ counts, factors }: Props): ReactElement {
         style={styles.list}
       >
         {rows.map(({ category, count, co2Kg }) => (
-          <View key={category} accessible role="listitem" style={styles.row}>
+          <View key={category} accessible role="listitem" style={common.row}>
             <Icon icon={CATEGORY_ICONS[category]} size={20} tone="secondary" />
             <View style={styles.body}>
-              <View style={styles.heading}>
+              <View style={common.spread}>
                 <AppText strong>{t(`common.categories.${category}`)}</AppText>
                 <AppText size="small" tone="muted">
                   {t('impact.categories.reading', { count, co2Kg })}
@@ -57,14 +62,6 @@ export function CategoryCard({ counts, factors }: Props): ReactElement {
 
 const styles = StyleSheet.create({
   list: { gap: SPACE.gap },
-  row: { flexDirection: 'row', alignItems: 'center', gap: SPACE.gap },
   body: { flex: 1, gap: SPACE.hair },
-  heading: {
-    flexDirection: 'row',
-    flexWrap: 'wrap',
-    alignItems: 'baseline',
-    justifyContent: 'space-between',
-    columnGap: SPACE.tight,
-  },
   bar: { minWidth: 6, height: 6, borderRadius: 3 },
 });

@@ -6,6 +6,7 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import {
   AppText,
+  common,
   Icon,
   Tappable,
   Thumbnail,
@@ -44,7 +45,7 @@ export const GiftRow = memo(function GiftRow({
       onPress={() => navigation.navigate('ItemDetail', { itemId: gift.id })}
       style={styles.gift}
     >
-      <View style={styles.row}>
+      <View style={common.row}>
         <Thumbnail item={gift} style={styles.photo} />
         <View style={styles.text}>
           <AppText size="row" strong numberOfLines={2}>
@@ -115,11 +116,11 @@ function Earned({
 }): ReactElement {
   const { t } = useTranslation();
   const { ink, wash } = useBadgeTint(badge);
-  const { badgeName, milestoneName } = useBadgeWording();
+  const { badgeName, milestoneName, motto } = useBadgeWording();
   const milestone = milestoneFor(givenCount);
   return (
     <View style={[styles.earned, { borderColor: wash }]}>
-      <View style={[styles.row, styles.banner, { backgroundColor: wash }]}>
+      <View style={[common.row, styles.banner, { backgroundColor: wash }]}>
         <View style={styles.emblem}>
           <Emblem badge={badge} givenCount={givenCount} size={56} />
         </View>
@@ -129,11 +130,7 @@ function Earned({
               ? milestoneName(milestone)
               : t('badges.celebration.title', { badge: badgeName(badge) })}
           </AppText>
-          <AppText size="small">
-            {milestone
-              ? t(`badges.milestones.mottos.at${milestone.from}`)
-              : t(`badges.mottos.${badge}`)}
-          </AppText>
+          <AppText size="small">{motto(badge, milestone)}</AppText>
         </View>
       </View>
       <View style={styles.framed}>{children}</View>
@@ -148,7 +145,6 @@ const styles = StyleSheet.create({
   entry: { paddingHorizontal: SPACE.gutter },
   month: { marginTop: SPACE.gutter, marginBottom: SPACE.hair },
   gift: { gap: SPACE.tight, paddingVertical: SPACE.tight },
-  row: { flexDirection: 'row', alignItems: 'center', gap: SPACE.gap },
   photo: { width: PHOTO, height: PHOTO, borderRadius: CORNER.card },
   text: { flex: 1, minWidth: 0 },
   thanks: { flexDirection: 'row', gap: 6, marginLeft: PHOTO + SPACE.gap },

@@ -6,8 +6,9 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import {
   AppText,
+  common,
   FrostedCard,
-  Icon,
+  IconText,
   ProgressBar,
   QueryFallback,
   type IconDefinition,
@@ -66,12 +67,15 @@ function CommunityTotals({
       aria-label={title}
       style={[styles.scope, { backgroundColor: colors.primaryWash }]}
     >
-      <View style={styles.heading}>
-        <Icon icon={icon} tone="primary" />
-        <AppText strong style={styles.title}>
-          {title}
-        </AppText>
-      </View>
+      <IconText
+        icon={icon}
+        iconSize={16}
+        iconTone="primary"
+        text={title}
+        size="body"
+        tone="text"
+        strong
+      />
       {!data && <QueryFallback query={query} />}
       {data?.givenCount === 0 && (
         <AppText tone="muted">{t('impact.together.none')}</AppText>
@@ -84,22 +88,19 @@ function CommunityTotals({
 function Totals(totals: CommunityImpact): ReactElement {
   const { t } = useTranslation();
   const language = useLanguage();
-  const { total } = useBadgeWording();
+  const { total, giftsFigure } = useBadgeWording();
   const { givenCount, giverCount, ownCount } = totals;
   const percent = (100 * ownCount) / givenCount;
   return (
     <>
-      <View style={styles.figures}>
-        <Figure
-          amount={formatNumber(givenCount, language)}
-          caption={t('badges.givenCaption', { count: givenCount })}
-        />
+      <View style={common.sideBySide}>
+        <Figure {...giftsFigure(givenCount)} />
         <Figure
           amount={formatNumber(giverCount, language)}
           caption={t('impact.together.givers', { count: giverCount })}
         />
       </View>
-      <View style={styles.figures}>
+      <View style={common.sideBySide}>
         <Figure {...total('co2Kg', totals.co2Kg)} isEstimate />
         <Figure {...total('wasteKg', totals.wasteKg)} isEstimate />
       </View>
@@ -126,7 +127,4 @@ function Totals(totals: CommunityImpact): ReactElement {
 
 const styles = StyleSheet.create({
   scope: { gap: SPACE.gap, padding: SPACE.gap, borderRadius: CORNER.card },
-  heading: { flexDirection: 'row', alignItems: 'center', gap: SPACE.tight },
-  title: { flex: 1, minWidth: 0 },
-  figures: { flexDirection: 'row', gap: SPACE.tight },
 });

@@ -6,7 +6,13 @@ import { faTree } from '@fortawesome/free-solid-svg-icons/faTree';
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { FrostedCard, Icon, AppText } from '@item-sharing/shared/components';
+import {
+  AppText,
+  circleStyle,
+  common,
+  FrostedCard,
+  Icon,
+} from '@item-sharing/shared/components';
 import { useBadgeWording } from '@item-sharing/shared/hooks';
 import { CORNER, SPACE } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
@@ -67,13 +73,13 @@ export function TotalsCard({ title, impact, children }: Props): ReactElement {
       {EQUIVALENTS.map(([measure, icon]) => {
         const { amount, caption } = total(measure, impact[measure]);
         return (
-          <View key={measure} style={styles.row}>
+          <View key={measure} style={common.row}>
             <View
               style={[styles.disc, { backgroundColor: colors.primaryWash }]}
             >
               <Icon icon={icon} size={18} tone="primary" />
             </View>
-            <AppText size="row" style={styles.phrase}>
+            <AppText size="row" style={common.fill}>
               <AppText size="row" strong>
                 {amount}
               </AppText>{' '}
@@ -106,13 +112,5 @@ const styles = StyleSheet.create({
     lineHeight: 30,
     fontWeight: '700',
   },
-  row: { flexDirection: 'row', alignItems: 'center', gap: SPACE.gap },
-  disc: {
-    width: 36,
-    height: 36,
-    alignItems: 'center',
-    justifyContent: 'center',
-    borderRadius: 18,
-  },
-  phrase: { flex: 1 },
+  disc: circleStyle(36),
 });

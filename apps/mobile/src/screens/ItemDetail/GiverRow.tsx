@@ -1,9 +1,8 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
-import { Avatar, AppText } from '@item-sharing/shared/components';
+import { View } from 'react-native';
+import { AppText, Avatar, common } from '@item-sharing/shared/components';
 import { GiverBadge } from '@item-sharing/shared/components/badges';
-import { SPACE } from '@item-sharing/shared/constants';
 import { useWording } from '@item-sharing/shared/hooks';
 import type { Person } from '@item-sharing/shared/schemas';
 
@@ -11,9 +10,9 @@ export function GiverRow({ giver }: { giver: Person }): ReactElement {
   const { t } = useTranslation();
   const { nameOf } = useWording();
   return (
-    <View style={styles.row}>
+    <View style={common.row}>
       <Avatar person={giver} size={48} />
-      <View style={styles.name}>
+      <View style={common.fill}>
         <AppText size="small" tone="muted">
           {t('items.offeredBy')}
         </AppText>
@@ -25,8 +24,3 @@ export function GiverRow({ giver }: { giver: Person }): ReactElement {
     </View>
   );
 }
-
-const styles = StyleSheet.create({
-  row: { flexDirection: 'row', alignItems: 'center', gap: SPACE.gap },
-  name: { flex: 1 },
-});

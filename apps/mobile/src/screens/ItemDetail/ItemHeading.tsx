@@ -2,12 +2,7 @@ import { faClock } from '@fortawesome/free-solid-svg-icons/faClock';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import {
-  Icon,
-  StateTag,
-  AppText,
-  type IconDefinition,
-} from '@item-sharing/shared/components';
+import { AppText, IconText, StateTag } from '@item-sharing/shared/components';
 import { DistanceLabel } from '@item-sharing/shared/components/distance';
 import { useAgeText } from '@item-sharing/shared/hooks';
 import { CATEGORY_ICONS, SPACE } from '@item-sharing/shared/constants';
@@ -29,11 +24,16 @@ export function ItemHeading({ item, detail }: Props): ReactElement {
       <View style={styles.facts}>
         <StateTag state={item.state} />
         <DistanceLabel item={item} />
-        <Fact
+        <IconText
+          style={styles.fact}
           icon={CATEGORY_ICONS[item.category]}
           text={t(`common.categories.${item.category}`)}
         />
-        <Fact icon={faClock} text={ageText(item.createdAt)} />
+        <IconText
+          style={styles.fact}
+          icon={faClock}
+          text={ageText(item.createdAt)}
+        />
       </View>
       {detail?.hiddenBy && (
         <AppText tone="muted">
@@ -49,23 +49,6 @@ export function ItemHeading({ item, detail }: Props): ReactElement {
   );
 }
 
-function Fact({
-  icon,
-  text,
-}: {
-  icon: IconDefinition;
-  text: string;
-}): ReactElement {
-  return (
-    <View style={styles.fact}>
-      <Icon icon={icon} size={13} tone="muted" />
-      <AppText size="small" tone="muted" style={styles.factText}>
-        {text}
-      </AppText>
-    </View>
-  );
-}
-
 const styles = StyleSheet.create({
   heading: { gap: SPACE.gap },
   facts: {
@@ -75,11 +58,5 @@ const styles = StyleSheet.create({
     columnGap: SPACE.gap,
     rowGap: SPACE.tight,
   },
-  fact: {
-    maxWidth: '100%',
-    flexDirection: 'row',
-    alignItems: 'center',
-    gap: 6,
-  },
-  factText: { flexShrink: 1 },
+  fact: { maxWidth: '100%', gap: 6 },
 });

@@ -2,7 +2,11 @@ import { faLock } from '@fortawesome/free-solid-svg-icons/faLock';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { FrostedCard, Icon, AppText } from '@item-sharing/shared/components';
+import {
+  AppText,
+  FrostedCard,
+  IconText,
+} from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
 import { useAccount } from '@item-sharing/shared/contexts';
 import type { Item } from '@item-sharing/shared/schemas';
@@ -63,12 +67,7 @@ function Instructions({
           <AppText size="row" selectable>
             {text}
           </AppText>
-          <View style={styles.note}>
-            <Icon icon={faLock} size={12} tone="muted" />
-            <AppText size="small" tone="muted" style={styles.noteText}>
-              {note}
-            </AppText>
-          </View>
+          <IconText icon={faLock} iconSize={12} text={note} />
         </>
       ) : (
         <AppText tone="muted">
@@ -85,6 +84,4 @@ function Instructions({
 
 const styles = StyleSheet.create({
   section: { gap: SPACE.hair },
-  note: { flexDirection: 'row', alignItems: 'center', gap: SPACE.tight },
-  noteText: { flex: 1 },
 });

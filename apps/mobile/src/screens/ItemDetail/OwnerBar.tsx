@@ -1,9 +1,8 @@
 import { useNavigation, useRoute } from '@react-navigation/native';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
-import { ActionButton } from '@item-sharing/shared/components';
-import { SPACE } from '@item-sharing/shared/constants';
+import { View } from 'react-native';
+import { ActionButton, common } from '@item-sharing/shared/components';
 import { ownerMay } from '@item-sharing/shared/rules';
 import type { Item } from '@item-sharing/shared/schemas';
 import { RecipientActions } from '../../components/handover/RecipientActions';
@@ -21,18 +20,18 @@ export function OwnerBar({ item }: { item: Item }): ReactElement {
   return (
     <>
       {ownerMay('reserve', item.state) && (
-        <View style={styles.row}>
+        <View style={common.sideBySide}>
           <ActionButton
             kind={justPosted ? 'outlined' : undefined}
             label={t('items.chooseRecipient')}
             onPress={() => setIsChoosing(true)}
-            style={styles.button}
+            style={common.fill}
           />
           {justPosted && (
             <ActionButton
               label={t('posting.postAnother')}
               onPress={() => navigation.popTo('Tabs', { screen: 'Post' })}
-              style={styles.button}
+              style={common.fill}
             />
           )}
         </View>
@@ -47,8 +46,3 @@ export function OwnerBar({ item }: { item: Item }): ReactElement {
     </>
   );
 }
-
-const styles = StyleSheet.create({
-  row: { flexDirection: 'row', gap: SPACE.tight },
-  button: { flex: 1 },
-});

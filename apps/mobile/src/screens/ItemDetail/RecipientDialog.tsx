@@ -5,12 +5,13 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import {
   ActionButton,
+  AppText,
   Avatar,
+  common,
   Dialog,
   Icon,
   QueryFallback,
   Tappable,
-  AppText,
 } from '@item-sharing/shared/components';
 import { GiverBadge } from '@item-sharing/shared/components/badges';
 import { SIZE, SPACE } from '@item-sharing/shared/constants';
@@ -117,7 +118,7 @@ function Candidate({
           tone={isChosen ? 'primary' : 'inputBorder'}
         />
         <Avatar person={otherUser} />
-        <View style={styles.texts}>
+        <View style={common.fill}>
           <AppText size="row" strong numberOfLines={1}>
             {nameOf(otherUser)}
           </AppText>
@@ -141,5 +142,4 @@ const styles = StyleSheet.create({
     gap: SPACE.tight,
     paddingVertical: SPACE.tight,
   },
-  texts: { flex: 1 },
 });

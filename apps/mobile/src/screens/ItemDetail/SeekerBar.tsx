@@ -7,15 +7,16 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import {
   ActionButton,
-  IconButton,
   AppText,
+  common,
+  IconButton,
 } from '@item-sharing/shared/components';
 import {
   useAction,
   useFavourite,
   useSuspensionText,
 } from '@item-sharing/shared/hooks';
-import { CORNER, SIZE, SPACE } from '@item-sharing/shared/constants';
+import { CORNER, SIZE } from '@item-sharing/shared/constants';
 import { useAccount, usePalette } from '@item-sharing/shared/contexts';
 import { OPEN_STATES } from '@item-sharing/shared/rules';
 import type { Item } from '@item-sharing/shared/schemas';
@@ -41,7 +42,7 @@ export function SeekerBar({ item }: { item: Item }): ReactElement {
   );
 
   return (
-    <View style={styles.bar}>
+    <View style={common.row}>
       <IconButton
         icon={isFavourite ? faHeart : faHollowHeart}
         tone={isFavourite ? 'error' : 'text'}
@@ -49,7 +50,7 @@ export function SeekerBar({ item }: { item: Item }): ReactElement {
         onPress={toggle}
         style={[styles.heart, { borderColor: colors.inputBorder }]}
       />
-      <View style={styles.main}>
+      <View style={common.fill}>
         {suspension ? (
           <AppText size="small" tone="error">
             {suspension}
@@ -70,12 +71,10 @@ export function SeekerBar({ item }: { item: Item }): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  bar: { flexDirection: 'row', alignItems: 'center', gap: SPACE.gap },
   heart: {
     width: SIZE.button,
     height: SIZE.button,
     borderWidth: 1,
     borderRadius: CORNER.control,
   },
-  main: { flex: 1 },
 });

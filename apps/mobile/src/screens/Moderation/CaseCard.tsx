@@ -5,6 +5,7 @@ import {
   ActionButton,
   AppText,
   Avatar,
+  common,
   FrostedCard,
   StateTag,
 } from '@item-sharing/shared/components';
@@ -41,9 +42,9 @@ export function CaseCard({ reportCase, onDecide }: Props): ReactElement {
       aria-label={`${kind}, ${name}`}
       style={styles.card}
     >
-      <View style={styles.author}>
+      <View style={common.row}>
         <Avatar person={preview.author} />
-        <View style={styles.name}>
+        <View style={common.fill}>
           <AppText size="small" tone="muted">
             {kind}
           </AppText>
@@ -100,11 +101,11 @@ function AuthorRecord({ facts }: { facts: GiverFacts }): ReactElement {
   const { badgeName } = useBadgeWording();
   const badge = badgeFor(facts.givenCount);
   return (
-    <View style={styles.author}>
+    <View style={common.row}>
       {badge && (
         <Emblem badge={badge} givenCount={facts.givenCount} size={40} />
       )}
-      <View style={styles.name}>
+      <View style={common.fill}>
         {badge && (
           <AppText size="small" strong>
             {badgeName(badge)}
@@ -118,8 +119,6 @@ function AuthorRecord({ facts }: { facts: GiverFacts }): ReactElement {
 
 const styles = StyleSheet.create({
   card: { marginHorizontal: SPACE.gutter, marginTop: SPACE.gutter },
-  author: { flexDirection: 'row', alignItems: 'center', gap: SPACE.gap },
-  name: { flex: 1 },
   actions: { flexDirection: 'row', flexWrap: 'wrap', gap: SPACE.tight },
   action: { flexGrow: 1, maxWidth: '100%' },
 });

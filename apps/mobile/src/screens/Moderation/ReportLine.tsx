@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { AppText, Tappable } from '@item-sharing/shared/components';
+import { AppText, common, Tappable } from '@item-sharing/shared/components';
 import { SIZE, SPACE } from '@item-sharing/shared/constants';
 import { useAgeText } from '@item-sharing/shared/hooks';
 import type { QueuedReport } from '@item-sharing/shared/schemas';
@@ -32,7 +32,7 @@ export function ReportLine({
   return (
     <View>
       <View style={styles.heading}>
-        <AppText strong style={styles.reason}>
+        <AppText strong style={common.fill}>
           {t(`safety.reasons.${reason}`)}
         </AppText>
         <AppText size="small" tone="muted">
@@ -56,7 +56,6 @@ export function ReportLine({
 
 const styles = StyleSheet.create({
   heading: { flexDirection: 'row', alignItems: 'baseline', gap: SPACE.tight },
-  reason: { flex: 1 },
   link: {
     minHeight: SIZE.touch,
     justifyContent: 'center',

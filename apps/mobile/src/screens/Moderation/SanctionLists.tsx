@@ -1,23 +1,25 @@
 import { faCircleCheck } from '@fortawesome/free-solid-svg-icons/faCircleCheck';
 import { useNavigation } from '@react-navigation/native';
-import { useState, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import {
-  ActionButton,
   AppText,
-  Avatar,
+  common,
   Notice,
-  OfflineBanner,
   Tappable,
   Thumbnail,
 } from '@item-sharing/shared/components';
-import { CORNER, SIZE, SPACE } from '@item-sharing/shared/constants';
-import { useAccount, usePalette } from '@item-sharing/shared/contexts';
-import { useWording, type PagedQuery } from '@item-sharing/shared/hooks';
+import { CORNER, SIZE } from '@item-sharing/shared/constants';
+import { useAccount } from '@item-sharing/shared/contexts';
+import { useWording } from '@item-sharing/shared/hooks';
 import type { ReportReason } from '@item-sharing/shared/rules';
-import { PagedList } from '../../components/PagedList';
-import { CallDialog } from '../../components/safety/CallDialog';
+import { CallDialog } from '../../components/CallDialog';
+import {
+  renderPerson,
+  UndoList,
+  type UndoListProps,
+} from '../../components/safety/UndoList';
 import {
   useHiddenItems,
   useSuspendedUsers,
@@ -33,10 +35,11 @@ export function HiddenItems(): ReactElement {
       undo="unhide"
       query={useHiddenItems()}
       nameOf={item => item.title}
+      // Nobody decides on their own content.
       isOwn={item => item.owner.id === account.id}
       renderSubject={(item, label) => (
         <Tappable
-          style={styles.subject}
+          style={[common.row, common.fill]}
           onPress={() => navigation.navigate('ItemDetail', { itemId: item.id })}
         >
           <Thumbnail item={item} style={styles.photo} />
@@ -53,85 +56,40 @@ export function SuspendedUsers(): ReactElement {
       undo="unsuspend"
       query={useSuspendedUsers()}
       nameOf={useWording().nameOf}
-      renderSubject={(person, label) => (
-        <View style={styles.subject}>
-          <Avatar person={person} />
-          {label}
-        </View>
-      )}
+      renderSubject={renderPerson}
     />
   );
 }
 
-interface Props<Row> {
+interface Props<Row> extends Pick<
+  UndoListProps<Row>,
+  'query' | 'nameOf' | 'isOwn' | 'renderSubject'
+> {
   undo: Undo;
-  query: PagedQuery<Row>;
-  nameOf: (row: Row) => string;
-  /** Nobody decides on their own content. */
-  isOwn?: (row: Row) => boolean;
-  renderSubject: (row: Row, label: ReactElement) => ReactElement;
 }
 
 /** What moderators hid or suspended, each with its reason and the way to undo it. */
 function SanctionList<Row extends { id: string; reason: ReportReason }>({
   undo,
-  query,
-  nameOf,
-  isOwn,
-  renderSubject,
+  ...list
 }: Props<Row>): ReactElement {
   const { t } = useTranslation();
-  const colors = usePalette();
-  const [chosen, setChosen] = useState<Row | null>(null);
-
-  const renderRow = ({ item: row }: { item: Row }): ReactElement => (
-    <View style={[styles.row, { borderColor: colors.divider }]}>
-      {renderSubject(
-        row,
-        <View style={styles.label}>
-          <AppText size="row" strong numberOfLines={2}>
-            {nameOf(row)}
-          </AppText>
-          <AppText size="small" tone="muted">
-            {t(`safety.reasons.${row.reason}`)}
-          </AppText>
-        </View>,
-      )}
-      {!isOwn?.(row) && (
-        <ActionButton
-          kind="outlined"
-          label={t(`safety.moderation.${undo}.action`)}
-          aria-label={t(`safety.moderation.${undo}.named`, {
-            name: nameOf(row),
-          })}
-          onPress={() => setChosen(row)}
-        />
-      )}
-    </View>
-  );
-
+  const texts = `safety.moderation.${undo}` as const;
   return (
-    <>
-      {query.data && <OfflineBanner error={query.error} />}
-      <PagedList
-        query={query}
-        renderItem={renderRow}
-        empty={
-          <Notice
-            icon={faCircleCheck}
-            title={t(`safety.moderation.${undo}.empty`)}
-          />
-        }
-      />
-      {chosen && (
+    <UndoList
+      {...list}
+      texts={texts}
+      detailOf={row => t(`safety.reasons.${row.reason}`)}
+      empty={<Notice icon={faCircleCheck} title={t(`${texts}.empty`)} />}
+      renderDialog={(row, onClose) => (
         <UndoDialog
           undo={undo}
-          id={chosen.id}
-          name={nameOf(chosen)}
-          onClose={() => setChosen(null)}
+          id={row.id}
+          name={list.nameOf(row)}
+          onClose={onClose}
         />
       )}
-    </>
+    />
   );
 }
 
@@ -162,21 +120,6 @@ function UndoDialog({
 }
 
 const styles = StyleSheet.create({
-  row: {
-    flexDirection: 'row',
-    alignItems: 'center',
-    gap: SPACE.gap,
-    paddingHorizontal: SPACE.gutter,
-    paddingVertical: SPACE.gap,
-    borderBottomWidth: StyleSheet.hairlineWidth,
-  },
-  subject: {
-    flex: 1,
-    flexDirection: 'row',
-    alignItems: 'center',
-    gap: SPACE.gap,
-  },
-  label: { flex: 1 },
   photo: {
     width: SIZE.touch,
     height: SIZE.touch,

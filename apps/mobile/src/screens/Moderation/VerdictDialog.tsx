@@ -3,7 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { AppText, ChipChoice } from '@item-sharing/shared/components';
 import { REPORT_REASONS } from '@item-sharing/shared/rules';
 import type { QueuedReport, Verdict } from '@item-sharing/shared/schemas';
-import { CallDialog } from '../../components/safety/CallDialog';
+import { CallDialog } from '../../components/CallDialog';
 import { useVerdict } from './useModeration';
 
 export interface Decision {

@@ -61,7 +61,7 @@ export function usePublishing(
 
   const submission = useSubmission({
     label: t('posting.publish'),
-    send: async (_session, _fields, onProgress) => {
+    send: async (_fields, onProgress) => {
       const publish = async (): Promise<Item> => {
         // The `clientId` must be on the device before the server hears it.
         await update(() => ({}));

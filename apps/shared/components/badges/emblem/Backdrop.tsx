@@ -1,6 +1,6 @@
 // The night, the rays and the falling leaves behind an emblem on show. All centre on 0,0.
 import type { ReactElement } from 'react';
-import { Defs, G, Path, RadialGradient, Rect, Stop } from 'react-native-svg';
+import { Defs, G, Path, RadialGradient, Stop } from 'react-native-svg';
 import { BADGE_COLORS } from '../../../constants';
 import type { Badge } from '../../../rules';
 import { stopsOf, useDrawingId } from './Shading';
@@ -13,8 +13,14 @@ interface Props {
   badge: Badge;
 }
 
-/** Reaches past any frame that it is shown in. */
-export function Night({ badge }: Props): ReactElement {
+interface GlowProps {
+  shape: string;
+  radius: number;
+  /** The gradient's stops, from the centre outwards. */
+  children: ReactElement[];
+}
+
+function Glow({ shape, radius, children }: GlowProps): ReactElement {
   const id = useDrawingId();
   return (
     <G>
@@ -24,13 +30,22 @@ export function Night({ badge }: Props): ReactElement {
           gradientUnits="userSpaceOnUse"
           cx={0}
           cy={0}
-          r={290}
+          r={radius}
         >
-          {stopsOf(BADGE_COLORS[badge].night)}
+          {children}
         </RadialGradient>
       </Defs>
-      <Rect x={-400} y={-400} width={800} height={800} fill={`url(#${id})`} />
+      <Path d={shape} fill={`url(#${id})`} />
     </G>
+  );
+}
+
+/** Reaches past any frame that it is shown in. */
+export function Night({ badge }: Props): ReactElement {
+  return (
+    <Glow shape="M-400-400h800v800h-800Z" radius={290}>
+      {stopsOf(BADGE_COLORS[badge].night)}
+    </Glow>
   );
 }
 
@@ -43,24 +58,12 @@ const RAYS = Array.from({ length: 16 }, (_, index) => {
 }).join('');
 
 export function Rays({ badge }: Props): ReactElement {
-  const id = useDrawingId();
   const [glow] = BADGE_COLORS[badge].rim;
   return (
-    <G>
-      <Defs>
-        <RadialGradient
-          id={id}
-          gradientUnits="userSpaceOnUse"
-          cx={0}
-          cy={0}
-          r={180}
-        >
-          <Stop offset={0} stopColor={glow} stopOpacity={0.36} />
-          <Stop offset={1} stopColor={glow} stopOpacity={0} />
-        </RadialGradient>
-      </Defs>
-      <Path d={RAYS} fill={`url(#${id})`} />
-    </G>
+    <Glow shape={RAYS} radius={180}>
+      <Stop offset={0} stopColor={glow} stopOpacity={0.36} />
+      <Stop offset={1} stopColor={glow} stopOpacity={0} />
+    </Glow>
   );
 }
 

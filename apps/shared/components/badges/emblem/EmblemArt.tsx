@@ -38,27 +38,21 @@ export function EmblemArt({ badge, milestone }: ArtProps): ReactElement {
         stroke={rimDark}
         strokeWidth={1}
       />
-      <Path
-        d={body}
-        fill={`url(#${id}rim)`}
-        stroke={rimDark}
-        strokeWidth={1}
-        strokeLinejoin="round"
-      />
-      <Path
-        d={inlay}
-        fill="none"
-        stroke={rimLight}
-        strokeWidth={3.4}
-        strokeLinejoin="round"
-      />
-      <Path
-        d={inlay}
-        fill={`url(#${id}enamel)`}
-        stroke={enamel[2]}
-        strokeWidth={1.2}
-        strokeLinejoin="round"
-      />
+      <G strokeLinejoin="round">
+        <Path
+          d={body}
+          fill={`url(#${id}rim)`}
+          stroke={rimDark}
+          strokeWidth={1}
+        />
+        <Path d={inlay} fill="none" stroke={rimLight} strokeWidth={3.4} />
+        <Path
+          d={inlay}
+          fill={`url(#${id}enamel)`}
+          stroke={enamel[2]}
+          strokeWidth={1.2}
+        />
+      </G>
       <Path d={inlay} fill={`url(#${id}gloss)`} />
       {badge === 'legend' && !milestone && <Jewels edge={rimDark} />}
       <G transform="translate(0 1.6)">

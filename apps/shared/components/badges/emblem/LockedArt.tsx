@@ -22,14 +22,8 @@ export function LockedArt({ badge, isDetailed }: Props): ReactElement {
   const { body, inlay } = OUTLINES[badge];
   if (!isDetailed) {
     return (
-      <G>
-        <Path
-          d={body}
-          fill={fill}
-          stroke={edge}
-          strokeWidth={5}
-          strokeLinejoin="round"
-        />
+      <G strokeLinejoin="round">
+        <Path d={body} fill={fill} stroke={edge} strokeWidth={5} />
         <Path
           d={PADLOCK}
           fill={edge}
@@ -40,22 +34,10 @@ export function LockedArt({ badge, isDetailed }: Props): ReactElement {
     );
   }
   return (
-    <G>
+    <G strokeLinejoin="round">
       <Ornaments badge={badge} metal={fill} edge={plant} />
-      <Path
-        d={body}
-        fill={fill}
-        stroke={edge}
-        strokeWidth={1.6}
-        strokeLinejoin="round"
-      />
-      <Path
-        d={inlay}
-        fill="none"
-        stroke={plant}
-        strokeWidth={1.2}
-        strokeLinejoin="round"
-      />
+      <Path d={body} fill={fill} stroke={edge} strokeWidth={1.6} />
+      <Path d={inlay} fill="none" stroke={plant} strokeWidth={1.2} />
       <Plant badge={badge} fill={plant} />
       <G transform="translate(38 40)">
         <Path d={disc(18)} fill={edge} stroke={fill} strokeWidth={3} />

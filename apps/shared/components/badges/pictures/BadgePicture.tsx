@@ -2,9 +2,8 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { G } from 'react-native-svg';
 import { BADGE_COLORS } from '../../../constants';
-import { useLanguage } from '../../../contexts';
 import { useBadgeWording } from '../../../hooks';
-import { formatNumber, milestoneFor, type Badge } from '../../../rules';
+import { milestoneFor, type Badge } from '../../../rules';
 import { Confetti, Night, Rays } from '../emblem/Backdrop';
 import { EmblemArt } from '../emblem/EmblemArt';
 import {
@@ -28,8 +27,8 @@ export function BadgePicture({
   ...frame
 }: Achievement & PictureProps): ReactElement {
   const { t } = useTranslation();
-  const language = useLanguage();
-  const { badgeName, roughKilograms } = useBadgeWording();
+
+  const { badgeName, giftsFigure, co2Figure } = useBadgeWording();
   const accent = BADGE_COLORS[badge].ink.dark;
   return (
     <PictureFrame {...frame}>
@@ -53,13 +52,7 @@ export function BadgePicture({
       <Figures
         y={284}
         accent={accent}
-        figures={[
-          {
-            amount: formatNumber(givenCount, language),
-            caption: t('badges.givenCaption', { count: givenCount }),
-          },
-          { amount: roughKilograms(co2Kg), caption: t('impact.totals.co2Kg') },
-        ]}
+        figures={[giftsFigure(givenCount), co2Figure(co2Kg)]}
       />
     </PictureFrame>
   );

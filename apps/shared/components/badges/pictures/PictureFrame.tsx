@@ -5,6 +5,7 @@ import { Platform } from 'react-native';
 import Svg, { G, Path, Rect, Text } from 'react-native-svg';
 import { encode } from 'uqr';
 import { ARTWORK } from '../../../constants';
+import type { CaptionedAmount } from '../../../hooks';
 import type { Community } from '../../../schemas';
 
 /** In points: the 4:5 portrait that social apps show uncropped. */
@@ -111,7 +112,7 @@ export function FittedText({
 
 interface FiguresProps {
   y: number;
-  figures: { amount: string; caption: string }[];
+  figures: CaptionedAmount[];
   accent: string;
 }
 

@@ -8,12 +8,15 @@ import {
 import { useToasts, useWording } from '@item-sharing/shared/hooks';
 
 interface Props<Input> extends Omit<DialogProps, 'action' | 'error'> {
-  call: UseMutationResult<void, Error, Input>;
-  /** What to call with, or null while the dialog's fields are not right. */
-  input: () => Input | null;
-  action: Pick<ActionButtonProps, 'label' | 'kind'>;
+  call: Pick<
+    UseMutationResult<unknown, Error, Input>,
+    'mutateAsync' | 'isPending' | 'error'
+  >;
+  /** What to call with, if anything, or null while the dialog's fields are not right. */
+  input?: () => Input | null;
+  action: Pick<ActionButtonProps, 'label' | 'kind' | 'disabled'>;
   /** The toast after a success. */
-  doneText: string;
+  doneText?: string;
   onDone?: () => void;
 }
 
@@ -31,11 +34,11 @@ export function CallDialog<Input>({
 
   const finish = (): void => {
     dialog.onClose();
-    toasts.success(doneText);
+    if (doneText) toasts.success(doneText);
     onDone?.();
   };
   const confirm = (): void => {
-    const given = input();
+    const given = input?.() as Input | null;
     // A success can remove the screen behind this dialog, and `mutate` calls back only while mounted.
     if (given !== null) call.mutateAsync(given).then(finish, () => undefined);
   };
