@@ -2,9 +2,9 @@ import './plural-rules';
 import { createInstance, type i18n } from 'i18next';
 import { formatNumber, type Language } from '../rules';
 import { isolated } from './bidi';
-import { en } from './en';
-import { es } from './es';
-import { fr } from './fr';
+import * as en from './en';
+import * as es from './es';
+import * as fr from './fr';
 import { withDe } from './fr/grammar';
 
 declare module 'i18next' {

@@ -1,41 +1,19 @@
-import { account } from './account';
-import { alerts } from './alerts';
-import { badges } from './badges';
-import { chat } from './chat';
-import { common } from './common';
-import { discover } from './discover';
-import { distance } from './distance';
-import { failures } from './failures';
-import { impact } from './impact';
-import { items } from './items';
-import { location } from './location';
-import { map } from './map';
-import { mapSurface } from './map-surface';
-import { pickup } from './pickup';
-import { posting } from './posting';
-import { privacy } from './privacy';
-import { profile } from './profile';
-import { safety } from './safety';
-import { thanks } from './thanks';
-
-export const fr = {
-  account,
-  alerts,
-  badges,
-  chat,
-  common,
-  discover,
-  distance,
-  failures,
-  impact,
-  items,
-  location,
-  map,
-  mapSurface,
-  pickup,
-  posting,
-  privacy,
-  profile,
-  safety,
-  thanks,
-};
+export * from './account';
+export * from './alerts';
+export * from './badges';
+export * from './chat';
+export * from './common';
+export * from './discover';
+export * from './distance';
+export * from './failures';
+export * from './impact';
+export * from './items';
+export * from './location';
+export * from './map';
+export * from './map-surface';
+export * from './pickup';
+export * from './posting';
+export * from './privacy';
+export * from './profile';
+export * from './safety';
+export * from './thanks';
