@@ -239,7 +239,6 @@ describe('stopping', () => {
 
   onOneEngine(
     'gives up on a stalled request and on a silent socket',
-    { timeout: 3 * CLOSING_GRACE_MS },
     async () => {
       const server = await serverForTest();
       const cutOff = once(await beginSignIn(server), 'error');
@@ -249,7 +248,12 @@ describe('stopping', () => {
         `GET /socket.io/?EIO=4&transport=websocket HTTP/1.1\r\nhost: ${host}\r\nconnection: upgrade\r\nupgrade: websocket\r\nsec-websocket-version: 13\r\nsec-websocket-key: ${Buffer.alloc(16).toString('base64')}\r\n\r\n`,
       );
       expect(String(await once(silent, 'data'))).toContain('101 Switching');
-      await server.stop();
+      vi.useFakeTimers({ toFake: ['setTimeout'], shouldAdvanceTime: true });
+      onTestFinished(() => void vi.useRealTimers());
+      const stopped = server.stop();
+      await stopsListening(server);
+      vi.advanceTimersByTime(CLOSING_GRACE_MS);
+      await stopped;
       expect(await cutOff).toMatchObject([{ code: 'ECONNRESET' }]);
     },
   );

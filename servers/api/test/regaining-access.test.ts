@@ -15,13 +15,8 @@ const NEW_PASSWORD = 'another horse';
 
 /** The status of a call that the trusted proxy passes on for this address. */
 async function statusFrom(address: string, path: string, body: object) {
-  const response = await fetch(server.url + path, {
-    method: 'POST',
-    headers: { 'content-type': 'application/json', 'x-forwarded-for': address },
-    body: JSON.stringify(body),
-  });
-  await response.arrayBuffer();
-  return response.status;
+  const headers = { 'x-forwarded-for': address };
+  return (await server.guest.call('POST', path, body, headers)).status;
 }
 const signInFrom = (
   address: string,

@@ -114,6 +114,7 @@ export class TestFeed {
     };
     for (let from = 0; from < items.length; from += 500) {
       const batch = items.slice(from, from + 500);
+      this.twin.exec('BEGIN');
       for (const item of batch)
         this.stock.addItem({
           ...plain,
@@ -121,6 +122,7 @@ export class TestFeed {
           id: randomUUID(),
           ...item,
         });
+      this.twin.exec('COMMIT');
       const rows = this.twin
         .prepare('SELECT * FROM items ORDER BY key DESC LIMIT ?')
         .all(batch.length);

@@ -7,6 +7,7 @@ import {
   INSTRUCTIONS,
   MEETING_POINT,
   ROLES,
+  scenesOn,
   setScene,
   type Role,
   type Scene,
@@ -17,6 +18,7 @@ import { EVENTS, ROUTES, type Entry } from './table';
 
 const surface = watchSurface();
 const server = serverForSuite();
+const sceneFor = scenesOn(server);
 
 function holds(text: string, point: object) {
   const numbers = text.match(/\d+\.\d+/g)?.map(Number) ?? [];
@@ -54,7 +56,7 @@ test('the table lists every route and every socket event', async () => {
 });
 
 test.each(Object.entries(ROUTES))('%s', async (route, entry) => {
-  const scene = await setScene(server);
+  const scene = await sceneFor(route, entry);
   const outcomes = [];
   for (const role of ROLES) {
     const request = await entry.request?.(scene, role);

@@ -3,13 +3,14 @@ import fc from 'fast-check';
 import { expect, test } from 'vitest';
 import { dataOf, refused, serverForSuite } from '../support';
 import { AWKWARD, badHeaders, badText, badValue } from './bad-input';
-import { setScene } from './scene';
+import { scenesOn, setScene } from './scene';
 import { send } from './send';
 import { watchSurface } from './surface';
 import { EVENTS, ROUTES, type Request } from './table';
 
 const surface = watchSurface();
 const server = serverForSuite();
+const sceneFor = scenesOn(server);
 
 const SEED = Number(process.env.PROOF_SEED ?? 7);
 const RANDOM_RUNS = Number(process.env.PROOF_RUNS ?? 60);
@@ -64,13 +65,14 @@ function check<Case>(property: fc.IAsyncProperty<Case>, examples: Case[] = []) {
     numRuns,
     examples,
     endOnFailure: true,
+    ignoreEqualValues: true,
   });
 }
 
-test.each(Object.entries(ROUTES))('%s', async (route, { request }) => {
-  const scene = await setScene(server);
+test.each(Object.entries(ROUTES))('%s', async (route, entry) => {
+  const scene = await sceneFor(route, entry);
   const role = route.includes('/moderation/') ? 'moderator' : 'owner';
-  const valid = async () => (await request?.(scene, role)) ?? {};
+  const valid = async () => (await entry.request?.(scene, role)) ?? {};
   async function attempt(bad: Request, headers?: Record<string, string>) {
     const { status, text } = await send(scene[role], route, bad, headers);
     expect(status).toBeLessThan(500);

@@ -96,7 +96,6 @@ const BREACHES = {
     UNION ALL SELECT user_key FROM refresh_tokens WHERE user_key IN (${DELETED})`,
 };
 
-/** Give it a new connection: SQLite checks the text index against the outline that it last read. */
 export async function brokenRules({ queries, engine }: Database) {
   const broken = [];
   for (const [rule, query] of Object.entries({

@@ -219,7 +219,26 @@ async function revived(server: TestServer, member: Member, random: Random) {
 }
 
 async function itemsIn({ queries }: Database) {
-  return queries.selectFrom('items').selectAll().execute();
+  return queries
+    .selectFrom('items')
+    .select([
+      'id',
+      'state',
+      'owner_key',
+      'recipient_key',
+      'given_at',
+      'withdrawn_at',
+    ])
+    .execute();
+}
+
+/** What must never change once an item is given or withdrawn, as one text for each. */
+async function closedItemsIn(database: Database) {
+  return (await itemsIn(database))
+    .filter(row => row.given_at ?? row.withdrawn_at)
+    .map(row =>
+      [row.id, row.given_at, row.withdrawn_at, row.recipient_key].join(),
+    );
 }
 
 async function strayMeetingPoints({ queries }: Database) {
@@ -240,13 +259,13 @@ async function listedFor(database: Database, user: TestUser) {
     .select('key')
     .where('id', '=', user.id)
     .executeTakeFirstOrThrow();
-  const estranged = (await queries.selectFrom('blocks').selectAll().execute())
+  const blocked = (await queries.selectFrom('blocks').selectAll().execute())
     .map(block => [block.blocker_key, block.blocked_key])
     .filter(pair => pair.includes(key))
     .map(([first, second]) => (first === key ? second : first));
   return (await itemsIn(database))
     .filter(item => item.state === 'available')
-    .filter(item => !estranged.includes(item.owner_key))
+    .filter(item => !blocked.includes(item.owner_key))
     .map(({ id }) => id)
     .sort();
 }
@@ -297,16 +316,7 @@ test.each(SEEDS)(
       const focus = { server, random, moderator, item, conversationId };
 
       for (let wave = 0; wave < 2; wave++) {
-        const closed = (await itemsIn(database))
-          .filter(row => row.given_at ?? row.withdrawn_at)
-          .map(({ id, given_at, withdrawn_at, recipient_key }) =>
-            expect.objectContaining({
-              id,
-              given_at,
-              withdrawn_at,
-              recipient_key,
-            }),
-          );
+        const closed = await closedItemsIn(database);
         const names = Array.from({ length: ACTIONS_AT_ONCE }, () =>
           random.pick(TICKETS),
         );
@@ -323,11 +333,13 @@ test.each(SEEDS)(
             }
           }),
         );
-        expect(await server.inspect(brokenRules), context).toEqual([]);
+        expect(await brokenRules(database), context).toEqual([]);
         expect(await strayMeetingPoints(database), context).toEqual([]);
-        expect(await itemsIn(database), context).toEqual(
-          expect.arrayContaining(closed),
-        );
+        const stillClosed = await closedItemsIn(database);
+        expect(
+          closed.filter(row => !stillClosed.includes(row)),
+          context,
+        ).toEqual([]);
         if (!owner.socket.raw.connected || !seeker.socket.raw.connected) break;
       }
 

@@ -70,3 +70,12 @@ export async function setScene(server: TestServer) {
   };
 }
 export type Scene = Awaited<ReturnType<typeof setScene>>;
+
+/** A new scene for each route that may change it, and one between all that only read. */
+export function scenesOn(server: TestServer) {
+  let shared: Promise<Scene> | undefined;
+  return (route: string, { changesScene }: { changesScene?: true }) =>
+    route.startsWith('GET ') && !changesScene
+      ? (shared ??= setScene(server))
+      : setScene(server);
+}

@@ -4,8 +4,8 @@ import type { Request } from './table';
 const escaped = (value: unknown) =>
   encodeURIComponent(String(value).toWellFormed());
 
-/** Calls a route by its pattern, and answers with the raw text. A string body goes as it is. */
-export async function send(
+/** Calls a route by its pattern, and answers with the raw text. */
+export function send(
   client: Client,
   route: string,
   { params = {}, query = {}, body }: Request = {},
@@ -22,24 +22,10 @@ export async function send(
       [value].flat().map(one => `${escaped(name)}=${escaped(one)}`),
     )
     .join('&');
-  const isJson = body !== undefined && !(body instanceof FormData);
-  const response = await fetch(
-    `${client.server.url}${path}${search && '?'}${search}`,
-    {
-      method,
-      redirect: 'manual',
-      headers: {
-        ...(client.accessToken && {
-          authorization: `Bearer ${client.accessToken}`,
-        }),
-        ...(isJson && { 'content-type': 'application/json' }),
-        ...headers,
-      },
-      body:
-        isJson && typeof body !== 'string'
-          ? JSON.stringify(body)
-          : (body as FormData | string | undefined),
-    },
+  return client.request(
+    method,
+    `${path}${search && '?'}${search}`,
+    body,
+    headers,
   );
-  return { status: response.status, text: await response.text() };
 }

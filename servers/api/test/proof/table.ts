@@ -16,6 +16,8 @@ export type Secret =
 export interface Entry {
   /** A valid request. */
   request?: (scene: Scene, role: Role) => Request | Promise<Request>;
+  /** For a GET whose `request` writes. */
+  changesScene?: true;
   statuses: Statuses;
   /** Who is told each secret. Nobody else may be, and nobody is told another's email. */
   tells?: Partial<Record<Secret, Role[] | 'all'>>;
@@ -276,6 +278,7 @@ export const ROUTES: Record<string, Entry> = {
   'GET /moderation/summary': plain(MODERATOR),
   'GET /moderation/reports': plain(MODERATOR),
   'GET /moderation/hidden-items': {
+    changesScene: true,
     async request({ moderator, reportId }, role) {
       if (role === 'moderator')
         await moderator.post(`/moderation/reports/${reportId}/action`, {
@@ -304,7 +307,10 @@ export const ROUTES: Record<string, Entry> = {
 };
 
 /** Every socket event, with the status that its answer's code stands for. */
-export const EVENTS: Record<string, Required<Omit<Entry, 'tells'>>> = {
+export const EVENTS: Record<
+  string,
+  Required<Pick<Entry, 'request' | 'statuses'>>
+> = {
   send: {
     request: (scene, role) => ({
       body: {

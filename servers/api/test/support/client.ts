@@ -1,3 +1,5 @@
+import { once } from 'node:events';
+import { request, type IncomingMessage } from 'node:http';
 import type { Failure } from '@item-sharing/shared/schemas';
 
 export interface Answer {
@@ -8,26 +10,57 @@ export interface Answer {
   error?: Failure['error'];
 }
 
+async function encoded(body: unknown) {
+  if (body === undefined) return {};
+  if (body instanceof FormData) {
+    const form = new Response(body);
+    return {
+      type: form.headers.get('content-type')!,
+      bytes: Buffer.from(await form.arrayBuffer()),
+    };
+  }
+  const text = typeof body === 'string' ? body : JSON.stringify(body);
+  return { type: 'application/json', bytes: Buffer.from(text) };
+}
+
 export class Client {
   constructor(
     readonly server: { url: string },
     public accessToken?: string,
   ) {}
 
-  async call(method: string, path: string, body?: unknown): Promise<Answer> {
-    const isJson = body !== undefined && !(body instanceof FormData);
-    const response = await fetch(this.server.url + path, {
+  /** The raw answer. A string body goes as it is. Not by `fetch`, which costs more than most routes. */
+  async request(
+    method: string,
+    path: string,
+    body?: unknown,
+    headers: Record<string, string> = {},
+  ) {
+    const { type, bytes } = await encoded(body);
+    const call = request(this.server.url + path, {
       method,
       headers: {
         ...(this.accessToken && {
           authorization: `Bearer ${this.accessToken}`,
         }),
-        ...(isJson && { 'content-type': 'application/json' }),
+        ...(bytes && { 'content-type': type, 'content-length': bytes.length }),
+        ...headers,
       },
-      body: isJson ? JSON.stringify(body) : (body as FormData | undefined),
     });
-    const text = await response.text();
-    return { status: response.status, ...(text && JSON.parse(text)) };
+    // The server may refuse a long body, and hang up before the rest is sent.
+    call.on('error', () => {}).end(bytes);
+    const [response] = (await once(call, 'response')) as [IncomingMessage];
+    const chunks: Buffer[] = [];
+    await once(
+      response.on('data', chunk => chunks.push(chunk)),
+      'end',
+    );
+    return { status: response.statusCode!, text: `${Buffer.concat(chunks)}` };
+  }
+
+  async call(...call: Parameters<Client['request']>): Promise<Answer> {
+    const { status, text } = await this.request(...call);
+    return { status, ...(text && JSON.parse(text)) };
   }
 
   get = (path: string) => this.call('GET', path);

@@ -6,12 +6,13 @@ import { buildServer } from '../../src/app';
 import { connectDatabase } from '../../src/connect-database';
 import type { Database } from '../../src/db/database';
 import { TABLE_NAMES } from '../../src/db/tables';
-import { loadSettings } from '../../src/settings';
+import { loadSettings, type Settings } from '../../src/settings';
 import { Client } from './client';
 import { TestDatabase } from './engine';
 import { signUp } from './user';
 
-const temporaryFolder = () => mkdtempSync(join(tmpdir(), 'item-sharing-'));
+const temporaryFolder = () =>
+  mkdtempSync(join(process.env.TEST_DATA_ROOT ?? tmpdir(), 'item-sharing-'));
 
 /** The rows of each table. */
 export const rowsOf = ({ queries }: Database) =>
@@ -30,6 +31,7 @@ export class TestServer {
   readonly dataDir = temporaryFolder();
   readonly database = new TestDatabase();
   url = '';
+  private loaded?: Settings;
   private app?: Awaited<ReturnType<typeof buildServer>>;
 
   constructor(private readonly changes: NodeJS.ProcessEnv = {}) {}
@@ -45,7 +47,7 @@ export class TestServer {
   }
 
   get settings() {
-    return loadSettings(this.env);
+    return (this.loaded ??= loadSettings(this.env));
   }
 
   /** Reaches the stored rows through a connection of its own, on either engine. */

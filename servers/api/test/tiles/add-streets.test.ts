@@ -6,13 +6,16 @@ import { createServer, type ServerResponse } from 'node:http';
 import type { AddressInfo } from 'node:net';
 import { join } from 'node:path';
 import { bytesToHeader } from 'pmtiles';
-import { expect, onTestFinished, test } from 'vitest';
+import { expect, onTestFinished, test, vi } from 'vitest';
 import { pointAt } from '@item-sharing/shared/rules';
 import {
   serverCommand,
   testEnvironment,
 } from '../../../../apps/shared/test/spawn-server';
+import { runCommand } from '../../src/admin/commands';
 import { ROOT } from '../../src/installation';
+import { OperatorError } from '../../src/operator-error';
+import { loadSettings } from '../../src/settings';
 import { extractPack } from '../../src/tiles/extract';
 import { fileSource, openArchive, openPack } from '../../src/tiles/pack';
 import { layersOf, type TileId } from '../../src/tiles/vector-tile';
@@ -81,6 +84,20 @@ function addStreets(tilesDir: string, ...words: string[]) {
     stream.on('data', chunk => (output += chunk));
   const ended = once(child, 'close').then(([code]) => ({ code, output }));
   return Object.assign(ended, { child });
+}
+
+/** The same in this process, which saves its start. Resolves to the line that it would end with. */
+async function complaintOf(tilesDir: string, ...words: string[]) {
+  const progress = vi.spyOn(console, 'error').mockReturnValue();
+  const { server } = loadSettings(
+    testEnvironment(folderForTest(), { TILES_DIR: tilesDir }),
+  );
+  const error = await runCommand(server, ['add-streets', ...words]).catch(
+    error => error,
+  );
+  progress.mockRestore();
+  expect(error).toBeInstanceOf(OperatorError);
+  return error.message;
 }
 
 async function roadsOf(file: string) {
@@ -170,9 +187,9 @@ test.each<[string, (answer: ServerResponse) => void, string]>([
 ])('a source that %s half way leaves nothing', async (_name, fault, reason) => {
   const tilesDir = folderForTest();
   const { url } = await host(REGION, fault);
-  const { code, output } = await addStreets(tilesDir, 'Lyon', '--from', url);
-  expect(output).toMatch(new RegExp(`Nothing was added.*${reason}`));
-  expect(code).toBe(1);
+  expect(await complaintOf(tilesDir, 'Lyon', '--from', url)).toMatch(
+    new RegExp(`Nothing was added.*${reason}`),
+  );
   expect(readdirSync(tilesDir)).toEqual([]);
 });
 
@@ -180,7 +197,7 @@ test('a mistaken command names its cause', async () => {
   const tilesDir = folderForTest();
   const from = ['--from', fileWith(REGION)];
   const mistakes: [string[], string][] = [
-    [['Lyon'], 'no default source'],
+    [['Lyon', ...from, '--radius-km', '0.5'], 'from 1 to 50'],
     [['Lyon', ...from, '--radius', '500'], 'from 1 to 50'],
     [['Lyon', ...from, '--raduis', '5'], 'Usage:'],
     [['Zzqqxx', ...from], 'No place is known as "Zzqqxx"'],
@@ -188,11 +205,11 @@ test('a mistaken command names its cause', async () => {
     [['Lyon', '--from', join(tilesDir, 'absent.pmtiles')], 'no such file'],
     [['Lyon', '--from', fileWith('<html>Not found</html>')], 'magic number'],
   ];
-  for (const [words, cause] of mistakes) {
-    expect(await addStreets(tilesDir, ...words)).toEqual({
-      code: 1,
-      output: expect.stringContaining(cause),
-    });
-  }
+  for (const [words, cause] of mistakes)
+    expect(await complaintOf(tilesDir, ...words)).toContain(cause);
+  expect(await addStreets(tilesDir, 'Lyon')).toEqual({
+    code: 1,
+    output: expect.stringContaining('no default source'),
+  });
   expect(readdirSync(tilesDir)).toEqual([]);
 }, 60_000);
