@@ -84,6 +84,6 @@ test('a fault midway fails the download, and the next export works', async () =>
     .spyOn(BlockRepository.prototype, 'madeBy')
     .mockRejectedValueOnce(new Error('Lost'));
   onTestFinished(() => read.mockRestore());
-  await expect(user.get('/me/export')).rejects.toThrow(TypeError);
+  await expect(user.get('/me/export')).rejects.toThrow('aborted');
   expect(await dataOf(user.get('/me/export'))).toMatchObject({ blocks: [] });
 });

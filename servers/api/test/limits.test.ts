@@ -4,10 +4,12 @@ import { text } from 'node:stream/consumers';
 import { LIMITS } from '@item-sharing/shared/rules';
 import { describe, expect, onTestFinished, test } from 'vitest';
 import { buildServer } from '../src/app';
+import { loadSettings } from '../src/settings';
 import { DAY_MS, MINUTE_MS } from '../src/time';
 import {
   advanceClock,
   connectSocket,
+  folderForTest,
   LASTING_TOKENS,
   ON_POSTGRES,
   picture,
@@ -133,9 +135,9 @@ test("an account's events are refused past 1,200 in a minute, and its sockets st
 describe.skipIf(ON_POSTGRES)('limits per address', () => {
   /** Calls from inside the process, which is quick enough to reach the limits. The clock stands still. */
   async function callerOf(env: NodeJS.ProcessEnv) {
-    const stopped = await serverForTest(env);
-    await stopped.stop();
-    const app = await buildServer(stopped.settings);
+    const app = await buildServer(
+      loadSettings({ NODE_ENV: 'test', DATA_DIR: folderForTest(), ...env }),
+    );
     onTestFinished(() => app.close());
     advanceClock(0);
     return (method: 'GET' | 'POST', url: string, claimed = 1) =>
