@@ -19,7 +19,7 @@ import { handleSocketEvents } from './socket/event-handlers';
 import { createPresence } from './socket/presence';
 import { guardSockets } from './socket/socket-guard';
 import { attachSocketServer } from './socket/socket-server';
-import { keepSweeping } from './sweeping';
+import { scheduleSweeps } from './sweeping';
 
 /** The whole server over one data folder, ready to listen. Closing it releases everything. */
 export async function buildServer(
@@ -68,7 +68,7 @@ export async function buildServer(
     photosDir: folder.photosDir,
   });
   await replayDeletions(folder, new Store(database), services.erasure);
-  await keepSweeping(app, async () => {
+  await scheduleSweeps(app, async () => {
     await services.erasure.sweep();
     await removeExpiredReplacedData(settings.server.dataDir);
   });

@@ -7,7 +7,7 @@ import { homedir } from 'node:os';
 import { basename, join } from 'node:path';
 import { promisify } from 'node:util';
 
-/** The checkout or the installed package. The built server in dist/ lies as deep as this file. */
+/** The checkout or the installed package. The built server in dist/ is as many folders below it as this file. */
 export const ROOT = join(import.meta.dirname, '../../..');
 
 export const SOURCE_DIR = join(ROOT, 'servers/api/src');

@@ -2,7 +2,7 @@ import type { FastifyInstance } from 'fastify';
 import { HOUR_MS } from './time';
 
 /** Sweeps on start and then hourly, for as long as the server runs. */
-export async function keepSweeping(
+export async function scheduleSweeps(
   app: FastifyInstance,
   work: () => Promise<void>,
 ): Promise<void> {

@@ -1,7 +1,7 @@
 import { distanceMetres, pointAt } from '@item-sharing/shared/rules';
 import fc from 'fast-check';
 import { expect, test } from 'vitest';
-import { GiftIndex, type Spot } from '../src/services/impact/gift-index';
+import { GiftIndex, type PointTotals } from '../src/services/impact/gift-index';
 
 const step = (...metres: number[]) =>
   fc.tuple(fc.constantFrom(...metres), fc.nat(359));
@@ -23,7 +23,7 @@ test('the index agrees with a scan of every gift, as givers come, move and go', 
   fc.assert(
     fc.property(town, fc.array(change, { size: 'medium' }), (at, changes) => {
       const index = new GiftIndex();
-      const known = new Map<number, Spot[]>();
+      const known = new Map<number, PointTotals[]>();
       for (const { giver, home, spots, isDeleted, viewer } of changes) {
         const placed = spots.map(offset => ({
           point: isDeleted ? null : pointAt(pointAt(at, ...home), ...offset),
@@ -36,7 +36,7 @@ test('the index agrees with a scan of every gift, as givers come, move and go', 
 
         const around = { centre: pointAt(at, ...viewer), metres: 10_000 };
         for (const circle of [around, undefined]) {
-          const isWithin = ({ point }: Spot) =>
+          const isWithin = ({ point }: PointTotals) =>
             !circle || (point && distanceMetres(circle.centre, point) <= 1e4);
           const countOf = (key: number) =>
             key * (known.get(key) ?? []).filter(isWithin).length;

@@ -1,4 +1,3 @@
-import { spawn } from 'node:child_process';
 import { once } from 'node:events';
 import { rmSync, writeFileSync } from 'node:fs';
 import { Agent, request } from 'node:http';
@@ -6,8 +5,6 @@ import { connect } from 'node:net';
 import { join } from 'node:path';
 import { sql } from 'kysely';
 import { describe, expect, onTestFinished, test, vi } from 'vitest';
-import { serverCommand } from '../../../apps/shared/test/spawn-server';
-import { ROOT } from '../src/installation';
 import { version } from '../../../package.json';
 import { runCommand } from '../src/admin/commands';
 import { CLOSING_GRACE_MS } from '../src/http/closing';
@@ -19,34 +16,9 @@ import {
   refused,
   serverForTest,
   signUp,
+  spawnCommand,
   type TestServer,
 } from './support';
-
-function run(env: NodeJS.ProcessEnv, ...words: string[]) {
-  const child = spawn(process.execPath, [...serverCommand(ROOT), ...words], {
-    cwd: join(import.meta.dirname, '..'),
-    env: {
-      ...process.env,
-      NODE_ENV: 'test',
-      HOST: '127.0.0.1',
-      PORT: '0',
-      ...env,
-    },
-  });
-  onTestFinished(() => void child.kill('SIGKILL'));
-  let output = '';
-  for (const stream of [child.stdout, child.stderr])
-    stream.on('data', chunk => (output += chunk));
-  return {
-    child,
-    ended: once(child, 'close').then(([code]) => ({ code, output })),
-    listening: async () => ({
-      url: (
-        await vi.waitUntil(() => /Open (\S+)\/app\//.exec(output), 50_000)
-      )[1],
-    }),
-  };
-}
 
 /** For the slow cases that do not depend on the engine. */
 const onOneEngine = test.skipIf(ON_POSTGRES);
@@ -67,7 +39,10 @@ test('the log is JSON and holds nothing private, even when the database or the d
   await alter(server, REFUSE_MESSAGES);
   await alter(server, REFUSE_HOMES);
   await server.stop();
-  const { child, ended, listening } = run({ ...server.env, LOG_LEVEL: 'info' });
+  const { child, ended, listening } = spawnCommand({
+    ...server.env,
+    LOG_LEVEL: 'info',
+  });
   const [giver, user] = [
     await signUp(await listening()),
     await signUp(await listening()),
@@ -132,8 +107,7 @@ test('the log is JSON and holds nothing private, even when the database or the d
 
 describe('a start that cannot succeed ends with one line', () => {
   async function complaintOf(env: NodeJS.ProcessEnv) {
-    const { code, output } = await run({ DATA_DIR: folderForTest(), ...env })
-      .ended;
+    const { code, output } = await spawnCommand(env).ended;
     expect({ code, lines: output.trim().split('\n') }).toEqual({
       code: 1,
       lines: [expect.any(String)],
@@ -164,12 +138,12 @@ describe('a start that cannot succeed ends with one line', () => {
     'a second server on one SQLite folder, until the first has died',
     async () => {
       const env = { DATA_DIR: folderForTest() };
-      const first = run(env);
+      const first = spawnCommand(env);
       await first.listening();
       expect(await complaintOf(env)).toContain('Another server is running');
       first.child.kill('SIGKILL');
       await first.ended;
-      await run(env).listening();
+      await spawnCommand(env).listening();
     },
   );
 
@@ -279,7 +253,7 @@ describe('commands', () => {
     ['--help', 0, expect.stringMatching(/^Usage: [^]*backup DIR/)],
     ['promote', 1, expect.stringMatching(/^Usage: [^]*\.md\.\n$/)],
   ])('%s ends with code %i', async (word, code, output) => {
-    expect(await run({}, word).ended).toEqual({ code, output });
+    expect(await spawnCommand({}, word).ended).toEqual({ code, output });
   });
 
   test('the role of moderator is granted and revoked', async () => {

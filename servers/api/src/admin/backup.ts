@@ -41,10 +41,10 @@ export async function backUp(
   if (existsSync(live.secretFile))
     await copyFile(live.secretFile, backup.secretFile);
 
-  // The database takes its name last, so an interrupted backup cannot be restored by mistake.
+  // The database file is renamed into place last, so an interrupted backup cannot be restored by mistake.
   const snapshot = `${backup.databaseFile}.partial`;
   let missing: string[] = [];
-  // A photo deleted since the snapshot calls for a later one. One that was missing before is lost.
+  // A photo that was deleted after the snapshot calls for a new snapshot. One that is missing twice is lost.
   for (let round = 0; round < MAX_SNAPSHOTS; round++) {
     const missedBefore = new Set(missing);
     await takeSnapshot(settings, snapshot);

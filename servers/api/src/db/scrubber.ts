@@ -60,11 +60,11 @@ export class Scrubber {
   }
 
   private async tryToScrub(): Promise<boolean> {
-    if (!(await this.withEmptyLog(() => {}))) return false;
+    if (!(await this.withEmptyWal(() => {}))) return false;
     const file = (this.file ??= await open(this.sqlite.name, 'r+'));
     const pages = await this.pagesWithLeftovers(file);
     for (const batch of batchesOf(pages, PAGES_PER_BATCH)) {
-      if (!(await this.withEmptyLog(() => this.wipe(file, batch))))
+      if (!(await this.withEmptyWal(() => this.wipe(file, batch))))
         return false;
       await file.datasync();
     }
@@ -105,7 +105,7 @@ export class Scrubber {
   }
 
   /** With the write lock held and nothing in the log to copy, no connection can change the file. */
-  private withEmptyLog(work: () => void): Promise<boolean> {
+  private withEmptyWal(work: () => void): Promise<boolean> {
     const { sqlite } = this;
     const locked = sqlite.transaction(() => {
       // If the file is a symbolic link, the log lies beside its target.

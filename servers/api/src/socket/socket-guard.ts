@@ -11,7 +11,7 @@ import type { SocketServer } from './socket-server';
 /** Everyone in a school reconnects at once after a restart. */
 const PER_ADDRESS = { newPerMinute: 3000, open: 2000 };
 
-/** Sockets pass by the HTTP server's hooks, so their origin and address are checked here. */
+/** Sockets bypass the HTTP server's hooks, so their origin and address are checked here. */
 export function guardSockets(
   io: SocketServer,
   { addressThrottling, corsOrigins, trustProxy }: ServerSettings,

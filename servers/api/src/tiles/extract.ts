@@ -13,11 +13,11 @@ const DEEPEST_ZOOM = 15;
 /** The format allows a root and three levels of leaves. */
 const DIRECTORY_LEVELS = 4;
 /** A request costs more than reading this many bytes that nobody wants. */
-const WIDEST_GAP_BYTES = 64 * 1024;
+const MAX_GAP_BYTES = 64 * 1024;
 const REQUEST_BYTES = 2 * 1024 * 1024;
 const REQUESTS_AT_ONCE = 4;
 /** The new pack is held in memory, so that nothing is on disk until it is whole. */
-const MOST_BYTES = 1024 ** 3;
+const MAX_PACK_BYTES = 1024 ** 3;
 
 interface ByteRange {
   offset: number;
@@ -84,7 +84,7 @@ function mergeNearbyRanges(tiles: ByteRange[]): Batch[] {
     if (
       last &&
       last.length < REQUEST_BYTES &&
-      tile.offset - (last.offset + last.length) <= WIDEST_GAP_BYTES
+      tile.offset - (last.offset + last.length) <= MAX_GAP_BYTES
     ) {
       last.length = tile.offset + tile.length - last.offset;
       last.tiles.push(tile);
@@ -132,7 +132,7 @@ export async function extractPack(
   ].sort((a, b) => a.offset - b.offset);
   const batches = mergeNearbyRanges(tiles);
   const totalBytes = totalLength(batches);
-  if (totalBytes > MOST_BYTES)
+  if (totalBytes > MAX_PACK_BYTES)
     throw new Error('that area takes more than 1 GB, so give a smaller radius');
 
   let doneBytes = 0;

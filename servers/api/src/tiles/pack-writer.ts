@@ -34,18 +34,14 @@ function encodeDirectory(entries: Entry[]): Buffer {
 
 function encodeDirectories(
   entries: Entry[],
-  mostEntries: number,
+  maxEntries: number,
 ): { root: Buffer; leaves: Buffer[] } {
-  if (entries.length <= mostEntries)
+  if (entries.length <= maxEntries)
     return { root: encodeDirectory(entries), leaves: [] };
   const pointers: Entry[] = [];
   const leaves: Buffer[] = [];
-  for (
-    let first = 0, offset = 0;
-    first < entries.length;
-    first += mostEntries
-  ) {
-    const leaf = encodeDirectory(entries.slice(first, first + mostEntries));
+  for (let first = 0, offset = 0; first < entries.length; first += maxEntries) {
+    const leaf = encodeDirectory(entries.slice(first, first + maxEntries));
     const tileId = entries[first]?.tileId ?? 0;
     // A run of no tiles marks an entry that points to a leaf.
     pointers.push({ tileId, runLength: 0, offset, length: leaf.length });

@@ -1,5 +1,6 @@
 export * from './client';
 export * from './clock';
+export * from './command';
 export * from './engine';
 export * from './safety';
 export * from './server';

@@ -1,4 +1,3 @@
-import { spawn } from 'node:child_process';
 import { randomBytes } from 'node:crypto';
 import { once } from 'node:events';
 import { readdirSync, readFileSync, statSync, writeFileSync } from 'node:fs';
@@ -8,18 +7,14 @@ import { join } from 'node:path';
 import { bytesToHeader } from 'pmtiles';
 import { expect, onTestFinished, test, vi } from 'vitest';
 import { pointAt } from '@item-sharing/shared/rules';
-import {
-  serverCommand,
-  testEnvironment,
-} from '../../../../apps/shared/test/spawn-server';
+import { testEnvironment } from '../../../../apps/shared/test/spawn-server';
 import { runCommand } from '../../src/admin/commands';
-import { ROOT } from '../../src/installation';
 import { OperatorError } from '../../src/operator-error';
 import { loadSettings } from '../../src/settings';
 import { extractPack } from '../../src/tiles/extract';
 import { fileSource, openArchive, openPack } from '../../src/tiles/pack';
 import { layersOf, type TileId } from '../../src/tiles/vector-tile';
-import { folderForTest, serverForTest } from '../support';
+import { folderForTest, serverForTest, spawnCommand } from '../support';
 import { fetchTile, packOf, roadTile, tileOf } from './support';
 
 const LYON = { lat: 45.7578, lng: 4.832 };
@@ -72,19 +67,8 @@ async function host(pack: Buffer, onTiles?: (answer: ServerResponse) => void) {
   return { url: `http://127.0.0.1:${port}/region.pmtiles`, header, ranges };
 }
 
-function addStreets(tilesDir: string, ...words: string[]) {
-  const child = spawn(
-    process.execPath,
-    [...serverCommand(ROOT), 'add-streets', ...words],
-    { env: testEnvironment(folderForTest(), { TILES_DIR: tilesDir }) },
-  );
-  onTestFinished(() => void child.kill('SIGKILL'));
-  let output = '';
-  for (const stream of [child.stdout, child.stderr])
-    stream.on('data', chunk => (output += chunk));
-  const ended = once(child, 'close').then(([code]) => ({ code, output }));
-  return Object.assign(ended, { child });
-}
+const addStreets = (tilesDir: string, ...words: string[]) =>
+  spawnCommand({ TILES_DIR: tilesDir }, 'add-streets', ...words);
 
 /** The same in this process, which saves its start. Resolves to the line that it would end with. */
 async function complaintOf(tilesDir: string, ...words: string[]) {
@@ -114,7 +98,8 @@ test('a town is cut from a URL with leaf directories, and a running server shows
   const { url, header, ranges } = await host(REGION);
   expect(header.leafDirectoryLength).toBeGreaterThan(0);
 
-  const { code, output } = await addStreets(tilesDir, 'lyon', '--from', url);
+  const { code, output } = await addStreets(tilesDir, 'lyon', '--from', url)
+    .ended;
   expect(output).toMatch(
     /^Cutting 15 km around Lyon, .*France\n0% of .*100% of .*Wrote .*lyon_45\.\d\d_4\.\d\d\.pmtiles: 1\d{3} tiles/s,
   );
@@ -172,7 +157,7 @@ test('a cut that is killed half way leaves nothing', async () => {
   const tilesDir = folderForTest();
   const { url } = await host(REGION, () => cut.child.kill('SIGKILL'));
   const cut = addStreets(tilesDir, 'Lyon', `--from=${url}`);
-  expect((await cut).output).toContain('0% of');
+  expect((await cut.ended).output).toContain('0% of');
   expect(readdirSync(tilesDir)).toEqual([]);
 });
 
@@ -207,7 +192,7 @@ test('a mistaken command names its cause', async () => {
   ];
   for (const [words, cause] of mistakes)
     expect(await complaintOf(tilesDir, ...words)).toContain(cause);
-  expect(await addStreets(tilesDir, 'Lyon')).toEqual({
+  expect(await addStreets(tilesDir, 'Lyon').ended).toEqual({
     code: 1,
     output: expect.stringContaining('no default source'),
   });

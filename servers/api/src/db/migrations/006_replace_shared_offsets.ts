@@ -26,14 +26,15 @@ export const replaceSharedOffsets: Migration = async context => {
       sql<SqlBool>`min(exact_lat) <> max(exact_lat) or min(exact_lng) <> max(exact_lng)`,
     )
     .execute();
-  for (const { owner_key } of owners) await placeAnew(context, owner_key);
+  for (const { owner_key } of owners)
+    await redrawPublicPoints(context, owner_key);
 
   for (const column of ['offset_metres', 'offset_bearing'])
     await db.schema.alterTable('items').dropColumn(column).execute();
 };
 
 /** Moves each item that shares its offset with an earlier one at another exact point, and no other. */
-async function placeAnew(
+async function redrawPublicPoints(
   { db, areaLabelAt }: MigrationContext,
   ownerKey: number,
 ): Promise<void> {

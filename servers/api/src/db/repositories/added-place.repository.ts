@@ -7,7 +7,7 @@ type IndexedPlace = Row<'added_places'>;
 
 /** Few enough that one statement stays under both engines' limits on parameters. */
 const BATCH_ROWS = 1_000;
-const MOST_FOUND = { whole: 200, begun: 30 };
+const MAX_FOUND = { whole: 200, byPrefix: 30 };
 const LAST_CHARACTER = '\u{10ffff}';
 
 /** The operator's postcodes and landmarks. Every node reads them afresh at each search. */
@@ -37,7 +37,7 @@ export class AddedPlaceRepository {
 
   async indexedUnder(terms: {
     whole: string[];
-    starts: string[];
+    prefixes: string[];
   }): Promise<IndexedPlace[]> {
     if (terms.whole.length === 0) return [];
     const all = this.db.selectFrom('added_places').selectAll();
@@ -45,15 +45,17 @@ export class AddedPlaceRepository {
     const whole = all
       .where('term', 'in', terms.whole)
       .orderBy(sql`length(term)`, 'desc')
-      .limit(MOST_FOUND.whole);
+      .limit(MAX_FOUND.whole);
     let found = this.db.selectFrom(whole.as('whole')).selectAll();
-    for (const start of new Set(terms.starts)) {
-      const begun = all
-        .where('term', '>', start)
-        .where('term', '<', start + LAST_CHARACTER)
+    for (const prefix of new Set(terms.prefixes)) {
+      const byPrefix = all
+        .where('term', '>', prefix)
+        .where('term', '<', prefix + LAST_CHARACTER)
         .orderBy('term')
-        .limit(MOST_FOUND.begun);
-      found = found.unionAll(this.db.selectFrom(begun.as('begun')).selectAll());
+        .limit(MAX_FOUND.byPrefix);
+      found = found.unionAll(
+        this.db.selectFrom(byPrefix.as('byPrefix')).selectAll(),
+      );
     }
     return found.execute();
   }

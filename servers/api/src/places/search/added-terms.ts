@@ -14,14 +14,14 @@ export function indexTermsOf({ name, postcode }: PlaceRow): string[] {
   return [...new Set([words.join(''), ...single])];
 }
 
-/** The terms under which a place that fits the typed text is indexed, and the starts of others. */
+/** The terms under which a place that fits the typed text is indexed, and prefixes of others. */
 export function lookupTermsOf(typed: string): {
   whole: string[];
-  starts: string[];
+  prefixes: string[];
 } {
   const { words, spans } = parseQuery(typed);
   return {
     whole: spans.map(span => span.spelling),
-    starts: words.length > 0 ? [words.join(''), ...words.slice(-1)] : [],
+    prefixes: words.length > 0 ? [words.join(''), ...words.slice(-1)] : [],
   };
 }

@@ -3,7 +3,7 @@ import { pointAt, type GeoPoint } from '@item-sharing/shared/rules';
 import type { PlaceRow } from '../place-row';
 import { zoneWord } from '../place-words';
 import { hasDigit, isFiller, type Query, type Span } from './query';
-import { sharedStart, singleEdits, TYPOS_FROM_LETTERS } from './typos';
+import { commonPrefixLength, singleEdits, TYPOS_FROM_LETTERS } from './typos';
 
 /** A place, under one of its names. */
 export interface Candidate extends PlaceRow {
@@ -18,7 +18,7 @@ export interface Candidate extends PlaceRow {
   written: string;
 }
 
-const MOST_POPULOUS = 40;
+const MAX_CANDIDATES = 40;
 const LOCAL_METRES = 100_000;
 const BEARINGS = [0, 45, 90, 135, 180, 225, 270, 315];
 const SPELLING = "replace(words, ' ', '')";
@@ -90,7 +90,7 @@ export class CandidateFinder {
       WHERE ${SPELLING} > :start AND ${SPELLING} < :start || char(0x10ffff) LIMIT 20`);
     this.mostPopulous =
       prepare(`name_index CROSS JOIN names ON names.key = name_index.rowid ${WITH_PLACE}
-      WHERE name_index MATCH ? ORDER BY name_index.rowid LIMIT ${MOST_POPULOUS}`);
+      WHERE name_index MATCH ? ORDER BY name_index.rowid LIMIT ${MAX_CANDIDATES}`);
     this.neighbours = database
       .prepare<{ spelling: string }, (string | null)[]>(
         `SELECT (SELECT max(${SPELLING}) FROM names WHERE ${SPELLING} < :spelling),
@@ -101,11 +101,11 @@ export class CandidateFinder {
 
   /** Those whose name was typed, whole or in part. */
   asTyped(query: Query, near?: GeoPoint): Candidate[] {
-    const begun = `${allOf(townWords(query))}*`;
-    const anywhere = this.mostPopulous.all(begun);
+    const prefixMatch = `${allOf(townWords(query))}*`;
+    const anywhere = this.mostPopulous.all(prefixMatch);
     const nearby =
-      near && anywhere.length === MOST_POPULOUS
-        ? this.mostPopulous.all(`${begun} AND ${anyZoneAround(near)}`)
+      near && anywhere.length === MAX_CANDIDATES
+        ? this.mostPopulous.all(`${prefixMatch} AND ${anyZoneAround(near)}`)
         : [];
     return candidatesOf([
       ...this.withSpellings(query.spans.map(span => span.spelling)),
@@ -130,11 +130,11 @@ export class CandidateFinder {
     const edits = spansWorthCorrecting(query)
       .filter(({ spelling }) => !ownSpellings.has(spelling))
       .flatMap(({ spelling }) => {
-        // All before the typo is the start of some name.
-        const knownStarts = (this.neighbours.get({ spelling }) ?? []).map(
-          other => sharedStart(spelling, other ?? ''),
+        // The text before the typo must be a prefix of some name, so later letters need no edits.
+        const knownPrefixes = (this.neighbours.get({ spelling }) ?? []).map(
+          other => commonPrefixLength(spelling, other ?? ''),
         );
-        return singleEdits(spelling, Math.max(...knownStarts));
+        return singleEdits(spelling, Math.max(...knownPrefixes));
       });
     return candidatesOf(this.withSpellings(edits));
   }

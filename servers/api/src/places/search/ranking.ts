@@ -65,7 +65,7 @@ const COUNTRIES_OF: Record<Language, string[]> = {
   es: ['ES'],
 };
 
-function holdsInOrder(name: string[], span: Span, isLast: boolean): boolean {
+function containsInOrder(name: string[], span: Span, isLast: boolean): boolean {
   let found = 0;
   for (const word of name) {
     const typed = span.words[found];
@@ -82,7 +82,7 @@ function fitOf(
   isLast: boolean,
 ): Fit | undefined {
   if (name.spelling === span.spelling) return 'whole';
-  const isInside = holdsInOrder(name.words, span, isLast);
+  const isInside = containsInOrder(name.words, span, isLast);
   if (name.spelling.startsWith(span.spelling) && (isInside || isLast))
     return 'start';
   if (

@@ -3,7 +3,7 @@ export const TYPOS_FROM_LETTERS = 4;
 
 const LETTERS = [...'abcdefghijklmnopqrstuvwxyz'];
 
-export function sharedStart(one: string, other: string): number {
+export function commonPrefixLength(one: string, other: string): number {
   let length = 0;
   while (length < one.length && one[length] === other[length]) length++;
   return length;
@@ -27,7 +27,7 @@ export function singleEdits(text: string, lastIndex: number): string[] {
 
 export function isOneEditApart(one: string, other: string): boolean {
   if (Math.abs(one.length - other.length) > 1 || one === other) return false;
-  const at = sharedStart(one, other);
+  const at = commonPrefixLength(one, other);
   const restsMatch = (skipOne: number, skipOther: number): boolean =>
     one.slice(at + skipOne) === other.slice(at + skipOther);
   const isSwap = one[at] === other[at + 1] && one[at + 1] === other[at];

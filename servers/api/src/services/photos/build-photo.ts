@@ -1,4 +1,4 @@
-// A program that redraws the image on its input to its output, within the side that its argument gives.
+// A program that redraws the image on its input to its output, at most as many pixels wide and high as its argument says.
 import { buffer } from 'node:stream/consumers';
 import { redraw } from './redraw';
 
