@@ -32,7 +32,8 @@ jest.mock(
   () => require('react-native-safe-area-context/jest/mock').default,
 );
 require('@shopify/flash-list/jestSetup');
-require('react-native-reanimated').setUpTests();
+// The preset's is a mock, which would record each of the many times that React reads the clock.
+performance.now = Date.now;
 // The local push service logs each registration.
 jest.spyOn(console, 'info').mockImplementation();
 

@@ -133,9 +133,12 @@ describe('a giver’s badge', () => {
 describe('the celebration', () => {
   beforeEach(async () => {
     jest.clearAllMocks();
+    // Skips the head start of the window in which the gift was made.
+    jest.useFakeTimers();
     show(<BadgeCelebration />);
     await screen.findByText('Beginner', {}, { timeout: 60_000 });
   });
+  afterEach(() => jest.useRealTimers());
 
   function share(capturedPng?: string) {
     mockToDataURL.mockImplementation((_tag, _size, answer) =>
