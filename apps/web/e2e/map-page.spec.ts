@@ -129,6 +129,24 @@ test('a drag that starts on a marker pans the map, and a click or Enter presses 
   await expect.poll(() => heard('markerPressed')).toHaveLength(2);
 });
 
+test('a ring’s label keeps clear of the item’s circle', async ({ page }) => {
+  // The ring's north, where its label would go, is the middle of the map and of the circle.
+  const area = northOf(PARIS, 1000);
+  const { map } = await showMap(
+    page,
+    {
+      viewer: { ...PARIS, accuracy: 5, name: null },
+      limit: { metres: 1000, label: 'Limit' },
+      area,
+    },
+    { centre: area, zoom: 14 },
+  );
+  await expect(map.getByText('Limit')).toBeVisible();
+  const { x, y } = (await map.getByText('Limit').boundingBox())!;
+  // At this zoom, 500 m is 80 pixels.
+  expect(Math.hypot(x - 200, y - 300)).toBeGreaterThan(80);
+});
+
 test('the arrow keys move the pin, and not the map', async ({ page }) => {
   const { button, heard } = await showMap(page, { pin: PARIS }, STREET);
   await button('Pin').press('ArrowUp');

@@ -85,7 +85,7 @@ function applySetup(next: MapSetup): void {
 function drawScene(): void {
   if (!setup) return;
   const { scheme, language } = setup;
-  const { viewer, limit, coveredBelow = 0 } = scene;
+  const { viewer, limit, area, coveredBelow = 0 } = scene;
   // With no viewer to draw rings around, a grid shows that the map moves.
   const key = `${scheme} ${language} ${!viewer}`;
   if (key !== styleKey)
@@ -101,6 +101,7 @@ function drawScene(): void {
       ? {
           centre: viewer,
           limit,
+          area,
           rings: rings.filter(ring => ring.metres !== limit?.metres),
           coveredBelow,
         }

@@ -1,9 +1,15 @@
-import { containsExtent, intersects } from 'ol/extent';
+import {
+  closestSquaredDistanceXY,
+  containsExtent,
+  intersects,
+  type Extent,
+} from 'ol/extent';
 import type OlMap from 'ol/Map';
 import { toDegrees } from 'ol/math';
 import type { MapRing } from '@item-sharing/mobile/src/platform/map-messages';
 import {
   bearingDegrees,
+  FUZZ_METRES,
   pointAt,
   type GeoPoint,
 } from '@item-sharing/shared/rules/geo';
@@ -35,10 +41,12 @@ interface LabelledRings {
   centre: GeoPoint;
   limit?: MapRing | null;
   rings: MapRing[];
+  /** The centre of an item's circle. */
+  area?: GeoPoint | null;
   coveredBelow: number;
 }
 
-/** Puts each ring's label on a part of the ring that is in view, and clear of markers and controls. */
+/** Puts each ring's label on a part of the ring that is in view, and clear of markers, controls and the item's circle. */
 export class RingLabels {
   private labels: HTMLElement[] = [];
   private shown: LabelledRings | null = null;
@@ -68,7 +76,7 @@ export class RingLabels {
     this.isStale = false;
     for (const label of this.labels.splice(0)) this.anchors.set(label, null);
     if (this.shown) {
-      const { centre, limit, rings, coveredBelow } = this.shown;
+      const { centre, limit, rings, area, coveredBelow } = this.shown;
       const room = [0, 0, innerWidth, innerHeight - coveredBelow];
       const taken = boxesOverMap();
       for (const ring of limit ? [limit, ...rings] : rings) {
@@ -82,7 +90,8 @@ export class RingLabels {
             const [left, top] = [x - width / 2, y - height / 2];
             return { point, box: [left, top, left + width, top + height] };
           })
-          .filter(({ box }) => containsExtent(room, box));
+          .filter(({ box }) => containsExtent(room, box))
+          .filter(({ box }) => !area || !this.coversCircle(box, area));
         const spot = spots.find(
           ({ box }) => !taken.some(at => intersects(at, box)),
         );
@@ -95,13 +104,24 @@ export class RingLabels {
     this.onPlaced();
   }
 
+  private radiusInPixels(centre: GeoPoint, metres: number): number {
+    const [, y] = this.anchors.pixelOf(centre);
+    const [, top] = this.anchors.pixelOf(pointAt(centre, metres, 0));
+    return y - top;
+  }
+
+  /** A circle that is wider than the map leaves no other room, and a label hides little of it. */
+  private coversCircle(box: Extent, area: GeoPoint): boolean {
+    const radius = this.radiusInPixels(area, FUZZ_METRES.max);
+    return (
+      2 * radius < innerWidth &&
+      closestSquaredDistanceXY(box, ...this.anchors.pixelOf(area)) < radius ** 2
+    );
+  }
+
   /** The best first. The last ones are near the middle of the view, for a ring of which little shows. */
   private pointsOn(centre: GeoPoint, metres: number): GeoPoint[] {
-    const [[, y], [, top]] = [
-      this.anchors.pixelOf(centre),
-      this.anchors.pixelOf(pointAt(centre, metres, 0)),
-    ];
-    const radius = y - top;
+    const radius = this.radiusInPixels(centre, metres);
     if (!(radius >= LEAST_LABELLED_RADIUS)) return [];
     const middle = pointOf(this.map.getView().getCenter() ?? []);
     const inView = bearingDegrees(centre, middle);
