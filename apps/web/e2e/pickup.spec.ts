@@ -218,6 +218,21 @@ test('the giver places the point with a tap and removes it, and an open picker n
   await expect(shown(page, 'Meeting point sent to Tom')).toBeVisible();
   expect((await pointSeenBy(seeker))?.lat).toBeCloseTo(item.publicLat, 1);
 
+  // A call that fails after the sheet was closed is still told.
+  let fail = () => {};
+  const failing = new Promise<void>(resolve => (fail = resolve));
+  await page.route(
+    '**/meeting-point?*',
+    route => failing.then(() => route.fulfill({ status: 500 })),
+    { times: 1 },
+  );
+  await button(page, 'Change the meeting point').click();
+  await button(page, 'Remove').click();
+  await button(page, 'Close').click();
+  await expect(picker).toBeHidden();
+  fail();
+  await expect(shown(page, 'Something went wrong on our side.')).toBeVisible();
+
   await button(page, 'Change the meeting point').click();
   await button(page, 'Remove').click();
   await button(page, 'Add a meeting point').click();

@@ -1,6 +1,6 @@
 import { faLocationArrow } from '@fortawesome/free-solid-svg-icons/faLocationArrow';
 import { faLock } from '@fortawesome/free-solid-svg-icons/faLock';
-import { useRef, useState, type ReactElement } from 'react';
+import { useEffect, useRef, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import {
@@ -79,15 +79,20 @@ export function MeetingPointSheet({
   };
 
   const change = useMeetingPointChange(item.id, recipient.id);
+  // The sheet can be closed while the call is under way. A toast then tells of a failure.
+  const isOpen = useRef(false);
+  useEffect(() => {
+    isOpen.current = true;
+    return () => void (isOpen.current = false);
+  }, []);
   const save = (point: GeoPoint | null): void =>
-    change.mutate(point, {
-      onSuccess: () => {
+    void change.mutateAsync(point, { onSuccess: onClose }).then(
+      () =>
         toasts.success(
           t(`pickup.point.${point ? 'sent' : 'removed'}`, { name }),
-        );
-        onClose();
-      },
-    });
+        ),
+      (error: unknown) => isOpen.current || toasts.failure(error),
+    );
   const isRemoving = change.isPending && change.variables === null;
 
   return (
