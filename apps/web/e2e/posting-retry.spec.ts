@@ -38,6 +38,7 @@ test('an answer that is lost, repeated or late gives one item each, and ends the
   const answer = await delayAnswer(page, 'POST', '**/items');
   await button(page, 'Publish').click();
   await answer.served;
+  await expect(button(page, 'Choose photos')).toBeDisabled();
   await page.reload();
   await expect(heading(page, 'Late')).toBeVisible();
 

@@ -94,6 +94,7 @@ export function ItemForm({
             onChange(({ photos }) => ({ photos: change(photos) }))
           }
           error={problems.photos}
+          isSending={isBusy}
           isPicking={isPicking}
           onPicking={setIsPicking}
         />

@@ -29,6 +29,8 @@ interface Props {
   photos: FormPhoto[];
   onChange: (change: (photos: FormPhoto[]) => FormPhoto[]) => void;
   error?: string;
+  /** While the form is on its way, a photo that was picked would be left out. */
+  isSending: boolean;
   isPicking: boolean;
   onPicking: (isPicking: boolean) => void;
 }
@@ -37,6 +39,7 @@ export function PhotoField({
   photos,
   onChange,
   error,
+  isSending,
   isPicking,
   onPicking,
 }: Props): ReactElement {
@@ -101,7 +104,7 @@ export function PhotoField({
               style={[styles.cell, photos.length === 0 && styles.wideCell]}
             >
               <Tappable
-                disabled={isPicking}
+                disabled={isPicking || isSending}
                 onPress={() => void add(source)}
                 style={[
                   styles.source,
