@@ -135,8 +135,9 @@ testInCommunity(
       };
     }`);
     await button(page, 'Share my badge').click();
-    const shared = await page.waitForFunction('window.shared');
-    const [name, ...bytes] = String(await shared.jsonValue()).split(',');
+    const shared = () => page.evaluate('window.shared');
+    await expect.poll(shared).toBeDefined();
+    const [name, ...bytes] = String(await shared()).split(',');
     expect(name).toBe('badge-beginner.png');
     expect(await addressIn(Buffer.from(bytes.map(Number)))).toBe(
       COMMUNITY.COMMUNITY_URL,
