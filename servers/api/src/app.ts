@@ -35,6 +35,8 @@ export async function buildServer(
   await app.register(jwt, {
     secret: signingSecretOf(folder),
     sign: { expiresIn: `${settings.accounts.accessTokenSeconds}s` },
+    // A token that was verified before is then only checked for its expiry.
+    verify: { cache: true },
   });
 
   const io = attachSocketServer(app, MAX_PAYLOAD_BYTES);

@@ -87,10 +87,10 @@ export class FeedEngine implements Feed {
     function* search(): Task<Result> {
       const matches = yield* words.search(filters.terms);
       const filter = new ItemFilter(items, filters, new Set(blocked), matches);
-      if (!matches || matches.size() * RARE_ONE_IN > tree.count)
+      if (!matches || matches.most * RARE_ONE_IN > tree.count)
         return yield* walk(tree, filter);
       const leaf = new QuadNode(WORLD, items, Infinity);
-      for (const key of matches.array()) if (items.has(key)) leaf.add(key);
+      for (const key of matches.keys()) leaf.add(key);
       return yield* walk(leaf, filter);
     }
     return this.queues.run(filters.viewerKey, () => runInSlices(search()));

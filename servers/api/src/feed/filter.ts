@@ -3,10 +3,10 @@ import {
   distanceMetres,
   type Category,
 } from '@item-sharing/shared/rules';
-import type { TypedFastBitSet } from 'typedfastbitset';
 import { bitOf, type ItemTable } from './item-table';
 import type { QuadNode } from './quadtree';
 import type { Filters } from './types';
+import type { Matches } from './word-index';
 
 /** One viewer's filters by words, category, age and owner, which the list and the map both apply. */
 export class ItemFilter {
@@ -17,7 +17,7 @@ export class ItemFilter {
     readonly filters: Filters,
     readonly blockedOwners: Set<number>,
     /** The items that have the words, if any were typed. */
-    readonly matches: TypedFastBitSet | undefined,
+    readonly matches: Matches | undefined,
   ) {
     const wanted: readonly Category[] =
       filters.categories.length > 0 ? filters.categories : CATEGORIES;
@@ -42,7 +42,8 @@ export class ItemFilter {
       this.matches?.has(key) !== false &&
       (filters.categories.length === 0 ||
         (items.categoryBitOf(key) & this.categoryBits) !== 0) &&
-      items.createdAtOf(key) >= filters.postedSince
+      (filters.postedSince === 0 ||
+        items.createdAtOf(key) >= filters.postedSince)
     );
   }
 

@@ -1,7 +1,7 @@
 import { distanceMetres } from '@item-sharing/shared/rules';
 import TinyQueue from 'tinyqueue';
 import type { ItemFilter } from './filter';
-import type { QuadNode } from './quadtree';
+import { RANKING, type QuadNode } from './quadtree';
 import type { Task } from './task';
 import type { FeedSearch, Position } from './types';
 
@@ -31,7 +31,7 @@ export function* topItems(
   search: FeedSearch,
   count: number,
 ): Task<Position[]> {
-  const { reachMetres, cluster, after } = search;
+  const { origin, reachMetres, cluster, after } = search;
   const byDistance = search.sort === 'distance';
   const worstFirst = new TinyQueue<Position>([], (a, b) => inFeedOrder(b, a));
   const open = new TinyQueue(
@@ -40,16 +40,21 @@ export function* topItems(
   );
   let lastRank = Infinity;
 
-  function offer(key: number): void {
+  function offer(key: number, rankings: number[], at: number): void {
+    const point = {
+      lat: rankings[at + RANKING.lat] as number,
+      lng: rankings[at + RANKING.lng] as number,
+    };
     const rank = byDistance
-      ? filter.metresTo(key)
-      : -filter.items.createdAtOf(key);
+      ? distanceMetres(origin, point)
+      : -(rankings[at + RANKING.createdAt] as number);
     if (rank > lastRank) return;
     const position = { rank, key };
     if (after && inFeedOrder(position, after) <= 0) return;
-    if ((byDistance ? rank : filter.metresTo(key)) > reachMetres) return;
+    if ((byDistance ? rank : distanceMetres(origin, point)) > reachMetres)
+      return;
     if (filter.isBlocked(key)) return;
-    if (cluster?.holds(filter.items.pointOf(key)) === false) return;
+    if (cluster?.holds(point) === false) return;
 
     worstFirst.push(position);
     if (worstFirst.length > count) worstFirst.pop();
@@ -57,8 +62,10 @@ export function* topItems(
       lastRank = (worstFirst.peek() as Position).rank;
   }
 
-  function expand({ keys, children }: QuadNode): void {
-    for (const key of keys) if (filter.accepts(key)) offer(key);
+  function expand({ keys, rankings, children }: QuadNode): void {
+    keys.forEach((key, index) => {
+      if (filter.accepts(key)) offer(key, rankings, index * RANKING.fields);
+    });
     for (const node of children) {
       if (!node || !filter.mayAcceptSomeOf(node)) continue;
       const rank = bestRankIn(node, search);

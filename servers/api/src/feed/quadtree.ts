@@ -4,6 +4,7 @@ import type { ItemTable } from './item-table';
 import { PointStats } from './point-stats';
 
 export const LEAF_SIZE = 64;
+export const RANKING = { lat: 0, lng: 1, createdAt: 2, fields: 3 };
 
 /** Totals of a node's items posted since a time. They hold for any later time, up to its oldest item's. */
 interface Summary {
@@ -16,6 +17,8 @@ interface Summary {
 export class QuadNode {
   readonly radiusMetres: number;
   keys: number[] = [];
+  /** For each key, the fields of `RANKING`. Reading them from the table would miss the processor's cache each time. */
+  rankings: number[] = [];
   children: (QuadNode | undefined)[] = [];
   count = 0;
   /** These two only let a search skip the node, so they may still reflect removed items. */
@@ -38,10 +41,13 @@ export class QuadNode {
     this.newest = Math.max(this.newest, this.items.createdAtOf(key));
     if (this.children.length > 0) return this.childFor(key).add(key);
 
+    const { lat, lng } = this.items.pointOf(key);
     this.keys.push(key);
+    this.rankings.push(lat, lng, this.items.createdAtOf(key));
     if (this.count > this.leafSize && this.cell.span > 1) {
       for (const held of this.keys) this.childFor(held).add(held);
       this.keys = [];
+      this.rankings = [];
     }
   }
 
@@ -49,8 +55,11 @@ export class QuadNode {
   remove(key: number): void {
     this.count--;
     this.summaries = undefined;
-    if (this.children.length > 0) this.childFor(key).remove(key);
-    else this.keys.splice(this.keys.indexOf(key), 1);
+    if (this.children.length > 0) return this.childFor(key).remove(key);
+
+    const index = this.keys.indexOf(key);
+    this.keys.splice(index, 1);
+    this.rankings.splice(index * RANKING.fields, RANKING.fields);
   }
 
   /** Worked out when asked for, and kept until the node changes or an item grows too old. */

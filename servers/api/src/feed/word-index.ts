@@ -41,6 +41,21 @@ function forEachIn(
     visit((document += reader.readVarint()));
 }
 
+/** Does not use `forEachIn`, as a call for each posting would double the time. */
+function addAll(postings: Postings, documents: TypedFastBitSet): void {
+  if (typeof postings === 'number') return documents.add(postings);
+  const reader = new PbfReader(postings.buf);
+  for (let document = 0; reader.pos < postings.pos;)
+    documents.add((document += reader.readVarint()));
+}
+
+export interface Matches {
+  /** Counts the removed texts that are not compacted away yet, too. */
+  most: number;
+  has(key: number): boolean;
+  keys(): number[];
+}
+
 /**
  * An inverted index of the items' words. Each version of an item's text is a new document, and the
  * postings of removed ones stay until they are compacted away.
@@ -53,7 +68,6 @@ export class WordIndex {
   private keyOfDocument = new Int32Array();
   private documentOfKey = new Int32Array();
   private lastDocument = 0;
-  private greatestKey = 0;
   private compaction?: Iterator<[string, Postings], undefined>;
 
   add(key: number, searchText: string): void {
@@ -62,7 +76,6 @@ export class WordIndex {
     this.documentOfKey = withRoomFor(this.documentOfKey, key);
     this.keyOfDocument[document] = key;
     this.documentOfKey[key] = document;
-    this.greatestKey = Math.max(this.greatestKey, key);
     const words = searchText.split(' ');
     for (const word of words) {
       const before = this.postings.get(word);
@@ -78,33 +91,33 @@ export class WordIndex {
     this.compaction ??= this.postings.entries();
   }
 
-  /** The keys of the items that match every term. Undefined when there is no term. */
-  *search(terms: SearchTerm[]): Task<TypedFastBitSet | undefined> {
-    let matches: TypedFastBitSet | undefined;
+  /** The items that match every term. Undefined when there is no term. */
+  *search(terms: SearchTerm[]): Task<Matches | undefined> {
+    let found: TypedFastBitSet | undefined;
     for (const term of terms) {
-      const keys = new TypedFastBitSet(
-        undefined,
-        new Uint32Array((this.greatestKey >> 5) + 1),
+      const documents = TypedFastBitSet.fromWords(
+        new Uint32Array((this.lastDocument >> 5) + 1),
       );
       for (const word of this.wordsWith(term)) {
-        this.addKeys(this.postings.get(word) ?? 0, keys);
+        addAll(this.postings.get(word) ?? 0, documents);
         yield;
       }
-      keys.remove(0);
-      matches = matches?.intersection(keys) ?? keys;
-      if (matches.isEmpty()) break;
+      found = found?.intersection(documents) ?? documents;
+      if (found.isEmpty()) break;
     }
-    return matches;
+    return found && this.matchesOf(found);
   }
 
-  /** Does not use `forEachIn`, as a call for each posting would double the time. */
-  private addKeys(postings: Postings, keys: TypedFastBitSet): void {
-    const { keyOfDocument } = this;
-    if (typeof postings === 'number')
-      return keys.add(keyOfDocument[postings] as number);
-    const reader = new PbfReader(postings.buf);
-    for (let document = 0; reader.pos < postings.pos;)
-      keys.add(keyOfDocument[(document += reader.readVarint())] as number);
+  /** A page looks at a few hundred items, so turning every document into its key would be most of the work. */
+  private matchesOf(documents: TypedFastBitSet): Matches {
+    return {
+      most: documents.size(),
+      has: key => documents.has(this.documentOfKey[key] as number),
+      keys: () =>
+        documents
+          .array()
+          .flatMap(document => this.keyOfDocument[document] || []),
+    };
   }
 
   private *wordsWith(fragments: SearchTerm): Iterable<string> {

@@ -9,7 +9,9 @@ import { runInSlices } from '../../src/feed/task';
 import { WordIndex } from '../../src/feed/word-index';
 
 const keysFor = async (index: WordIndex, typed: string) =>
-  (await runInSlices(index.search(searchTerms(typed))))?.array();
+  (await runInSlices(index.search(searchTerms(typed))))
+    ?.keys()
+    .sort((a, b) => a - b);
 
 it('agrees with the rule through additions, edits and removals', async () => {
   const unit = fc.constantFrom(...'abusx-  ');
@@ -33,6 +35,8 @@ it('agrees with the rule through additions, edits and removals', async () => {
     const expected = [...texts]
       .filter(([, text]) => matchesSearch(text, terms))
       .map(([key]) => key);
+    const matches = (await runInSlices(index.search(terms)))!;
+    expect([...texts.keys()].filter(matches.has)).toEqual(expected);
     expect(await keysFor(index, typed)).toEqual(expected.sort((a, b) => a - b));
   }
 });
