@@ -1,9 +1,11 @@
-import { setImmediate as nextTurn } from 'node:timers/promises';
+import { setTimeout as sleep } from 'node:timers/promises';
 import type pg from 'pg';
 
 const MAX_BATCH = 200;
+/** Too short for anyone to feel, and on a busy node long enough for several writes to share a round trip. */
+const GATHER_MS = 10;
 
-/** Sends notifications in order. Those that gather during one round trip share the next. */
+/** Sends notifications in order, and in batches. */
 export class Notifier {
   private lastSent: Promise<unknown> = Promise.resolve();
   private waiting?: Set<string>;
@@ -34,8 +36,7 @@ export class Notifier {
 
   private nextBatch(): Set<string> {
     const batch = new Set<string>();
-    this.lastSent = this.lastSent
-      .then(() => nextTurn())
+    this.lastSent = Promise.all([this.lastSent, sleep(GATHER_MS)])
       .then(() => {
         if (this.waiting === batch) this.waiting = undefined;
         return this.pool.query({
