@@ -48,7 +48,13 @@ export default defineConfig(({ mode }) => ({
     global: 'globalThis',
   },
   resolve: {
-    alias: [{ find: /^react-native$/, replacement: 'react-native-web' }],
+    alias: [
+      { find: /^react-native$/, replacement: 'react-native-web' },
+      {
+        find: /^react-native-svg$/,
+        replacement: join(import.meta.dirname, 'src/svg.ts'),
+      },
+    ],
     extensions,
   },
   optimizeDeps: {

@@ -10,6 +10,7 @@ import type { Community } from '../../../schemas';
 
 /** In points: the 4:5 portrait that social apps show uncropped. */
 export const PICTURE_SIZE = { width: 360, height: 450 } as const;
+export const PIXELS_PER_POINT = 3;
 
 const QR = { side: 72, left: 88, top: 364 };
 
