@@ -21,4 +21,5 @@ export * from './Tappable';
 export * from './TextField';
 export * from './Thumbnail';
 export * from './Toast';
+export * from './AfterFirstPaint';
 export * from './AppText';

@@ -35,6 +35,8 @@ interface Props<Row> extends Omit<FlashListProps<Row>, 'data' | 'onRefresh'> {
   ref?: Ref<FlashListRef<Row>>;
 }
 
+/** Rows are drawn well ahead of the screen, so the list need not hear of every frame. */
+const SCROLL_EVENT_MS = 50;
 const NO_ROWS: never[] = [];
 const idOf = (row: { id: string }): string => row.id;
 
@@ -77,6 +79,7 @@ export function PagedList<Row extends { id: string }>({
       onViewableItemsChanged={query.onView}
       onEndReached={() => void loadMore()}
       onEndReachedThreshold={2}
+      scrollEventThrottle={SCROLL_EVENT_MS}
       keyboardShouldPersistTaps="handled"
       keyboardDismissMode="on-drag"
       maintainVisibleContentPosition={{ disabled: true }}

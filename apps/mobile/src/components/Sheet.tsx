@@ -1,8 +1,4 @@
-import BottomSheet, {
-  BottomSheetBackdrop,
-  BottomSheetScrollView,
-  type BottomSheetBackdropProps,
-} from '@gorhom/bottom-sheet';
+import BottomSheet, { BottomSheetScrollView } from '@gorhom/bottom-sheet';
 import { NavigationContext } from '@react-navigation/native';
 import { use, useEffect, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -11,8 +7,10 @@ import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import {
   ActionButton,
+  AfterFirstPaint,
   AppText,
   Overlay,
+  Tappable,
   type ActionButtonProps,
 } from '@item-sharing/shared/components';
 import { CORNER, SIZE, SPACE } from '@item-sharing/shared/constants';
@@ -20,21 +18,6 @@ import { usePalette } from '@item-sharing/shared/contexts';
 import { useOpeningRetry } from './useOpeningRetry';
 
 const HEIGHTS = ['92%'];
-
-function Backdrop(props: BottomSheetBackdropProps): ReactElement {
-  // Hidden from screen readers, as the library labels it in English. They have the Done button.
-  return (
-    <View aria-hidden style={StyleSheet.absoluteFill}>
-      <BottomSheetBackdrop
-        {...props}
-        appearsOnIndex={0}
-        disappearsOnIndex={-1}
-        accessible={false}
-        accessibilityRole="none"
-      />
-    </View>
-  );
-}
 
 function Grip(): ReactElement {
   const colors = usePalette();
@@ -92,46 +75,56 @@ export function Sheet({
   return (
     <Overlay label={title} onDismiss={onClose}>
       <GestureHandlerRootView style={styles.fill}>
-        <BottomSheet
-          key={attempt}
-          onAnimate={onMoved}
-          onChange={onMoved}
-          snapPoints={HEIGHTS}
-          topInset={insets.top}
-          enableDynamicSizing={false}
-          enablePanDownToClose
-          // Only the grip drags the sheet, so that the slider keeps its own gesture.
-          enableContentPanningGesture={false}
-          keyboardBehavior="extend"
-          onClose={onClose}
-          accessible={false}
-          accessibilityRole="none"
-          accessibilityLabel={null}
-          backdropComponent={Backdrop}
-          backgroundComponent={null}
-          handleComponent={Grip}
-          containerStyle={{ marginHorizontal: sideMargin }}
-          style={[styles.sheet, { backgroundColor: colors.raised }]}
-        >
-          <View style={[styles.heading, { borderColor: colors.divider }]}>
-            <AppText size="section" style={styles.title}>
-              {title}
-            </AppText>
-            {action && <ActionButton kind="plain" {...action} />}
-            <ActionButton
-              kind="plain"
-              label={closeLabel ?? t('common.done')}
-              onPress={onClose}
-            />
-          </View>
-          {still ? (
-            content
-          ) : (
-            <BottomSheetScrollView keyboardShouldPersistTaps="handled">
-              {content}
-            </BottomSheetScrollView>
-          )}
-        </BottomSheet>
+        {/* Screen readers and keyboards have the Done button. */}
+        <Tappable
+          aria-hidden
+          role="none"
+          tabIndex={-1}
+          onPress={onClose}
+          pressedStyle={null}
+          style={[StyleSheet.absoluteFill, { backgroundColor: colors.scrim }]}
+        />
+        <AfterFirstPaint>
+          <BottomSheet
+            key={attempt}
+            onAnimate={onMoved}
+            onChange={onMoved}
+            snapPoints={HEIGHTS}
+            topInset={insets.top}
+            enableDynamicSizing={false}
+            enablePanDownToClose
+            // Only the grip drags the sheet, so that the slider keeps its own gesture.
+            enableContentPanningGesture={false}
+            keyboardBehavior="extend"
+            onClose={onClose}
+            accessible={false}
+            accessibilityRole="none"
+            accessibilityLabel={null}
+            backgroundComponent={null}
+            handleComponent={Grip}
+            containerStyle={{ marginHorizontal: sideMargin }}
+            style={[styles.sheet, { backgroundColor: colors.raised }]}
+          >
+            <View style={[styles.heading, { borderColor: colors.divider }]}>
+              <AppText size="section" style={styles.title}>
+                {title}
+              </AppText>
+              {action && <ActionButton kind="plain" {...action} />}
+              <ActionButton
+                kind="plain"
+                label={closeLabel ?? t('common.done')}
+                onPress={onClose}
+              />
+            </View>
+            {still ? (
+              content
+            ) : (
+              <BottomSheetScrollView keyboardShouldPersistTaps="handled">
+                {content}
+              </BottomSheetScrollView>
+            )}
+          </BottomSheet>
+        </AfterFirstPaint>
       </GestureHandlerRootView>
     </Overlay>
   );

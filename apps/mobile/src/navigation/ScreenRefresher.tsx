@@ -1,11 +1,6 @@
 import { useQueryClient, type Query } from '@tanstack/react-query';
-import {
-  useDeferredValue,
-  useEffect,
-  useMemo,
-  type ReactElement,
-  type ReactNode,
-} from 'react';
+import { useEffect, useMemo, type ReactElement, type ReactNode } from 'react';
+import { AfterFirstPaint } from '@item-sharing/shared/components';
 import { ScreenContext } from '@item-sharing/shared/contexts';
 import { useToasts } from '@item-sharing/shared/hooks';
 import { failureCodeOf } from '@item-sharing/shared/services';
@@ -58,13 +53,8 @@ function ScreenRefresher({ route, navigation, children }: Props): ReactElement {
   return <ScreenContext value={meta}>{children}</ScreenContext>;
 }
 
-/** The first screen, and those whose first drawing is short. */
-const DRAWN_AT_ONCE = ['Tabs', 'Discover', 'Post', 'ItemDetail', 'Chat'];
-
-/** Lets the new header or tab answer the tap, and then draws the screen without blocking the next one. */
-function AfterFirstPaint({ children }: { children: ReactNode }): ReactNode {
-  return useDeferredValue(true, false) && children;
-}
+/** No tap waits for the first screen. On the others, the new header or tab is the tap's answer. */
+const DRAWN_AT_ONCE = ['Tabs', 'Discover'];
 
 /** For a navigator's `screenLayout`, which is called as a function and so cannot hold hooks. */
 export const refreshingLayout = ({

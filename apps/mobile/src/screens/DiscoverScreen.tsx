@@ -1,6 +1,9 @@
 import { useCallback, useState, type ReactElement } from 'react';
 import { Platform, StyleSheet, View } from 'react-native';
-import { OfflineBanner } from '@item-sharing/shared/components';
+import {
+  AfterFirstPaint,
+  OfflineBanner,
+} from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
 import { useOriginFact } from '@item-sharing/shared/contexts/LocationContext';
 import { useIsCutOff } from '@item-sharing/shared/hooks';
@@ -59,7 +62,13 @@ function Discover({ browsing }: { browsing: Browsing }): ReactElement {
       <OfflineBanner error={error} />
       {isCutOff && <MapOffline />}
       {canList ? (
-        <FeedView feed={feed} browsing={browsing} onOpenFilters={openFilters} />
+        <AfterFirstPaint key={layout}>
+          <FeedView
+            feed={feed}
+            browsing={browsing}
+            onOpenFilters={openFilters}
+          />
+        </AfterFirstPaint>
       ) : (
         <OriginNeeded
           onChoose={openOrigin}

@@ -53,7 +53,6 @@ export function FeedList({
   return (
     <View testID="feed" style={styles.feed}>
       <PagedList
-        key={layout}
         ref={list}
         query={{ ...query, data: rows }}
         renderItem={renderItem}
