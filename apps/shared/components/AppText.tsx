@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
-import { StyleSheet, Text, type TextProps } from 'react-native';
-import { TEXT_SCALE, TEXT_STYLES, type Palette } from '../constants';
+import { StyleSheet, Text, type TextProps, type TextStyle } from 'react-native';
+import { PALETTES, TEXT_SCALE, TEXT_STYLES, type Palette } from '../constants';
 import { useAnnouncement } from '../hooks';
-import { usePalette } from '../contexts';
+import { useAppearance } from '../contexts';
 
 export type Tone = keyof Palette;
 
@@ -22,7 +22,7 @@ export function AppText({
   style,
   ...rest
 }: Props): ReactElement {
-  const colors = usePalette();
+  const { scheme } = useAppearance();
   const { role, children } = rest;
   const isNews = role === 'alert' || role === 'status';
   useAnnouncement(isNews && typeof children === 'string' ? children : null);
@@ -36,7 +36,7 @@ export function AppText({
         !rest.selectable && styles.label,
         strong && styles.strong,
         centred && styles.centred,
-        { color: colors[tone] },
+        TONES[scheme][tone],
         style,
       ]}
     />
@@ -50,3 +50,16 @@ const styles = StyleSheet.create({
   strong: { fontWeight: '600' },
   centred: { textAlign: 'center' },
 });
+
+const toneStyles = (colors: Palette): Record<string, TextStyle> =>
+  StyleSheet.create(
+    Object.fromEntries(
+      Object.entries<string>(colors).map(([tone, color]) => [tone, { color }]),
+    ),
+  );
+
+// In a browser these become classes, where an inline colour is compiled at each render.
+const TONES = {
+  light: toneStyles(PALETTES.light),
+  dark: toneStyles(PALETTES.dark),
+};

@@ -1,9 +1,8 @@
 import { faTriangleExclamation } from '@fortawesome/free-solid-svg-icons/faTriangleExclamation';
 import type { ReactElement, ReactNode } from 'react';
-import { useTranslation } from 'react-i18next';
 import { ActivityIndicator, StyleSheet, View } from 'react-native';
 import { SPACE } from '../constants';
-import { usePalette } from '../contexts';
+import { usePalette, useTranslation } from '../contexts';
 import { useWording } from '../hooks';
 import { ActionButton } from './ActionButton';
 import { Icon, type IconDefinition } from './Icon';

@@ -1,9 +1,8 @@
 import { faPlugCircleXmark } from '@fortawesome/free-solid-svg-icons/faPlugCircleXmark';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { SPACE } from '../constants';
-import { usePalette } from '../contexts';
+import { usePalette, useTranslation } from '../contexts';
 import { useIsCutOff } from '../hooks';
 import { common } from './common-styles';
 import { Icon } from './Icon';

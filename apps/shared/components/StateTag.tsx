@@ -1,8 +1,7 @@
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { CORNER, SPACE } from '../constants';
-import { usePalette } from '../contexts';
+import { usePalette, useTranslation } from '../contexts';
 import type { ItemState } from '../rules';
 import { AppText, type Tone } from './AppText';
 

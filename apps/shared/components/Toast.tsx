@@ -8,12 +8,11 @@ import {
   type ReactElement,
   type ReactNode,
 } from 'react';
-import { useTranslation } from 'react-i18next';
 import { AccessibilityInfo, StyleSheet, View } from 'react-native';
 import { NotifierRoot } from 'react-native-notifier';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { CORNER, SIZE, SPACE } from '../constants';
-import { usePalette } from '../contexts';
+import { usePalette, useTranslation } from '../contexts';
 import { common } from './common-styles';
 import { Icon } from './Icon';
 import { ToastContext, type ToastContent } from '../hooks';

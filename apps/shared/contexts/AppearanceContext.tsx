@@ -1,3 +1,4 @@
+import type { TFunction } from 'i18next';
 import {
   createContext,
   useEffect,
@@ -6,7 +7,6 @@ import {
   type ReactElement,
   type ReactNode,
 } from 'react';
-import { I18nextProvider } from 'react-i18next';
 import { useColorScheme } from 'react-native';
 import { PALETTES, type Palette, type Scheme } from '../constants';
 import { createTranslator } from '../locales';
@@ -24,6 +24,7 @@ export interface AppearanceChoice {
 interface Appearance extends AppearanceChoice {
   scheme: Scheme;
   colors: Palette;
+  t: TFunction;
   choose: (choice: AppearanceChoice) => void;
 }
 
@@ -50,19 +51,16 @@ export function AppearanceProvider({
     if (choice !== initial) void writeJson(device, APPEARANCE_KEY, choice);
   }, [choice, initial, device]);
 
-  const translator = useMemo(() => createTranslator(language), [language]);
+  const t = useMemo(() => createTranslator(language).t, [language]);
   const appearance = useMemo(
-    () => ({ language, theme, scheme, colors: PALETTES[scheme], choose }),
-    [language, theme, scheme],
+    () => ({ language, theme, scheme, colors: PALETTES[scheme], t, choose }),
+    [language, theme, scheme, t],
   );
 
-  return (
-    <AppearanceContext value={appearance}>
-      <I18nextProvider i18n={translator}>{children}</I18nextProvider>
-    </AppearanceContext>
-  );
+  return <AppearanceContext value={appearance}>{children}</AppearanceContext>;
 }
 
 export const useAppearance = (): Appearance => useRequired(AppearanceContext);
 export const usePalette = (): Palette => useAppearance().colors;
 export const useLanguage = (): Language => useAppearance().language;
+export const useTranslation = (): { t: TFunction } => useAppearance();

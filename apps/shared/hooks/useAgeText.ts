@@ -1,5 +1,5 @@
 import { useEffect, useReducer } from 'react';
-import { useTranslation } from 'react-i18next';
+import { useTranslation } from '../contexts';
 
 const MINUTE_MS = 60_000;
 const AGE_UNITS = [

@@ -1,6 +1,5 @@
 import { use, useMemo } from 'react';
-import { useTranslation } from 'react-i18next';
-import { AccountContext, useLanguage } from '../contexts';
+import { AccountContext, useLanguage, useTranslation } from '../contexts';
 import {
   badgeFor,
   formatKilograms,

@@ -1,6 +1,5 @@
 import { useMemo } from 'react';
-import { useTranslation } from 'react-i18next';
-import { useAccount, useLanguage } from '../contexts';
+import { useAccount, useLanguage, useTranslation } from '../contexts';
 import {
   distanceWording,
   type DistanceWording,

@@ -1,5 +1,4 @@
-import { useTranslation } from 'react-i18next';
-import { useAccount } from '../contexts';
+import { useAccount, useTranslation } from '../contexts';
 import type { ChatEventKind } from '../rules';
 import type { Conversation } from '../schemas';
 import { useWording } from './useWording';

@@ -1,6 +1,6 @@
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import type { Palette } from '../constants';
+import { useTranslation } from '../contexts';
 import type { Phrase } from '../locales/distance-wording';
 import {
   approachTo,

@@ -1,5 +1,4 @@
-import { useTranslation } from 'react-i18next';
-import { useAccount } from '../contexts';
+import { useAccount, useTranslation } from '../contexts';
 import type { Conversation } from '../schemas';
 
 export function useLastMessageText({ lastMessage }: Conversation): string {

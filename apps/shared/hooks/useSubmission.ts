@@ -1,5 +1,5 @@
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
+import { useTranslation } from '../contexts';
 import { useItemChange } from './useItemChange';
 import { useWording } from './useWording';
 import type { Item } from '../schemas';

@@ -1,5 +1,4 @@
-import { useTranslation } from 'react-i18next';
-import { useAccount } from '../contexts';
+import { useAccount, useTranslation } from '../contexts';
 
 /** That the account is suspended, and why. Null while it is not. */
 export function useSuspensionText(): string | null {

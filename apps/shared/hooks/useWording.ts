@@ -1,5 +1,5 @@
 import { useMemo } from 'react';
-import { useTranslation } from 'react-i18next';
+import { useTranslation } from '../contexts';
 import { TEXT_LIMITS, textProblem, type LimitedText } from '../rules';
 import type { Person } from '../schemas';
 import { failureCodeOf } from '../services';

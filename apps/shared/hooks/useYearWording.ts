@@ -1,5 +1,4 @@
-import { useTranslation } from 'react-i18next';
-import { useLanguage } from '../contexts';
+import { useLanguage, useTranslation } from '../contexts';
 import { formatNumber, type YearInReview } from '../rules';
 import { useBadgeWording, type CaptionedAmount } from './useBadgeWording';
 

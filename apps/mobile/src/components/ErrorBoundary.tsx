@@ -1,7 +1,7 @@
 import { faTriangleExclamation } from '@fortawesome/free-solid-svg-icons/faTriangleExclamation';
 import { Component, type ReactElement, type ReactNode } from 'react';
-import { useTranslation } from 'react-i18next';
 import { ActionButton, Notice } from '@item-sharing/shared/components';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useReload } from './useReload';
 
 /** A fault this soon after a reload is taken to be the same one. */

@@ -1,7 +1,6 @@
 import { faGlobe } from '@fortawesome/free-solid-svg-icons/faGlobe';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { useLanguage } from '@item-sharing/shared/contexts';
+import { useLanguage, useTranslation } from '@item-sharing/shared/contexts';
 import { LANGUAGE_NAMES } from '@item-sharing/shared/locales';
 import { LANGUAGES, type Language } from '@item-sharing/shared/rules';
 import { SelectField } from './SelectField';

@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { ActionButton, AppText } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useOutbox } from '@item-sharing/shared/contexts/ChatContext';
 import type { FailureCode } from '@item-sharing/shared/services';
 

@@ -1,6 +1,5 @@
 import { faChevronDown } from '@fortawesome/free-solid-svg-icons/faChevronDown';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View, type TextStyle } from 'react-native';
 import Select from 'react-native-picker-select';
 import { Icon, type IconDefinition } from '@item-sharing/shared/components';
@@ -10,7 +9,7 @@ import {
   SPACE,
   TEXT_STYLES,
 } from '@item-sharing/shared/constants';
-import { useAppearance } from '@item-sharing/shared/contexts';
+import { useAppearance, useTranslation } from '@item-sharing/shared/contexts';
 
 interface Props<Value> {
   /** What a screen reader says. */

@@ -1,4 +1,4 @@
-import { useTranslation } from 'react-i18next';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useDateFormat } from '@item-sharing/shared/hooks';
 import { uses24HourClock } from '../platform/clock';
 

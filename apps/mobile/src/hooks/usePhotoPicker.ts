@@ -1,5 +1,5 @@
-import { useTranslation } from 'react-i18next';
 import { Alert, Linking } from 'react-native';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useToasts } from '@item-sharing/shared/hooks';
 import type { PickedPhoto } from '@item-sharing/shared/services';
 import type { PhotoSource } from '../platform/photo-compression';

@@ -1,5 +1,4 @@
 import { useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import type Svg from 'react-native-svg';
 import {
@@ -8,6 +7,7 @@ import {
   type Achievement,
   type PictureProps,
 } from '@item-sharing/shared/components/badges/pictures';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useBadgeWording } from '@item-sharing/shared/hooks';
 import { foldText } from '@item-sharing/shared/rules';
 import { sharePicture } from '../platform/share';

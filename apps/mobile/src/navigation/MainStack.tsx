@@ -1,7 +1,7 @@
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { Platform } from 'react-native';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { AlertListener } from '../components/alerts/AlertListener';
 import { BadgeCelebration } from '../screens/Celebration/BadgeCelebration';
 import { AccessWatcher } from '../components/safety/AccessWatcher';

@@ -7,7 +7,6 @@ import {
   type BottomTabNavigationOptions,
 } from '@react-navigation/bottom-tabs';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { Platform, StyleSheet } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import {
@@ -16,7 +15,7 @@ import {
   type IconDefinition,
 } from '@item-sharing/shared/components';
 import { SIZE } from '@item-sharing/shared/constants';
-import { usePalette } from '@item-sharing/shared/contexts';
+import { usePalette, useTranslation } from '@item-sharing/shared/contexts';
 import { useUnreadTotal } from '@item-sharing/shared/contexts/ChatContext';
 import { DiscoverScreen } from '../screens/DiscoverScreen';
 import { ChatsScreen, PostScreen, ProfileScreen } from './deferred';

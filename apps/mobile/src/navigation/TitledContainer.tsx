@@ -1,6 +1,6 @@
 import { NavigationContainer } from '@react-navigation/native';
 import { useEffect, type PropsWithChildren, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useUnreadTotal } from '@item-sharing/shared/contexts/ChatContext';
 import { isolated } from '@item-sharing/shared/locales/bidi';
 import { setTabTitle } from '../platform/browser-page';

@@ -4,8 +4,8 @@ import {
   type ComponentType,
   type ReactElement,
 } from 'react';
-import { useTranslation } from 'react-i18next';
 import { Dialog, QueryFallback } from '@item-sharing/shared/components';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { CallFailure } from '@item-sharing/shared/services';
 
 type Fetch<Name extends string, Props> = () => Promise<

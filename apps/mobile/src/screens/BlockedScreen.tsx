@@ -1,7 +1,7 @@
 import { faUserCheck } from '@fortawesome/free-solid-svg-icons/faUserCheck';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { Notice } from '@item-sharing/shared/components';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useWording } from '@item-sharing/shared/hooks';
 import { useBlockedPeople } from '@item-sharing/shared/hooks/useBlockedPeople';
 import { BlockDialog } from '../components/safety/BlockDialog';

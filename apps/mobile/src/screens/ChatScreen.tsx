@@ -1,7 +1,6 @@
 import { faComments } from '@fortawesome/free-solid-svg-icons/faComments';
 import { faEllipsis } from '@fortawesome/free-solid-svg-icons/faEllipsis';
 import { useLayoutEffect, useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import {
   ActionButton,
   IconButton,
@@ -9,6 +8,7 @@ import {
   OfflineBanner,
   QueryFallback,
 } from '@item-sharing/shared/components';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useWording } from '@item-sharing/shared/hooks';
 import { ScreenFrame } from '../components/ScreenFrame';
 import type { StackScreen } from '../navigation/routes';

@@ -1,7 +1,6 @@
 import { faComments } from '@fortawesome/free-solid-svg-icons/faComments';
 import { useNavigation } from '@react-navigation/native';
 import { useCallback, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import {
   ActionButton,
@@ -9,6 +8,7 @@ import {
   OfflineBanner,
 } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useConversations } from '@item-sharing/shared/hooks';
 import type { Conversation } from '@item-sharing/shared/schemas';
 import { PagedList } from '../components/PagedList';

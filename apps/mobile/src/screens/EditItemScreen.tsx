@@ -1,6 +1,5 @@
 import { faBan } from '@fortawesome/free-solid-svg-icons/faBan';
 import { useEffect, useEffectEvent, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import {
   ActionButton,
@@ -8,6 +7,7 @@ import {
   QueryFallback,
   AppText,
 } from '@item-sharing/shared/components';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useToasts } from '@item-sharing/shared/hooks';
 import { SPACE } from '@item-sharing/shared/constants';
 import type { Item } from '@item-sharing/shared/schemas';

@@ -1,10 +1,10 @@
 import { useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import {
   OfflineBanner,
   QueryFallback,
   TabStrip,
 } from '@item-sharing/shared/components';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useGifts, useImpact } from '@item-sharing/shared/hooks';
 import { GiftWall } from './Impact/GiftWall';
 import { Overview } from './Impact/Overview';

@@ -1,6 +1,5 @@
 import { faBoxOpen } from '@fortawesome/free-solid-svg-icons/faBoxOpen';
 import { useDeferredValue, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import {
   ActionButton,
@@ -9,7 +8,11 @@ import {
   QueryFallback,
 } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
-import { useAccount, usePalette } from '@item-sharing/shared/contexts';
+import {
+  useAccount,
+  usePalette,
+  useTranslation,
+} from '@item-sharing/shared/contexts';
 import { useItem, usePickup } from '@item-sharing/shared/hooks';
 import { OPEN_STATES } from '@item-sharing/shared/rules';
 import { ItemWhereabouts } from '../components/map/ItemWhereabouts';

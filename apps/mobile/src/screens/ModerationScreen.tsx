@@ -1,8 +1,7 @@
 import { faLock } from '@fortawesome/free-solid-svg-icons/faLock';
 import { useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { Notice, TabStrip } from '@item-sharing/shared/components';
-import { useAccount } from '@item-sharing/shared/contexts';
+import { useAccount, useTranslation } from '@item-sharing/shared/contexts';
 import { mayModerate } from '@item-sharing/shared/rules';
 import { ScreenFrame } from '../components/ScreenFrame';
 import { ReportQueue } from './Moderation/ReportQueue';

@@ -2,7 +2,6 @@ import { faBoxOpen } from '@fortawesome/free-solid-svg-icons/faBoxOpen';
 import { faChevronRight } from '@fortawesome/free-solid-svg-icons/faChevronRight';
 import { faComment } from '@fortawesome/free-solid-svg-icons/faComment';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import {
   ActionButton,
@@ -16,7 +15,7 @@ import {
   Thumbnail,
 } from '@item-sharing/shared/components';
 import { CORNER, SPACE } from '@item-sharing/shared/constants';
-import { usePalette } from '@item-sharing/shared/contexts';
+import { usePalette, useTranslation } from '@item-sharing/shared/contexts';
 import {
   useIsCutOff,
   usePickups,

@@ -1,8 +1,7 @@
 import { faTrashCan } from '@fortawesome/free-solid-svg-icons/faTrashCan';
 import { useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { IconButton } from '@item-sharing/shared/components';
-import { useAccount } from '@item-sharing/shared/contexts';
+import { useAccount, useTranslation } from '@item-sharing/shared/contexts';
 import { DiscardDialog } from '../components/item-form/DiscardDialog';
 import { ItemForm } from '../components/item-form/ItemForm';
 import { SuspensionNotice } from '../components/safety/SuspensionNotice';

@@ -1,7 +1,6 @@
 import { faGear } from '@fortawesome/free-solid-svg-icons/faGear';
 import { useNavigation } from '@react-navigation/native';
 import { useCallback, useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import {
   IconButton,
@@ -10,6 +9,7 @@ import {
 } from '@item-sharing/shared/components';
 import { ItemRow } from '@item-sharing/shared/components/items';
 import { SPACE } from '@item-sharing/shared/constants';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useRefreshItems } from '@item-sharing/shared/hooks';
 import { useCollectedItems, useOwnItems } from './Profile/useItemLists';
 import {

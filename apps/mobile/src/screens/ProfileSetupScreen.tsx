@@ -1,7 +1,6 @@
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { ActionButton } from '@item-sharing/shared/components';
-import { useSession } from '@item-sharing/shared/contexts';
+import { useSession, useTranslation } from '@item-sharing/shared/contexts';
 import { PageTitle, ScrollingScreen } from '../components/ScreenFrame';
 import { ProfileForm } from './Account/ProfileForm';
 

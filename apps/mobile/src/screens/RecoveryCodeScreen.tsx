@@ -1,6 +1,5 @@
 import { faKey } from '@fortawesome/free-solid-svg-icons/faKey';
 import { useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import {
   ActionButton,
@@ -9,6 +8,7 @@ import {
   AppText,
 } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { NewCodeDialog } from '../components/account/NewCodeDialog';
 import { SecretText } from '../components/account/SecretText';
 import { CopyButton } from '../components/CopyButton';

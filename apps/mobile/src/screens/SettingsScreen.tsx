@@ -1,10 +1,9 @@
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { FrostedCard, AppText } from '@item-sharing/shared/components';
 import { useToasts } from '@item-sharing/shared/hooks';
 import { SPACE } from '@item-sharing/shared/constants';
-import { useAccount } from '@item-sharing/shared/contexts';
+import { useAccount, useTranslation } from '@item-sharing/shared/contexts';
 import { ScrollingScreen } from '../components/ScreenFrame';
 import { AppearanceCard } from './Account/AppearanceCard';
 import { NotificationsCard } from './Account/NotificationsCard';

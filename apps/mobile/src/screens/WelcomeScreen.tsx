@@ -1,9 +1,8 @@
 import { useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { ActionButton, Dialog, AppText } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
-import { useAppearance } from '@item-sharing/shared/contexts';
+import { useAppearance, useTranslation } from '@item-sharing/shared/contexts';
 import type { SignedIn } from '@item-sharing/shared/schemas';
 import type { SessionEnd } from '@item-sharing/shared/services';
 import { CommunityDetails } from '../components/CommunityDetails';

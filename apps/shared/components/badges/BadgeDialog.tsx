@@ -1,8 +1,7 @@
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { SPACE } from '../../constants';
-import { useAccount, usePalette } from '../../contexts';
+import { useAccount, usePalette, useTranslation } from '../../contexts';
 import {
   useBadgeTint,
   useBadgeWording,

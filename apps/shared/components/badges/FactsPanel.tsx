@@ -1,8 +1,8 @@
 import type { UseQueryResult } from '@tanstack/react-query';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { SPACE, TEXT_STYLES } from '../../constants';
+import { useTranslation } from '../../contexts';
 import { useBadgeTint, useWording } from '../../hooks';
 import type { Badge } from '../../rules';
 import type { GiverFacts } from '../../schemas';

@@ -1,5 +1,5 @@
 import type { ComponentProps, ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
+import { useTranslation } from '../../contexts';
 import { useDateFormat } from '../../hooks';
 import { factsText } from '../../locales/facts-wording';
 import type { GiverFacts } from '../../schemas';

@@ -1,9 +1,8 @@
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import Svg, { Circle, Line } from 'react-native-svg';
 import { SPACE } from '../../constants';
-import { usePalette } from '../../contexts';
+import { usePalette, useTranslation } from '../../contexts';
 import { useDistanceWording } from '../../hooks';
 import { FUZZ_METRES } from '../../rules';
 import { AppText } from '../AppText';

@@ -1,8 +1,7 @@
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import Svg, { Circle, Line, Path } from 'react-native-svg';
-import { usePalette } from '../../contexts';
+import { usePalette, useTranslation } from '../../contexts';
 import { AppText } from '../AppText';
 
 const SIDE = 76;

@@ -1,10 +1,9 @@
 import { faCircleInfo } from '@fortawesome/free-solid-svg-icons/faCircleInfo';
 import { faCrosshairs } from '@fortawesome/free-solid-svg-icons/faCrosshairs';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { SPACE } from '../../constants';
-import { useAccount, usePalette } from '../../contexts';
+import { useAccount, usePalette, useTranslation } from '../../contexts';
 import { useOrigin } from '../../contexts/LocationContext';
 import { useDistanceWording } from '../../hooks';
 import {

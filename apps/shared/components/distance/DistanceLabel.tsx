@@ -2,10 +2,9 @@ import { faLocationDot } from '@fortawesome/free-solid-svg-icons/faLocationDot';
 import { faPersonWalking } from '@fortawesome/free-solid-svg-icons/faPersonWalking';
 import { faUser } from '@fortawesome/free-solid-svg-icons/faUser';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { CORNER, SPACE } from '../../constants';
-import { useAccount, usePalette } from '../../contexts';
+import { useAccount, usePalette, useTranslation } from '../../contexts';
 import { useOriginFact } from '../../contexts/LocationContext';
 import type { Phrase } from '../../locales/distance-wording';
 import {

@@ -1,9 +1,8 @@
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { CORNER, SPACE } from '../../constants';
 import { TRAVEL_ICONS } from '../../constants/travel.constants';
-import { usePalette } from '../../contexts';
+import { usePalette, useTranslation } from '../../contexts';
 import { useDistanceWording } from '../../hooks';
 import type { TravelTime } from '../../rules';
 import { AppText } from '../AppText';

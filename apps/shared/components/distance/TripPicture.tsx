@@ -1,9 +1,9 @@
 import { faCompass } from '@fortawesome/free-solid-svg-icons/faCompass';
 import { faMap } from '@fortawesome/free-solid-svg-icons/faMap';
 import { useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { SIZE, SPACE } from '../../constants';
+import { useTranslation } from '../../contexts';
 import { Icon } from '../Icon';
 import { Tappable } from '../Tappable';
 import { AppText } from '../AppText';

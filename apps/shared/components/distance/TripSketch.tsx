@@ -1,9 +1,8 @@
 import { useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import Svg, { Circle, G, Path } from 'react-native-svg';
 import { CORNER, SPACE } from '../../constants';
-import { usePalette } from '../../contexts';
+import { usePalette, useTranslation } from '../../contexts';
 import { useDistanceWording } from '../../hooks';
 import {
   UNIT_METRES,

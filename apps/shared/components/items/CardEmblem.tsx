@@ -1,8 +1,7 @@
 import { memo, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View, type ViewStyle } from 'react-native';
 import Svg from 'react-native-svg';
-import { useAccount, usePalette } from '../../contexts';
+import { useAccount, usePalette, useTranslation } from '../../contexts';
 import {
   badgeFor,
   milestoneFor,

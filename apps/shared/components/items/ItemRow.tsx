@@ -1,8 +1,7 @@
 import { memo, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { CORNER, SPACE } from '../../constants';
-import { usePalette } from '../../contexts';
+import { usePalette, useTranslation } from '../../contexts';
 import { isGone, OPEN_STATES } from '../../rules';
 import type { CollectedItem, ListedItem, OwnItem } from '../../schemas';
 import { DistanceLabel, TravelMinutes } from '../distance';

@@ -1,8 +1,7 @@
 import { memo, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { PixelRatio, StyleSheet, View } from 'react-native';
 import { CORNER, SPACE, TEXT_SCALE, TEXT_STYLES } from '../../constants';
-import { usePalette } from '../../contexts';
+import { usePalette, useTranslation } from '../../contexts';
 import type { ItemSummary } from '../../schemas';
 import { DistanceLabel } from '../distance';
 import { Tappable } from '../Tappable';

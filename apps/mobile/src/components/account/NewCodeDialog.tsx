@@ -1,6 +1,6 @@
 import { useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { AppText, Dialog } from '@item-sharing/shared/components';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { PasswordField } from './PasswordField';
 import { useNewCodeRequest } from './useNewCodeRequest';
 

@@ -1,12 +1,12 @@
 import { faEye } from '@fortawesome/free-solid-svg-icons/faEye';
 import { faEyeSlash } from '@fortawesome/free-solid-svg-icons/faEyeSlash';
 import { useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import {
   IconButton,
   TextField,
   type TextFieldProps,
 } from '@item-sharing/shared/components';
+import { useTranslation } from '@item-sharing/shared/contexts';
 
 interface Props extends TextFieldProps {
   /** A new password starts unmasked, since a typo in it would go unnoticed. */

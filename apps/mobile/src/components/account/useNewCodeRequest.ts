@@ -1,6 +1,5 @@
 import { useMutation } from '@tanstack/react-query';
-import { useTranslation } from 'react-i18next';
-import { useSession } from '@item-sharing/shared/contexts';
+import { useSession, useTranslation } from '@item-sharing/shared/contexts';
 import { useWording } from '@item-sharing/shared/hooks';
 import {
   isWorthRetrying,

@@ -1,5 +1,4 @@
-import { useTranslation } from 'react-i18next';
-import { useSession } from '@item-sharing/shared/contexts';
+import { useSession, useTranslation } from '@item-sharing/shared/contexts';
 import { useWording } from '@item-sharing/shared/hooks';
 import type { Push } from '@item-sharing/shared/schemas';
 import { fetchConversation, fetchItem } from '@item-sharing/shared/services';

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { AppText, common } from '@item-sharing/shared/components';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import type { CaptionedAmount } from '@item-sharing/shared/hooks';
 
 /** Past this many characters, as in a whole town's total, an amount is set smaller. */

@@ -1,6 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import {
   ActionButton,
@@ -9,6 +8,7 @@ import {
   ProgressBar,
 } from '@item-sharing/shared/components';
 import { Emblem } from '@item-sharing/shared/components/badges';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useBadgeWording } from '@item-sharing/shared/hooks';
 import {
   badgeFor,

@@ -1,11 +1,14 @@
 import { useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { AppText, common } from '@item-sharing/shared/components';
 import { Emblem } from '@item-sharing/shared/components/badges';
 import { useBadgeWording, useWording } from '@item-sharing/shared/hooks';
 import { CORNER, SPACE } from '@item-sharing/shared/constants';
-import { useAccount, usePalette } from '@item-sharing/shared/contexts';
+import {
+  useAccount,
+  usePalette,
+  useTranslation,
+} from '@item-sharing/shared/contexts';
 import { badgeEarnedBetween, type Badge } from '@item-sharing/shared/rules';
 import type { ListedItem, Person } from '@item-sharing/shared/schemas';
 import { CallDialog } from '../CallDialog';

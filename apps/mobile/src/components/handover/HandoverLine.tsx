@@ -1,10 +1,9 @@
 import { faBookmark } from '@fortawesome/free-solid-svg-icons/faBookmark';
 import { faCircleCheck } from '@fortawesome/free-solid-svg-icons/faCircleCheck';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { AppText, common, Icon } from '@item-sharing/shared/components';
-import { useAccount } from '@item-sharing/shared/contexts';
+import { useAccount, useTranslation } from '@item-sharing/shared/contexts';
 import { useWording } from '@item-sharing/shared/hooks';
 import type { ItemState } from '@item-sharing/shared/rules';
 import type { Person } from '@item-sharing/shared/schemas';

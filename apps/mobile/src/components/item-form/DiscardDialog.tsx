@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { Dialog, AppText } from '@item-sharing/shared/components';
+import { useTranslation } from '@item-sharing/shared/contexts';
 
 interface Props {
   of: 'Draft' | 'Changes';

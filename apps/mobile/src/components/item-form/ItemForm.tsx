@@ -1,5 +1,4 @@
 import { useRef, useState, type ReactElement, type ReactNode } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View, type ScrollView } from 'react-native';
 import {
   ActionButton,
@@ -9,6 +8,7 @@ import {
   AppText,
   type TextFieldProps,
 } from '@item-sharing/shared/components';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useToasts, type Submission } from '@item-sharing/shared/hooks';
 import { CATEGORY_ICONS, SPACE } from '@item-sharing/shared/constants';
 import { CATEGORIES } from '@item-sharing/shared/rules';

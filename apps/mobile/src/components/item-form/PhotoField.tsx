@@ -1,7 +1,6 @@
 import { faCamera } from '@fortawesome/free-solid-svg-icons/faCamera';
 import { faImages } from '@fortawesome/free-solid-svg-icons/faImages';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { ActivityIndicator, StyleSheet, View } from 'react-native';
 import { v4 as uuid } from 'uuid';
 import {
@@ -13,7 +12,7 @@ import {
 } from '@item-sharing/shared/components';
 import { useToasts } from '@item-sharing/shared/hooks';
 import { CORNER, SPACE } from '@item-sharing/shared/constants';
-import { usePalette } from '@item-sharing/shared/contexts';
+import { usePalette, useTranslation } from '@item-sharing/shared/contexts';
 import { LIMITS } from '@item-sharing/shared/rules';
 import type { FormPhoto } from '@item-sharing/shared/services';
 import type { PhotoSource } from '../../platform/photo-compression';

@@ -5,11 +5,10 @@ import {
   useReducer,
   type ReactElement,
 } from 'react';
-import { useTranslation } from 'react-i18next';
 import { Image, StyleSheet, View } from 'react-native';
 import { Tappable, AppText } from '@item-sharing/shared/components';
 import { CORNER, SIZE, SPACE } from '@item-sharing/shared/constants';
-import { usePalette } from '@item-sharing/shared/contexts';
+import { usePalette, useTranslation } from '@item-sharing/shared/contexts';
 import { OverlayButton } from '../photos/PhotoOverlay';
 
 interface Props {

@@ -1,5 +1,5 @@
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useWording } from '@item-sharing/shared/hooks';
 import { LIMITS, textProblem } from '@item-sharing/shared/rules';
 import { TEXT_FIELDS, type ItemFields } from '@item-sharing/shared/services';

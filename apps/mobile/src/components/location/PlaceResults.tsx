@@ -1,5 +1,4 @@
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import {
   AppText,
@@ -10,7 +9,7 @@ import {
 import { SpokenText } from '@item-sharing/shared/components/distance';
 import { useDistanceWording } from '@item-sharing/shared/hooks';
 import { SIZE, SPACE } from '@item-sharing/shared/constants';
-import { usePalette } from '@item-sharing/shared/contexts';
+import { usePalette, useTranslation } from '@item-sharing/shared/contexts';
 import { useOrigin } from '@item-sharing/shared/contexts/LocationContext';
 import {
   distanceMetres,

@@ -1,12 +1,12 @@
 import { faMagnifyingGlass } from '@fortawesome/free-solid-svg-icons/faMagnifyingGlass';
 import { useState, type ReactElement, type ReactNode } from 'react';
-import { useTranslation } from 'react-i18next';
 import { Keyboard } from 'react-native';
 import {
   Icon,
   TextField,
   type TextFieldProps,
 } from '@item-sharing/shared/components';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { TEXT_LIMITS } from '@item-sharing/shared/rules';
 import type { Place } from '@item-sharing/shared/schemas';
 import { PlaceResults } from './PlaceResults';

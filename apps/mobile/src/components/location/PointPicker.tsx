@@ -1,9 +1,9 @@
 import { faLocationArrow } from '@fortawesome/free-solid-svg-icons/faLocationArrow';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { ActionButton } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useLocating } from '@item-sharing/shared/hooks/useLocating';
 import type { Fix } from '@item-sharing/shared/rules';
 import type { Place } from '@item-sharing/shared/schemas';

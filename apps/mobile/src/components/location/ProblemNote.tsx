@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { ActionButton, FieldNote } from '@item-sharing/shared/components';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import type { LocationProblem } from '@item-sharing/shared/services';
 import { openLocationSettings } from '../../platform/location';
 

@@ -1,5 +1,4 @@
 import { useState, type ReactElement, type ReactNode } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import {
   ActionButton,
@@ -7,6 +6,7 @@ import {
   AppText,
 } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { isRough, type GeoPoint } from '@item-sharing/shared/rules';
 import { ChosenPoint } from './ChosenPoint';
 import { PointPicker } from './PointPicker';

@@ -1,8 +1,8 @@
 import { useMemo, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import { PICTURE_HEIGHT } from '@item-sharing/shared/components/distance';
 import { CORNER } from '@item-sharing/shared/constants';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import {
   bearingDegrees,
   distanceMetres,

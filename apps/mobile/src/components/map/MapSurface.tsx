@@ -1,6 +1,5 @@
 import { faTriangleExclamation } from '@fortawesome/free-solid-svg-icons/faTriangleExclamation';
 import { useEffect, useMemo, useRef, useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import {
   ActivityIndicator,
   StyleSheet,
@@ -11,7 +10,7 @@ import {
 } from 'react-native';
 import { ActionButton, Icon, AppText } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
-import { useAppearance } from '@item-sharing/shared/contexts';
+import { useAppearance, useTranslation } from '@item-sharing/shared/contexts';
 import { useDistanceWording } from '@item-sharing/shared/hooks';
 import type { GeoPoint } from '@item-sharing/shared/rules';
 import { MapFrame } from '../../platform/map-frame';

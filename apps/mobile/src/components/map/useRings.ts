@@ -1,5 +1,5 @@
-import { useTranslation } from 'react-i18next';
 import { TRAVEL_ICONS } from '@item-sharing/shared/constants/travel.constants';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useDistanceWording } from '@item-sharing/shared/hooks';
 import {
   distanceMetres,

@@ -1,8 +1,8 @@
 import { faCircleInfo } from '@fortawesome/free-solid-svg-icons/faCircleInfo';
 import { faDiamondTurnRight } from '@fortawesome/free-solid-svg-icons/faDiamondTurnRight';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { ActionButton, IconText } from '@item-sharing/shared/components';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useToasts, useWording } from '@item-sharing/shared/hooks';
 import type { Pickup } from '@item-sharing/shared/schemas';
 import { mapsAppProps } from '../../platform/maps-app';

@@ -1,7 +1,7 @@
 import { faLocationDot } from '@fortawesome/free-solid-svg-icons/faLocationDot';
 import { useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { ActionButton } from '@item-sharing/shared/components';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useItem } from '@item-sharing/shared/hooks';
 import type { Person } from '@item-sharing/shared/schemas';
 import { MeetingPointSheet } from './MeetingPointSheet';

@@ -1,7 +1,6 @@
 import { faLocationArrow } from '@fortawesome/free-solid-svg-icons/faLocationArrow';
 import { faLock } from '@fortawesome/free-solid-svg-icons/faLock';
 import { useEffect, useRef, useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import {
   ActionButton,
@@ -11,6 +10,7 @@ import {
 } from '@item-sharing/shared/components';
 import { CORNER, SPACE } from '@item-sharing/shared/constants';
 import { MAP_ZOOM } from '@item-sharing/shared/constants/map.constants';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import {
   useDistanceWording,
   useToasts,

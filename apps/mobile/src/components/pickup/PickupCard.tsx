@@ -1,11 +1,10 @@
 import { faLocationDot } from '@fortawesome/free-solid-svg-icons/faLocationDot';
 import { faLock } from '@fortawesome/free-solid-svg-icons/faLock';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { FrostedCard, IconText } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
-import { usePalette } from '@item-sharing/shared/contexts';
+import { usePalette, useTranslation } from '@item-sharing/shared/contexts';
 import type { Pickup } from '@item-sharing/shared/schemas';
 import { coordinatesOf } from '../../platform/maps-links';
 import { RemainingWay } from './RemainingWay';

@@ -1,8 +1,8 @@
 import { useNavigation } from '@react-navigation/native';
 import { useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import type { StyleProp, ViewStyle } from 'react-native';
 import { ActionButton, FrostedCard } from '@item-sharing/shared/components';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import {
   useLocationState,
   useOriginPoint,

@@ -1,8 +1,8 @@
 import { faCrosshairs } from '@fortawesome/free-solid-svg-icons/faCrosshairs';
 import { faLocationArrow } from '@fortawesome/free-solid-svg-icons/faLocationArrow';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { ActionButton, IconText } from '@item-sharing/shared/components';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useLocationState } from '@item-sharing/shared/contexts/LocationContext';
 import { useDistanceWording } from '@item-sharing/shared/hooks';
 import { useLocating } from '@item-sharing/shared/hooks/useLocating';

@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { AppText, common } from '@item-sharing/shared/components';
 import { Compass, SpokenText } from '@item-sharing/shared/components/distance';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useDistanceWording } from '@item-sharing/shared/hooks';
 import { useGuidance } from '@item-sharing/shared/hooks/useGuidance';
 import type { Pickup } from '@item-sharing/shared/schemas';

@@ -1,7 +1,6 @@
 import { useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { Dialog, AppText } from '@item-sharing/shared/components';
-import { useSession } from '@item-sharing/shared/contexts';
+import { useSession, useTranslation } from '@item-sharing/shared/contexts';
 import { useServerEvent, useSuspensionText } from '@item-sharing/shared/hooks';
 import { useRefreshAccess } from '@item-sharing/shared/hooks/useRefreshAccess';
 

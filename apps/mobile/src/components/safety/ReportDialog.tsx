@@ -1,9 +1,9 @@
 import { faFlag } from '@fortawesome/free-solid-svg-icons/faFlag';
 import { useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { FieldNote, TextField, AppText } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useWording } from '@item-sharing/shared/hooks';
 import { REPORT_REASONS, type ReportReason } from '@item-sharing/shared/rules';
 import type { NewReport } from '@item-sharing/shared/schemas';

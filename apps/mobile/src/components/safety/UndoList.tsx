@@ -1,5 +1,4 @@
 import { useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import {
   ActionButton,
@@ -8,7 +7,7 @@ import {
   common,
   OfflineBanner,
 } from '@item-sharing/shared/components';
-import { usePalette } from '@item-sharing/shared/contexts';
+import { usePalette, useTranslation } from '@item-sharing/shared/contexts';
 import type { PagedQuery } from '@item-sharing/shared/hooks';
 import type { Person } from '@item-sharing/shared/schemas';
 import { PagedList } from '../PagedList';

@@ -1,5 +1,4 @@
 import { useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import {
   AppText,
@@ -9,6 +8,7 @@ import {
   Thumbnail,
 } from '@item-sharing/shared/components';
 import { CORNER } from '@item-sharing/shared/constants';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useOutbox } from '@item-sharing/shared/contexts/ChatContext';
 import { useAction, useWording } from '@item-sharing/shared/hooks';
 import type { ListedItem } from '@item-sharing/shared/schemas';

@@ -1,5 +1,4 @@
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import {
   ChipChoice,
@@ -14,6 +13,7 @@ import {
 import { SPACE } from '@item-sharing/shared/constants';
 import {
   useAppearance,
+  useTranslation,
   type AppearanceChoice,
 } from '@item-sharing/shared/contexts';
 import { DISTANCE_UNITS, THEME_CHOICES } from '@item-sharing/shared/rules';

@@ -1,6 +1,5 @@
 import { faTrashCan } from '@fortawesome/free-solid-svg-icons/faTrashCan';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import {
   ActionButton,
@@ -8,7 +7,7 @@ import {
   IconButton,
 } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
-import { useAccount } from '@item-sharing/shared/contexts';
+import { useAccount, useTranslation } from '@item-sharing/shared/contexts';
 import { useAvatarChange } from './useAvatarChange';
 
 export function AvatarField({

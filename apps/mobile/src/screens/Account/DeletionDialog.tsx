@@ -1,6 +1,6 @@
 import { useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { TextField, AppText } from '@item-sharing/shared/components';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { confirmsDeletion, DELETION_WORD } from '@item-sharing/shared/rules';
 import { CallDialog } from '../../components/CallDialog';
 import { useAccountDeletion } from './useAccountDeletion';

@@ -1,6 +1,5 @@
 import { useQuery } from '@tanstack/react-query';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import {
   ActionButton,
   FrostedCard,
@@ -11,7 +10,7 @@ import {
   useAccountSetting,
   useDistanceWording,
 } from '@item-sharing/shared/hooks';
-import { useAccount } from '@item-sharing/shared/contexts';
+import { useAccount, useTranslation } from '@item-sharing/shared/contexts';
 import { ToggleRow } from '../../components/alerts/ToggleRow';
 import { usePushAccess } from '../../hooks/usePushAccess';
 import { backgroundAlerts } from '../../platform/background-alerts';

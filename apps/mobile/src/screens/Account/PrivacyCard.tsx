@@ -4,10 +4,10 @@ import { faTrashCan } from '@fortawesome/free-solid-svg-icons/faTrashCan';
 import { faUserSlash } from '@fortawesome/free-solid-svg-icons/faUserSlash';
 import { useNavigation } from '@react-navigation/native';
 import { useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { FrostedCard } from '@item-sharing/shared/components';
 import { LinkRow } from '@item-sharing/shared/components/LinkRow';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { DeletionDialog } from './DeletionDialog';
 import { useExport } from './useExport';
 

@@ -1,12 +1,15 @@
 import { useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { ActionButton, TextField } from '@item-sharing/shared/components';
 import {
   useAction,
   useSaveAccount,
   useWording,
 } from '@item-sharing/shared/hooks';
-import { useAccount, useLanguage } from '@item-sharing/shared/contexts';
+import {
+  useAccount,
+  useLanguage,
+  useTranslation,
+} from '@item-sharing/shared/contexts';
 import { useHome } from '@item-sharing/shared/contexts/LocationContext';
 import type { AccountChanges } from '@item-sharing/shared/schemas';
 import { LeaveGuard } from '../../components/LeaveGuard';

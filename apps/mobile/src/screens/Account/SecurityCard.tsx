@@ -1,10 +1,10 @@
 import { faKey } from '@fortawesome/free-solid-svg-icons/faKey';
 import { faLifeRing } from '@fortawesome/free-solid-svg-icons/faLifeRing';
 import { useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { AppText, Dialog, FrostedCard } from '@item-sharing/shared/components';
 import { LinkRow } from '@item-sharing/shared/components/LinkRow';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { NewCodeDialog } from '../../components/account/NewCodeDialog';
 import { SecretText } from '../../components/account/SecretText';
 import { CopyButton } from '../../components/CopyButton';

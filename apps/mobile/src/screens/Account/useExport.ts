@@ -1,6 +1,5 @@
-import { useTranslation } from 'react-i18next';
 import { useAction, useToasts, type Action } from '@item-sharing/shared/hooks';
-import { useSession } from '@item-sharing/shared/contexts';
+import { useSession, useTranslation } from '@item-sharing/shared/contexts';
 import { fetchPersonalData } from '@item-sharing/shared/services';
 import { shareJson } from '../../platform/share';
 

@@ -1,7 +1,6 @@
 import { useMutation } from '@tanstack/react-query';
 import { useState } from 'react';
-import { useTranslation } from 'react-i18next';
-import { useSession } from '@item-sharing/shared/contexts';
+import { useSession, useTranslation } from '@item-sharing/shared/contexts';
 import { useToasts, useWording } from '@item-sharing/shared/hooks';
 import type { PasswordChange } from '@item-sharing/shared/schemas';
 import {

@@ -1,7 +1,7 @@
 import { faAward } from '@fortawesome/free-solid-svg-icons/faAward';
 import { useNavigation } from '@react-navigation/native';
 import { useEffect, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useBadgeWording, useToasts } from '@item-sharing/shared/hooks';
 import type { Milestone } from '@item-sharing/shared/rules';
 import { CelebrationDialog } from '../../navigation/deferred';

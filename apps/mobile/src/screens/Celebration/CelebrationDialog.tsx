@@ -1,5 +1,4 @@
 import { useEffect, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import {
   AccessibilityInfo,
   Keyboard,
@@ -16,6 +15,7 @@ import {
   type DialogProps,
 } from '@item-sharing/shared/components';
 import { BadgeStage } from '@item-sharing/shared/components/badges';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useBadgeTint, useBadgeWording } from '@item-sharing/shared/hooks';
 import { CORNER, SPACE } from '@item-sharing/shared/constants';
 import {

@@ -1,6 +1,5 @@
 import { faEllipsis } from '@fortawesome/free-solid-svg-icons/faEllipsis';
 import { useMemo, useState, type ReactElement, type ReactNode } from 'react';
-import { useTranslation } from 'react-i18next';
 import { Linking, StyleSheet, Text, View } from 'react-native';
 import {
   AppText,
@@ -9,7 +8,7 @@ import {
   Tappable,
 } from '@item-sharing/shared/components';
 import { CORNER, SPACE } from '@item-sharing/shared/constants';
-import { usePalette } from '@item-sharing/shared/contexts';
+import { usePalette, useTranslation } from '@item-sharing/shared/contexts';
 import { linkProps } from '../../platform/link';
 import { messageParts } from './message-parts';
 

@@ -1,6 +1,5 @@
 import { faArrowUp } from '@fortawesome/free-solid-svg-icons/faArrowUp';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import {
   AppText,
@@ -9,7 +8,7 @@ import {
   TextField,
 } from '@item-sharing/shared/components';
 import { SIZE, SPACE } from '@item-sharing/shared/constants';
-import { usePalette } from '@item-sharing/shared/contexts';
+import { usePalette, useTranslation } from '@item-sharing/shared/contexts';
 import { useSuspensionText, useWording } from '@item-sharing/shared/hooks';
 import type { Conversation } from '@item-sharing/shared/schemas';
 import { GiftReceipt } from '../../components/thanks/GiftReceipt';

@@ -1,8 +1,8 @@
 import { faFlag } from '@fortawesome/free-solid-svg-icons/faFlag';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { ActionButton } from '@item-sharing/shared/components';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { CopyButton } from '../../components/CopyButton';
 
 interface Props {

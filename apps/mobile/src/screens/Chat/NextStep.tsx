@@ -1,8 +1,7 @@
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { ActionButton } from '@item-sharing/shared/components';
 import { useAction, useReserve } from '@item-sharing/shared/hooks';
-import { useAccount } from '@item-sharing/shared/contexts';
+import { useAccount, useTranslation } from '@item-sharing/shared/contexts';
 import { ownerMay } from '@item-sharing/shared/rules';
 import type { Conversation, Person } from '@item-sharing/shared/schemas';
 import { RecipientActions } from '../../components/handover/RecipientActions';

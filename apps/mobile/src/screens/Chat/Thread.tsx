@@ -1,6 +1,5 @@
 import { faComments } from '@fortawesome/free-solid-svg-icons/faComments';
 import { useEffect, useRef, useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { FlatList, ScrollView, StyleSheet, View } from 'react-native';
 import {
   Notice,
@@ -8,7 +7,7 @@ import {
   AppText,
 } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
-import { useAccount } from '@item-sharing/shared/contexts';
+import { useAccount, useTranslation } from '@item-sharing/shared/contexts';
 import {
   useIsCutOff,
   useWording,

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import type { UnsentMessage } from '@item-sharing/shared/services';
 import { OutboxRefusal } from '../../components/OutboxRefusal';
 import { Bubble } from './Bubble';

@@ -1,7 +1,6 @@
 import { useEffect, useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { useToasts } from '@item-sharing/shared/hooks';
-import { useSession } from '@item-sharing/shared/contexts';
+import { useSession, useTranslation } from '@item-sharing/shared/contexts';
 import { useOutbox } from '@item-sharing/shared/contexts/ChatContext';
 import { textProblem } from '@item-sharing/shared/rules';
 

@@ -1,5 +1,4 @@
 import { memo, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import {
   AppText,
@@ -11,7 +10,7 @@ import {
 import { Emblem } from '@item-sharing/shared/components/badges';
 import { useBadgeWording, useWording } from '@item-sharing/shared/hooks';
 import { CORNER } from '@item-sharing/shared/constants';
-import { usePalette } from '@item-sharing/shared/contexts';
+import { usePalette, useTranslation } from '@item-sharing/shared/contexts';
 import { useEventText } from '@item-sharing/shared/hooks/useEventText';
 import { badgeFor, isGone } from '@item-sharing/shared/rules';
 import type { Conversation } from '@item-sharing/shared/schemas';

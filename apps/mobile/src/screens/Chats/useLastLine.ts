@@ -1,4 +1,4 @@
-import { useTranslation } from 'react-i18next';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useUnsentMessages } from '@item-sharing/shared/contexts/ChatContext';
 import { useLastMessageText } from '@item-sharing/shared/hooks';
 import { useEventText } from '@item-sharing/shared/hooks/useEventText';

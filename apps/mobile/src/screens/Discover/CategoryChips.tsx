@@ -1,5 +1,4 @@
 import { memo, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import {
   ScrollView,
   StyleSheet,
@@ -9,6 +8,7 @@ import {
 } from 'react-native';
 import { Chip } from '@item-sharing/shared/components';
 import { CATEGORY_ICONS, SPACE } from '@item-sharing/shared/constants';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { CATEGORIES } from '@item-sharing/shared/rules';
 import { useIsWide } from '@item-sharing/shared/hooks';
 import type { Browsing } from './useBrowsing';

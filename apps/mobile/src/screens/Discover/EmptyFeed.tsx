@@ -1,9 +1,9 @@
 import { faBinoculars } from '@fortawesome/free-solid-svg-icons/faBinoculars';
 import { useNavigation } from '@react-navigation/native';
 import type { ComponentType, ReactElement, ReactNode } from 'react';
-import { useTranslation } from 'react-i18next';
 import { ActionButton, Notice } from '@item-sharing/shared/components';
 import { SpokenText } from '@item-sharing/shared/components/distance';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useDistanceWording } from '@item-sharing/shared/hooks';
 import { useOrigin } from '@item-sharing/shared/contexts/LocationContext';
 import {

@@ -2,7 +2,6 @@ import { faCircleXmark } from '@fortawesome/free-solid-svg-icons/faCircleXmark';
 import { faMagnifyingGlass } from '@fortawesome/free-solid-svg-icons/faMagnifyingGlass';
 import { faSliders } from '@fortawesome/free-solid-svg-icons/faSliders';
 import { memo, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import {
   Icon,
@@ -11,7 +10,7 @@ import {
   AppText,
 } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
-import { usePalette } from '@item-sharing/shared/contexts';
+import { usePalette, useTranslation } from '@item-sharing/shared/contexts';
 import { TEXT_LIMITS } from '@item-sharing/shared/rules';
 import type { Browsing } from './useBrowsing';
 

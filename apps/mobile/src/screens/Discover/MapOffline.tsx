@@ -1,10 +1,9 @@
 import { faMap } from '@fortawesome/free-solid-svg-icons/faMap';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { Icon, AppText } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
-import { usePalette } from '@item-sharing/shared/contexts';
+import { usePalette, useTranslation } from '@item-sharing/shared/contexts';
 
 /** A second line for the offline banner: why the map's button is disabled. */
 export function MapOffline(): ReactElement {

@@ -5,7 +5,6 @@ import { faLocationArrow } from '@fortawesome/free-solid-svg-icons/faLocationArr
 import { faLocationDot } from '@fortawesome/free-solid-svg-icons/faLocationDot';
 import { faMap } from '@fortawesome/free-solid-svg-icons/faMap';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import {
   Icon,
@@ -14,6 +13,7 @@ import {
   AppText,
 } from '@item-sharing/shared/components';
 import { SIZE, SPACE } from '@item-sharing/shared/constants';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { LAYOUTS, type Layout } from './useBrowsing';
 import { useOriginSummary } from './useOriginSummary';
 

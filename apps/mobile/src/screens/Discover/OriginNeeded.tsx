@@ -1,8 +1,8 @@
 import { faLocationDot } from '@fortawesome/free-solid-svg-icons/faLocationDot';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { ScrollView } from 'react-native';
 import { ActionButton, Notice } from '@item-sharing/shared/components';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useClearance } from '../../hooks/useClearance';
 
 interface Props {

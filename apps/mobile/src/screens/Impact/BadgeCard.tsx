@@ -1,9 +1,9 @@
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { FrostedCard, AppText } from '@item-sharing/shared/components';
 import { BadgeStage } from '@item-sharing/shared/components/badges';
 import type { Achievement } from '@item-sharing/shared/components/badges/pictures';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useBadgeWording } from '@item-sharing/shared/hooks';
 import { SPACE } from '@item-sharing/shared/constants';
 import { badgeFor, milestoneFor } from '@item-sharing/shared/rules';

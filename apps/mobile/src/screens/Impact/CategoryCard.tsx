@@ -1,5 +1,4 @@
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import {
   AppText,
@@ -8,7 +7,7 @@ import {
   Icon,
 } from '@item-sharing/shared/components';
 import { CATEGORY_ICONS, SPACE } from '@item-sharing/shared/constants';
-import { usePalette } from '@item-sharing/shared/contexts';
+import { usePalette, useTranslation } from '@item-sharing/shared/contexts';
 import {
   impactByCategory,
   type CategoryCount,

@@ -1,7 +1,7 @@
 import { useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { ChipChoice } from '@item-sharing/shared/components';
 import { CATEGORY_ICONS } from '@item-sharing/shared/constants';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import {
   CATEGORIES,
   impactOf,

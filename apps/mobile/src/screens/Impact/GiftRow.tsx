@@ -2,7 +2,6 @@ import { faCircleCheck } from '@fortawesome/free-solid-svg-icons/faCircleCheck';
 import { faHeart } from '@fortawesome/free-solid-svg-icons/faHeart';
 import { useNavigation } from '@react-navigation/native';
 import { memo, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import {
   AppText,
@@ -13,7 +12,7 @@ import {
 } from '@item-sharing/shared/components';
 import { Emblem } from '@item-sharing/shared/components/badges';
 import { CORNER, SPACE } from '@item-sharing/shared/constants';
-import { usePalette } from '@item-sharing/shared/contexts';
+import { usePalette, useTranslation } from '@item-sharing/shared/contexts';
 import { useBadgeTint, useBadgeWording } from '@item-sharing/shared/hooks';
 import {
   badgeFor,

@@ -1,7 +1,7 @@
 import { faGift } from '@fortawesome/free-solid-svg-icons/faGift';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { Notice } from '@item-sharing/shared/components';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useDateFormat, type PagedQuery } from '@item-sharing/shared/hooks';
 import {
   impactOf,

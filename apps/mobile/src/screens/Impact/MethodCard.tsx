@@ -1,10 +1,9 @@
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { FrostedCard, AppText } from '@item-sharing/shared/components';
 import { useBadgeWording } from '@item-sharing/shared/hooks';
 import { SPACE } from '@item-sharing/shared/constants';
-import { usePalette } from '@item-sharing/shared/contexts';
+import { usePalette, useTranslation } from '@item-sharing/shared/contexts';
 import {
   CO2_GRAMS_PER,
   GRAMS_PER_KG,

@@ -1,9 +1,12 @@
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { FrostedCard, AppText } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
-import { useLanguage, usePalette } from '@item-sharing/shared/contexts';
+import {
+  useLanguage,
+  usePalette,
+  useTranslation,
+} from '@item-sharing/shared/contexts';
 import { useDateFormat } from '@item-sharing/shared/hooks';
 import { dayWithin, formatNumber } from '@item-sharing/shared/rules';
 import type { ImpactSummary } from '@item-sharing/shared/schemas';

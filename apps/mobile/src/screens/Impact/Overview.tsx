@@ -6,11 +6,11 @@ import {
   type ReactElement,
   type ReactNode,
 } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import { FrostedCard } from '@item-sharing/shared/components';
 import { BadgeLadder } from '@item-sharing/shared/components/badges';
 import { SPACE } from '@item-sharing/shared/constants';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { impactOfCounts } from '@item-sharing/shared/rules';
 import type { ImpactSummary } from '@item-sharing/shared/schemas';
 import { ScrollingScreen } from '../../components/ScreenFrame';

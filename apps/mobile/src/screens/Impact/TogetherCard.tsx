@@ -2,7 +2,6 @@ import { faEarthEurope } from '@fortawesome/free-solid-svg-icons/faEarthEurope';
 import { faLocationDot } from '@fortawesome/free-solid-svg-icons/faLocationDot';
 import type { UseQueryResult } from '@tanstack/react-query';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import {
   AppText,
@@ -14,7 +13,11 @@ import {
   type IconDefinition,
 } from '@item-sharing/shared/components';
 import { CORNER, SPACE } from '@item-sharing/shared/constants';
-import { useLanguage, usePalette } from '@item-sharing/shared/contexts';
+import {
+  useLanguage,
+  usePalette,
+  useTranslation,
+} from '@item-sharing/shared/contexts';
 import {
   useBadgeWording,
   useDistanceWording,

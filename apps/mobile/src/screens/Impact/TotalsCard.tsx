@@ -4,7 +4,6 @@ import { faMobileScreen } from '@fortawesome/free-solid-svg-icons/faMobileScreen
 import { faRecycle } from '@fortawesome/free-solid-svg-icons/faRecycle';
 import { faTree } from '@fortawesome/free-solid-svg-icons/faTree';
 import type { ReactElement, ReactNode } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import {
   AppText,
@@ -15,7 +14,7 @@ import {
 } from '@item-sharing/shared/components';
 import { useBadgeWording } from '@item-sharing/shared/hooks';
 import { CORNER, SPACE } from '@item-sharing/shared/constants';
-import { usePalette } from '@item-sharing/shared/contexts';
+import { usePalette, useTranslation } from '@item-sharing/shared/contexts';
 import type { Impact } from '@item-sharing/shared/rules';
 
 const SAVINGS = [

@@ -1,5 +1,4 @@
 import { useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { Chip, FrostedCard } from '@item-sharing/shared/components';
 import {
@@ -7,6 +6,7 @@ import {
   YearPicture,
 } from '@item-sharing/shared/components/badges/pictures';
 import { CORNER, SPACE } from '@item-sharing/shared/constants';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useYearWording } from '@item-sharing/shared/hooks';
 import { yearsInReview, type YearInReview } from '@item-sharing/shared/rules';
 import type { ImpactSummary } from '@item-sharing/shared/schemas';

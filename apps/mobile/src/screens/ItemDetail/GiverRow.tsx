@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { AppText, Avatar, common } from '@item-sharing/shared/components';
 import { GiverBadge } from '@item-sharing/shared/components/badges';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useWording } from '@item-sharing/shared/hooks';
 import type { Person } from '@item-sharing/shared/schemas';
 

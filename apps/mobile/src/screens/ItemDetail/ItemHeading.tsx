@@ -1,9 +1,9 @@
 import { faClock } from '@fortawesome/free-solid-svg-icons/faClock';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { AppText, IconText, StateTag } from '@item-sharing/shared/components';
 import { DistanceLabel } from '@item-sharing/shared/components/distance';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useAgeText } from '@item-sharing/shared/hooks';
 import { CATEGORY_ICONS, SPACE } from '@item-sharing/shared/constants';
 import type { Item, ItemSummary } from '@item-sharing/shared/schemas';

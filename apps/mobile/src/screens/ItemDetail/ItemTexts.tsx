@@ -1,6 +1,5 @@
 import { faLock } from '@fortawesome/free-solid-svg-icons/faLock';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import {
   AppText,
@@ -8,7 +7,7 @@ import {
   IconText,
 } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
-import { useAccount } from '@item-sharing/shared/contexts';
+import { useAccount, useTranslation } from '@item-sharing/shared/contexts';
 import type { Item } from '@item-sharing/shared/schemas';
 
 interface Props {

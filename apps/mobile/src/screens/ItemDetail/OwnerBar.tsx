@@ -1,8 +1,8 @@
 import { useNavigation, useRoute } from '@react-navigation/native';
 import { useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { ActionButton, common } from '@item-sharing/shared/components';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { ownerMay } from '@item-sharing/shared/rules';
 import type { Item } from '@item-sharing/shared/schemas';
 import { RecipientActions } from '../../components/handover/RecipientActions';

@@ -1,8 +1,11 @@
 import { useMemo, useRef, useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { Image, Platform, ScrollView, StyleSheet, View } from 'react-native';
 import { Tappable, Thumbnail } from '@item-sharing/shared/components';
-import { usePalette, useSession } from '@item-sharing/shared/contexts';
+import {
+  usePalette,
+  useSession,
+  useTranslation,
+} from '@item-sharing/shared/contexts';
 import type { ItemSummary } from '@item-sharing/shared/schemas';
 import {
   PhotoArrows,

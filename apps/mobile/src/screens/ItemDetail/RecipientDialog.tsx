@@ -1,7 +1,6 @@
 import { faCircle } from '@fortawesome/free-regular-svg-icons/faCircle';
 import { faCircleCheck } from '@fortawesome/free-solid-svg-icons/faCircleCheck';
 import { useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import {
   ActionButton,
@@ -15,6 +14,7 @@ import {
 } from '@item-sharing/shared/components';
 import { GiverBadge } from '@item-sharing/shared/components/badges';
 import { SIZE, SPACE } from '@item-sharing/shared/constants';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import {
   useConversations,
   useLastMessageText,

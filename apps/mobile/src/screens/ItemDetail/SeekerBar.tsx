@@ -3,7 +3,6 @@ import { faComment } from '@fortawesome/free-solid-svg-icons/faComment';
 import { faHeart } from '@fortawesome/free-solid-svg-icons/faHeart';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import {
   ActionButton,
@@ -17,7 +16,11 @@ import {
   useSuspensionText,
 } from '@item-sharing/shared/hooks';
 import { CORNER, SIZE } from '@item-sharing/shared/constants';
-import { useAccount, usePalette } from '@item-sharing/shared/contexts';
+import {
+  useAccount,
+  usePalette,
+  useTranslation,
+} from '@item-sharing/shared/contexts';
 import { OPEN_STATES } from '@item-sharing/shared/rules';
 import type { Item } from '@item-sharing/shared/schemas';
 import { HandoverLine } from '../../components/handover/HandoverLine';

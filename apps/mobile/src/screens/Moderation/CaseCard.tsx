@@ -1,5 +1,4 @@
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import {
   ActionButton,
@@ -11,7 +10,7 @@ import {
 } from '@item-sharing/shared/components';
 import { Emblem, FactsSentence } from '@item-sharing/shared/components/badges';
 import { SPACE } from '@item-sharing/shared/constants';
-import { useAccount } from '@item-sharing/shared/contexts';
+import { useAccount, useTranslation } from '@item-sharing/shared/contexts';
 import { useBadgeWording, useWording } from '@item-sharing/shared/hooks';
 import { badgeFor } from '@item-sharing/shared/rules';
 import type { GiverFacts, Verdict } from '@item-sharing/shared/schemas';

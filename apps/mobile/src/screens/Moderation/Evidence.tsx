@@ -1,9 +1,8 @@
 import type { ReactElement, ReactNode } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { AppText } from '@item-sharing/shared/components';
 import { CORNER, SPACE } from '@item-sharing/shared/constants';
-import { usePalette } from '@item-sharing/shared/contexts';
+import { usePalette, useTranslation } from '@item-sharing/shared/contexts';
 import { useWording } from '@item-sharing/shared/hooks';
 import type {
   ContextLine,

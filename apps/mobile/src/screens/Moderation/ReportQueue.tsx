@@ -1,11 +1,11 @@
 import { faCircleCheck } from '@fortawesome/free-solid-svg-icons/faCircleCheck';
 import { useMemo, useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import {
   ActionButton,
   Notice,
   OfflineBanner,
 } from '@item-sharing/shared/components';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { PagedList } from '../../components/PagedList';
 import { CaseCard } from './CaseCard';
 import { groupIntoCases } from './report-cases';

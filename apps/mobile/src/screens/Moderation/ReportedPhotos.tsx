@@ -1,9 +1,8 @@
 import { useMemo, useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { Tappable, Thumbnail } from '@item-sharing/shared/components';
 import { CORNER, SPACE } from '@item-sharing/shared/constants';
-import { useSession } from '@item-sharing/shared/contexts';
+import { useSession, useTranslation } from '@item-sharing/shared/contexts';
 import { PhotoViewer } from '../../components/photos/PhotoViewer';
 
 export function ReportedPhotos({ urls }: { urls: string[] }): ReactElement {

@@ -1,7 +1,6 @@
 import { faCircleCheck } from '@fortawesome/free-solid-svg-icons/faCircleCheck';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import {
   AppText,
@@ -11,7 +10,7 @@ import {
   Thumbnail,
 } from '@item-sharing/shared/components';
 import { CORNER, SIZE } from '@item-sharing/shared/constants';
-import { useAccount } from '@item-sharing/shared/contexts';
+import { useAccount, useTranslation } from '@item-sharing/shared/contexts';
 import { useWording } from '@item-sharing/shared/hooks';
 import type { ReportReason } from '@item-sharing/shared/rules';
 import { CallDialog } from '../../components/CallDialog';

@@ -1,6 +1,6 @@
 import { useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { AppText, ChipChoice } from '@item-sharing/shared/components';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { REPORT_REASONS } from '@item-sharing/shared/rules';
 import type { QueuedReport, Verdict } from '@item-sharing/shared/schemas';
 import { CallDialog } from '../../components/CallDialog';

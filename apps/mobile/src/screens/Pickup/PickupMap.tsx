@@ -1,7 +1,7 @@
 import { useMemo, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import { CORNER } from '@item-sharing/shared/constants';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useLocationState } from '@item-sharing/shared/contexts/LocationContext';
 import { useDeviceFix } from '@item-sharing/shared/hooks/useDeviceFix';
 import {

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { ActionButton, AppText, Dialog } from '@item-sharing/shared/components';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import type { SimilarItem } from './usePublishing';
 
 /** Asks whether a draft that changed after a lost answer is a correction or the next item. */

@@ -1,11 +1,11 @@
 import { faCheck } from '@fortawesome/free-solid-svg-icons/faCheck';
 import { faMapPin } from '@fortawesome/free-solid-svg-icons/faMapPin';
 import { useMemo, useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import { ActionButton } from '@item-sharing/shared/components';
 import { CORNER } from '@item-sharing/shared/constants';
 import { MAP_ZOOM } from '@item-sharing/shared/constants/map.constants';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useDistanceWording, useIsCutOff } from '@item-sharing/shared/hooks';
 import { FUZZ_METRES, type GeoPoint } from '@item-sharing/shared/rules';
 import { SpotField, type Spot } from '../../components/location/SpotField';

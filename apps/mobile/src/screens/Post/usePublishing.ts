@@ -1,9 +1,8 @@
 import { useNavigation } from '@react-navigation/native';
 import { useEffect, useEffectEvent, useRef, useState } from 'react';
-import { useTranslation } from 'react-i18next';
 import { v4 as uuid } from 'uuid';
 import { QUERY_ROOT } from '@item-sharing/shared/constants';
-import { useSession } from '@item-sharing/shared/contexts';
+import { useSession, useTranslation } from '@item-sharing/shared/contexts';
 import {
   useScreenQuery,
   useSubmission,

@@ -3,8 +3,8 @@ import { faHandHoldingHeart } from '@fortawesome/free-solid-svg-icons/faHandHold
 import { faHeart } from '@fortawesome/free-solid-svg-icons/faHeart';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { ActionButton, Notice } from '@item-sharing/shared/components';
+import { useTranslation } from '@item-sharing/shared/contexts';
 
 export const PROFILE_LISTS = ['own', 'favourites', 'collected'] as const;
 export type ProfileList = (typeof PROFILE_LISTS)[number];

@@ -1,9 +1,9 @@
 import { faXmark } from '@fortawesome/free-solid-svg-icons/faXmark';
 import type { ReactElement, ReactNode } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { IconButton } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useFavourite } from '@item-sharing/shared/hooks';
 
 interface Props {

@@ -1,10 +1,9 @@
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { Avatar, AppText } from '@item-sharing/shared/components';
 import { Emblem, GiverBadge } from '@item-sharing/shared/components/badges';
 import { SPACE } from '@item-sharing/shared/constants';
-import { useAccount } from '@item-sharing/shared/contexts';
+import { useAccount, useTranslation } from '@item-sharing/shared/contexts';
 import { badgeFor } from '@item-sharing/shared/rules';
 
 /** The user as neighbours see them. */

@@ -1,11 +1,14 @@
 import { faShieldHalved } from '@fortawesome/free-solid-svg-icons/faShieldHalved';
 import { useFocusEffect, useNavigation } from '@react-navigation/native';
 import { useCallback, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { AppText, IconButton } from '@item-sharing/shared/components';
 import { SPACE, TEXT_SCALE } from '@item-sharing/shared/constants';
-import { useAccount, usePalette } from '@item-sharing/shared/contexts';
+import {
+  useAccount,
+  usePalette,
+  useTranslation,
+} from '@item-sharing/shared/contexts';
 import { useAccountQuery } from '@item-sharing/shared/hooks';
 import { mayModerate } from '@item-sharing/shared/rules';
 import { useOpenReportCount } from './useOpenReportCount';

@@ -2,7 +2,6 @@ import { faChevronRight } from '@fortawesome/free-solid-svg-icons/faChevronRight
 import { faLeaf } from '@fortawesome/free-solid-svg-icons/faLeaf';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import {
   FrostedCard,
@@ -20,6 +19,7 @@ import {
   useAccount,
   useLanguage,
   usePalette,
+  useTranslation,
 } from '@item-sharing/shared/contexts';
 import { formatNumber, impactOfCounts } from '@item-sharing/shared/rules';
 import { Figure } from '../../components/badges/Figure';

@@ -1,5 +1,4 @@
 import { useRef, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import type { TextInput } from 'react-native';
 import {
   ActionButton,
@@ -8,6 +7,7 @@ import {
   TextField,
   AppText,
 } from '@item-sharing/shared/components';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { canonicalEmail } from '@item-sharing/shared/rules';
 import type { SignedIn } from '@item-sharing/shared/schemas';
 import { PasswordField } from '../../components/account/PasswordField';

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { G } from 'react-native-svg';
 import { BADGE_COLORS } from '../../../constants';
+import { useTranslation } from '../../../contexts';
 import { useBadgeWording } from '../../../hooks';
 import { milestoneFor, type Badge } from '../../../rules';
 import { Confetti, Night, Rays } from '../emblem/Backdrop';

@@ -1,10 +1,10 @@
 // What the shared pictures have in common. They are drawn around x = 0, from y = 0 down.
 import { useMemo, type ReactElement, type ReactNode, type Ref } from 'react';
-import { useTranslation } from 'react-i18next';
 import { Platform } from 'react-native';
 import Svg, { G, Path, Rect, Text } from 'react-native-svg';
 import { encode } from 'uqr';
 import { ARTWORK } from '../../../constants';
+import { useTranslation } from '../../../contexts';
 import type { CaptionedAmount } from '../../../hooks';
 import type { Community } from '../../../schemas';
 

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { ChipChoice, AppText } from '@item-sharing/shared/components';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { FEED_SORTS, LIMITS, POSTED_WITHIN } from '@item-sharing/shared/rules';
 import { Sheet } from '../../../components/Sheet';
 import { CategoryChips } from '../CategoryChips';

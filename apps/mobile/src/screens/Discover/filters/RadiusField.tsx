@@ -1,7 +1,6 @@
 import { faMinus } from '@fortawesome/free-solid-svg-icons/faMinus';
 import { faPlus } from '@fortawesome/free-solid-svg-icons/faPlus';
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import {
   Chip,
@@ -11,6 +10,7 @@ import {
 } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
 import { TRAVEL_ICONS } from '@item-sharing/shared/constants/travel.constants';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useDistanceWording, useWording } from '@item-sharing/shared/hooks';
 import {
   AREA_METRES,

@@ -1,7 +1,6 @@
 import { faXmark } from '@fortawesome/free-solid-svg-icons/faXmark';
 import { useNavigation } from '@react-navigation/native';
 import { useEffect, useEffectEvent, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import {
   IconButton,
@@ -10,6 +9,7 @@ import {
 } from '@item-sharing/shared/components';
 import { ItemRow } from '@item-sharing/shared/components/items';
 import { SPACE } from '@item-sharing/shared/constants';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useAnnouncement } from '@item-sharing/shared/hooks';
 import type { Cluster, ItemSummary } from '@item-sharing/shared/schemas';
 import type { MapFilters } from '@item-sharing/shared/services/map.service';

@@ -1,10 +1,9 @@
 import { faLocationCrosshairs } from '@fortawesome/free-solid-svg-icons/faLocationCrosshairs';
 import { useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { ActivityIndicator, StyleSheet, View } from 'react-native';
 import { IconButton } from '@item-sharing/shared/components';
 import { SIZE, SPACE } from '@item-sharing/shared/constants';
-import { usePalette } from '@item-sharing/shared/contexts';
+import { usePalette, useTranslation } from '@item-sharing/shared/contexts';
 import type { FeedFilters } from '@item-sharing/shared/services';
 import { MapSurface } from '../../../components/map/MapSurface';
 import { useClearance } from '../../../hooks/useClearance';

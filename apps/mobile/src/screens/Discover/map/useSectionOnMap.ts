@@ -1,4 +1,4 @@
-import { useTranslation } from 'react-i18next';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useDistanceWording } from '@item-sharing/shared/hooks';
 import { useOrigin } from '@item-sharing/shared/contexts/LocationContext';
 import {

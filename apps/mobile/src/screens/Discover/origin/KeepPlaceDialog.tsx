@@ -1,8 +1,8 @@
 import { faTrash } from '@fortawesome/free-solid-svg-icons/faTrash';
 import { useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { Dialog, TextField } from '@item-sharing/shared/components';
 import { LinkRow } from '@item-sharing/shared/components/LinkRow';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useWording } from '@item-sharing/shared/hooks';
 import { useKeptPlace } from './useKeptPlace';
 import type { PlaceDraft } from './useOriginOptions';

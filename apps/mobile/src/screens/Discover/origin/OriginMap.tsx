@@ -1,8 +1,8 @@
 import { useRef, useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import { AppText } from '@item-sharing/shared/components';
 import { CORNER } from '@item-sharing/shared/constants';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useOrigin } from '@item-sharing/shared/contexts/LocationContext';
 import { useDistanceWording } from '@item-sharing/shared/hooks';
 import { isRough, pinAccuracy } from '@item-sharing/shared/rules';

@@ -1,7 +1,6 @@
 import { faMapLocationDot } from '@fortawesome/free-solid-svg-icons/faMapLocationDot';
 import { faPen } from '@fortawesome/free-solid-svg-icons/faPen';
 import { useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import {
   ActionButton,
@@ -9,7 +8,7 @@ import {
   IconButton,
 } from '@item-sharing/shared/components';
 import { SIZE, SPACE } from '@item-sharing/shared/constants';
-import { useAccount } from '@item-sharing/shared/contexts';
+import { useAccount, useTranslation } from '@item-sharing/shared/contexts';
 import { useLocationTracker } from '@item-sharing/shared/contexts/LocationContext';
 import { useIsCutOff } from '@item-sharing/shared/hooks';
 import { LIMITS } from '@item-sharing/shared/rules';

@@ -3,9 +3,8 @@ import { faHouse } from '@fortawesome/free-solid-svg-icons/faHouse';
 import { faLocationArrow } from '@fortawesome/free-solid-svg-icons/faLocationArrow';
 import { faLocationDot } from '@fortawesome/free-solid-svg-icons/faLocationDot';
 import { faStar } from '@fortawesome/free-solid-svg-icons/faStar';
-import { useTranslation } from 'react-i18next';
 import type { IconDefinition } from '@item-sharing/shared/components';
-import { useAccount } from '@item-sharing/shared/contexts';
+import { useAccount, useTranslation } from '@item-sharing/shared/contexts';
 import {
   useHome,
   useLocationState,
