@@ -35,7 +35,9 @@ interface Props<Row> extends Omit<FlashListProps<Row>, 'data' | 'onRefresh'> {
   ref?: Ref<FlashListRef<Row>>;
 }
 
-/** Rows are drawn well ahead of the screen, so the list need not hear of every frame. */
+/** FlashList's default on phones. A browser's is twice that, and every row drawn is painted with each frame. */
+const DRAWN_AHEAD = 250;
+/** Rows are drawn ahead of the screen, so the list need not hear of every frame. */
 const SCROLL_EVENT_MS = 50;
 const NO_ROWS: never[] = [];
 const idOf = (row: { id: string }): string => row.id;
@@ -79,6 +81,7 @@ export function PagedList<Row extends { id: string }>({
       onViewableItemsChanged={query.onView}
       onEndReached={() => void loadMore()}
       onEndReachedThreshold={2}
+      drawDistance={DRAWN_AHEAD}
       scrollEventThrottle={SCROLL_EVENT_MS}
       keyboardShouldPersistTaps="handled"
       keyboardDismissMode="on-drag"

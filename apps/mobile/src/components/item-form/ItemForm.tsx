@@ -52,12 +52,11 @@ export function ItemForm({
   const submit = (): void => {
     const found = reveal();
     const { category } = fields;
-    if (category && !Object.values(found).some(Boolean))
-      return submission.run({ ...fields, category });
+    if (!found && category) return submission.run({ ...fields, category });
     toasts.problem(t('posting.checkFields'));
-    if (found.photos || found.title || found.category)
+    if (found?.photos || found?.title || found?.category)
       page.current?.scrollTo({ y: 0 });
-    else if (found.location && upperPart.current)
+    else if (found?.location && upperPart.current)
       location.current?.measureLayout(upperPart.current, (_x, y) =>
         page.current?.scrollTo({ y }),
       );

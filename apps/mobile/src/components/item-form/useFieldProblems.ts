@@ -9,7 +9,8 @@ type Problems = Partial<Record<keyof ItemFields | 'location', string>>;
 interface FieldProblems {
   /** A text that is too long shows at once. What is merely missing waits for `reveal`. */
   problems: Problems;
-  reveal: () => Problems;
+  /** Null when nothing is wrong. */
+  reveal: () => Problems | null;
 }
 
 export function useFieldProblems(
@@ -38,6 +39,7 @@ export function useFieldProblems(
   return {
     problems: isRevealed ? all : early,
     reveal: () => {
+      if (!Object.values(all).some(Boolean)) return null;
       setIsRevealed(true);
       return all;
     },

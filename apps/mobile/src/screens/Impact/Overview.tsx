@@ -1,13 +1,7 @@
 import { useIsFocused } from '@react-navigation/native';
-import {
-  memo,
-  useDeferredValue,
-  useState,
-  type ReactElement,
-  type ReactNode,
-} from 'react';
+import { memo, useState, type ReactElement, type ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
-import { FrostedCard } from '@item-sharing/shared/components';
+import { AfterFirstPaint, FrostedCard } from '@item-sharing/shared/components';
 import { BadgeLadder } from '@item-sharing/shared/components/badges';
 import { SPACE } from '@item-sharing/shared/constants';
 import { useTranslation } from '@item-sharing/shared/contexts';
@@ -28,7 +22,7 @@ function BelowTheFold({ children }: { children: ReactNode }): ReactNode {
   const isFocused = useIsFocused();
   const [wasOpened, setWasOpened] = useState(isFocused);
   if (isFocused && !wasOpened) setWasOpened(true);
-  return useDeferredValue(wasOpened, false) && children;
+  return wasOpened && <AfterFirstPaint>{children}</AfterFirstPaint>;
 }
 
 export const Overview = memo(function Overview({
@@ -52,11 +46,14 @@ export const Overview = memo(function Overview({
       <BelowTheFold>
         {hasGiven && <CategoryCard counts={categories} factors={factors} />}
         <TogetherCard />
-        <YearCard summary={summary} />
-        <FrostedCard title={t('badges.ladder.title')}>
-          <BadgeLadder givenCount={givenCount} gifts={notableGifts} />
-        </FrostedCard>
-        <MethodCard factors={factors} />
+        {/* Later still, so that Together's calls are on their way meanwhile. */}
+        <AfterFirstPaint>
+          <YearCard summary={summary} />
+          <FrostedCard title={t('badges.ladder.title')}>
+            <BadgeLadder givenCount={givenCount} gifts={notableGifts} />
+          </FrostedCard>
+          <MethodCard factors={factors} />
+        </AfterFirstPaint>
       </BelowTheFold>
     </ScrollingScreen>
   );

@@ -20,6 +20,8 @@ export interface DraftState extends Stored {
   read: () => Draft;
   /** Resolves once the change is on the device. */
   update: (change: (draft: Draft) => Partial<Draft>) => Promise<void>;
+  /** Resolves once the draft is on the device. */
+  save: () => Promise<void>;
   /** Starts the next draft, from the pickup details of the last item. */
   startNext: (published?: PickupDefaults) => void;
 }
@@ -64,6 +66,7 @@ export function useDraft(): DraftState | null {
         stored.lastPickup,
       );
     },
+    save: () => drafts.save(read()).catch(warn),
     startNext: published => {
       const pickup = published ?? stored.lastPickup;
       if (published) drafts.remember(published).catch(warn);

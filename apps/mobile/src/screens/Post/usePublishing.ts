@@ -33,7 +33,7 @@ interface Publishing {
 
 /** Publishes the draft once. It never edits or withdraws what an earlier try posted. */
 export function usePublishing(
-  { draft, read, update, startNext }: DraftState,
+  { draft, read, update, save, startNext }: DraftState,
   uploads: UploadQueue,
 ): Publishing {
   const { t } = useTranslation();
@@ -63,7 +63,7 @@ export function usePublishing(
     send: async (_fields, onProgress) => {
       const publish = async (): Promise<Item> => {
         // The `clientId` must be on the device before the server hears it.
-        await update(() => ({}));
+        await save();
         return publishDraft(session, uploads, read(), onProgress);
       };
       const item = await publish();
