@@ -30,6 +30,16 @@ registerRoute(
 // The first route that matches wins, so this one gets only the files that the page names.
 addRoute();
 
+interface RoutingEvent extends ExtendableEvent {
+  addRoutes?: (rule: object) => Promise<void>;
+}
+
+// Where the browser allows it, calls and photos do not even wake this worker.
+self.addEventListener('install', (event: RoutingEvent) => {
+  const condition = { not: { urlPattern: '/app/*' } };
+  event.addRoutes?.({ condition, source: 'network' }).catch(console.warn);
+});
+
 void self.skipWaiting();
 self.addEventListener('activate', event =>
   event.waitUntil(self.clients.claim()),
