@@ -1,5 +1,6 @@
 import type pg from 'pg';
 import { createPool } from '../db/postgres/pool';
+import { UNSEEN_CHANGES } from '../db/postgres/unseen-changes';
 import {
   blockedSql,
   CARD_FIELDS,
@@ -20,14 +21,11 @@ export const POSTGRES_SQL = {
   listings: `
     SELECT ${LISTING_COLUMNS} FROM items
     WHERE key > $1 AND state = 'available' ORDER BY key LIMIT 5000`,
-  // The changes that an earlier snapshot could not see: those of transactions that had not begun,
-  // or were still running. The upper bound leaves out the numbers of a dump from another server.
   changes: `
     SELECT pg_current_snapshot() AS snapshot, coalesce(json_agg(item), '[]') AS changes
     FROM feed_changes,
       LATERAL (SELECT ${LISTING_COLUMNS} FROM items WHERE key = item_key OFFSET 0) AS item
-    WHERE changed_in >= pg_snapshot_xmax($1) AND changed_in < pg_snapshot_xmax(pg_current_snapshot())
-      OR changed_in = ANY (ARRAY(SELECT pg_snapshot_xip($1)))`,
+    WHERE ${UNSEEN_CHANGES}`,
   blocked: blockedSql('$1'),
   cards: `
     SELECT json_agg(json_build_object(${CARD_FIELDS}) ORDER BY place) AS cards

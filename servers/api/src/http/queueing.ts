@@ -56,21 +56,21 @@ export function queueCostlyWork(app: FastifyInstance): void {
 
 /** For the routes that need no token. */
 export function queueByAddress(scope: FastifyInstance): void {
-  const turns = new CallerQueues(1);
+  const starts = new CallerQueues(1);
   scope.addHook('preHandler', request =>
-    turns.run(addressOf(request), () => nextTurn()),
+    starts.run(addressOf(request), () => nextTurn()),
   );
 }
 
 /** An account has one place at a time in its address's queue, so it cannot hold up others behind that address. */
 export function queueByAccount(scope: FastifyInstance): void {
   const running = new CallerQueues(PER_ACCOUNT.running, PER_ACCOUNT.waiting);
-  const turns = new CallerQueues(1);
+  const starts = new CallerQueues(1);
   scope.addHook('onRoute', route =>
     queueHandler(route, (request, job) =>
       running.run(request.viewer.key, async () => {
-        await turns.run(request.viewer.key, () =>
-          turns.run(addressOf(request), nextTurn),
+        await starts.run(request.viewer.key, () =>
+          starts.run(addressOf(request), nextTurn),
         );
         return job();
       }),

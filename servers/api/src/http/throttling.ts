@@ -52,9 +52,9 @@ export async function throttleAddresses(
   // The plugin's own global limit would miss unknown addresses, and requests refused for their token.
   const count = app.createRateLimit(ANY_REQUEST);
   app.addHook('onRequest', async (request, reply) => {
-    const tally = await count(request);
-    if (tally.isAllowed || !tally.isExceeded) return;
-    reply.header('retry-after', tally.ttlInSeconds);
-    throw tooMany(tally.ttl);
+    const usage = await count(request);
+    if (usage.isAllowed || !usage.isExceeded) return;
+    reply.header('retry-after', usage.ttlInSeconds);
+    throw tooMany(usage.ttl);
   });
 }

@@ -1,6 +1,7 @@
 import type { Category } from '@item-sharing/shared/rules';
-import { sql } from 'kysely';
+import { CompiledQuery, sql } from 'kysely';
 import type { Database } from '../database';
+import { UNSEEN_CHANGES } from '../postgres/unseen-changes';
 import type { Row } from '../tables';
 
 /** How far a reader has followed the changes: a revision in SQLite, a snapshot in PostgreSQL. */
@@ -47,13 +48,12 @@ export class GiverRepository {
         keys: rows.map(row => row.user_key),
       };
     }
-    // The transactions that the earlier snapshot could not see: not begun, or still running.
-    const { rows } = await sql<GiverChanges>`
-      select pg_current_snapshot() as cursor, coalesce(json_agg(user_key), '[]') as keys
-      from giver_changes
-      where changed_in >= pg_snapshot_xmax(${cursor}) and changed_in < pg_snapshot_xmax(pg_current_snapshot())
-        or changed_in = any (array(select pg_snapshot_xip(${cursor})))`.execute(
-      queries,
+    const { rows } = await queries.executeQuery<GiverChanges>(
+      CompiledQuery.raw(
+        `select pg_current_snapshot() as cursor, coalesce(json_agg(user_key), '[]') as keys
+       from giver_changes where ${UNSEEN_CHANGES}`,
+        [cursor],
+      ),
     );
     return rows[0] as GiverChanges;
   }
