@@ -14,6 +14,7 @@ export * from './useGifts';
 export * from './useImpact';
 export * from './useIsCutOff';
 export * from './useIsInFront';
+export * from './useIsPainted';
 export * from './useIsWide';
 export * from './useItem';
 export * from './useItemChange';

@@ -4,7 +4,7 @@ import {
   type FlashListRef,
 } from '@shopify/flash-list';
 import { useState, type ReactElement, type Ref } from 'react';
-import { View } from 'react-native';
+import { Platform, View } from 'react-native';
 import { QueryFallback } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
 import { type PagedQuery } from '@item-sharing/shared/hooks';
@@ -35,10 +35,8 @@ interface Props<Row> extends Omit<FlashListProps<Row>, 'data' | 'onRefresh'> {
   ref?: Ref<FlashListRef<Row>>;
 }
 
-/** FlashList's default on phones. A browser's is twice that, and every row drawn is painted with each frame. */
-const DRAWN_AHEAD = 250;
-/** Rows are drawn ahead of the screen, so the list need not hear of every frame. */
-const SCROLL_EVENT_MS = 50;
+/** A browser draws rows 500 points ahead of the screen, so its list need not hear of every frame. */
+const SCROLL_EVENT_MS = Platform.select({ web: 50 });
 const NO_ROWS: never[] = [];
 const idOf = (row: { id: string }): string => row.id;
 
@@ -81,7 +79,6 @@ export function PagedList<Row extends { id: string }>({
       onViewableItemsChanged={query.onView}
       onEndReached={() => void loadMore()}
       onEndReachedThreshold={2}
-      drawDistance={DRAWN_AHEAD}
       scrollEventThrottle={SCROLL_EVENT_MS}
       keyboardShouldPersistTaps="handled"
       keyboardDismissMode="on-drag"

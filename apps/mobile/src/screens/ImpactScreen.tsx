@@ -1,5 +1,6 @@
 import { useState, type ReactElement } from 'react';
 import {
+  AfterFirstPaint,
   OfflineBanner,
   QueryFallback,
   TabStrip,
@@ -33,11 +34,13 @@ export function ImpactScreen(): ReactElement {
           onChange={setTab}
         />
       )}
-      {tab === 'wall' ? (
-        <GiftWall query={gifts} factors={summary.factors} />
-      ) : (
-        <Overview summary={summary} />
-      )}
+      <AfterFirstPaint key={tab}>
+        {tab === 'wall' ? (
+          <GiftWall query={gifts} factors={summary.factors} />
+        ) : (
+          <Overview summary={summary} />
+        )}
+      </AfterFirstPaint>
     </>
   );
 }

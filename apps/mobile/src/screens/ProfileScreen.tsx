@@ -10,7 +10,7 @@ import {
 import { ItemRow } from '@item-sharing/shared/components/items';
 import { SPACE } from '@item-sharing/shared/constants';
 import { useTranslation } from '@item-sharing/shared/contexts';
-import { useRefreshItems } from '@item-sharing/shared/hooks';
+import { useIsPainted, useRefreshItems } from '@item-sharing/shared/hooks';
 import { useCollectedItems, useOwnItems } from './Profile/useItemLists';
 import {
   isGone,
@@ -43,11 +43,12 @@ export function ProfileScreen(): ReactElement {
   const [list, setList] = useState<ProfileList>('own');
   const [state, setState] = useState<ItemState>();
   const [sort, setSort] = useState<FeedSort>('newest');
-  // All three load with the screen, so that a tab opens at once, and offline too.
+  // The other two load once the screen shows, so that their tabs open at once, and offline too.
+  const isPainted = useIsPainted();
   const query = {
     own: useOwnItems(state),
-    favourites: useFavourites(sort),
-    collected: useCollectedItems(),
+    favourites: useFavourites(sort, isPainted),
+    collected: useCollectedItems(isPainted),
   }[list];
   const isFiltered = list === 'own' && state !== undefined;
   const hasOwnItems = list === 'own' && query.data?.length !== 0;

@@ -13,6 +13,7 @@ import {
   useBadgeWording,
   useGifts,
   useImpact,
+  useIsPainted,
 } from '@item-sharing/shared/hooks';
 import { SIZE, SPACE } from '@item-sharing/shared/constants';
 import {
@@ -32,20 +33,17 @@ export function RecordCard(): ReactElement {
   const navigation = useNavigation();
   const language = useLanguage();
   const rule = { borderColor: usePalette().divider };
-  const { kilograms } = useBadgeWording();
+  const { giftsFigure, kilograms } = useBadgeWording();
   const { givenCount, collectedCount } = useAccount();
   const summary = useImpact().data;
   // So that the gift wall opens offline, even if it was never visited.
-  useGifts();
+  useGifts(useIsPainted());
   useImpactAhead();
 
   return (
     <FrostedCard style={styles.card}>
       <View style={[styles.counts, rule]}>
-        <Figure
-          amount={formatNumber(givenCount, language)}
-          caption={t('badges.givenCaption', { count: givenCount })}
-        />
+        <Figure {...giftsFigure(givenCount)} />
         <Figure
           amount={formatNumber(collectedCount, language)}
           caption={t('profile.collected', { count: collectedCount })}

@@ -13,12 +13,17 @@ import { fetchFavouriteItems } from '@item-sharing/shared/services';
 import type { ListSource } from '../../components/PagedList';
 
 /** The server orders a list of several pages. One page is ordered here, at once and offline too. */
-export function useFavourites(sort: FeedSort): ListSource<ListedItem> {
+export function useFavourites(
+  sort: FeedSort,
+  enabled: boolean,
+): ListSource<ListedItem> {
   const session = useSession();
   const point = useOriginPoint();
   const from = sort === 'distance' ? point : null;
-  const latest = usePagedQuery([QUERY_ROOT.favourites], cursor =>
-    fetchFavouriteItems(session, null, cursor),
+  const latest = usePagedQuery(
+    [QUERY_ROOT.favourites],
+    cursor => fetchFavouriteItems(session, null, cursor),
+    { enabled },
   );
   const needsServer = from !== null && latest.hasNextPage;
   const nearest = usePagedQuery(

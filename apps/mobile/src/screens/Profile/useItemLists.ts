@@ -18,9 +18,11 @@ export function useOwnItems(state?: ItemState): PagedQuery<ListedItem> {
   );
 }
 
-export function useCollectedItems(): PagedQuery<ListedItem> {
+export function useCollectedItems(enabled: boolean): PagedQuery<ListedItem> {
   const session = useSession();
-  return usePagedQuery([QUERY_ROOT.collected], cursor =>
-    fetchCollectedItems(session, cursor),
+  return usePagedQuery(
+    [QUERY_ROOT.collected],
+    cursor => fetchCollectedItems(session, cursor),
+    { enabled },
   );
 }
