@@ -1,18 +1,20 @@
 import { faPlugCircleXmark } from '@fortawesome/free-solid-svg-icons/faPlugCircleXmark';
-import type { ReactElement } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { SPACE } from '../constants';
 import { usePalette, useTranslation } from '../contexts';
 import { useIsCutOff } from '../hooks';
 import { common } from './common-styles';
-import { Icon } from './Icon';
-import { AppText } from './AppText';
+import { IconText } from './IconText';
 
 /** `error` is that of the screen's query. */
 export function OfflineBanner({
   error,
+  children,
 }: {
   error?: unknown;
+  /** More lines, on what cannot be used meanwhile. */
+  children?: ReactNode;
 }): ReactElement | null {
   const { t } = useTranslation();
   const colors = usePalette();
@@ -23,18 +25,19 @@ export function OfflineBanner({
       role="status"
       style={[styles.banner, { backgroundColor: colors.surface }]}
     >
-      <Icon icon={faPlugCircleXmark} size={14} tone="muted" />
-      <AppText size="small" style={common.fill}>
-        {t('common.offline')}
-      </AppText>
+      <IconText
+        icon={faPlugCircleXmark}
+        iconSize={14}
+        tone="text"
+        text={t('common.offline')}
+      />
+      {children}
     </View>
   );
 }
 
 const styles = StyleSheet.create({
   banner: {
-    flexDirection: 'row',
-    alignItems: 'center',
     gap: SPACE.tight,
     paddingHorizontal: SPACE.gutter,
     paddingVertical: SPACE.tight,

@@ -3,6 +3,7 @@ export * from './Avatar';
 export * from './Chip';
 export * from './ChipChoice';
 export * from './common-styles';
+export * from './CountBubble';
 export * from './Dialog';
 export * from './FieldNote';
 export * from './FormScrollView';

@@ -48,3 +48,5 @@ export const MAP_PALETTES: Record<Scheme, MapPalette> = {
   light: LIGHT,
   dark: DARK,
 };
+
+export const WORLD_CAMERA = { centre: { lat: 30, lng: 0 }, zoom: 0 };

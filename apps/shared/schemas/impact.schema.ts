@@ -131,10 +131,10 @@ export const CelebrationClaim = Type.Object({
 });
 export type CelebrationClaim = Static<typeof CelebrationClaim>;
 
-export const CelebrationVerdict = Type.Object({
+export const CelebrationGrant = Type.Object({
   granted: Type.Boolean({
     description:
       'True for the first claimId to ask for the badge of this count, however often it asks.',
   }),
 });
-export type CelebrationVerdict = Static<typeof CelebrationVerdict>;
+export type CelebrationGrant = Static<typeof CelebrationGrant>;

@@ -2,7 +2,7 @@ import { v4 as newId } from 'uuid';
 import { badgeEarnedBetween, milestoneEarnedBetween } from '../rules';
 import type {
   CelebrationClaim,
-  CelebrationVerdict,
+  CelebrationGrant,
   ImpactSummary,
 } from '../schemas';
 import type { Session } from './session.service';
@@ -44,7 +44,7 @@ export class CelebrationClaims {
     };
     this.unanswered = Promise.resolve(claim);
     await writeJson(this.session.store, CLAIM_KEY, claim);
-    const { granted } = await this.session.call<CelebrationVerdict>(
+    const { granted } = await this.session.call<CelebrationGrant>(
       'POST',
       '/me/celebration',
       { body: claim },

@@ -12,6 +12,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import {
   Frost,
   Icon,
+  shortCount,
   type IconDefinition,
 } from '@item-sharing/shared/components';
 import { SIZE } from '@item-sharing/shared/constants';
@@ -82,7 +83,7 @@ export function MainTabs(): ReactElement {
           ...iconTab(faComments, t('common.tabs.chats')),
           lazy: !drawsAhead,
           ...(unread > 0 && {
-            tabBarBadge: unread > 99 ? '99+' : unread,
+            tabBarBadge: shortCount(unread),
             tabBarAccessibilityLabel: t('common.tabs.chatsUnread', {
               count: unread,
             }),

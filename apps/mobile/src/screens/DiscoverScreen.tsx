@@ -1,16 +1,18 @@
+import { faMap } from '@fortawesome/free-solid-svg-icons/faMap';
 import { useCallback, useState, type ReactElement } from 'react';
 import { Platform, StyleSheet, View } from 'react-native';
 import {
   AfterFirstPaint,
+  IconText,
   OfflineBanner,
 } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { useOriginFact } from '@item-sharing/shared/contexts/LocationContext';
 import { useIsCutOff } from '@item-sharing/shared/hooks';
 import { ScreenFrame } from '../components/ScreenFrame';
 import { FeedMap, FiltersSheet, OriginSheet } from '../navigation/deferred';
 import { FeedList } from './Discover/FeedList';
-import { MapOffline } from './Discover/MapOffline';
 import { OriginBar } from './Discover/OriginBar';
 import { OriginNeeded } from './Discover/OriginNeeded';
 import { ItemSearch } from './Discover/ItemSearch';
@@ -27,6 +29,7 @@ export function DiscoverScreen(): ReactElement {
 }
 
 function Discover({ browsing }: { browsing: Browsing }): ReactElement {
+  const { t } = useTranslation();
   const [sheet, setSheet] = useState<'filters' | 'origin' | null>(null);
   const hasOrigin = useOriginFact(origin => origin !== null);
   const canList = hasOrigin || browsing.section === 'all';
@@ -59,8 +62,14 @@ function Discover({ browsing }: { browsing: Browsing }): ReactElement {
         </View>
       </View>
       <SectionTabs browsing={browsing} />
-      <OfflineBanner error={error} />
-      {isCutOff && <MapOffline />}
+      <OfflineBanner error={error}>
+        <IconText
+          icon={faMap}
+          iconSize={14}
+          tone="text"
+          text={t('map.offline')}
+        />
+      </OfflineBanner>
       {canList ? (
         <AfterFirstPaint key={layout}>
           <FeedView

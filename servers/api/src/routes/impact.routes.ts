@@ -1,7 +1,7 @@
 import {
   answerOf,
   CelebrationClaim,
-  CelebrationVerdict,
+  CelebrationGrant,
   Community,
   CommunityImpact,
   CommunityImpactQuery,
@@ -66,7 +66,7 @@ export function impactRoutes(api: Api, { community, impact }: Services): void {
       tags,
       summary: 'Claim the one celebration of a new badge, mark or star',
       body: CelebrationClaim,
-      response: { 200: answerOf(CelebrationVerdict) },
+      response: { 200: answerOf(CelebrationGrant) },
     },
     handler: ({ viewer, body }) =>
       enveloped(impact.claimCelebration(viewer, body)),

@@ -3,6 +3,7 @@ import { StyleSheet, View } from 'react-native';
 import {
   AppText,
   common,
+  CountBubble,
   StateTag,
   Tappable,
   Thumbnail,
@@ -92,13 +93,7 @@ export const ConversationRow = memo(function ConversationRow({
           >
             {preview}
           </AppText>
-          {unread > 0 && (
-            <View style={[styles.count, { backgroundColor: colors.primary }]}>
-              <AppText size="fine" tone="onPrimary" strong>
-                {unread > 99 ? '99+' : unread}
-              </AppText>
-            </View>
-          )}
+          <CountBubble count={unread} />
         </View>
       </View>
     </Tappable>
@@ -111,11 +106,4 @@ const styles = StyleSheet.create({
   name: { flexShrink: 1 },
   time: { marginLeft: 'auto', flexShrink: 0 },
   wrapping: { flexWrap: 'wrap', rowGap: 2 },
-  count: {
-    minWidth: 20,
-    alignItems: 'center',
-    paddingHorizontal: 6,
-    paddingVertical: 2,
-    borderRadius: CORNER.card,
-  },
 });

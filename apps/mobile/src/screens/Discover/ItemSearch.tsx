@@ -3,14 +3,9 @@ import { faMagnifyingGlass } from '@fortawesome/free-solid-svg-icons/faMagnifyin
 import { faSliders } from '@fortawesome/free-solid-svg-icons/faSliders';
 import { memo, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import {
-  Icon,
-  IconButton,
-  TextField,
-  AppText,
-} from '@item-sharing/shared/components';
+import { Icon, IconButton, TextField } from '@item-sharing/shared/components';
 import { SPACE } from '@item-sharing/shared/constants';
-import { usePalette, useTranslation } from '@item-sharing/shared/contexts';
+import { useTranslation } from '@item-sharing/shared/contexts';
 import { TEXT_LIMITS } from '@item-sharing/shared/rules';
 import type { Browsing } from './useBrowsing';
 
@@ -24,7 +19,6 @@ export const ItemSearch = memo(function ItemSearch({
   onOpenFilters,
 }: Props): ReactElement {
   const { t } = useTranslation();
-  const colors = usePalette();
   const { typed, setTyped, activeFilterCount: count } = browsing;
   return (
     <View style={styles.bar}>
@@ -52,34 +46,17 @@ export const ItemSearch = memo(function ItemSearch({
           }
         />
       </View>
-      <View>
-        <IconButton
-          icon={faSliders}
-          tone={count > 0 ? 'primary' : 'text'}
-          label={
-            count > 0
-              ? t('discover.filters.active', { count })
-              : t('discover.filters.title')
-          }
-          onPress={onOpenFilters}
-        />
-        {count > 0 && (
-          <View
-            aria-hidden
-            style={[styles.count, { backgroundColor: colors.primary }]}
-          >
-            <AppText
-              size="fine"
-              tone="onPrimary"
-              strong
-              centred
-              allowFontScaling={false}
-            >
-              {count}
-            </AppText>
-          </View>
-        )}
-      </View>
+      <IconButton
+        icon={faSliders}
+        tone={count > 0 ? 'primary' : 'text'}
+        label={
+          count > 0
+            ? t('discover.filters.active', { count })
+            : t('discover.filters.title')
+        }
+        onPress={onOpenFilters}
+        count={count}
+      />
     </View>
   );
 });
@@ -87,12 +64,4 @@ export const ItemSearch = memo(function ItemSearch({
 const styles = StyleSheet.create({
   bar: { flex: 1, flexDirection: 'row', alignItems: 'center', gap: SPACE.hair },
   search: { flex: 1 },
-  count: {
-    position: 'absolute',
-    top: 0,
-    right: 0,
-    width: 16,
-    borderRadius: 8,
-    pointerEvents: 'none',
-  },
 });

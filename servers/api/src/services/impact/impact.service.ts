@@ -8,7 +8,7 @@ import {
 } from '@item-sharing/shared/rules';
 import type {
   CelebrationClaim,
-  CelebrationVerdict,
+  CelebrationGrant,
   ImpactRecord,
   ImpactSummary,
   ImpactSummaryQuery,
@@ -116,7 +116,7 @@ export class ImpactService {
   claimCelebration(
     viewer: Viewer,
     { claimId, givenCount, milestone }: CelebrationClaim,
-  ): Promise<CelebrationVerdict> {
+  ): Promise<CelebrationGrant> {
     return this.store.transaction(async store => {
       const user = await store.locks.user(viewer.key);
       const [step, shownUpTo, column] = milestone

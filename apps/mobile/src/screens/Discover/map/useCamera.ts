@@ -1,4 +1,5 @@
 import { useState } from 'react';
+import { WORLD_CAMERA } from '@item-sharing/shared/constants/map.constants';
 import {
   hasMovedOn,
   originChange,
@@ -9,7 +10,6 @@ import type { MapCamera } from '../../../platform/map-messages';
 
 /** How far All looks at first, having no limit to show. */
 const ALL_METRES = 25_000;
-const WORLD: MapCamera = { centre: { lat: 30, lng: 0 }, zoom: 0 };
 
 export interface Subject {
   origin: Origin | null;
@@ -28,7 +28,7 @@ interface Camera {
 }
 
 function firstViewOf({ centre, limitMetres }: Subject): MapCamera {
-  if (!centre) return { ...WORLD };
+  if (!centre) return { ...WORLD_CAMERA };
   const { lat, lng } = centre;
   return { centre: { lat, lng }, radiusMetres: limitMetres ?? ALL_METRES };
 }

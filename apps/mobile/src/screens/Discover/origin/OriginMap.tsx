@@ -2,6 +2,7 @@ import { useRef, useState, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 import { AppText } from '@item-sharing/shared/components';
 import { CORNER } from '@item-sharing/shared/constants';
+import { WORLD_CAMERA } from '@item-sharing/shared/constants/map.constants';
 import { useTranslation } from '@item-sharing/shared/contexts';
 import { useOrigin } from '@item-sharing/shared/contexts/LocationContext';
 import { useDistanceWording } from '@item-sharing/shared/hooks';
@@ -10,7 +11,6 @@ import type { FoundPlace } from '@item-sharing/shared/services';
 import { MapSurface } from '../../../components/map/MapSurface';
 import type { MapCamera } from '../../../platform/map-messages';
 
-const WORLD = { centre: { lat: 30, lng: 0 }, zoom: 0 };
 const FIRST_ZOOM = 14;
 
 /** The pin is the origin, and each move of it applies at once. */
@@ -24,7 +24,10 @@ export function OriginMap({
   const origin = useOrigin();
   const pin = origin && { lat: origin.lat, lng: origin.lng };
   const [camera] = useState(
-    () => (pin ? { centre: pin, zoom: FIRST_ZOOM } : WORLD) satisfies MapCamera,
+    () =>
+      (pin
+        ? { centre: pin, zoom: FIRST_ZOOM }
+        : WORLD_CAMERA) satisfies MapCamera,
   );
   const zoom = useRef(camera.zoom);
   const isPicked = origin?.source === 'place' && origin.name === null;

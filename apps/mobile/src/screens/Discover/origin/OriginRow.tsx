@@ -1,11 +1,14 @@
 import type { ReactElement, ReactNode } from 'react';
 import { ActivityIndicator, StyleSheet, View } from 'react-native';
-import { AppText, Icon, Tappable } from '@item-sharing/shared/components';
+import {
+  AppText,
+  circleStyle,
+  Icon,
+  Tappable,
+} from '@item-sharing/shared/components';
 import { CORNER, SPACE } from '@item-sharing/shared/constants';
 import { usePalette } from '@item-sharing/shared/contexts';
 import type { OriginOption } from './useOriginOptions';
-
-const DISC = 36;
 
 interface Props {
   /** Without `isInUse`, the row is a plain button. */
@@ -73,12 +76,6 @@ const styles = StyleSheet.create({
     gap: SPACE.gap,
     padding: SPACE.tight,
   },
-  disc: {
-    width: DISC,
-    height: DISC,
-    alignItems: 'center',
-    justifyContent: 'center',
-    borderRadius: DISC / 2,
-  },
+  disc: circleStyle(36),
   names: { flex: 1 },
 });
