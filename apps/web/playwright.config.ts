@@ -4,6 +4,11 @@ import { findChromium } from '../../scripts/lib/chromium.mjs';
 // Workers load this file again and inherit the variable, so runs side by side keep apart.
 process.env.E2E_RUN ??= String(process.pid);
 
+export const LAUNCH_OPTIONS = {
+  executablePath: findChromium(),
+  args: ['--disable-gpu', '--disable-quic'],
+};
+
 export default defineConfig({
   testDir: 'e2e',
   outputDir: `test-results/${process.env.E2E_RUN}`,
@@ -27,8 +32,9 @@ export default defineConfig({
     actionTimeout: 20_000,
     screenshot: 'only-on-failure',
     launchOptions: {
-      executablePath: findChromium(),
-      args: ['--disable-gpu', '--disable-quic'],
+      ...LAUNCH_OPTIONS,
+      // A test's page closes before the optimising compilers have repaid their work.
+      args: [...LAUNCH_OPTIONS.args, '--js-flags=--no-opt --no-maglev'],
     },
   },
 });

@@ -230,7 +230,9 @@ for (const wording of [
         new Promise(resolve =>
           new MutationObserver(() => {
             const texts = [
-              ...document.querySelectorAll('[data-testid=easel] text'),
+              ...document.querySelectorAll(
+                '[data-testid=offscreen-picture] text',
+              ),
             ];
             if (texts.length)
               resolve(texts.map(text => text.textContent.replace(/\s/g, ' ')));

@@ -147,7 +147,8 @@ test('Moderation opens and closes with the role, in an app that stays open', asy
   await expect(page.getByText('No reports to review')).toBeVisible();
 
   await runAdmin(server, 'revoke-moderator', nadia.email);
-  await button(page, 'Check again').click();
+  // The jump in time reconnects the socket, and that refresh may find out first.
+  await button(page, 'Check again').or(restricted).click();
   await expect(restricted).toBeVisible();
   await button(page, 'Back').click();
   await openTab(page, 'Profile');

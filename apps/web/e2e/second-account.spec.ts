@@ -95,7 +95,7 @@ test('an alert leaves the screen with its session', async ({
   await Promise.all([socketOpens(page), page.reload()]);
   await button(page, 'Sign out').click();
   await sendMessage(server, giver, id, 'Secret greeting');
-  await expect(page.getByText('Secret greeting')).toBeAttached();
+  await expect(shown(page, 'Secret greeting')).toBeVisible();
 
   await confirm(page, 'Sign out');
   await expect(button(page, 'Sign in')).toBeVisible();

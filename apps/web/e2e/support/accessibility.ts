@@ -6,6 +6,8 @@ export async function expectAccessible(page: Page) {
   // While a dialog fades in, it has neither its colours nor its role.
   await expect(page.locator('[aria-modal]:not([role])')).toHaveCount(0);
   const { violations } = await new AxeBuilder({ page })
+    // The other mode opens a second page for each check, which only frames need.
+    .setLegacyMode(page.frames().length === 1)
     .options({ resultTypes: ['violations'] })
     .withTags(['wcag2a', 'wcag2aa', 'wcag21a', 'wcag21aa'])
     .analyze();

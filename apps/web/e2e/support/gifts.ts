@@ -78,5 +78,8 @@ export const celebration = (page: Page, badge = '') =>
   page.getByRole('dialog', { name: `New badge: ${badge}` });
 
 /** A number with its caption, such as "50 kg CO₂ saved". */
+/** One of the user's own. Those of Together, which may be equal, lie inside another group. */
 export const figure = (page: Page, name: string) =>
-  page.getByRole('group', { name, exact: true });
+  page
+    .getByRole('group', { name, exact: true })
+    .and(page.locator(':not([role=group] *)'));
