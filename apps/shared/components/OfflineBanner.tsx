@@ -4,7 +4,6 @@ import { StyleSheet, View } from 'react-native';
 import { SPACE } from '../constants';
 import { usePalette, useTranslation } from '../contexts';
 import { useIsCutOff } from '../hooks';
-import { common } from './common-styles';
 import { IconText } from './IconText';
 
 /** `error` is that of the screen's query. */

@@ -73,17 +73,18 @@ export function Sheet({
   );
   return (
     <Overlay label={title} onDismiss={onClose}>
-      <GestureHandlerRootView style={styles.fill}>
-        {/* Screen readers and keyboards have the Done button. */}
-        <Tappable
-          aria-hidden
-          role="none"
-          tabIndex={-1}
-          onPress={onClose}
-          pressedStyle={null}
-          style={[StyleSheet.absoluteFill, { backgroundColor: colors.scrim }]}
-        />
+      <GestureHandlerRootView
+        style={[styles.fill, { backgroundColor: colors.scrim }]}
+      >
         <AfterFirstPaint>
+          {/* Screen readers and keyboards have the Done button. */}
+          <Tappable
+            aria-hidden
+            role="none"
+            tabIndex={-1}
+            onPress={onClose}
+            style={StyleSheet.absoluteFill}
+          />
           <BottomSheet
             key={attempt}
             onAnimate={onMoved}

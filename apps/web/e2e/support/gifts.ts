@@ -77,8 +77,7 @@ export function recordPastGifts(
 export const celebration = (page: Page, badge = '') =>
   page.getByRole('dialog', { name: `New badge: ${badge}` });
 
-/** A number with its caption, such as "50 kg CO₂ saved". */
-/** One of the user's own. Those of Together, which may be equal, lie inside another group. */
+/** A number with its caption, such as "50 kg CO₂ saved". Together's, which may be equal, lie inside another group. */
 export const figure = (page: Page, name: string) =>
   page
     .getByRole('group', { name, exact: true })
