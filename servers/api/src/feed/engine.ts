@@ -31,7 +31,7 @@ export class FeedEngine implements Feed {
 
   async find(search: FeedSearch): Promise<FeedPage> {
     // One more than a page tells whether another page follows.
-    const found = await this.run(search, (root, filter) =>
+    const found = await this.run(search, 'few', (root, filter) =>
       topItems(root, filter, search, search.limit + 1),
     );
     const shown = found.slice(0, search.limit);
@@ -45,7 +45,7 @@ export class FeedEngine implements Feed {
   async clusters(filters: Filters, viewport: Viewport): Promise<Cluster[]> {
     const inView = Grid.over(viewport);
     const grid = inView.withMargin();
-    const squares = await this.run(filters, (root, filter) =>
+    const squares = await this.run(filters, 'many', (root, filter) =>
       countBySquare(root, filter, grid),
     );
     const clusters = clustersOf(squares, grid, inView);
@@ -77,6 +77,7 @@ export class FeedEngine implements Feed {
 
   private async run<Result>(
     filters: Filters,
+    itemsVisited: 'few' | 'many',
     walk: (root: QuadNode, filter: ItemFilter) => Task<Result>,
   ): Promise<Result> {
     const { items, tree, words } = this.catalogue;
@@ -85,7 +86,8 @@ export class FeedEngine implements Feed {
       this.catalogue.catchUp(),
     ]);
     function* search(): Task<Result> {
-      const matches = yield* words.search(filters.terms);
+      const found = yield* words.search(filters.terms);
+      const matches = itemsVisited === 'many' ? found?.byKey() : found;
       const filter = new ItemFilter(items, filters, new Set(blocked), matches);
       if (!matches || matches.most * RARE_ONE_IN > tree.count)
         return yield* walk(tree, filter);

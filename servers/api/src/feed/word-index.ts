@@ -54,6 +54,8 @@ export interface Matches {
   most: number;
   has(key: number): boolean;
   keys(): number[];
+  /** The same matches, with a quicker `has`: for a search that looks at many items. */
+  byKey(): Matches;
 }
 
 /**
@@ -110,14 +112,22 @@ export class WordIndex {
 
   /** A page looks at a few hundred items, so turning every document into its key would be most of the work. */
   private matchesOf(documents: TypedFastBitSet): Matches {
-    return {
+    const matches: Matches = {
       most: documents.size(),
       has: key => documents.has(this.documentOfKey[key] as number),
       keys: () =>
         documents
           .array()
           .flatMap(document => this.keyOfDocument[document] || []),
+      byKey: () => {
+        const keys = new TypedFastBitSet();
+        documents.forEach(document =>
+          keys.add(this.keyOfDocument[document] as number),
+        );
+        return { ...matches, has: key => keys.has(key) };
+      },
     };
+    return matches;
   }
 
   private *wordsWith(fragments: SearchTerm): Iterable<string> {

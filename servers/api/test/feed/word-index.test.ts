@@ -36,7 +36,8 @@ it('agrees with the rule through additions, edits and removals', async () => {
       .filter(([, text]) => matchesSearch(text, terms))
       .map(([key]) => key);
     const matches = (await runInSlices(index.search(terms)))!;
-    expect([...texts.keys()].filter(matches.has)).toEqual(expected);
+    for (const { has } of [matches, matches.byKey()])
+      expect([...texts.keys()].filter(has)).toEqual(expected);
     expect(await keysFor(index, typed)).toEqual(expected.sort((a, b) => a - b));
   }
 });
