@@ -4,8 +4,10 @@ import { faCompass } from '@fortawesome/free-solid-svg-icons/faCompass';
 import { faSquarePlus } from '@fortawesome/free-solid-svg-icons/faSquarePlus';
 import {
   createBottomTabNavigator,
+  type BottomTabBarButtonProps,
   type BottomTabNavigationOptions,
 } from '@react-navigation/bottom-tabs';
+import { PlatformPressable } from '@react-navigation/elements';
 import type { ReactElement } from 'react';
 import { Platform, StyleSheet } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
@@ -25,6 +27,11 @@ import type { TabRoutes } from './routes';
 import { refreshingLayout } from './ScreenRefresher';
 
 const Tabs = createBottomTabNavigator<TabRoutes>();
+
+/** The library's own button ignores a long press, and on a busy phone a tap can last that long. */
+const tabButton = (props: BottomTabBarButtonProps): ReactElement => (
+  <PlatformPressable {...props} onLongPress={props.onPress} />
+);
 
 function iconTab(
   icon: IconDefinition,
@@ -54,6 +61,7 @@ export function MainTabs(): ReactElement {
         tabBarShowLabel: false,
         tabBarHideOnKeyboard: true,
         tabBarLabelPosition: 'below-icon',
+        tabBarButton: tabButton,
         tabBarBackground: () => <Frost />,
         tabBarStyle: [styles.bar, { height: SIZE.tabBar + insets.bottom }],
         tabBarIconStyle: styles.icon,
