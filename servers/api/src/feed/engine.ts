@@ -31,7 +31,7 @@ export class FeedEngine implements Feed {
 
   async find(search: FeedSearch): Promise<FeedPage> {
     // One more than a page tells whether another page follows.
-    const found = await this.run(search, 'few', (root, filter) =>
+    const found = await this.run(search, (root, filter) =>
       topItems(root, filter, search, search.limit + 1),
     );
     const shown = found.slice(0, search.limit);
@@ -45,7 +45,7 @@ export class FeedEngine implements Feed {
   async clusters(filters: Filters, viewport: Viewport): Promise<Cluster[]> {
     const inView = Grid.over(viewport);
     const grid = inView.withMargin();
-    const squares = await this.run(filters, 'many', (root, filter) =>
+    const squares = await this.run(filters, (root, filter) =>
       countBySquare(root, filter, grid),
     );
     const clusters = clustersOf(squares, grid, inView);
@@ -77,7 +77,6 @@ export class FeedEngine implements Feed {
 
   private async run<Result>(
     filters: Filters,
-    itemsVisited: 'few' | 'many',
     walk: (root: QuadNode, filter: ItemFilter) => Task<Result>,
   ): Promise<Result> {
     const { items, tree, words } = this.catalogue;
@@ -86,13 +85,12 @@ export class FeedEngine implements Feed {
       this.catalogue.catchUp(),
     ]);
     function* search(): Task<Result> {
-      const found = yield* words.search(filters.terms);
-      const matches = itemsVisited === 'many' ? found?.byKey() : found;
+      const matches = yield* words.search(filters.terms);
       const filter = new ItemFilter(items, filters, new Set(blocked), matches);
-      if (!matches || matches.most * RARE_ONE_IN > tree.count)
+      if (!matches || matches.size() * RARE_ONE_IN > tree.count)
         return yield* walk(tree, filter);
       const leaf = new QuadNode(WORLD, items, Infinity);
-      for (const key of matches.keys()) leaf.add(key);
+      matches.forEach(key => leaf.add(key));
       return yield* walk(leaf, filter);
     }
     return this.queues.run(filters.viewerKey, () => runInSlices(search()));

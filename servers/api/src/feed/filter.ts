@@ -3,10 +3,10 @@ import {
   distanceMetres,
   type Category,
 } from '@item-sharing/shared/rules';
+import type { TypedFastBitSet } from 'typedfastbitset';
 import { bitOf, type ItemTable } from './item-table';
 import type { QuadNode } from './quadtree';
 import type { Filters } from './types';
-import type { Matches } from './word-index';
 
 /** One viewer's filters by words, category, age and owner, which the list and the map both apply. */
 export class ItemFilter {
@@ -16,8 +16,8 @@ export class ItemFilter {
     readonly items: ItemTable,
     readonly filters: Filters,
     readonly blockedOwners: Set<number>,
-    /** The items that have the words, if any were typed. */
-    readonly matches: Matches | undefined,
+    /** The keys of the items that have the words, if any were typed. */
+    readonly matches: TypedFastBitSet | undefined,
   ) {
     const wanted: readonly Category[] =
       filters.categories.length > 0 ? filters.categories : CATEGORIES;
@@ -49,7 +49,8 @@ export class ItemFilter {
 
   /** Apart from `accepts`, since a page drops most items by rank and never reads their owner. */
   isBlocked(key: number): boolean {
-    return this.blockedOwners.has(this.items.ownerOf(key));
+    const { blockedOwners, items } = this;
+    return blockedOwners.size > 0 && blockedOwners.has(items.ownerOf(key));
   }
 
   metresTo(key: number): number {

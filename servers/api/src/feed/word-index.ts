@@ -1,62 +1,13 @@
 import type { SearchTerm } from '@item-sharing/shared/rules';
-import { PbfReader, PbfWriter } from 'pbf';
 import { TypedFastBitSet } from 'typedfastbitset';
+import { appendPosting, bytesOf, forEachIn, type Postings } from './postings';
 import type { Task } from './task';
 import { withRoomFor } from './typed-arrays';
 
 /** How many postings are compacted for each word that is indexed, so that dead ones stay a small share. */
 const COMPACTED_PER_WORD = 200;
-
-/** Rising document numbers, stored as the varints of their differences: about two bytes each. */
-class PostingList extends PbfWriter {
-  private last = 0;
-
-  add(document: number): this {
-    this.writeVarint(document - this.last);
-    this.last = document;
-    return this;
-  }
-}
-
-/** Most words occur once, and a bare number spares them a list. */
-type Postings = PostingList | number;
-
-function appendPosting(
-  postings: Postings | undefined,
-  document: number,
-): Postings {
-  if (postings === undefined) return document;
-  return typeof postings === 'number'
-    ? new PostingList().add(postings).add(document)
-    : postings.add(document);
-}
-
-function forEachIn(
-  postings: Postings,
-  visit: (document: number) => void,
-): void {
-  if (typeof postings === 'number') return visit(postings);
-  const reader = new PbfReader(postings.buf);
-  for (let document = 0; reader.pos < postings.pos;)
-    visit((document += reader.readVarint()));
-}
-
-/** Does not use `forEachIn`, as a call for each posting would double the time. */
-function addAll(postings: Postings, documents: TypedFastBitSet): void {
-  if (typeof postings === 'number') return documents.add(postings);
-  const reader = new PbfReader(postings.buf);
-  for (let document = 0; reader.pos < postings.pos;)
-    documents.add((document += reader.readVarint()));
-}
-
-export interface Matches {
-  /** Counts the removed texts that are not compacted away yet, too. */
-  most: number;
-  has(key: number): boolean;
-  keys(): number[];
-  /** The same matches, with a quicker `has`: for a search that looks at many items. */
-  byKey(): Matches;
-}
+/** A word is common once its postings pass this size, and about one item in this many has it. */
+const COMMON = { fromBytes: 1024, oneIn: 32 };
 
 /**
  * An inverted index of the items' words. Each version of an item's text is a new document, and the
@@ -64,70 +15,78 @@ export interface Matches {
  */
 export class WordIndex {
   private readonly postings = new Map<string, Postings>();
+  /** These have a bit for each key in place of postings, which a search would take long to decode. */
+  private readonly commonWords = new Map<string, TypedFastBitSet>();
   /** Every word between spaces, since one long string is the quickest to search for a fragment. */
   private vocabulary = ' ';
   /** Zero for a removed document. */
   private keyOfDocument = new Int32Array();
   private documentOfKey = new Int32Array();
   private lastDocument = 0;
+  private lastKey = 0;
   private compaction?: Iterator<[string, Postings], undefined>;
 
   add(key: number, searchText: string): void {
     const document = ++this.lastDocument;
+    this.lastKey = Math.max(this.lastKey, key);
     this.keyOfDocument = withRoomFor(this.keyOfDocument, document);
     this.documentOfKey = withRoomFor(this.documentOfKey, key);
     this.keyOfDocument[document] = key;
     this.documentOfKey[key] = document;
     const words = searchText.split(' ');
-    for (const word of words) {
-      const before = this.postings.get(word);
-      const after = appendPosting(before, document);
-      if (after !== before) this.postings.set(word, after);
-      if (before === undefined) this.vocabulary += `${word} `;
-    }
+    for (const word of words)
+      if (this.commonWords.has(word)) this.commonWords.get(word)?.add(key);
+      else this.addPosting(word, document);
     if (this.compaction) this.compact(words.length * COMPACTED_PER_WORD);
   }
 
   remove(key: number): void {
     this.keyOfDocument[this.documentOfKey[key] as number] = 0;
+    for (const keys of this.commonWords.values()) keys.remove(key);
     this.compaction ??= this.postings.entries();
   }
 
-  /** The items that match every term. Undefined when there is no term. */
-  *search(terms: SearchTerm[]): Task<Matches | undefined> {
+  /** The keys of the items that match every term. Undefined when there is no term. */
+  *search(terms: SearchTerm[]): Task<TypedFastBitSet | undefined> {
     let found: TypedFastBitSet | undefined;
     for (const term of terms) {
-      const documents = TypedFastBitSet.fromWords(
-        new Uint32Array((this.lastDocument >> 5) + 1),
+      const keys = TypedFastBitSet.fromWords(
+        new Uint32Array((this.lastKey >> 5) + 1),
       );
       for (const word of this.wordsWith(term)) {
-        addAll(this.postings.get(word) ?? 0, documents);
+        this.collect(word, keys);
         yield;
       }
-      found = found?.intersection(documents) ?? documents;
+      found = found?.intersection(keys) ?? keys;
       if (found.isEmpty()) break;
     }
-    return found && this.matchesOf(found);
+    return found;
   }
 
-  /** A page looks at a few hundred items, so turning every document into its key would be most of the work. */
-  private matchesOf(documents: TypedFastBitSet): Matches {
-    const matches: Matches = {
-      most: documents.size(),
-      has: key => documents.has(this.documentOfKey[key] as number),
-      keys: () =>
-        documents
-          .array()
-          .flatMap(document => this.keyOfDocument[document] || []),
-      byKey: () => {
-        const keys = new TypedFastBitSet();
-        documents.forEach(document =>
-          keys.add(this.keyOfDocument[document] as number),
-        );
-        return { ...matches, has: key => keys.has(key) };
-      },
-    };
-    return matches;
+  private addPosting(word: string, document: number): void {
+    const before = this.postings.get(word);
+    const after = appendPosting(before, document);
+    if (after !== before) this.postings.set(word, after);
+    if (before === undefined) this.vocabulary += `${word} `;
+    if (bytesOf(after) > COMMON.fromBytes + this.lastKey / COMMON.oneIn) {
+      this.commonWords.set(word, this.collect(word, new TypedFastBitSet()));
+      this.postings.delete(word);
+    }
+  }
+
+  /** Adds the keys of the items that have the word. */
+  private collect(word: string, keys: TypedFastBitSet): TypedFastBitSet {
+    const common = this.commonWords.get(word);
+    if (common) {
+      // Its spare room is left out, or `keys` would grow to hold that.
+      const used = common.words.subarray(0, (this.lastKey >> 5) + 1);
+      return keys.union(TypedFastBitSet.fromWords(used));
+    }
+    forEachIn(this.postings.get(word) ?? 0, document => {
+      const key = this.keyOfDocument[document];
+      if (key) keys.add(key);
+    });
+    return keys;
   }
 
   private *wordsWith(fragments: SearchTerm): Iterable<string> {
@@ -147,7 +106,8 @@ export class WordIndex {
       const entry = this.compaction?.next().value;
       if (!entry) {
         this.compaction = undefined;
-        this.vocabulary = ` ${[...this.postings.keys()].join(' ')} `;
+        const words = [...this.commonWords.keys(), ...this.postings.keys()];
+        this.vocabulary = ` ${words.join(' ')} `;
         return;
       }
       const [word, postings] = entry;
