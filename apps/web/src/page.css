@@ -31,13 +31,21 @@ body {
   outline-offset: 1px;
 }
 
-/* A covered screen keeps its layout. Without one, a list measures its rows as empty and loses its place. */
-#root [aria-hidden='true'][style*='display: none'] {
+/*
+ * The navigators take a covered screen's layout away, so that its list loses its place, and only
+ * lower the other tabs, within a keyboard's reach. Unlike `visibility`, this restyles nothing inside.
+ */
+#root [aria-hidden='true'][style*='display: none'],
+#root [style*='z-index: -1'] > [aria-hidden='true'] {
   display: flex !important;
-  visibility: hidden;
+  content-visibility: hidden;
+  z-index: -1;
+  opacity: 0;
 }
 
-/* The tab bar only lowers the other tabs, which would leave their controls within a keyboard's reach. */
-#root [style*='z-index: -1'] > [aria-hidden='true'] {
-  visibility: hidden;
+@supports not (content-visibility: hidden) {
+  #root [aria-hidden='true'][style*='display: none'],
+  #root [style*='z-index: -1'] > [aria-hidden='true'] {
+    visibility: hidden;
+  }
 }
