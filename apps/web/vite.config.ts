@@ -1,10 +1,9 @@
 import { join } from 'node:path';
-import { constants } from 'node:zlib';
 import react from '@vitejs/plugin-react';
 import { defineConfig } from 'vite';
-import { compression, defineAlgorithm } from 'vite-plugin-compression2';
+import { compression } from 'vite-plugin-compression2';
 import { compileHint } from './plugins/compile-hint.ts';
-import { MAP_ENTRY, offline } from './plugins/offline.ts';
+import { offline } from './plugins/offline.ts';
 import { worklets } from './plugins/worklets.ts';
 
 const SUFFIXES = ['.tsx', '.ts', '.mjs', '.jsx', '.js'];
@@ -22,25 +21,14 @@ const moduleTypes = { '.js': 'jsx' } as const;
 const WITHOUT_EFFECTS =
   /\/apps\/shared\/(?!node_modules)|\/react-native-gesture-handler\/(?!lib\/module\/index\.js)/;
 
-// The server sends these copies, and compresses nothing per request.
-const PRECOMPRESSED = {
-  include: /\.(js|css|html)$/,
-  algorithms: [
-    defineAlgorithm('gzip'),
-    // Quality 11 takes several seconds more, for a few percent.
-    defineAlgorithm('brotli', {
-      params: { [constants.BROTLI_PARAM_QUALITY]: 9 },
-    }),
-  ],
-};
-
 export default defineConfig(({ mode }) => ({
   base: '/app/',
   plugins: [
     worklets(),
     react(),
     compileHint(),
-    compression(PRECOMPRESSED),
+    // The server sends these copies, and compresses nothing per request.
+    compression({ include: /\.(js|css|html)$/ }),
     offline(),
   ],
   define: {
@@ -80,9 +68,11 @@ export default defineConfig(({ mode }) => ({
     rolldownOptions: {
       input: {
         index: join(import.meta.dirname, 'index.html'),
-        [MAP_ENTRY]: join(import.meta.dirname, 'map/index.html'),
+        'map-document': join(import.meta.dirname, 'map/index.html'),
       },
       moduleTypes,
+      // Compression is meant to take most of the build.
+      checks: { bundlerTimings: false },
       treeshake: {
         moduleSideEffects: [{ test: WITHOUT_EFFECTS, sideEffects: false }],
       },

@@ -174,15 +174,13 @@ onOwnBuild(
       return requests.flat().map(({ url }) => new URL(url).pathname);
     });
     expect(
-      kept
-        .filter(
-          path => !/^\/app\/(icons\/|assets\/(?!map-document))/.test(path),
-        )
-        .sort(),
+      kept.filter(path => !/^\/app\/(icons|assets)\//.test(path)).sort(),
     ).toEqual([
       '/app/favicon.svg',
       '/app/index.html',
       '/app/manifest.webmanifest',
+      '/app/map/index.html',
     ]);
+    expect(kept.join()).toMatch(/map-document[^,]*\.js/);
   },
 );

@@ -1,5 +1,5 @@
 // Lets the page start with no network, and opens the notification that the user taps.
-// It holds the app's own files and nothing else: the API, photos and the map go straight to the server.
+// It holds the app's own files and nothing else: the API, photos and tiles go straight to the server.
 import { addRoute, precache, PrecacheFallbackPlugin } from 'workbox-precaching';
 import { registerRoute } from 'workbox-routing';
 import { NetworkOnly } from 'workbox-strategies';

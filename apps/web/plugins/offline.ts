@@ -1,9 +1,6 @@
 import type { Plugin } from 'vite';
 import { VitePWA } from 'vite-plugin-pwa';
 
-/** The name of the map page's entry. The map needs the server, so its files are not kept. */
-export const MAP_ENTRY = 'map-document';
-
 /** Builds offline/worker.ts, with the list of this release's files. */
 export function offline(): Plugin[] {
   return VitePWA({
@@ -16,12 +13,12 @@ export function offline(): Plugin[] {
       rollupFormat: 'iife',
       globPatterns: [
         'index.html',
+        'map/index.html',
         'favicon.svg',
         'manifest.webmanifest',
         'icons/*.png',
         'assets/*.{js,css,png,svg}',
       ],
-      globIgnores: [`assets/${MAP_ENTRY}-*`],
     },
   });
 }

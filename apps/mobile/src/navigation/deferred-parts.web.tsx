@@ -83,11 +83,6 @@ export class DeferredParts {
     return this.defer(name, fetchCode, () => null);
   }
 
-  /** Other fetching for an idle app to do in its turn, which may fail unseen. */
-  task(work: () => Promise<void>): void {
-    this.loaders.push(() => work().catch(() => {}));
-  }
-
   /** One at a time, so that a tap never queues behind them all. */
   async loadAll(): Promise<void> {
     for (const load of this.loaders) {

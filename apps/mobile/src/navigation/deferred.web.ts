@@ -40,7 +40,6 @@ export const FeedMap = parts.screen(
   'FeedMap',
   () => import('../screens/Discover/map/FeedMap'),
 );
-parts.task(async () => (await import('./prefetch-map.web')).prefetchMap());
 export const BlockedScreen = parts.screen(
   'BlockedScreen',
   () => import('../screens/BlockedScreen'),
