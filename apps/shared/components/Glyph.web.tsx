@@ -3,7 +3,12 @@ import type { CSSProperties, ReactElement } from 'react';
 
 /** Some icons reach this far above and below their box. */
 const OVERHANG = 32;
-const STYLE: CSSProperties = { position: 'relative', flexShrink: 0 };
+const STYLE: CSSProperties = {
+  position: 'relative',
+  flexShrink: 0,
+  // Each clip adds to the work of every frame.
+  overflow: 'visible',
+};
 
 interface Props {
   icon: IconDefinition;

@@ -1,8 +1,9 @@
-import type {
-  InfiniteData,
-  Query,
-  QueryClient,
-  QueryKey,
+import {
+  hashKey,
+  type InfiniteData,
+  type Query,
+  type QueryClient,
+  type QueryKey,
 } from '@tanstack/react-query';
 
 /** Rows this far beyond the screen count as in view, so that they are fresh before they show. */
@@ -21,10 +22,12 @@ export type PagePosition<Cursor> = { index: number; cursor: Cursor } | null;
 const views = new WeakMap<Query, Set<string>>();
 
 const listAt = (cache: QueryClient, queryKey: QueryKey): Query | undefined =>
-  cache.getQueryCache().find({ queryKey, exact: true });
+  cache.getQueryCache().get(hashKey(queryKey));
 
 const pagesOf = (list?: Query): HeldPage[] =>
   (list?.state.data as InfiniteData<HeldPage> | undefined)?.pages ?? [];
+
+const isOutdated = (page: HeldPage): boolean => page.isOutdated === true;
 
 /** All of them, if the list has not said what it shows. */
 function pagesInView(list?: Query): HeldPage[] {
@@ -109,6 +112,7 @@ export async function catchUp(
   const list = listAt(cache, queryKey);
   if (list?.state.status !== 'success' || list.state.fetchStatus !== 'idle')
     return;
-  if (pagesInView(list).some(page => page.isOutdated))
+  // This runs for each row scrolled past, so the quick test comes first.
+  if (pagesOf(list).some(isOutdated) && pagesInView(list).some(isOutdated))
     await cache.refetchQueries({ queryKey, exact: true });
 }
