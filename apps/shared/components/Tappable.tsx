@@ -16,7 +16,12 @@ export interface TappableProps extends Omit<PressableProps, 'style'> {
   pressedStyle?: StyleProp<ViewStyle>;
   /** For a control that people tap several times in a row, such as "next photo". */
   repeatable?: boolean;
+  /** Runs as the finger lands, which may also be the start of a scroll. */
+  onTouchDown?: () => void;
 }
+
+/** A browser's `onPressIn` waits for a timer, which Chromium holds back until the finger lifts. */
+const TOUCH_DOWN = Platform.OS === 'web' ? 'onPointerDown' : 'onPressIn';
 
 /** In a browser, Pressable answers Space only as a button, though checkboxes, radios and tabs need it too. */
 function pressOnSpace({ role = 'button', onPress }: TappableProps): object {
@@ -35,6 +40,7 @@ export function Tappable({
   style,
   pressedStyle = styles.pressed,
   repeatable,
+  onTouchDown,
   disabled,
   ...rest
 }: TappableProps): ReactElement {
@@ -43,6 +49,7 @@ export function Tappable({
       role="button"
       disabled={disabled}
       {...rest}
+      {...(!disabled && { [TOUCH_DOWN]: onTouchDown })}
       onPress={event => {
         if (repeatable || acceptPress(event)) rest.onPress?.(event);
       }}

@@ -68,7 +68,7 @@ test('acceptance check 8, private instructions: hidden from a third user, shown 
   await expect.poll(() => storedText(page)).not.toContain('Lilas');
 });
 
-test('an item shows at once from its card, and a withdrawn one replaces the cached copy', async ({
+test('an item is fetched on touch-down and shows at once from its card, and a withdrawn one replaces the cached copy', async ({
   api,
   openWindow,
 }) => {
@@ -81,8 +81,14 @@ test('an item shows at once from its card, and a withdrawn one replaces the cach
   const held = new Promise<void>(resolve => (answer = resolve));
   await page.route(itemCalls, route => held.then(() => route.continue()));
 
-  await page.getByRole('button', { name: /Oak chair/ }).click();
+  const card = button(page, /Oak chair/);
+  await Promise.all([
+    page.waitForRequest(request => itemCalls(new URL(request.url()))),
+    card.dispatchEvent('pointerdown'),
+  ]);
+  await card.click();
   await expect(page.getByRole('heading', { name: 'Oak chair' })).toBeVisible();
+  await expect(page.getByText('Marie', { exact: true })).toBeVisible();
   answer();
   await expect.poll(() => storedText(page)).toContain('Solid and steady');
 

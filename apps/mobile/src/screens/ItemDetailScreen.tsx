@@ -1,8 +1,9 @@
 import { faBoxOpen } from '@fortawesome/free-solid-svg-icons/faBoxOpen';
-import { useDeferredValue, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import {
   ActionButton,
+  AfterFirstPaint,
   Notice,
   OfflineBanner,
   QueryFallback,
@@ -28,6 +29,7 @@ import { ListingActions } from './ItemDetail/ListingActions';
 import { OwnerBar } from './ItemDetail/OwnerBar';
 import { PhotoCarousel } from './ItemDetail/PhotoCarousel';
 import { SeekerBar } from './ItemDetail/SeekerBar';
+import { useIsImminent } from './ItemDetail/useIsImminent';
 import { useItemWatch } from './ItemDetail/useItemWatch';
 import { useListedItem } from './ItemDetail/useListedItem';
 
@@ -47,8 +49,7 @@ export function ItemDetailScreen({
     item?.state === 'reserved' && item.reservedForId === account.id,
   );
   useItemWatch(route.params.itemId);
-  // What lies below the texts is drawn after the first paint.
-  const showsAll = useDeferredValue(true, false);
+  const isImminent = useIsImminent(query.isPending);
 
   if (item === null) {
     return (
@@ -86,20 +87,23 @@ export function ItemDetailScreen({
           ) : (
             <QueryFallback query={query} />
           )}
-          {showsAll && <GiverRow giver={summary.owner} />}
-          {showsAll && (
-            <ItemWhereabouts
-              item={summary}
-              error={query.error}
-              isLoading={query.isPending}
-            />
-          )}
-          {showsAll && !isOwn && (
-            <SafetyActions
-              person={summary.owner}
-              item={summary}
-              onBlockChanged={() => navigation.popToTop()}
-            />
+          {/* Drawn sooner, this would delay the texts above and then jump below them. */}
+          {!isImminent && (
+            <AfterFirstPaint>
+              <GiverRow giver={summary.owner} />
+              <ItemWhereabouts
+                item={summary}
+                error={query.error}
+                isLoading={query.isPending}
+              />
+              {!isOwn && (
+                <SafetyActions
+                  person={summary.owner}
+                  item={summary}
+                  onBlockChanged={() => navigation.popToTop()}
+                />
+              )}
+            </AfterFirstPaint>
           )}
         </View>
       </ScrollView>

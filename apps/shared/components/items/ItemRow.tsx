@@ -43,7 +43,7 @@ export const ItemRow = memo(function ItemRow({
   return (
     <Tappable
       disabled={isGone(item)}
-      onPressIn={prefetch}
+      onTouchDown={prefetch}
       onPress={() => onPress(item)}
       style={[
         styles.row,

@@ -31,7 +31,7 @@ export const ItemTile = memo(function ItemTile({
   const textScale = Math.min(PixelRatio.getFontScale(), TEXT_SCALE.most);
   return (
     <Tappable
-      onPressIn={prefetch}
+      onTouchDown={prefetch}
       onPress={() => onPress(item)}
       style={[
         styles.tile,
@@ -70,7 +70,8 @@ const styles = StyleSheet.create({
     borderRadius: CORNER.card,
     overflow: 'hidden',
   },
-  photo: { aspectRatio: 4 / 3 },
+  // The card clips it already.
+  photo: { aspectRatio: 4 / 3, overflow: 'visible' },
   text: { flexGrow: 1, marginHorizontal: 10, marginTop: SPACE.tight },
   category: {
     position: 'absolute',
