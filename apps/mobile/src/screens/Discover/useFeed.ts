@@ -97,13 +97,18 @@ export function useFeed(filters: FeedFilters, enabled: boolean): Feed {
     [session, filters, queryKey],
   );
 
+  const options = pagesFrom(() => {
+    const shown =
+      cache.getQueryData<InfiniteData<FeedPage>>(queryKey)?.pages[0];
+    return isReading.current && shown ? shown.origin : readOrigin();
+  });
+  // A new list's call leaves before the screen is drawn. `usePrefetchInfiniteQuery` does this, but cannot be disabled.
+  if (enabled && !cache.getQueryState(queryKey))
+    void cache.prefetchInfiniteQuery(options);
+
   const isTyping = useDebounced(filters.q) !== filters.q;
   const query = useInfiniteQuery({
-    ...pagesFrom(() => {
-      const shown =
-        cache.getQueryData<InfiniteData<FeedPage>>(queryKey)?.pages[0];
-      return isReading.current && shown ? shown.origin : readOrigin();
-    }),
+    ...options,
     enabled,
     // Until the typing rests, the last cards stay rather than flash away at each key.
     placeholderData: last =>
