@@ -1,6 +1,6 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { act, fireEvent, render, screen } from '@testing-library/react-native';
-import { Linking, Platform } from 'react-native';
+import { Linking, Platform, View } from 'react-native';
 import {
   AccountContext,
   AppearanceProvider,
@@ -129,9 +129,10 @@ test('the view and its rings are foreseen before the page has loaded', () => {
   const onViewChange = jest.fn();
   const viewer = { ...PARIS, accuracy: 10, source: 'device', name: null };
   const camera = { centre: PARIS, radiusMetres: 2_000 };
+  jest
+    .mocked(View.prototype.measure)
+    .mockImplementationOnce(done => done(0, 0, 390, 600, 0, 0));
   render(surface({ camera, viewer, limitMetres: 2_000, onViewChange }));
-  const layout = { width: 390, height: 600 };
-  fireEvent(webView(), 'layout', { nativeEvent: { layout } });
 
   // The circle is 326 pixels wide.
   const [[{ bounds, zoom }]] = onViewChange.mock.calls;
@@ -148,6 +149,17 @@ test('the view and its rings are foreseen before the page has loaded', () => {
     label: '1\u00a0km',
     travel: { text: '≈\u00a015\u00a0min', mode: 'à pied' },
   });
+
+  // A pixel is 0.00017° wide here.
+  for (const shift of [0.0001, 0.0002]) {
+    const shifted = { ...bounds, west: bounds.west + shift };
+    const viewport = { centre: PARIS, zoom, bounds: shifted };
+    pageSays({ type: 'viewChanged', viewport });
+  }
+  expect(onViewChange.mock.calls.map(([view]) => view.bounds.west)).toEqual([
+    bounds.west,
+    bounds.west + 0.0002,
+  ]);
 });
 
 test.each([

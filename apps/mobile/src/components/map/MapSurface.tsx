@@ -1,10 +1,17 @@
 import { faTriangleExclamation } from '@fortawesome/free-solid-svg-icons/faTriangleExclamation';
-import { useEffect, useMemo, useRef, useState, type ReactElement } from 'react';
+import {
+  useEffect,
+  useEffectEvent,
+  useLayoutEffect,
+  useMemo,
+  useRef,
+  useState,
+  type ReactElement,
+} from 'react';
 import {
   ActivityIndicator,
   StyleSheet,
   View,
-  type LayoutChangeEvent,
   type StyleProp,
   type ViewStyle,
 } from 'react-native';
@@ -21,7 +28,7 @@ import type {
   MapViewport,
   MessageFromMap,
 } from '../../platform/map-messages';
-import { expectedViewport } from './expected-viewport';
+import { expectedViewport, isSameView } from './expected-viewport';
 import { useRings } from './useRings';
 
 const LOAD_TIMEOUT_MS = 30_000;
@@ -66,6 +73,7 @@ export function MapSurface({
   const { unit } = useDistanceWording();
   const [viewport, setViewport] = useState<MapViewport | null>(null);
   const rings = useRings(scene.viewer, limitMetres, viewport);
+  const surface = useRef<View>(null);
   const frame = useRef<MapFrameHandle>(null);
   const [phase, setPhase] = useState<Phase>('loading');
   // After a retry the map opens where the user had moved it.
@@ -117,15 +125,22 @@ export function MapSurface({
   }, [phase]);
 
   const showViewport = (next: MapViewport): void => {
+    if (viewport && isSameView(viewport, next)) return;
     setViewport(next);
     onViewChange?.(next);
   };
-  const foreseeViewport = ({ nativeEvent }: LayoutChangeEvent): void => {
+  const foreseeViewport = useEffectEvent((width: number, height: number) => {
     const expected =
       !viewport &&
-      expectedViewport(camera, nativeEvent.layout, scene.coveredBelow ?? 0);
+      expectedViewport(camera, { width, height }, scene.coveredBelow ?? 0);
     if (expected) showViewport(expected);
-  };
+  });
+  // `onLayout` would come only after the page has begun to load, which keeps a browser busy.
+  useLayoutEffect(() => {
+    surface.current?.measure((_x, _y, width, height) =>
+      foreseeViewport(width, height),
+    );
+  }, []);
 
   const receive = (message: MessageFromMap): void => {
     switch (message.type) {
@@ -150,7 +165,7 @@ export function MapSurface({
 
   const ground = { backgroundColor: colors.surface };
   return (
-    <View onLayout={foreseeViewport} style={[styles.surface, ground, style]}>
+    <View ref={surface} style={[styles.surface, ground, style]}>
       {phase !== 'failed' && (
         <MapFrame
           ref={frame}
