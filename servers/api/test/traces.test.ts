@@ -2,7 +2,7 @@ import { readdirSync, readFileSync, symlinkSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 import Sqlite from 'better-sqlite3';
 import { sql } from 'kysely';
-import { describe, expect, onTestFinished, test } from 'vitest';
+import { describe, expect, onTestFinished, test, vi } from 'vitest';
 import { Random } from '../bench/support/random';
 import { openSqlite } from '../src/db/sqlite';
 import { Store } from '../src/db/store';
@@ -108,7 +108,7 @@ describe.skipIf(ON_POSTGRES)('the data folder', () => {
   );
 
   test('loses an account deleted during a backup as the backup ends, and its messages after 28 days', async () => {
-    const server = await serverForTest();
+    const server = await serverForTest({ LOG_LEVEL: 'silent' });
     const [user, seeker] = [
       await server.signUp('PlantedName'),
       await server.signUp(),
@@ -155,8 +155,15 @@ describe.skipIf(ON_POSTGRES)('the data folder', () => {
     backup.close();
     await expect.poll(traces, { timeout: 10_000 }).toEqual(['PlantedMess']);
 
+    // The first sweep after that stops before it has scrubbed.
     advanceClock(29 * DAY_MS);
-    await server.restart();
+    const scrub = vi.spyOn(Store.prototype, 'scrub');
+    onTestFinished(() => scrub.mockRestore());
+    scrub.mockRejectedValueOnce(new Error('Crash'));
+    for (const scrubs of [1, 2, 2]) {
+      await server.restart();
+      expect(scrub).toHaveBeenCalledTimes(scrubs);
+    }
     expect(traces()).toEqual([]);
   });
 });

@@ -112,8 +112,8 @@ export class ErasureRepository {
     }[table].execute();
   }
 
-  /** The last step, once its messages are erased: report notes, reported copies and blocks. */
-  async finish(userKey: number): Promise<void> {
+  /** Goes with its messages. Of a report, the note and the reported copy are erased. */
+  async eraseReportsAndBlocks(userKey: number): Promise<void> {
     await this.db
       .updateTable('reports')
       .set({ note: '' })
@@ -130,6 +130,10 @@ export class ErasureRepository {
         row('blocker_key', '=', userKey).or('blocked_key', '=', userKey),
       )
       .execute();
+  }
+
+  /** Takes the account off the list of `unfinished`. */
+  async finish(userKey: number): Promise<void> {
     await this.db
       .updateTable('users')
       .set({ erase_at: null })

@@ -53,6 +53,10 @@ export class ErasureService {
     await this.photos.removeOrphanedFiles();
     // Not only for due texts: a crash may have cut a deletion's own scrub short.
     if (deletions.length > 0) await this.store.scrub();
+    // Last, so that the next sweep repeats whatever this one did not reach.
+    for (const { key, erase_at } of deletions)
+      if (erase_at <= now)
+        await this.withUserLocked(key, store => store.erasure.finish(key));
   }
 
   private async eraseBelongings(userKey: number): Promise<void> {
@@ -63,18 +67,26 @@ export class ErasureService {
 
   private async eraseTexts(userKey: number): Promise<void> {
     await this.erase('messages', userKey);
-    await this.store.transaction(async store => {
-      await store.locks.user(userKey);
-      await store.erasure.finish(userKey);
-    });
+    await this.withUserLocked(userKey, store =>
+      store.erasure.eraseReportsAndBlocks(userKey),
+    );
   }
 
   private async erase(table: ErasableTable, userKey: number): Promise<void> {
     const left = await this.store.erasure.keysLeft(table, userKey);
     for await (const keys of pacedBatchesOf(left, BATCH_ROWS))
-      await this.store.transaction(async store => {
-        await store.locks.user(userKey);
-        await store.erasure.erase(table, userKey, keys);
-      });
+      await this.withUserLocked(userKey, store =>
+        store.erasure.erase(table, userKey, keys),
+      );
+  }
+
+  private withUserLocked(
+    userKey: number,
+    work: (store: Store) => Promise<void>,
+  ): Promise<void> {
+    return this.store.transaction(async store => {
+      await store.locks.user(userKey);
+      await work(store);
+    });
   }
 }
