@@ -90,6 +90,9 @@ test('the log is JSON and holds nothing private, even when the database or the d
       : ['SQLITE_CONSTRAINT_TRIGGER', 'SQLITE_CONSTRAINT_TRIGGER', 'ENOENT'],
   );
   expect(output).toContain('at async MessageService.send');
+  expect(
+    lines.filter(({ req }) => req?.method === 'PATCH').at(-1),
+  ).toMatchObject({ req: { url: '/me' }, res: { statusCode: 500 } });
   const { accessToken, refreshToken, recoveryCode } = user.session;
   for (const secret of [
     '45.54321',

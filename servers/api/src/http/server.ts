@@ -5,7 +5,7 @@ import { MINUTE_MS } from '../time';
 import { finishRequestsOnClose } from './closing';
 import { serialisePipelining } from './connections';
 import { sendFailure, sendUnreadable } from './failures';
-import { loggerOptions } from './logging';
+import { loggerOptions, RequestLog } from './logging';
 import { allowOrigins } from './origins';
 import { queueCostlyWork } from './queueing';
 import { describeRoutes } from './reference';
@@ -23,6 +23,7 @@ export async function createHttpServer(
 ): Promise<FastifyInstance> {
   const app = Fastify({
     logger: loggerOptions(settings.logLevel),
+    logController: new RequestLog(),
     trustProxy: settings.trustProxy ? listOf(settings.trustProxy) : false,
     bodyLimit: MAX_PAYLOAD_BYTES,
     http: { maxHeaderSize: MAX_HEAD_BYTES },
