@@ -184,7 +184,7 @@ test('bounds across the 180th meridian show both sides', async ({ page }) => {
   });
 });
 
-test('in the app, a map that failed loads on a retry, and a still one lets the screen scroll', async ({
+test('in the app, a map whose page or tiles failed loads on a retry, and a still one lets the screen scroll', async ({
   api,
   openWindow,
 }) => {
@@ -198,7 +198,13 @@ test('in the app, a map that failed loads on a retry, and a still one lets the s
         times: 1,
       }),
   });
-  await page.getByRole('button', { name: 'Try again' }).click();
+  const retry = page.getByRole('button', { name: 'Try again' });
+  await retry.waitFor();
+  await page.route('**/tiles/**', route => route.abort());
+  await Promise.all([page.waitForEvent('requestfailed'), retry.click()]);
+  await retry.waitFor();
+  await page.unroute('**/tiles/**');
+  await retry.click();
   const frame = page.locator('iframe');
   await expect(
     frame.contentFrame().getByRole('img', { name: 'Your location' }),

@@ -5,6 +5,7 @@ import type RenderFeature from 'ol/render/Feature';
 import VectorTileSource from 'ol/source/VectorTile';
 import TileState from 'ol/TileState';
 import type VectorTile from 'ol/VectorTile';
+import { tellApp } from './bridge';
 
 /** Packs hold no deeper tiles, so the page enlarges these. */
 const DEEPEST_TILE = 15;
@@ -56,7 +57,10 @@ export function addTiles(
     map.render();
   });
 
+  let notFailed = 0;
+  tiles.on('tileloadstart', () => notFailed++);
   tiles.on('tileloaderror', ({ tile }) => {
+    if (--notFailed === 0) tellApp({ type: 'failed' });
     setTimeout(() => {
       if (tile.getState() !== TileState.ERROR) return;
       tile.setState(TileState.IDLE);

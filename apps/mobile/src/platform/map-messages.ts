@@ -96,6 +96,8 @@ export type MessageToMap =
 
 export type MessageFromMap =
   | { type: 'ready' }
+  /** Every tile has failed. The page itself may have come from a cache. */
+  | { type: 'failed' }
   | { type: 'viewChanged'; viewport: MapViewport }
   /** By a finger, the wheel or a key. */
   | { type: 'touched' }

@@ -146,6 +146,8 @@ export function MapSurface({
     switch (message.type) {
       case 'ready':
         return setPhase({ ready: true });
+      case 'failed':
+        return setPhase('failed');
       case 'viewChanged': {
         const { centre, zoom } = message.viewport;
         shown.current = { asked: camera, reached: { centre, zoom } };

@@ -35,7 +35,10 @@ export function expectedViewport(
 /** Whether two views differ by less than a pixel, so that the same markers serve both. */
 export function isSameView(a: MapViewport, b: MapViewport): boolean {
   const lngPerPixel = 360 / (256 * 2 ** a.zoom);
-  return (['west', 'south', 'east', 'north'] as const).every(
-    side => Math.abs(a.bounds[side] - b.bounds[side]) < lngPerPixel,
+  return (
+    Math.abs(a.zoom - b.zoom) < 0.01 &&
+    (['west', 'south', 'east', 'north'] as const).every(
+      side => Math.abs(a.bounds[side] - b.bounds[side]) < lngPerPixel,
+    )
   );
 }
