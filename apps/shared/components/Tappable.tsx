@@ -10,7 +10,10 @@ import {
 } from 'react-native';
 import { acceptPress } from './double-tap';
 
-export interface TappableProps extends Omit<PressableProps, 'style'> {
+export interface TappableProps extends Omit<
+  PressableProps,
+  'style' | 'onPressIn'
+> {
   style?: StyleProp<ViewStyle>;
   /** Replaces the fading that shows a press. */
   pressedStyle?: StyleProp<ViewStyle>;

@@ -25,7 +25,7 @@ export function useItem(itemId: string): UseQueryResult<Item | null> {
   return useScreenQuery(itemQuery(useSession(), itemId));
 }
 
-/** For a card's `onPressIn`: the detail is then on its way while the finger is down and its screen is drawn. */
+/** For a card's `onTouchDown`: the detail is then on its way while the finger is down and its screen is drawn. */
 export function useItemPrefetch(itemId: string): () => void {
   const session = useSession();
   const cache = useQueryClient();

@@ -47,6 +47,9 @@ export function metresPerPixel({ lat }: GeoPoint, zoom: number): number {
   return parallel / (256 * 2 ** zoom);
 }
 
+/** The degrees of longitude that a pixel of the map spans. */
+export const lngPerPixelAt = (zoom: number): number => 360 / (256 * 2 ** zoom);
+
 /** How well a finger places a pin at that zoom. */
 export function pinAccuracy(point: GeoPoint, zoom: number): number {
   return Math.ceil(FINGER_PIXELS * metresPerPixel(point, zoom));

@@ -57,6 +57,7 @@ export function addTiles(
     map.render();
   });
 
+  // Counts loaded tiles too, so a map that has shown one never fails as a whole.
   let notFailed = 0;
   tiles.on('tileloadstart', () => notFailed++);
   tiles.on('tileloaderror', ({ tile }) => {

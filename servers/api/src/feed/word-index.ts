@@ -6,7 +6,7 @@ import { withRoomFor } from './typed-arrays';
 
 /** How many postings are compacted for each word that is indexed, so that dead ones stay a small share. */
 const COMPACTED_PER_WORD = 200;
-/** A word is common once its postings pass this size, and about one item in this many has it. */
+/** A word is common once its postings pass this size, plus a byte for one item in this many. */
 const COMMON = { fromBytes: 1024, oneIn: 32 };
 
 /**
@@ -34,9 +34,11 @@ export class WordIndex {
     this.keyOfDocument[document] = key;
     this.documentOfKey[key] = document;
     const words = searchText.split(' ');
-    for (const word of words)
-      if (this.commonWords.has(word)) this.commonWords.get(word)?.add(key);
+    for (const word of words) {
+      const common = this.commonWords.get(word);
+      if (common) common.add(key);
       else this.addPosting(word, document);
+    }
     if (this.compaction) this.compact(words.length * COMPACTED_PER_WORD);
   }
 
@@ -51,7 +53,7 @@ export class WordIndex {
     let found: TypedFastBitSet | undefined;
     for (const term of terms) {
       const keys = TypedFastBitSet.fromWords(
-        new Uint32Array((this.lastKey >> 5) + 1),
+        new Uint32Array(this.bitSetLength),
       );
       for (const word of this.wordsWith(term)) {
         this.collect(word, keys);
@@ -61,6 +63,11 @@ export class WordIndex {
       if (found.isEmpty()) break;
     }
     return found;
+  }
+
+  /** In 32-bit numbers, with a bit for each key. */
+  private get bitSetLength(): number {
+    return (this.lastKey >> 5) + 1;
   }
 
   private addPosting(word: string, document: number): void {
@@ -79,7 +86,7 @@ export class WordIndex {
     const common = this.commonWords.get(word);
     if (common) {
       // Its spare room is left out, or `keys` would grow to hold that.
-      const used = common.words.subarray(0, (this.lastKey >> 5) + 1);
+      const used = common.words.subarray(0, this.bitSetLength);
       return keys.union(TypedFastBitSet.fromWords(used));
     }
     forEachIn(this.postings.get(word) ?? 0, document => {

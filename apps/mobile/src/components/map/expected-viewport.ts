@@ -1,5 +1,9 @@
 import { roomToFit } from '@item-sharing/shared/constants/map.constants';
-import { metresPerPixel, toRadians } from '@item-sharing/shared/rules';
+import {
+  lngPerPixelAt,
+  metresPerPixel,
+  toRadians,
+} from '@item-sharing/shared/rules';
 import type { MapCamera, MapViewport } from '../../platform/map-messages';
 
 /**
@@ -17,12 +21,13 @@ export function expectedViewport(
   const scale = (metresPerPixel(centre, 0) * room) / (2 * radiusMetres);
   if (scale < 1) return null;
 
-  const lngPerPixel = 360 / (256 * scale);
+  const zoom = Math.log2(scale);
+  const lngPerPixel = lngPerPixelAt(zoom);
   const latPerPixel = lngPerPixel * Math.cos(toRadians(centre.lat));
   const north = centre.lat + ((height - coveredBelow) / 2) * latPerPixel;
   return {
     centre,
-    zoom: Math.log2(scale),
+    zoom,
     bounds: {
       west: centre.lng - (width / 2) * lngPerPixel,
       east: centre.lng + (width / 2) * lngPerPixel,
@@ -34,7 +39,7 @@ export function expectedViewport(
 
 /** Whether two views differ by less than a pixel, so that the same markers serve both. */
 export function isSameView(a: MapViewport, b: MapViewport): boolean {
-  const lngPerPixel = 360 / (256 * 2 ** a.zoom);
+  const lngPerPixel = lngPerPixelAt(a.zoom);
   return (
     Math.abs(a.zoom - b.zoom) < 0.01 &&
     (['west', 'south', 'east', 'north'] as const).every(

@@ -44,19 +44,21 @@ export class ErasureService {
     await this.store.transaction(store => store.sessions.removeExpired(now));
     await this.store.transaction(store => store.attempts.removeEnded(now));
     const deletions = await this.store.erasure.unfinished();
+    const dueKeys: number[] = [];
     for (const { key, erase_at } of deletions) {
       await nextTurn();
       await this.eraseBelongings(key);
-      if (erase_at <= now) await this.eraseTexts(key);
+      if (erase_at > now) continue;
+      await this.eraseTexts(key);
+      dueKeys.push(key);
     }
     await this.photos.removeUnused();
     await this.photos.removeOrphanedFiles();
     // Not only for due texts: a crash may have cut a deletion's own scrub short.
     if (deletions.length > 0) await this.store.scrub();
     // Last, so that the next sweep repeats whatever this one did not reach.
-    for (const { key, erase_at } of deletions)
-      if (erase_at <= now)
-        await this.withUserLocked(key, store => store.erasure.finish(key));
+    for (const key of dueKeys)
+      await this.withUserLocked(key, store => store.erasure.finish(key));
   }
 
   private async eraseBelongings(userKey: number): Promise<void> {

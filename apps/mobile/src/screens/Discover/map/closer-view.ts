@@ -1,5 +1,5 @@
 import { MAP_ZOOM } from '@item-sharing/shared/constants/map.constants';
-import { toRadians } from '@item-sharing/shared/rules';
+import { lngPerPixelAt, toRadians } from '@item-sharing/shared/rules';
 import type { Cluster } from '@item-sharing/shared/schemas';
 import type { MapCamera } from '../../../platform/map-messages';
 
@@ -15,7 +15,7 @@ export function closerViewOf(cluster: Cluster, zoom: number): MapCamera | null {
     (north - south) / Math.cos(toRadians(lat)),
   );
   if (degrees === 0 || zoom >= MAP_ZOOM.most) return null;
-  return (degrees / 360) * 256 * 2 ** zoom > WIDE_PIXELS
+  return degrees / lngPerPixelAt(zoom) > WIDE_PIXELS
     ? { centre: { lat, lng }, zoom: Math.min(zoom + 1, MAP_ZOOM.most) }
     : { bounds: { west, south, east, north } };
 }
